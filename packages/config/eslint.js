@@ -5,16 +5,18 @@ import reactHooks from 'eslint-plugin-react-hooks';
 import globals from 'globals';
 import ts from 'typescript-eslint';
 
+import { oneWayCore } from './one-way-core.js';
+
 const TESTS = ['**/*.test.{ts,tsx}', '**/tests/**', '**/e2e/**'];
 const UNTYPED = [...TESTS, '**/*.js', '**/*.config.ts'];
 
 /** Top to bottom: a layer imports only from those below it. */
 const WEB_LAYERS = ['app', 'views', 'widgets', 'entities', 'shared'];
 
-const forbidImports = (files, group, message) => ({
+const forbidImports = (files, group, message, paths = []) => ({
   files,
   ignores: TESTS,
-  rules: { 'no-restricted-imports': ['error', { patterns: [{ group, message }] }] },
+  rules: { 'no-restricted-imports': ['error', { paths, patterns: [{ group, message }] }] },
 });
 
 const packageDirection = [
@@ -29,6 +31,18 @@ const packageDirection = [
     ['apps/web/src/**'],
     ['@alumni/core/*', '@alumni/db', '@alumni/db/*'],
     'Only the app layer calls core.',
+  ),
+  forbidImports(
+    ['apps/web/src/{views,widgets}/**'],
+    ['@alumni/core/*', '@alumni/db', '@alumni/db/*', '@/entities/*/api/*'],
+    'Only the app layer calls core.',
+    [
+      {
+        name: '@/shared/api',
+        importNames: ['route', 'uploadRoute', 'downloadRoute'],
+        message: 'Calls belong in entities.',
+      },
+    ],
   ),
   forbidImports(
     ['apps/web/src/app/**'],
@@ -92,4 +106,10 @@ export const workspaceRules = (root) => [
   },
   ...packageDirection,
   layerDirection(root),
+  {
+    files: ['packages/core/src/**'],
+    ignores: TESTS,
+    plugins: { alumni: { rules: { 'one-way-core': oneWayCore(`${root}/packages/core/src`) } } },
+    rules: { 'alumni/one-way-core': 'error' },
+  },
 ];

@@ -1,9 +1,9 @@
 import { expect, it, vi } from 'vitest';
 import * as z from 'zod';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
-import { parseInput } from '../../packages/core/src/operation/parse-input';
+import { parseInput } from '../../packages/core/src/platform/operation/parse-input';
 import { CASES, createWorld } from '../access/world';
 import { profileInput } from '../support';
 import { ROUTES, callRoute } from '../support/routes';
@@ -13,7 +13,7 @@ import { rollBackWrites } from './support/roll-back-writes';
 import { variationsOf } from './support/variations';
 
 // Shows which schema each route parses with, and so every field it takes.
-vi.mock('../../packages/core/src/operation/parse-input', { spy: true });
+vi.mock('../../packages/core/src/platform/operation/parse-input', { spy: true });
 
 const LONGEST_REFUSAL = 20_000;
 

@@ -3,10 +3,10 @@ import { EventEmitter, once } from 'node:events';
 import { afterAll, expect, it, onTestFinished, vi } from 'vitest';
 import * as z from 'zod';
 
-import { defineLimit } from '@alumni/core/limits';
-import { defineWrite, explainError } from '@alumni/core/operation';
-import { db, log, pool } from '@alumni/core/runtime';
-import { settings } from '@alumni/core/settings';
+import { defineLimit } from '@alumni/core/platform/limits';
+import { defineWrite, explainError } from '@alumni/core/platform/operation';
+import { db, log, pool } from '@alumni/core/platform/runtime';
+import { settings } from '@alumni/core/platform/settings';
 import { startWorker } from '@alumni/core/worker';
 
 import { createPerson, createVisitor, uniqueEmail } from '../support';

@@ -1,7 +1,7 @@
 import { beforeAll, describe, expect, it, onTestFinished } from 'vitest';
 
-import { db } from '@alumni/core/runtime';
-import { settings } from '@alumni/core/settings';
+import { db } from '@alumni/core/platform/runtime';
+import { settings } from '@alumni/core/platform/settings';
 
 import { CASES, createWorld } from '../access/world';
 import { createPerson, createVisitor } from '../support';

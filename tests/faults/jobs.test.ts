@@ -1,9 +1,9 @@
 import { expect, it } from 'vitest';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 import { runDueJobs, startWorker } from '@alumni/core/worker';
 
-import { releaseAbandonedJobs } from '../../packages/core/src/worker/housekeeping';
+import { releaseAbandonedJobs } from '../../packages/core/src/features/worker/housekeeping';
 import { uniqueEmail } from '../support';
 import { mailTo, startSmtp } from './support/smtp';
 

@@ -3,7 +3,7 @@ import { mkdir, mkdtemp, rename, rm } from 'node:fs/promises';
 import os from 'node:os';
 import path from 'node:path';
 
-import { closeDatabase, db } from '@alumni/core/runtime';
+import { closeDatabase, db } from '@alumni/core/platform/runtime';
 import { prepareDatabase } from '@alumni/core/startup';
 import { migrate } from '@alumni/db/migrations';
 

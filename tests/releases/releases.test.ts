@@ -4,7 +4,7 @@ import path from 'node:path';
 import sharp from 'sharp';
 import { beforeAll, describe, expect, inject, it } from 'vitest';
 
-import { closeDatabase, db } from '@alumni/core/runtime';
+import { closeDatabase, db } from '@alumni/core/platform/runtime';
 import { prepareDatabase } from '@alumni/core/startup';
 import { migrate } from '@alumni/db/migrations';
 

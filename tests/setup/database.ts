@@ -26,4 +26,4 @@ Object.assign(process.env, {
   LOG_LEVEL: 'error',
 });
 
-afterAll(async () => (await import('@alumni/core/runtime')).closeDatabase());
+afterAll(async () => (await import('@alumni/core/platform/runtime')).closeDatabase());

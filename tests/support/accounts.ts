@@ -4,7 +4,7 @@ import {
   sendResetLink,
   signUp,
 } from '@alumni/core/accounts';
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { queuedLetters } from './mail';
 import { PASSWORD, createVisitor, uniqueEmail } from './people';

@@ -1,6 +1,6 @@
 import { verifyCode } from '@alumni/core/early-access';
-import { db } from '@alumni/core/runtime';
-import { randomCode } from '@alumni/core/secrets';
+import { db } from '@alumni/core/platform/runtime';
+import { randomCode } from '@alumni/core/platform/secrets';
 
 import { uniqueEmail } from './people';
 

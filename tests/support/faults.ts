@@ -1,6 +1,6 @@
 import { onTestFinished } from 'vitest';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 /** Makes every write to a table fail, until the test ends or the returned function is called. */
 export const failWritesTo = async (table) => {

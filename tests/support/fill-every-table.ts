@@ -1,7 +1,7 @@
 import { signIn } from '@alumni/core/accounts';
 import { seedDemo } from '@alumni/core/demo';
 import { sendMessage } from '@alumni/core/inbox';
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { startEmailChange, startSignUp } from './accounts';
 import { addClaim } from './claims';

@@ -1,5 +1,5 @@
 import { joinTeam } from '@alumni/core/joining';
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { createPerson } from './people';
 import { profileInput } from './profiles';

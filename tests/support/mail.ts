@@ -1,5 +1,5 @@
-import { db } from '@alumni/core/runtime';
-import { unseal } from '@alumni/core/secrets';
+import { db } from '@alumni/core/platform/runtime';
+import { unseal } from '@alumni/core/platform/secrets';
 
 /** The letters waiting in the outbox for an address, oldest first. */
 export const queuedLetters = async (recipient) => {

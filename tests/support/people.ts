@@ -1,8 +1,8 @@
 import { randomInt, randomUUID } from 'node:crypto';
 
 import { hashPassword } from '@alumni/core/accounts';
-import { db } from '@alumni/core/runtime';
-import { startSession } from '@alumni/core/sessions';
+import { db } from '@alumni/core/platform/runtime';
+import { startSession } from '@alumni/core/platform/sessions';
 
 export const PASSWORD = 'go team 2027';
 

@@ -1,7 +1,7 @@
 import { postAnnouncement } from '@alumni/core/announcements';
 import { createEvent } from '@alumni/core/events';
 import { sendMessage } from '@alumni/core/inbox';
-import { postJob } from '@alumni/core/job-board';
+import { postJob } from '@alumni/core/jobs';
 
 export const EVENT = {
   title: 'Reunion',

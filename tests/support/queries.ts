@@ -1,4 +1,4 @@
-import { pool } from '@alumni/core/runtime';
+import { pool } from '@alumni/core/platform/runtime';
 
 /** How many queries a read makes. Each takes a connection from the pool once. */
 export const countQueries = async (read) => {

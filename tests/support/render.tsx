@@ -9,7 +9,7 @@ import { vi } from 'vitest';
 
 import { Toaster } from '@alumni/ui';
 
-import { AccountProvider } from '@/entities/account';
+import { AccountProvider } from '@/entities/accounts';
 import { WorkspaceProvider } from '@/entities/workspace';
 import { createQueryClient } from '@/shared/providers/create-query-client';
 

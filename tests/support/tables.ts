@@ -1,4 +1,4 @@
-import { pool } from '@alumni/core/runtime';
+import { pool } from '@alumni/core/platform/runtime';
 
 /** The tables, the job queue's included, in which any row holds the text, in any case. */
 export const tablesHolding = async (text) => {

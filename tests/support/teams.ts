@@ -1,6 +1,6 @@
-import { transact } from '@alumni/core/changes';
+import { transact } from '@alumni/core/platform/changes';
+import { db } from '@alumni/core/platform/runtime';
 import { addMembership } from '@alumni/core/profiles';
-import { db } from '@alumni/core/runtime';
 import { newInviteSecrets } from '@alumni/core/teams';
 import { founderProfileSchema } from '@alumni/domain/profiles';
 

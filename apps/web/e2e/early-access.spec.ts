@@ -12,7 +12,7 @@ import {
   uniqueEmail,
 } from '@tests/support';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { expect, expectAccessible, test } from './support';
 

@@ -1,7 +1,7 @@
 import { addMember, createOperator, createTeam, givePass } from '@tests/support';
 import { addAnnouncement, addEvent, addJob, addMessage } from '@tests/support/posts';
 
-import { sign } from '@alumni/core/secrets';
+import { sign } from '@alumni/core/platform/secrets';
 
 import { expect, expectAccessible, test } from './support';
 import { PAGES } from './support/pages';

@@ -8,7 +8,7 @@ import {
   stageImage,
 } from '@tests/support';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { submitLogIn } from './steps/accounts';
 import { byKeyboard, field } from './steps/teams';

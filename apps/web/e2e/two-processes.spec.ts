@@ -1,6 +1,6 @@
 import { createPerson, plainPicture, uniqueEmail } from '@tests/support';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { walkMainPath } from './steps/main-path';
 import { test as base, expect } from './support';

@@ -9,8 +9,10 @@ model RateLimit {
 model WriteReceipt {
   id            String   @id
   sealedOutcome String?  @map("sealed_outcome")
+  pressHash     String?  @map("press_hash")
   createdAt     DateTime @default(now()) @map("created_at") @db.Timestamptz
 
+  @@index([pressHash])
   @@map("write_receipts")
 }
 

@@ -37,9 +37,9 @@
 
   --font-sans: 'DM Sans Variable', system-ui, sans-serif;
   --font-mono: 'JetBrains Mono Variable', ui-monospace, monospace;
-  --font-pixel: 'Press Start 2P', ui-monospace, monospace;
+  --font-scoreboard: 'Press Start 2P', ui-monospace, monospace;
   /* Its "fi" squeezes two letters into one cell. */
-  --font-pixel--font-feature-settings: 'liga' 0;
+  --font-scoreboard--font-feature-settings: 'liga' 0;
 }
 
 @theme {

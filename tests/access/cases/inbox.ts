@@ -1,4 +1,4 @@
-import { sign } from '@alumni/core/secrets';
+import { sign } from '@alumni/core/platform/secrets';
 
 import { addMember } from '../../support';
 import { addMessage } from '../../support/posts';

@@ -1,6 +1,6 @@
-import { transact } from '@alumni/core/changes';
-import { queueMail } from '@alumni/core/mail';
-import { db } from '@alumni/core/runtime';
+import { transact } from '@alumni/core/platform/changes';
+import { queueMail } from '@alumni/core/platform/mail';
+import { db } from '@alumni/core/platform/runtime';
 
 import {
   createAccessCode,

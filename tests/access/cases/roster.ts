@@ -1,4 +1,4 @@
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { PASSWORD } from '../../support';
 import { csvFile, importCsv, previewCsv } from '../../support/roster';

@@ -1,4 +1,4 @@
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 import { givePass, profileInput, teamInput } from '../../support';
 

@@ -1,6 +1,6 @@
 import { onTestFinished, vi } from 'vitest';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 
 /** Until the test ends, writes run in full and are then undone, so one request can be sent again and again. */
 export const rollBackWrites = () => {

@@ -3,9 +3,9 @@ import { once } from 'node:events';
 import { SMTPServer } from 'smtp-server';
 import { onTestFinished } from 'vitest';
 
-import { transact } from '@alumni/core/changes';
-import { queueMail } from '@alumni/core/mail';
-import { settings } from '@alumni/core/settings';
+import { transact } from '@alumni/core/platform/changes';
+import { queueMail } from '@alumni/core/platform/mail';
+import { settings } from '@alumni/core/platform/settings';
 
 const letter = { subject: 'Hello', paragraphs: ['Hello.'] };
 

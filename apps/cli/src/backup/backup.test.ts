@@ -10,7 +10,7 @@ import { runSql } from '@tests/support/sql';
 import { temporaryFolder } from '@tests/support/temporary-folder';
 import { beforeAll, describe, expect, it, onTestFinished, vi } from 'vitest';
 
-import { db } from '@alumni/core/runtime';
+import { db } from '@alumni/core/platform/runtime';
 import { runDueJobs } from '@alumni/core/worker';
 
 import { openDataFolder } from '../serve/data-folder';

@@ -4,7 +4,7 @@ import path from 'node:path';
 
 import { onShutdown, shutDown } from '../../bin/shutdown.js';
 import { forgetRealServices } from '../forget-real-services';
-import { generateClient } from '../workspace/tasks';
+import { generateCode } from '../workspace/tasks';
 import { type Check, type Tally, build, format, journeys, lint, tests, types } from './checks';
 import { findBrowser } from './find-browser';
 
@@ -18,7 +18,7 @@ export const runChecks = async () => {
   delete process.env.E2E_DEV;
   const reports = await mkdtemp(path.join(os.tmpdir(), 'alumni-reports-'));
   onShutdown(() => rm(reports, { recursive: true }));
-  await generateClient();
+  await generateCode();
 
   const total: Tally = { passed: 0, failed: 0 };
   const failures = new Set<Check>();

@@ -1,6 +1,6 @@
 import path from 'node:path';
 
-import { SettingError, parseSettings } from '@alumni/core/settings';
+import { SettingError, parseSettings } from '@alumni/core/platform/settings';
 
 import { fromRoot } from '../../bin/run.js';
 import { OperatorError } from '../../bin/shutdown.js';

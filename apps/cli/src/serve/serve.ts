@@ -2,7 +2,7 @@ import { openDemo } from '../demo/open-demo';
 import { forgetRealServices } from '../forget-real-services';
 import { checkAddressIsFree } from '../http/listen';
 import type { ServeCommand } from '../parse-command';
-import { buildApp, generateClient } from '../workspace/tasks';
+import { buildApp, generateCode } from '../workspace/tasks';
 import { openDataFolder } from './data-folder';
 import { limitMemory } from './limit-memory';
 import { openDatabase } from './open-database';
@@ -15,7 +15,7 @@ export const serve = async ({ dev, demo: demoSize }: ServeCommand) => {
   const given = readSettings();
   await checkAddressIsFree(given);
 
-  await generateClient();
+  await generateCode();
   if (!dev) await buildApp();
 
   const demo = demoSize && (await openDemo(given, demoSize));

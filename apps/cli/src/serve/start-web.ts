@@ -2,8 +2,8 @@ import { isIPv6 } from 'node:net';
 
 import next from 'next';
 
-import { log } from '@alumni/core/runtime';
-import { settings } from '@alumni/core/settings';
+import { log } from '@alumni/core/platform/runtime';
+import { settings } from '@alumni/core/platform/settings';
 
 import { fromRoot } from '../../bin/run.js';
 import { onShutdown } from '../../bin/shutdown.js';

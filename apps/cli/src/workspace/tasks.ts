@@ -16,11 +16,11 @@ const runWhenStale = async ({ name, label, sources, output }: Task) => {
   await writeFile(stamp, current);
 };
 
-export const generateClient = () =>
+export const generateCode = () =>
   runWhenStale({
     name: 'generate',
-    label: 'Generating the database client',
-    sources: ['packages/db/prisma'],
+    label: 'Generating the database client and the route types',
+    sources: ['packages/db/prisma', 'apps/web/src/app/api'],
     output: 'packages/db/src/generated',
   });
 

@@ -2,9 +2,9 @@ import type { Metadata } from 'next';
 import { connection } from 'next/server';
 import type { ReactNode } from 'react';
 
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 
-import { AccountProvider } from '@/entities/account';
+import { AccountProvider } from '@/entities/accounts';
 import { AppProviders } from '@/shared/providers';
 
 import { currentAccount } from './_server';

@@ -3,7 +3,7 @@ import type { Feature } from 'geojson';
 import type { AtlasName } from '@alumni/domain/map';
 import { type Place, milesBetween } from '@alumni/domain/places';
 
-import { largestPlaces } from '../../src/places';
+import { largestPlaces } from '../../src/features/places';
 import { measure, ringsOf } from './rings';
 import { nameOf } from './sources';
 

@@ -1,6 +1,6 @@
 import { existsSync } from 'node:fs';
 
-import { TABLE_URL, readTableFile, writeTableFile } from '../../src/places/table-file';
+import { TABLE_URL, readTableFile, writeTableFile } from '../../src/features/places/table-file';
 import { tellNamesakesApart } from './namesakes';
 import { postalTowns } from './postal-towns';
 import { toTable } from './to-table';

@@ -2,8 +2,8 @@ import { readFileSync } from 'node:fs';
 
 import { parse } from 'csv-parse/sync';
 
-import { findPlaces, resolvePlace } from '../../src/places';
-import { standardKey, wordsOf } from '../../src/places/keys';
+import { findPlaces, resolvePlace } from '../../src/features/places';
+import { standardKey, wordsOf } from '../../src/features/places/keys';
 
 const [, , file] = process.argv;
 if (!file) throw new Error('Name a CSV file with the columns "typed" and "region".');

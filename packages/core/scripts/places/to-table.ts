@@ -1,5 +1,10 @@
-import { keysOf, wordsOf } from '../../src/places/keys';
-import { KEY_KIND, NEAR, type TableFile, UNITS_PER_DEGREE } from '../../src/places/table-file';
+import { keysOf, wordsOf } from '../../src/features/places/keys';
+import {
+  KEY_KIND,
+  NEAR,
+  type TableFile,
+  UNITS_PER_DEGREE,
+} from '../../src/features/places/table-file';
 import { type Town, groupBy, isPlain } from './town';
 
 const keysFor = (town: Town, row: number) => {

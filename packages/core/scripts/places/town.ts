@@ -1,5 +1,5 @@
-import { standardKey, wordsOf } from '../../src/places/keys';
-import type { Area } from '../../src/places/table-file';
+import { standardKey, wordsOf } from '../../src/features/places/keys';
+import type { Area } from '../../src/features/places/table-file';
 
 /** A place on its way from the sources to the table. */
 export interface Town extends Area {

@@ -1,4 +1,4 @@
-import { standardKey, wordsOf } from '../../src/places/keys';
+import { standardKey, wordsOf } from '../../src/features/places/keys';
 import { type Town, groupBy } from './town';
 
 /** Drops variants that start with a bigger city's name, as Luanda's "São Paulo de Loanda" does. */

@@ -1,4 +1,4 @@
-import { nicknamesOf } from '../search/nicknames';
+import { nicknamesOf } from '../search';
 import { fold } from '../text';
 
 const GENERATION = /^(?:jr|sr|ii|iii|iv)$/;

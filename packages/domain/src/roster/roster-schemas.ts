@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { typedPassword } from '../accounts/password-fields';
+import { typedPassword } from '../accounts';
 import {
   optionalClassYear,
   optionalEmail,

@@ -1,5 +1,4 @@
-import { toWebLink } from '../fields/link';
-import { cleanLine, cleanParagraphs } from '../fields/text';
+import { cleanLine, cleanParagraphs, toWebLink } from '../fields';
 import { type RosterTextField, keepsLineBreaks } from './columns';
 import { naturalName } from './person-name';
 

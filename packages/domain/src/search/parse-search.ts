@@ -1,4 +1,4 @@
-import { parseJerseys } from '../members/jerseys';
+import { parseJerseys } from '../members';
 import { fold } from '../text';
 import { isClassYear, parseClassYear } from '../years';
 import { SEARCH_TAGS as TAGS } from './search-tags';

@@ -1,12 +1,13 @@
+import type { ProfileNudge } from '../graduation';
 import type { MemberSummary } from '../members';
 import type { Role } from '../permissions';
-import type { ProfileNudge } from '../stewardship';
 
 /** The parts of a team that change, and are refetched, independently. */
 export const TEAM_PARTS = [
   'team',
   'members',
-  'stewardship',
+  // What admins look after: requests to join, claims, removals and the log.
+  'admin',
   'inbox',
   'announcements',
   'events',

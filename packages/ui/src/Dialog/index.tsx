@@ -1,6 +1,6 @@
 'use client';
 
-import { type ReactNode, useRef } from 'react';
+import { type ReactNode, type RefObject, useRef } from 'react';
 
 import * as Radix from '@radix-ui/react-dialog';
 import { X } from 'lucide-react';
@@ -38,8 +38,8 @@ const Panel = ({
   children,
   className,
   bodyClassName,
-}: PanelProps) => {
-  const panel = useRef<HTMLDivElement>(null);
+  panel,
+}: PanelProps & { panel: RefObject<HTMLDivElement | null> }) => {
   const returnFocus = useReturnFocus();
 
   // A stray tap must not throw away a half-written form, and dismissing a toast is not leaving.
@@ -84,12 +84,19 @@ const Panel = ({
 };
 
 /** The close button takes the focus, unless a control inside has `autoFocus`. */
-export const Dialog = ({ open, onOpenChange, ...panel }: DialogProps) => (
-  <Radix.Root open={open} onOpenChange={onOpenChange}>
-    <Radix.Portal>
-      <Radix.Overlay className={CENTRED_SCRIM}>
-        <Panel {...panel} />
-      </Radix.Overlay>
-    </Radix.Portal>
-  </Radix.Root>
-);
+export const Dialog = ({ open, onOpenChange, ...content }: DialogProps) => {
+  const panel = useRef<HTMLDivElement>(null);
+  // Closing a form while it saves would look like cancelling it, and would hide its error.
+  const closeUnlessSaving = (isOpen: boolean) => {
+    if (!panel.current?.querySelector('[type=submit][aria-busy]')) onOpenChange(isOpen);
+  };
+  return (
+    <Radix.Root open={open} onOpenChange={closeUnlessSaving}>
+      <Radix.Portal>
+        <Radix.Overlay className={CENTRED_SCRIM}>
+          <Panel {...content} panel={panel} />
+        </Radix.Overlay>
+      </Radix.Portal>
+    </Radix.Root>
+  );
+};

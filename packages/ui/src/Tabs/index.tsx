@@ -58,7 +58,7 @@ export const Tabs = <Value extends string>({
           >
             {item.label}{' '}
             {item.count !== undefined && (
-              <span className="font-pixel tracking-normal">
+              <span className="font-scoreboard tracking-normal">
                 {item.count.toLocaleString('en-US')}
               </span>
             )}

@@ -23,6 +23,6 @@ export const CENTRED_SCRIM = `${SCRIM} flex items-center justify-center p-3`;
 export const DIALOG_PANEL =
   'frame relative flex max-h-[90dvh] w-full max-w-lg scroll-py-26 flex-col overflow-y-auto overscroll-contain shadow-hard outline-none';
 
-export const DIALOG_TITLE = 'min-w-0 font-pixel text-sm leading-normal uppercase';
+export const DIALOG_TITLE = 'min-w-0 font-scoreboard text-sm leading-normal uppercase';
 
 export const PLAIN_TITLE = 'min-w-0 text-xl leading-tight font-bold wrap-anywhere';

@@ -1,7 +1,7 @@
 import { connection } from 'next/server';
 import type { ReactNode } from 'react';
 
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 
 import { SiteShell } from '@/views/site-shell';
 

@@ -1,4 +1,4 @@
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 
 import { currentAccount, publicPage } from '@/app/_server';
 import { LandingPage } from '@/views/landing';

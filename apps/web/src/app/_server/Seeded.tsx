@@ -9,7 +9,7 @@ import {
   dehydrate,
 } from '@tanstack/react-query';
 
-import type { Operation, RawInput } from '@alumni/core/operation';
+import type { Operation, RawInput } from '@alumni/core/platform/operation';
 
 import { tryLoad } from './load';
 

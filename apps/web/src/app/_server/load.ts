@@ -3,7 +3,12 @@ import { notFound, redirect } from 'next/navigation';
 import { cache } from 'react';
 
 import { getAccount } from '@alumni/core/accounts';
-import { type Call, type Operation, type RawInput, explainError } from '@alumni/core/operation';
+import {
+  type Call,
+  type Operation,
+  type RawInput,
+  explainError,
+} from '@alumni/core/platform/operation';
 import type { Account } from '@alumni/domain/accounts';
 import { hasErrorCode, isAccessError } from '@alumni/domain/errors';
 

@@ -1,6 +1,6 @@
 import type { Metadata } from 'next';
 
-import { openConsole } from '@alumni/core/operation';
+import { openConsole } from '@alumni/core/platform/operation';
 
 import { currentAccount, load } from './load';
 

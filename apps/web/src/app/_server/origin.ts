@@ -1,4 +1,4 @@
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 import { AppError } from '@alumni/domain/errors';
 
 const oneLoopbackName = (origin: string) =>

@@ -2,7 +2,7 @@ import { parse } from 'node:querystring';
 
 import type { NextRequest } from 'next/server';
 
-import type { RawInput } from '@alumni/core/operation';
+import type { RawInput } from '@alumni/core/platform/operation';
 import { AppError } from '@alumni/domain/errors';
 
 const MEGABYTE = 1024 * 1024;

@@ -1,4 +1,4 @@
-import { processWide } from '@alumni/core/runtime';
+import { processWide } from '@alumni/core/platform/process-wide';
 import { AppError } from '@alumni/domain/errors';
 
 import { readMultipart } from './read-request';

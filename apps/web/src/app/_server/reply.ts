@@ -3,8 +3,8 @@ import { gzip } from 'node:zlib';
 
 import { stringifySetCookie } from 'cookie';
 
-import { BODY_ENCODING_HEADER, type Cookie, FileReply } from '@alumni/core/operation';
-import { settings } from '@alumni/core/settings';
+import { BODY_ENCODING_HEADER, type Cookie, FileReply } from '@alumni/core/platform/operation';
+import { settings } from '@alumni/core/platform/settings';
 import { type AppError, ERROR_STATUS, type ErrorBody } from '@alumni/domain/errors';
 
 type Header = [name: string, value: string];

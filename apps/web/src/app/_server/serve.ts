@@ -6,7 +6,7 @@ import {
   type Operation,
   explainError,
   openConsole,
-} from '@alumni/core/operation';
+} from '@alumni/core/platform/operation';
 
 import { clientAddress } from './client-address';
 import { requireOwnOrigin } from './origin';
@@ -28,8 +28,8 @@ interface RouteContext {
 }
 
 /** Makes a route handler of an operation. Its input is the query or body, plus the path's parameters. */
-export const serve = (
-  operation: Operation<unknown>,
+export const serve = <Output, Sent>(
+  operation: Operation<Output, Sent>,
   { uploadLimit, fromAnywhere, repeats }: ServeOptions = {},
 ) => {
   const handler = async (request: NextRequest, { params }: RouteContext): Promise<Response> => {
@@ -46,6 +46,7 @@ export const serve = (
         if (operation.access === 'operator') await openConsole(call);
         requireOwnOrigin(request.headers);
         call.retryKey = readRetryKey(request);
+        call.pageAccountId = request.headers.get('x-page-account') ?? undefined;
         if (uploadLimit) call.readUpload = () => readUpload(request, uploadLimit);
         else input = await readJson(request);
       }
@@ -63,7 +64,7 @@ export const serve = (
       releaseUpload(request);
     }
   };
-  return Object.assign(handler, { access: operation.access });
+  return Object.assign(handler, { access: operation.access, wire: operation.wire });
 };
 
 const routeOf = (request: NextRequest, params: Record<string, string> = {}) =>

@@ -1,4 +1,3 @@
 export * from './api/inbox-queries';
-export * from './model/useHideConversation';
+export * from './model/inbox-writes';
 export * from './model/useMarkRead';
-export * from './model/useSendMessage';

@@ -1,1 +1,2 @@
 export * from './api/joining-queries';
+export * from './model/joining-writes';

@@ -1,3 +1,4 @@
 export * from './api/roster-queries';
 export * from './model/filter-parsers';
-export * from './model/useRosterDownload';
+export * from './model/roster-writes';
+export * from './model/useImport';

@@ -1,4 +1,6 @@
-export * from './http';
-export * from './paged-query';
-export * from './upload';
+export { writeAs } from './build-request';
 export * from './download';
+export * from './paged-query';
+export * from './route';
+export type * from './route-types';
+export * from './upload';

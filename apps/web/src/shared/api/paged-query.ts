@@ -2,18 +2,15 @@ import { type QueryKey, infiniteQueryOptions } from '@tanstack/react-query';
 
 import type { Page } from '@alumni/domain/paging';
 
-import { type Query, withQuery } from '../routes';
-import { http } from './http';
-
 /** A list that loads a page at a time by cursor. */
-export const pagedQuery = <Reply extends Page<unknown>>(
+export const pagedQuery = <Input extends { cursor?: string }, Reply extends Page<unknown>>(
   queryKey: QueryKey,
-  path: string,
-  query?: Query,
+  read: (input: Input) => Promise<Reply>,
+  input: NoInfer<Input>,
 ) =>
   infiniteQueryOptions({
     queryKey,
-    queryFn: ({ pageParam }) => http.get<Reply>(withQuery(path, { ...query, cursor: pageParam })),
+    queryFn: ({ pageParam }) => read({ ...input, cursor: pageParam }),
     initialPageParam: null as string | null,
     getNextPageParam: (page) => page.nextCursor,
   });

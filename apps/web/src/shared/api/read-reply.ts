@@ -1,4 +1,12 @@
-import { AppError, type ErrorBody, TIMEOUT_MESSAGE } from '@alumni/domain/errors';
+import {
+  AppError,
+  DATABASE_TIMEOUT_MS,
+  type ErrorBody,
+  TIMEOUT_MESSAGE,
+} from '@alumni/domain/errors';
+
+/** How long a file may go without moving, in either direction. */
+export const STALL_TIMEOUT_MS = 3 * DATABASE_TIMEOUT_MS;
 
 export const timedOut = () => new AppError('timeout', TIMEOUT_MESSAGE);
 

@@ -1,27 +1,24 @@
-import { DATABASE_TIMEOUT_MS } from '@alumni/domain/errors';
+import { withQuery } from '../routes';
+import { fillAddress, writeHeaders } from './build-request';
+import { STALL_TIMEOUT_MS, readReply, timedOut, unreachable } from './read-reply';
+import type { InputOf, ReplyOf, RouteName, Without } from './route-types';
 
-import { readReply, timedOut, unreachable } from './read-reply';
-import { sendOnce } from './send-once';
-
-interface UploadOptions {
+interface Upload {
+  file: Blob;
   /** Called with the share sent so far, from 0 to 1. */
   onProgress?: (share: number) => void;
-  /** How long the server may work once it has the whole file. */
-  replyTimeoutMs?: number;
 }
 
-const STALL_TIMEOUT_MS = 3 * DATABASE_TIMEOUT_MS;
-
-const fileIds = new WeakMap<Blob, number>();
-
-/** Posts a file as the multipart field `file`. It times out only when it stalls, however slow it is. */
-export const upload = <Output>(
-  url: string,
-  file: Blob,
-  { onProgress, replyTimeoutMs = STALL_TIMEOUT_MS }: UploadOptions = {},
-) => {
-  const send = (key: string) =>
+/**
+ * The call that posts a file as the multipart field `file`, and its other fields in the query. It
+ * times out only when it stalls, or when the server takes `replyTimeoutMs` over the whole file.
+ */
+export const uploadRoute =
+  <Name extends RouteName>(name: Name, replyTimeoutMs = STALL_TIMEOUT_MS) =>
+  (input: Without<InputOf<Name>, 'file'> & Upload, key?: string) =>
     new Promise<XMLHttpRequest>((resolve, reject) => {
+      const { file, onProgress, ...fields } = input;
+      const { method, path, rest } = fillAddress(name, fields);
       // Unlike `fetch`, it reports how much has been sent.
       const request = new XMLHttpRequest();
       let watchdog: ReturnType<typeof setTimeout> | undefined;
@@ -40,13 +37,9 @@ export const upload = <Output>(
 
       const form = new FormData();
       form.set('file', file);
-      request.open('POST', url);
+      request.open(method, withQuery(path, rest));
       request.responseType = 'json';
-      request.setRequestHeader('idempotency-key', key);
+      for (const header of Object.entries(writeHeaders(key))) request.setRequestHeader(...header);
       allow(STALL_TIMEOUT_MS);
       request.send(form);
-    }).then(({ status, response }) => readReply(status, response) as Output);
-
-  if (!fileIds.has(file)) fileIds.set(file, Math.random());
-  return sendOnce(`UPLOAD ${url} ${String(fileIds.get(file))}`, send);
-};
+    }).then(({ status, response }) => readReply(status, response) as ReplyOf<Name>);

@@ -1,4 +1,5 @@
-import { tryStorage } from '../storage';
+import { tryStorage } from '@/shared/storage';
+import type { Attempt } from '@/shared/writes';
 
 const PREFIX = 'draft:';
 const LIFETIME_MS = 30 * 24 * 60 * 60_000;
@@ -7,6 +8,8 @@ export interface Draft {
   /** What the form started from, by which its own edits are told from later saves. */
   base: unknown;
   values: unknown;
+  /** Set while it is not known whether these values were saved. */
+  attempt?: Attempt;
 }
 
 export const readDraft = (key: string): Draft | undefined =>

@@ -2,7 +2,8 @@
 
 import { useState } from 'react';
 
-import { tryStorage } from '../storage';
+import { tryStorage } from '@/shared/storage';
+
 import { useIsHydrated } from './useIsHydrated';
 
 /** Remembers in this browser that a notice was closed. Until that can be read, it counts as closed. */

@@ -2,7 +2,7 @@ import { MutationCache, QueryClient } from '@tanstack/react-query';
 
 import { hasErrorCode } from '@alumni/domain/errors';
 
-import { notify } from '../notify';
+import { notify } from '@/shared/notify';
 
 declare module '@tanstack/react-query' {
   interface Register {

@@ -4,5 +4,6 @@ export * from './Loaded';
 export * from './LocalTime';
 export * from './MainContent';
 export * from './PagedList';
+export * from './Rows';
 export * from './ShowMore';
 export * from './StepNumber';

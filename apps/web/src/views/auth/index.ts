@@ -1,4 +1,4 @@
 export * from './ui/AuthPage';
 export * from './ui/ConfirmEmailChangePage';
 export * from './ui/ConfirmSignUpPage';
-export * from './ui/ResetPasswordPage';
+export * from './ui/NewPasswordPage';

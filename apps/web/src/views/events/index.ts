@@ -1,1 +1,1 @@
-export * from './ui/EventsPage';
+export * from './ui/TeamEventsPage';

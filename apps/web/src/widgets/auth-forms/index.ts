@@ -1,5 +1,5 @@
 export * from './ui/ConfirmPasswordForm';
 export * from './ui/ForgotPasswordForm';
 export * from './ui/LogInForm';
-export * from './ui/ResetPasswordForm';
-export * from './ui/SignUpForm';
+export * from './ui/NewPasswordForm';
+export * from './ui/NewAccountForm';

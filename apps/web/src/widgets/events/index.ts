@@ -1,4 +1,4 @@
 export * from './ui/EventCard';
-export * from './ui/EventFormDialog';
+export * from './ui/EventEditorDialog';
 export * from './ui/FeaturedEvent';
 export * from './ui/SampleEvent';

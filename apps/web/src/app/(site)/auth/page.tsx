@@ -1,7 +1,7 @@
 import { redirect } from 'next/navigation';
 
 import { getPendingSignUp } from '@alumni/core/accounts';
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 import { sameSitePath } from '@alumni/domain/accounts';
 
 import { type SearchProps, currentAccount, tryLoad } from '@/app/_server';

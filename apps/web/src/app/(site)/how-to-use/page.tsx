@@ -1,6 +1,6 @@
 import { connection } from 'next/server';
 
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 
 import { publicPage } from '@/app/_server';
 import { HowToUsePage } from '@/views/walkthrough';

@@ -1,13 +1,13 @@
 import { sameSitePath } from '@alumni/domain/accounts';
 
 import type { SearchProps } from '@/app/_server';
-import { ResetPasswordPage } from '@/views/auth';
+import { NewPasswordPage } from '@/views/auth';
 
 export const metadata = { title: 'Reset Your Password' };
 
 const Page = async ({ searchParams }: SearchProps) => {
   const { code = '', next } = await searchParams;
-  return <ResetPasswordPage code={String(code)} next={sameSitePath(next)} />;
+  return <NewPasswordPage code={String(code)} next={sameSitePath(next)} />;
 };
 
 export default Page;

@@ -1,8 +1,8 @@
 import { getAccountSettings } from '@alumni/core/accounts';
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 
 import { Seeded, requireAccount, seed } from '@/app/_server';
-import { accountSettingsQuery } from '@/entities/account';
+import { accountSettingsQuery } from '@/entities/accounts';
 import { SettingsPage } from '@/views/settings';
 
 export const metadata = { title: 'Account Settings' };

@@ -3,7 +3,7 @@ import { listMyTeams } from '@alumni/core/teams';
 
 import { Seeded, requireAccount, seed } from '@/app/_server';
 import { sentJoinRequestsQuery } from '@/entities/joining';
-import { myTeamsQuery } from '@/entities/team';
+import { myTeamsQuery } from '@/entities/teams';
 import { MyTeamsPage } from '@/views/my-teams';
 
 export const metadata = { title: 'My Teams' };

@@ -1,4 +1,4 @@
-import { checkHealth } from '@alumni/core/health';
+import { checkHealth } from '@alumni/core/platform/health';
 
 import { serve } from '@/app/_server/serve';
 

@@ -2,7 +2,7 @@ import { getInvite } from '@alumni/core/invites';
 import { getWorkspace } from '@alumni/core/workspace';
 
 import { type TeamProps, load } from '@/app/_server';
-import { InvitePosterPage } from '@/views/invite';
+import { InvitePosterPage } from '@/views/invites';
 
 export const metadata = { title: 'Invite Poster' };
 

@@ -2,8 +2,8 @@ import { getFeaturedEvent } from '@alumni/core/events';
 import { getTeam } from '@alumni/core/teams';
 
 import { Seeded, type TeamProps, seed } from '@/app/_server';
-import { featuredEventQuery } from '@/entities/event';
-import { teamQuery } from '@/entities/team';
+import { featuredEventQuery } from '@/entities/events';
+import { teamQuery } from '@/entities/teams';
 import { TeamHomePage } from '@/views/team-home';
 
 export const metadata = { title: 'Home' };

@@ -1,20 +1,13 @@
-import type { ChatMessage, Conversation } from '@alumni/domain/inbox';
-import type { Page } from '@alumni/domain/paging';
-
-import { teamApi, teamKey } from '@/entities/workspace';
+import { teamKey } from '@/entities/workspace';
 import { pagedQuery } from '@/shared/api';
 
-export const chatApi = (teamId: string, chatId: string, path = '') =>
-  teamApi(teamId, `/conversations/${chatId}${path}`);
+import { inboxRoutes } from './inbox-routes';
 
 export const conversationsQuery = (teamId: string) =>
-  pagedQuery<Page<Conversation>>(
-    teamKey(teamId, 'inbox', 'conversations'),
-    teamApi(teamId, '/conversations'),
-  );
+  pagedQuery(teamKey(teamId, 'inbox', 'conversations'), inboxRoutes.conversations, { teamId });
 
 export const messagesQuery = (teamId: string, chatId: string) =>
-  pagedQuery<Page<ChatMessage>>(
-    teamKey(teamId, 'inbox', 'messages', chatId),
-    chatApi(teamId, chatId, '/messages'),
-  );
+  pagedQuery(teamKey(teamId, 'inbox', 'messages', chatId), inboxRoutes.messages, {
+    teamId,
+    chatId,
+  });

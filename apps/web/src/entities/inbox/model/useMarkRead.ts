@@ -2,17 +2,16 @@
 
 import { useEffect } from 'react';
 
-import { useTeamWrite } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { teamWriteHook } from '@/entities/workspace';
 
-import { chatApi } from '../api/inbox-queries';
+import { inboxRoutes } from '../api/inbox-routes';
+
+const useReadWrite = teamWriteHook(inboxRoutes.markRead);
 
 /** Marks a chat read up to the newest unread message on screen, whenever there is one. */
 export const useMarkRead = (chatId: string, newestUnreadId: number | undefined): void => {
-  const { mutate } = useTeamWrite((teamId, upTo: number) =>
-    http.post(chatApi(teamId, chatId, '/read'), { upTo }),
-  );
+  const { mutate } = useReadWrite();
   useEffect(() => {
-    if (newestUnreadId !== undefined) mutate(newestUnreadId);
-  }, [mutate, newestUnreadId]);
+    if (newestUnreadId !== undefined) mutate({ chatId, upTo: newestUnreadId });
+  }, [mutate, chatId, newestUnreadId]);
 };

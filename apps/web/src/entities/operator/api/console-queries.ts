@@ -1,20 +1,7 @@
 import { keepPreviousData, queryOptions } from '@tanstack/react-query';
 
-import type {
-  AddedSchoolRow,
-  CodesPage,
-  ConsolePage,
-  CreatedTeam,
-  FeedbackRow,
-  MailPage,
-  WaitlistPage,
-} from '@alumni/domain/operator';
-import type { ReviewedClaim } from '@alumni/domain/stewardship';
-
-import { http } from '@/shared/api';
-import { withQuery } from '@/shared/routes';
-
 import type { ListFilters } from '../model/list-filters';
+import { consoleRoutes } from './console-routes';
 
 export const CONSOLE_KEY = ['operator'];
 
@@ -22,23 +9,28 @@ export const CONSOLE_KEY = ['operator'];
 const MAIL_POLL_MS = 5000;
 
 const listQuery =
-  <Reply>(path: string, refetchInterval?: number) =>
+  <Input, Reply>(
+    name: string,
+    read: (filters: Input) => Promise<Reply>,
+    refetchInterval?: number,
+  ) =>
   (filters: Partial<ListFilters>) =>
     queryOptions({
-      queryKey: [...CONSOLE_KEY, path, filters],
-      queryFn: () => http.get<Reply>(withQuery(`/api/operator/${path}`, filters)),
+      queryKey: [...CONSOLE_KEY, name, filters],
+      // The address may hold any status; the server refuses one that this list lacks.
+      queryFn: () => read(filters as Input),
       placeholderData: keepPreviousData,
       refetchInterval,
     });
 
-export type ListQuery<Reply> = ReturnType<typeof listQuery<Reply>>;
+export type ListQuery<Reply> = ReturnType<typeof listQuery<unknown, Reply>>;
 
-export const waitlistQuery = listQuery<WaitlistPage>('waitlist');
-export const codesQuery = listQuery<CodesPage>('codes');
-export const reviewedClaimsQuery = listQuery<ConsolePage<ReviewedClaim>>('claims');
-export const addedSchoolsQuery = listQuery<ConsolePage<AddedSchoolRow>>('schools');
-export const unsentMailQuery = listQuery<MailPage>('mail', MAIL_POLL_MS);
-export const feedbackQuery = listQuery<ConsolePage<FeedbackRow>>('feedback');
+export const waitlistQuery = listQuery('waitlist', consoleRoutes.waitlist);
+export const codesQuery = listQuery('codes', consoleRoutes.codes);
+export const reviewedClaimsQuery = listQuery('claims', consoleRoutes.claims);
+export const addedSchoolsQuery = listQuery('schools', consoleRoutes.schools);
+export const unsentMailQuery = listQuery('mail', consoleRoutes.mail, MAIL_POLL_MS);
+export const feedbackQuery = listQuery('feedback', consoleRoutes.feedback);
 
 export const codeTeamsQuery = (codeId: string, page: number) =>
-  listQuery<ConsolePage<CreatedTeam>>(`codes/${codeId}/teams`)({ page });
+  listQuery(`teams of ${codeId}`, () => consoleRoutes.codeTeams({ codeId, page }))({ page });

@@ -1,7 +1,5 @@
 import type { TeamPart } from '@alumni/domain/workspace';
 
-import { type Query, withQuery } from '@/shared/routes';
-
 /**
  * The key of any query on team data. The poll refetches it whenever one of its parts changes:
  * they are held in an object, which a filter on any one of them matches.
@@ -12,6 +10,3 @@ export const teamKey = (teamId: string, parts: TeamPart | TeamPart[], ...rest: u
   Object.fromEntries([parts].flat().map((part) => [part, true])),
   ...rest,
 ];
-
-export const teamApi = (teamId: string, path: string, query?: Query) =>
-  withQuery(`/api/teams/${teamId}${path}`, query);

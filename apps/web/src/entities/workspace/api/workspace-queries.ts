@@ -1,15 +1,14 @@
 import { queryOptions } from '@tanstack/react-query';
 
-import { type Pulse, TEAM_PARTS, type Workspace } from '@alumni/domain/workspace';
+import { type Pulse, TEAM_PARTS } from '@alumni/domain/workspace';
 
-import { http } from '@/shared/api';
-
-import { teamApi, teamKey } from './team-keys';
+import { teamKey } from './team-keys';
+import { workspaceRoutes } from './workspace-routes';
 
 export const workspaceQuery = (teamId: string) =>
   queryOptions({
     queryKey: teamKey(teamId, 'team', 'workspace'),
-    queryFn: () => http.get<Workspace>(teamApi(teamId, '/workspace')),
+    queryFn: () => workspaceRoutes.get({ teamId }),
   });
 
 /** The one poll. Its arrival marks the parts that moved as stale, which refetches those on screen. */
@@ -19,7 +18,7 @@ export const pulseQuery = (teamId: string) =>
     staleTime: 2000,
     retry: false,
     queryFn: async ({ client, queryKey }) => {
-      const pulse = await http.get<Pulse>(teamApi(teamId, '/pulse'));
+      const pulse = await workspaceRoutes.pulse({ teamId });
       const seen = client.getQueryData<Pulse>(queryKey)?.counters;
       const moved = TEAM_PARTS.filter((part) => seen?.[part] !== pulse.counters[part]);
       await Promise.all([
@@ -36,4 +35,10 @@ export const pulseQuery = (teamId: string) =>
       ]);
       return pulse;
     },
+  });
+
+export const waitingQuery = (teamId: string) =>
+  queryOptions({
+    queryKey: teamKey(teamId, 'admin', 'waiting'),
+    queryFn: () => workspaceRoutes.waiting({ teamId }),
   });

@@ -2,7 +2,7 @@ import type { GlobalError } from 'react-hook-form';
 
 import { Notice } from '@alumni/ui';
 
-import { paths } from '../../routes';
+import { paths } from '@/shared/routes';
 
 interface DraftFailureProps {
   error: GlobalError | undefined;

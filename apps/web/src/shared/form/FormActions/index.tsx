@@ -9,7 +9,7 @@ interface FormActionsProps {
 /** The foot of a form in a dialog. */
 export const FormActions = ({ submitLabel, isSubmitting, onCancel }: FormActionsProps) => (
   <DialogActions>
-    <Button variant="outline" onClick={onCancel}>
+    <Button variant="outline" disabled={isSubmitting} onClick={onCancel}>
       Cancel
     </Button>
     <Button type="submit" pending={isSubmitting}>

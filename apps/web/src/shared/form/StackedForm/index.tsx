@@ -4,7 +4,8 @@ import type { ComponentProps, ReactNode } from 'react';
 
 import type { FieldErrors } from 'react-hook-form';
 
-import { useIsHydrated } from '../../hooks';
+import { useIsHydrated } from '@/shared/hooks';
+
 import { FormFailure } from '../FormFailure';
 
 interface StackedFormProps extends ComponentProps<'form'> {

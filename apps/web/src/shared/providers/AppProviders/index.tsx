@@ -5,9 +5,10 @@ import { type ReactNode, useState } from 'react';
 import { QueryClientProvider } from '@tanstack/react-query';
 import { NuqsAdapter } from 'nuqs/adapters/next/app';
 
-import { NavigationProvider } from '../../navigation';
-import { ToastOutlet } from '../../notify';
-import { SkipToContent } from '../../ui';
+import { NavigationProvider } from '@/shared/navigation';
+import { ToastOutlet } from '@/shared/notify';
+import { SkipToContent } from '@/shared/ui';
+
 import { ScrollToTop } from '../ScrollToTop';
 import { createQueryClient } from '../create-query-client';
 

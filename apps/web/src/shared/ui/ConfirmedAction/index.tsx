@@ -2,15 +2,17 @@
 
 import { type ComponentProps, type ReactNode, useState } from 'react';
 
-import { useMutation } from '@tanstack/react-query';
-
 import { ConfirmDialog } from '@alumni/ui';
 
-interface ConfirmedActionProps extends Pick<
+import type { Write } from '@/shared/writes';
+
+export interface ConfirmedActionProps<Input> extends Pick<
   ComponentProps<typeof ConfirmDialog>,
   'title' | 'description' | 'confirmLabel'
 > {
-  action: () => Promise<unknown>;
+  /** One that `showsError`. */
+  write: Write<Input>;
+  input: NoInfer<Input>;
   /** Said before the reason, if the action fails. */
   failure?: string;
   /** The control that asks. */
@@ -18,32 +20,35 @@ interface ConfirmedActionProps extends Pick<
 }
 
 /** Asks before doing something that cannot be undone, and stays open to say so if it fails. */
-export const ConfirmedAction = ({ action, failure, children, ...text }: ConfirmedActionProps) => {
-  const [isOpen, setOpen] = useState(false);
-  const attempt = useMutation({
-    mutationFn: action,
-    meta: { handlesError: true },
-    onSuccess: () => setOpen(false),
-  });
+export const ConfirmedAction = <Input,>({
+  write,
+  failure,
+  children,
+  input,
+  ...text
+}: ConfirmedActionProps<Input>) => {
+  // Fixed when it is asked, so that a poll cannot change what "yes" means.
+  const [question, setQuestion] = useState<{ input: Input; text: typeof text } | null>(null);
   const ask = () => {
-    attempt.reset();
-    setOpen(true);
+    write.reset();
+    setQuestion({ input, text });
   };
+  const close = () => setQuestion(null);
+  const { error } = write;
   return (
     <>
       {children(ask)}
-      <ConfirmDialog
-        {...text}
-        open={isOpen}
-        onOpenChange={setOpen}
-        tone="danger"
-        pending={attempt.isPending}
-        error={
-          attempt.error &&
-          (failure ? `${failure} (${attempt.error.message})` : attempt.error.message)
-        }
-        onConfirm={() => attempt.mutate()}
-      />
+      {question && (
+        <ConfirmDialog
+          {...question.text}
+          open
+          onOpenChange={close}
+          tone="danger"
+          pending={write.isPending}
+          error={error && (failure ? `${failure} (${error.message})` : error.message)}
+          onConfirm={() => write.mutate(question.input, { onSuccess: close })}
+        />
+      )}
     </>
   );
 };

@@ -6,10 +6,10 @@ import { Trash2 } from 'lucide-react';
 
 import { IconButton } from '@alumni/ui';
 
-import { ConfirmedAction } from '../ConfirmedAction';
+import { ConfirmedAction, type ConfirmedActionProps } from '../ConfirmedAction';
 
-interface DeleteButtonProps extends Omit<
-  ComponentProps<typeof ConfirmedAction>,
+interface DeleteButtonProps<Input> extends Omit<
+  ConfirmedActionProps<Input>,
   'children' | 'confirmLabel'
 > {
   /** The button's name. */
@@ -18,7 +18,11 @@ interface DeleteButtonProps extends Omit<
 }
 
 /** A trash can that asks first. */
-export const DeleteButton = ({ label, variant, ...confirmation }: DeleteButtonProps) => (
+export const DeleteButton = <Input,>({
+  label,
+  variant,
+  ...confirmation
+}: DeleteButtonProps<Input>) => (
   <ConfirmedAction {...confirmation} confirmLabel="Delete">
     {(ask) => (
       <IconButton label={label} variant={variant} onClick={ask}>

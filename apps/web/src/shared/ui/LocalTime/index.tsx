@@ -1,6 +1,6 @@
 'use client';
 
-import { useIsHydrated } from '../../hooks';
+import { useIsHydrated } from '@/shared/hooks';
 
 /** A moment in the reader's own time zone. The server cannot know that, so it gives the UTC date. */
 export const LocalTime = ({ value, withTime = false }: { value: string; withTime?: boolean }) => {

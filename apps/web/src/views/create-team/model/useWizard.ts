@@ -7,8 +7,7 @@ import { AppError } from '@alumni/domain/errors';
 import type { ProfileValues } from '@alumni/domain/profiles';
 import { blankTeam } from '@alumni/domain/teams';
 
-import { myTeamsQuery } from '@/entities/team';
-import { http } from '@/shared/api';
+import { myTeamsQuery, useCreateTeam } from '@/entities/teams';
 import { useDraft, useSchemaForm } from '@/shared/form';
 import { paths } from '@/shared/routes';
 
@@ -37,9 +36,10 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
     throw error;
   };
 
+  const creation = useCreateTeam();
   const create = async (values: WizardValues) => {
-    const { id } = await http
-      .post<{ id: string }>('/api/teams', { profile: values.profile, team: values.team })
+    const { id } = await creation
+      .mutateAsync({ profile: values.profile, team: values.team })
       .catch(explain);
     draft.clear();
     setIsCreated(true);
@@ -52,7 +52,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
     defaultValues: { step: 1, profile, team: blankTeam() },
     onSubmit: (values) => (step === 3 ? create(values) : void goTo(step === 2 ? 3 : 2)),
   });
-  const draft = useDraft(form, { accountId, name: 'create-team' });
+  const draft = useDraft(form, { accountId, name: 'create-team', press: creation.press });
   useStepInDraft(form);
 
   // Otherwise the next step would count as submitted, and find fault with every keystroke.

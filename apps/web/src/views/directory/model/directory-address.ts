@@ -2,7 +2,7 @@ import { type inferParserType, parseAsStringLiteral } from 'nuqs/server';
 
 import { FIRST_WITH_MATCHES, MEMBER_SORTS, type MemberSort } from '@alumni/domain/members';
 
-import { type MemberListRequest, memberFilterParsers } from '@/entities/member';
+import { type MemberListRequest, memberFilterParsers } from '@/entities/members';
 
 export const directoryParsers = {
   ...memberFilterParsers,

@@ -4,7 +4,7 @@ import { useState } from 'react';
 
 import { hashKey, keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
 
-import { membersQuery } from '@/entities/member';
+import { membersQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { useDebouncedValue } from '@/shared/hooks';
 

@@ -5,7 +5,7 @@ import type { Map as LeafletMap } from 'leaflet';
 
 import type { Atlas } from '@alumni/domain/map';
 
-import { http } from '@/shared/api';
+import { fetchJson } from '@/shared/api';
 
 import { PANES } from '../lib/create-map';
 import { OutlineLayer } from '../lib/outline-layer';
@@ -17,7 +17,7 @@ const ATLAS_URL = new URL('../lib/atlas.json', import.meta.url);
 export const useAtlas = (map: LeafletMap) => {
   const atlas = useQuery({
     queryKey: ['atlas'],
-    queryFn: () => http.get<Atlas>(ATLAS_URL.pathname),
+    queryFn: () => fetchJson(ATLAS_URL.pathname) as Promise<Atlas>,
     staleTime: 'static',
   });
 

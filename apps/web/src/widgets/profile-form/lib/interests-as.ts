@@ -1,6 +1,6 @@
+import { interestsOnGraduating } from '@alumni/domain/graduation';
 import type { MemberType } from '@alumni/domain/members';
 import type { ProfileValues } from '@alumni/domain/profiles';
-import { interestsOnGraduating } from '@alumni/domain/stewardship';
 
 /** Alumni have no box for future goals, so those join the interests, and leave them on going back. */
 export const interestsAs = (

@@ -38,8 +38,8 @@ export const drawAward = async ({ teamName, title, subtitle, colour }: Award): P
     getComputedStyle(document.documentElement).getPropertyValue(`--${name}`);
   const [ink, page] = [token('color-ink'), token('color-page')];
   const lines = [
-    { text: 'ATHLETE ALUMNI', y: 46, font: `10px ${token('font-pixel')}`, fill: page },
-    { text: title.toUpperCase(), y: 278, font: `22px ${token('font-pixel')}`, fill: ink },
+    { text: 'ATHLETE ALUMNI', y: 46, font: `10px ${token('font-scoreboard')}`, fill: page },
+    { text: title.toUpperCase(), y: 278, font: `22px ${token('font-scoreboard')}`, fill: ink },
     {
       text: teamName,
       y: 313,

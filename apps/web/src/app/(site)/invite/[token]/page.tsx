@@ -5,7 +5,7 @@ import { previewInvitation } from '@alumni/core/joining';
 
 import { currentAccount, keepRefusal, load } from '@/app/_server';
 import { paths } from '@/shared/routes';
-import { DeadInvitePage, InvitePage } from '@/views/invite';
+import { DeadInvitePage, InvitePage } from '@/views/invites';
 
 interface InviteProps {
   params: Promise<{ token: string }>;

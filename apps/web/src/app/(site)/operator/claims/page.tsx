@@ -1,4 +1,4 @@
-import { reviewClaims } from '@alumni/core/stewardship';
+import { reviewClaims } from '@alumni/core/ownership';
 
 import { type SearchProps, Seeded, operatorTitle, requireOperator, seed } from '@/app/_server';
 import { loadListFilters, reviewedClaimsQuery } from '@/entities/operator';

@@ -1,4 +1,4 @@
-import { reviewClaims } from '@alumni/core/stewardship';
+import { reviewClaims } from '@alumni/core/ownership';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,7 +1,7 @@
 import type { NextRequest } from 'next/server';
 
 import { unsubscribe } from '@alumni/core/notifications';
-import { appLink } from '@alumni/core/settings';
+import { appLink } from '@alumni/core/platform/settings';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,7 +1,7 @@
 import { getAchievements } from '@alumni/core/achievements';
 
 import { Seeded, type TeamProps, seed } from '@/app/_server';
-import { achievementsQuery } from '@/entities/achievement';
+import { achievementsQuery } from '@/entities/achievements';
 import { AchievementsPage } from '@/views/achievements';
 
 export const metadata = { title: 'Achievements' };

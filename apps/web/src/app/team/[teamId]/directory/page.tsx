@@ -3,7 +3,7 @@ import { createLoader } from 'nuqs/server';
 import { listMembers } from '@alumni/core/members';
 
 import { type SearchProps, Seeded, type TeamProps, seedFirstPage } from '@/app/_server';
-import { membersQuery } from '@/entities/member';
+import { membersQuery } from '@/entities/members';
 import { DirectoryPage, directoryParsers, listRequest } from '@/views/directory';
 
 export const metadata = { title: 'Directory' };

@@ -1,7 +1,7 @@
 import { getTeamToEdit } from '@alumni/core/teams';
 
 import { Seeded, type TeamProps, seed } from '@/app/_server';
-import { teamQuery } from '@/entities/team';
+import { teamQuery } from '@/entities/teams';
 import { EditTeamPage } from '@/views/edit-team';
 
 export const metadata = { title: 'Edit Team Profile' };

@@ -1,8 +1,8 @@
 import { listEvents } from '@alumni/core/events';
 
 import { type SearchProps, Seeded, type TeamProps, seedFirstPage } from '@/app/_server';
-import { eventsQuery, loadEventFilters } from '@/entities/event';
-import { EventsPage } from '@/views/events';
+import { eventsQuery, loadEventFilters } from '@/entities/events';
+import { TeamEventsPage } from '@/views/events';
 
 export const metadata = { title: 'Events' };
 
@@ -13,7 +13,7 @@ const Page = async ({ params, searchParams }: TeamProps & SearchProps) => {
     <Seeded
       seeds={[seedFirstPage(eventsQuery(teamId, filters), listEvents, { teamId, ...filters })]}
     >
-      <EventsPage />
+      <TeamEventsPage />
     </Seeded>
   );
 };

@@ -2,7 +2,7 @@ import { listAnnouncements } from '@alumni/core/announcements';
 import { listConversations } from '@alumni/core/inbox';
 
 import { Seeded, type TeamProps, seedFirstPage } from '@/app/_server';
-import { announcementsQuery } from '@/entities/announcement';
+import { announcementsQuery } from '@/entities/announcements';
 import { conversationsQuery } from '@/entities/inbox';
 import { InboxPage } from '@/views/inbox';
 

@@ -1,8 +1,8 @@
-import { listJobPosts } from '@alumni/core/job-board';
+import { listJobPosts } from '@alumni/core/jobs';
 
 import { Seeded, type TeamProps, seedFirstPage } from '@/app/_server';
-import { jobPostsQuery } from '@/entities/job-post';
-import { JobBoardPage } from '@/views/job-board';
+import { jobPostsQuery } from '@/entities/jobs';
+import { JobBoardPage } from '@/views/jobs';
 
 export const metadata = { title: 'Job Board' };
 

@@ -1,13 +1,13 @@
 import { createLoader } from 'nuqs/server';
 
 import { getMapOrigins, getTeamMap } from '@alumni/core/map';
-import { settings } from '@alumni/core/settings';
+import { settings } from '@alumni/core/platform/settings';
 import { getPulse } from '@alumni/core/workspace';
 
 import { type SearchProps, Seeded, type TeamProps, load, seed } from '@/app/_server';
 import { mapOriginsQuery, teamMapQuery } from '@/entities/map';
-import { memberFilterParsers } from '@/entities/member';
-import { TeamMapPage } from '@/views/team-map';
+import { memberFilterParsers } from '@/entities/members';
+import { TeamMapPage } from '@/views/map';
 
 export const metadata = { title: 'Team Maps' };
 

@@ -1,7 +1,7 @@
 import { listTopPicks } from '@alumni/core/top-picks';
 
 import { Seeded, type TeamProps, seedFirstPage } from '@/app/_server';
-import { topPicksQuery } from '@/entities/top-pick';
+import { topPicksQuery } from '@/entities/top-picks';
 import { TopPicksPage } from '@/views/top-picks';
 
 export const metadata = { title: 'Top Picks' };

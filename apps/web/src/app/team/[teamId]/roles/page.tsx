@@ -1,12 +1,16 @@
+import { listLog } from '@alumni/core/activity-log';
 import { listJoinRequests } from '@alumni/core/joining';
-import { listClaims, listLog, listRoles } from '@alumni/core/stewardship';
+import { listClaims } from '@alumni/core/ownership';
+import { listRoles } from '@alumni/core/roles';
 import { getWorkspace } from '@alumni/core/workspace';
 import { can } from '@alumni/domain/permissions';
 
 import { Seeded, type TeamProps, load, seed, seedFirstPage } from '@/app/_server';
+import { logQuery } from '@/entities/activity-log';
 import { joinRequestsQuery } from '@/entities/joining';
-import { claimsQuery, logQuery, rolesQuery } from '@/entities/stewardship';
-import { TeamRolesPage } from '@/views/team-roles';
+import { claimsQuery } from '@/entities/ownership';
+import { rolesQuery } from '@/entities/roles';
+import { TeamRolesPage } from '@/views/roles';
 
 export const metadata = { title: 'Team Roles' };
 

@@ -3,33 +3,30 @@ import type { ComponentProps } from 'react';
 import { ConfirmDialog } from '@alumni/ui';
 
 import { notify } from '@/shared/notify';
+import type { Write } from '@/shared/writes';
 
-import { useConsoleWrite } from '../../model/useConsoleWrite';
-
-interface ConsoleConfirmDialogProps extends Pick<
+interface ConsoleConfirmDialogProps<Input> extends Pick<
   ComponentProps<typeof ConfirmDialog>,
   'title' | 'description' | 'confirmLabel'
 > {
-  send: () => Promise<unknown>;
+  write: Write<Input>;
+  input: NoInfer<Input>;
   successMessage: string;
   onClose: () => void;
 }
 
 /** Asks before a console write that cannot be undone. It stands outside the row, which may then go. */
-export const ConsoleConfirmDialog = ({
-  send,
+export const ConsoleConfirmDialog = <Input,>({
+  write,
+  input,
   successMessage,
   onClose,
   ...text
-}: ConsoleConfirmDialogProps) => {
-  const write = useConsoleWrite(send, {
-    meta: { handlesError: true },
-    onSuccess: () => {
-      notify.success(successMessage);
-      onClose();
-    },
-  });
-
+}: ConsoleConfirmDialogProps<Input>) => {
+  const onSuccess = () => {
+    notify.success(successMessage);
+    onClose();
+  };
   return (
     <ConfirmDialog
       {...text}
@@ -38,7 +35,7 @@ export const ConsoleConfirmDialog = ({
       tone="danger"
       pending={write.isPending}
       error={write.error?.message}
-      onConfirm={write.mutate}
+      onConfirm={() => write.mutate(input, { onSuccess })}
     />
   );
 };

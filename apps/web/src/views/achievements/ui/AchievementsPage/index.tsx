@@ -4,15 +4,15 @@ import { useQuery } from '@tanstack/react-query';
 
 import { Skeleton } from '@alumni/ui';
 
-import { achievementsQuery } from '@/entities/achievement';
-import { TeamPageHeader, useWorkspace } from '@/entities/workspace';
+import { achievementsQuery } from '@/entities/achievements';
+import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
 
 import { TaskChecklist } from '../TaskChecklist';
 
 export const AchievementsPage = () => (
   <div className="mx-auto max-w-3xl">
-    <TeamPageHeader title="Achievements" />
+    <TeamPageTop title="Achievements" />
     <Loaded
       query={useQuery(achievementsQuery(useWorkspace().team.id))}
       errorTitle="Error Loading Achievements"

@@ -1,11 +1,10 @@
 'use client';
 
-import { useMutation } from '@tanstack/react-query';
 import { MailOpen } from 'lucide-react';
 
 import { Button, FocusCard, IconTile } from '@alumni/ui';
 
-import { accountRequests } from '@/entities/account';
+import { useResendConfirmation } from '@/entities/accounts';
 import { notify } from '@/shared/notify';
 import { ConsoleMailNotice } from '@/widgets/credential-fields';
 
@@ -19,8 +18,7 @@ interface AlmostThereCardProps {
 const takeFocus = (card: HTMLElement | null) => card?.focus({ preventScroll: true });
 
 export const AlmostThereCard = ({ email, isMailPrinted, onStartOver }: AlmostThereCardProps) => {
-  const resend = useMutation({
-    mutationFn: accountRequests.resend,
+  const resend = useResendConfirmation({
     onSuccess: () => notify.success(`We sent another email to ${email}.`),
   });
 

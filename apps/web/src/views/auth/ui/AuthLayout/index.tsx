@@ -19,7 +19,7 @@ interface AuthLayoutProps {
 export const AuthLayout = ({ bookingUrl, children }: AuthLayoutProps) => (
   <div className="mx-auto grid max-w-md grid-cols-1 gap-x-20 gap-y-7 wide:max-w-5xl wide:grid-cols-[1fr_28rem] wide:grid-rows-[auto_1fr] wide:py-4">
     <div className="wide:pt-6">
-      <h1 className="font-pixel text-lg leading-normal wide:text-4xl wide:leading-snug">
+      <h1 className="font-scoreboard text-lg leading-normal wide:text-4xl wide:leading-snug">
         Greatness Awaits.
       </h1>
       <p className="mt-2 text-base text-subtle wide:mt-4 wide:text-lg">

@@ -6,7 +6,7 @@ import { parseAsStringLiteral, useQueryState } from 'nuqs';
 
 import { Button, FocusCard, Notice, Tabs } from '@alumni/ui';
 
-import { ForgotPasswordForm, LogInForm, SignUpForm } from '@/widgets/auth-forms';
+import { ForgotPasswordForm, LogInForm, NewAccountForm } from '@/widgets/auth-forms';
 
 import { AlmostThereCard } from '../AlmostThereCard';
 import { AuthLayout } from '../AuthLayout';
@@ -74,7 +74,7 @@ export const AuthPage = ({
     <AuthLayout bookingUrl={bookingUrl}>
       <Tabs label="Sign up or log in" items={TABS} value={tab} onChange={(to) => void setView(to)}>
         {tab === 'sign-up' ? (
-          <SignUpForm
+          <NewAccountForm
             next={next}
             onSent={(email) => {
               setSentTo(email);

@@ -4,7 +4,7 @@ import { useQueryClient } from '@tanstack/react-query';
 
 import { Button, FocusCard, Notice } from '@alumni/ui';
 
-import { accountRequests, sessionQuery, useOpenedLink } from '@/entities/account';
+import { sessionQuery, useConfirmEmailChange, useOpenedLink } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 
 import { LinkProgress } from '../LinkProgress';
@@ -13,8 +13,9 @@ const EXIT = { label: 'Go to Settings', href: '/settings' };
 
 export const ConfirmEmailChangePage = ({ token }: { token: string }) => {
   const client = useQueryClient();
+  const confirm = useConfirmEmailChange();
   const link = useOpenedLink(token, async () => {
-    const changed = await accountRequests.confirmEmailChange(token);
+    const changed = await confirm.mutateAsync({ token });
     await client.invalidateQueries(sessionQuery);
     return changed;
   });

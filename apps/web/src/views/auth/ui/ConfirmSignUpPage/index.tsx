@@ -2,7 +2,7 @@
 
 import { FocusCard } from '@alumni/ui';
 
-import { accountRequests, useOpenedLink } from '@/entities/account';
+import { useConfirmSignUp, useOpenedLink } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 import { loadPage, paths } from '@/shared/routes';
 import { ConfirmPasswordForm } from '@/widgets/auth-forms';
@@ -10,8 +10,9 @@ import { ConfirmPasswordForm } from '@/widgets/auth-forms';
 import { LinkProgress } from '../LinkProgress';
 
 export const ConfirmSignUpPage = ({ token }: { token: string }) => {
+  const confirm = useConfirmSignUp();
   const link = useOpenedLink(token, async () => {
-    const confirmation = await accountRequests.confirm({ token });
+    const confirmation = await confirm.mutateAsync({ token });
     return confirmation.status === 'confirmed' ? loadPage(confirmation.next) : confirmation;
   });
 

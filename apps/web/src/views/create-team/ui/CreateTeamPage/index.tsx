@@ -4,7 +4,7 @@ import { useRouter } from 'next/navigation';
 import { type MouseEvent, useState } from 'react';
 
 import { type ProfileValues, blankProfile } from '@alumni/domain/profiles';
-import { Button, PageHeader, Skeleton } from '@alumni/ui';
+import { Button, PageTop, Skeleton } from '@alumni/ui';
 
 import { DraftNotice, LongForm } from '@/shared/form';
 import { useIsHydrated } from '@/shared/hooks';
@@ -62,7 +62,7 @@ export const CreateTeamPage = ({ accountId, hasPass, starter }: CreateTeamPagePr
 
   return (
     <div className="mx-auto max-w-3xl">
-      <PageHeader
+      <PageTop
         trail={['Teams', 'New team']}
         title="Create Your Team"
         actions={

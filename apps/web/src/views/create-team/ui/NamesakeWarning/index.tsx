@@ -1,13 +1,15 @@
+import { useMemo } from 'react';
+
 import { useQuery } from '@tanstack/react-query';
 import { type Control, useWatch } from 'react-hook-form';
 
-import { type NamesakeReply, TEAM_LIMITS } from '@alumni/domain/teams';
+import { TEAM_LIMITS } from '@alumni/domain/teams';
 import { Button, Notice } from '@alumni/ui';
 
-import { http } from '@/shared/api';
+import { namesakeQuery } from '@/entities/teams';
 import { useDebouncedValue } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
-import { paths, withQuery } from '@/shared/routes';
+import { paths } from '@/shared/routes';
 
 import type { WizardValues } from '../../model/steps';
 
@@ -16,14 +18,11 @@ export const NamesakeWarning = ({ control }: { control: Control<WizardValues> })
   const [title, school] = useWatch({ control, name: ['team.title', 'team.school'] });
   const { id, name, city, state } = school;
   const canAsk = title.trim() !== '' && title.length <= TEAM_LIMITS.title && state !== '';
-  const url = useDebouncedValue(
-    canAsk ? withQuery('/api/teams/namesake', { title, id, name, city, state }) : '',
+  const asked = useMemo(
+    () => (canAsk ? { title, id: id ?? undefined, name, city, state } : null),
+    [canAsk, title, id, name, city, state],
   );
-  const { data } = useQuery({
-    queryKey: ['namesake', url],
-    queryFn: () => http.get<NamesakeReply>(url),
-    enabled: url !== '',
-  });
+  const { data } = useQuery(namesakeQuery(useDebouncedValue(asked)));
   if (!data?.namesake) return null;
 
   const { teamId } = data.namesake;

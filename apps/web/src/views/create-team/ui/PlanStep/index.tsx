@@ -3,9 +3,9 @@ import { type Control, useWatch } from 'react-hook-form';
 
 import { imageUrl } from '@alumni/domain/images';
 import { schoolLabel } from '@alumni/domain/schools';
-import { Badge, Card, SectionCard } from '@alumni/ui';
+import { Badge, Card, FramedSection } from '@alumni/ui';
 
-import { PlanSummary, TeamBanner } from '@/entities/team';
+import { PlanSummary, TeamBanner } from '@/entities/teams';
 
 import type { WizardValues } from '../../model/steps';
 import { NamesakeWarning } from '../NamesakeWarning';
@@ -15,13 +15,13 @@ export const PlanStep = ({ control }: { control: Control<WizardValues> }) => {
   return (
     <div className="space-y-6">
       <NamesakeWarning control={control} />
-      <SectionCard
+      <FramedSection
         title="Your plan"
         icon={<BadgeCheck />}
         action={<Badge variant="solid">Selected</Badge>}
       >
         <PlanSummary />
-      </SectionCard>
+      </FramedSection>
       <Card className="grid items-center sm:grid-cols-[2fr_3fr]">
         <TeamBanner
           src={team.bannerId && imageUrl(team.bannerId, 'thumb')}

@@ -1,15 +1,13 @@
 'use client';
 
-import { useMutation } from '@tanstack/react-query';
 import { Download, MapPin } from 'lucide-react';
 
 import type { MemberFilter, MemberSort } from '@alumni/domain/members';
 import { can } from '@alumni/domain/permissions';
 import { Button } from '@alumni/ui';
 
-import { filterAsQuery } from '@/entities/member';
-import { teamApi, useWorkspace } from '@/entities/workspace';
-import { download } from '@/shared/api';
+import { filterAsQuery, useMembersExport } from '@/entities/members';
+import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
@@ -22,9 +20,7 @@ interface DirectoryActionsProps {
 
 export const DirectoryActions = ({ address, result }: DirectoryActionsProps) => {
   const { team, me } = useWorkspace();
-  const csv = useMutation({
-    mutationFn: () => download(teamApi(team.id, '/members/export', { ...result })),
-  });
+  const csv = useMembersExport();
 
   return (
     <>
@@ -34,7 +30,12 @@ export const DirectoryActions = ({ address, result }: DirectoryActionsProps) => 
         </Link>
       </Button>
       {can(me, 'members.export') && (
-        <Button variant="outline" size="sm" pending={csv.isPending} onClick={() => csv.mutate()}>
+        <Button
+          variant="outline"
+          size="sm"
+          pending={csv.isPending}
+          onClick={() => csv.mutate({ ...result })}
+        >
           <Download aria-hidden /> Export CSV
         </Button>
       )}

@@ -9,9 +9,9 @@ import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { countOf } from '@alumni/domain/text';
 import { Button, Chip, EmptyState, SearchInput, Tabs } from '@alumni/ui';
 
-import { TeamPageHeader } from '@/entities/workspace';
+import { TeamPageTop } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
-import { InviteButton } from '@/widgets/invite';
+import { InviteButton } from '@/widgets/invites';
 import { MemberGrid, MemberGridSkeleton } from '@/widgets/member-cards';
 import { FilterBar, activeFilters } from '@/widgets/member-filters';
 
@@ -54,7 +54,7 @@ export const DirectoryPage = () => {
 
   return (
     <>
-      <TeamPageHeader
+      <TeamPageTop
         title="Live Directory"
         actions={<DirectoryActions address={address} result={filter} />}
       />

@@ -11,11 +11,11 @@ import {
 import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState } from '@alumni/ui';
 
-import { spellingsQuery } from '@/entities/member';
+import { spellingsQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
-import { InviteButton } from '@/widgets/invite';
+import { InviteButton } from '@/widgets/invites';
 import type { ActiveFilter } from '@/widgets/member-filters';
 
 import { TAB_LABELS } from '../../model/tabs';

@@ -2,12 +2,12 @@
 
 import { useRouter } from 'next/navigation';
 
+import { interestsOnGraduating } from '@alumni/domain/graduation';
 import type { ProfileValues } from '@alumni/domain/profiles';
-import { interestsOnGraduating } from '@alumni/domain/stewardship';
 import { Notice } from '@alumni/ui';
 
-import { TeamPageHeader, teamApi, useTeamWrite, useWorkspace } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useEditProfile } from '@/entities/profiles';
+import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 import { ProfileForm } from '@/widgets/profile-form';
@@ -28,13 +28,10 @@ const asGraduate = (student: ProfileValues): ProfileValues => ({
 export const EditProfilePage = ({ accountId, saved, isGraduating }: EditProfilePageProps) => {
   const router = useRouter();
   const { team } = useWorkspace();
-  const edit = useTeamWrite(
-    (teamId, profile: ProfileValues) => http.put(teamApi(teamId, '/profile'), { profile }),
-    { meta: { handlesError: true } },
-  );
+  const edit = useEditProfile();
 
   const save = async (profile: ProfileValues) => {
-    await edit.mutateAsync(profile);
+    await edit.mutateAsync({ profile });
     notify.success('Your profile is saved.');
     router.push(paths.team(team.id));
     // Or else Back would open the form as it was before this save.
@@ -43,7 +40,7 @@ export const EditProfilePage = ({ accountId, saved, isGraduating }: EditProfileP
 
   return (
     <div className="max-w-3xl space-y-6">
-      <TeamPageHeader title="Edit Profile" />
+      <TeamPageTop title="Edit Profile" />
       {isGraduating && (
         <Notice title="Welcome to the alumni">
           We carried your details over. Add where you live now, then save.

@@ -8,15 +8,13 @@ import { AppError, hasErrorCode } from '@alumni/domain/errors';
 import { type Team, editTeamFormSchema, toEditValues } from '@alumni/domain/teams';
 import { Button, Notice } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/account';
-import { teamQuery } from '@/entities/team';
-import { teamApi, useTeamWrite } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useOwnDraft } from '@/entities/accounts';
+import { teamQuery, useEditTeam } from '@/entities/teams';
 import { DraftNotice, LongForm, useSchemaForm } from '@/shared/form';
 import { useIsHydrated } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
-import { GalleryField } from '@/widgets/photos';
+import { GalleryField } from '@/widgets/images';
 import { TeamFields } from '@/widgets/team-form';
 
 import { type EditForm, restoreEdits } from '../../model/edit-form';
@@ -31,26 +29,24 @@ export const EditTeamForm = ({ team }: { team: Team }) => {
   const [openedAt] = useState(team.revision);
   const theirs = toEditValues(team);
 
-  const { mutateAsync: send } = useTeamWrite(
-    (teamId, values: EditForm['team']) =>
-      http.put(teamApi(teamId, ''), { team: values, revision: team.revision }),
-    { meta: { handlesError: true } },
-  );
+  const edit = useEditTeam();
 
   const save = async (values: EditForm) => {
     if (clashes.length > 0) {
       notices.current?.focus();
       throw new AppError('conflict', 'Please choose which version to keep, then save again.');
     }
-    await send(values.team).catch(async (error: unknown) => {
-      if (hasErrorCode(error, 'internal'))
-        throw new AppError('internal', 'An error occurred while updating the team');
-      if (hasErrorCode(error, 'conflict')) {
-        await queryClient.refetchQueries({ queryKey: teamQuery(team.id).queryKey });
-        notices.current?.focus();
-      }
-      throw error;
-    });
+    await edit
+      .mutateAsync({ team: values.team, revision: team.revision })
+      .catch(async (error: unknown) => {
+        if (hasErrorCode(error, 'internal'))
+          throw new AppError('internal', 'An error occurred while updating the team');
+        if (hasErrorCode(error, 'conflict')) {
+          await queryClient.refetchQueries({ queryKey: teamQuery(team.id).queryKey });
+          notices.current?.focus();
+        }
+        throw error;
+      });
     draft.clear();
     router.push(paths.team(team.id));
   };

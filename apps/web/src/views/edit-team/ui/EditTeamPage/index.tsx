@@ -4,12 +4,12 @@ import { useQuery } from '@tanstack/react-query';
 import { TriangleAlert } from 'lucide-react';
 
 import { can } from '@alumni/domain/permissions';
-import { SectionCard, Skeleton } from '@alumni/ui';
+import { FramedSection, Skeleton } from '@alumni/ui';
 
-import { teamQuery } from '@/entities/team';
-import { TeamPageHeader, useWorkspace } from '@/entities/workspace';
+import { teamQuery } from '@/entities/teams';
+import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
-import { DeleteTeamButton } from '@/widgets/stewardship';
+import { DeleteTeamButton } from '@/widgets/departures';
 
 import { EditTeamForm } from '../EditTeamForm';
 
@@ -17,7 +17,7 @@ export const EditTeamPage = () => {
   const { team, me } = useWorkspace();
   return (
     <div className="mx-auto max-w-3xl">
-      <TeamPageHeader title="Edit Team Profile" />
+      <TeamPageTop title="Edit Team Profile" />
       <Loaded
         query={useQuery(teamQuery(team.id))}
         errorTitle="Error Loading Team"
@@ -26,7 +26,7 @@ export const EditTeamPage = () => {
         {(details) => <EditTeamForm team={details} />}
       </Loaded>
       {can(me, 'team.delete') && (
-        <SectionCard title="Danger zone" tone="danger" icon={<TriangleAlert />} className="mt-10">
+        <FramedSection title="Danger zone" tone="danger" icon={<TriangleAlert />} className="mt-10">
           <div className="flex flex-wrap items-center justify-between gap-4 p-5">
             <p className="min-w-0 flex-1 basis-64">
               Deleting the team removes every profile, message and picture in it, for everyone. It
@@ -34,7 +34,7 @@ export const EditTeamPage = () => {
             </p>
             <DeleteTeamButton />
           </div>
-        </SectionCard>
+        </FramedSection>
       )}
     </div>
   );

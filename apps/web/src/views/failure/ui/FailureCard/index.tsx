@@ -13,7 +13,7 @@ interface FailureCardProps {
 
 export const FailureCard = ({ call, title, action, children }: FailureCardProps) => (
   <FocusCard className="sm:mt-10">
-    <p className="border-2 border-dashed px-3 py-8 text-center font-pixel text-base uppercase">
+    <p className="border-2 border-dashed px-3 py-8 text-center font-scoreboard text-base uppercase">
       {call}
     </p>
     <h1 className="mt-5 text-2xl font-bold">{title}</h1>

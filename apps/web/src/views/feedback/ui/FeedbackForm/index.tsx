@@ -4,16 +4,17 @@ import { AppError, hasErrorCode } from '@alumni/domain/errors';
 import { FEEDBACK_MAX_LENGTH, feedbackSchema } from '@alumni/domain/feedback';
 import { Button, Field, Textarea } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/account';
-import { http } from '@/shared/api';
+import { useOwnDraft } from '@/entities/accounts';
+import { useSendFeedback } from '@/entities/feedback';
 import { DraftNotice, StackedForm, useSchemaForm } from '@/shared/form';
 
 export const FeedbackForm = ({ onSent }: { onSent: () => void }) => {
+  const send = useSendFeedback();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: feedbackSchema,
     defaultValues: { content: '' },
     onSubmit: async (values) => {
-      await http.post('/api/feedback', values).catch((error: unknown) => {
+      await send.mutateAsync(values).catch((error: unknown) => {
         if (!hasErrorCode(error, 'internal')) throw error;
         throw new AppError('internal', 'An error occurred while submitting feedback');
       });
@@ -21,7 +22,7 @@ export const FeedbackForm = ({ onSent }: { onSent: () => void }) => {
       onSent();
     },
   });
-  const draft = useOwnDraft(form, { name: 'feedback' });
+  const draft = useOwnDraft(form, { name: 'feedback', press: send.press });
   const content = useWatch({ control: form.control, name: 'content' });
 
   return (

@@ -1,10 +1,10 @@
-import { PageHeader } from '@alumni/ui';
+import { PageTop } from '@alumni/ui';
 
 import { FirstSteps } from '@/widgets/first-steps';
 
 export const GetStartedPage = ({ firstName }: { firstName: string }) => (
   <div className="mx-auto max-w-4xl">
-    <PageHeader trail={[`Welcome, ${firstName}`]} title="Let's get you connected!" />
+    <PageTop trail={[`Welcome, ${firstName}`]} title="Let's get you connected!" />
     <FirstSteps />
   </div>
 );

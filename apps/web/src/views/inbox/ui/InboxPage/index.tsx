@@ -8,7 +8,7 @@ import { parseAsStringLiteral, useQueryState } from 'nuqs';
 
 import { Button, Tabs } from '@alumni/ui';
 
-import { TeamPageHeader } from '@/entities/workspace';
+import { TeamPageTop } from '@/entities/workspace';
 import { LoadingBar } from '@/shared/navigation';
 import { AnnouncementList } from '@/widgets/announcements';
 import { ConversationList } from '@/widgets/conversations';
@@ -37,7 +37,7 @@ export const InboxPage = () => {
 
   return (
     <div className="mx-auto max-w-3xl">
-      <TeamPageHeader
+      <TeamPageTop
         title="Inbox"
         actions={
           <Button onClick={startPost}>

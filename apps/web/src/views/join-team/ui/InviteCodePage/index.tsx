@@ -3,13 +3,10 @@
 import { useRouter } from 'next/navigation';
 import { type SyntheticEvent, useRef, useState } from 'react';
 
-import { useMutation } from '@tanstack/react-query';
-
 import { INVITE_CODE_LENGTH, normalizeInviteCode } from '@alumni/domain/invites';
-import type { Invitation } from '@alumni/domain/joining';
 import { Button, DialogActions, Field, FocusCard, Input } from '@alumni/ui';
 
-import { http } from '@/shared/api';
+import { useCheckInvite } from '@/entities/joining';
 import { useIsHydrated } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
@@ -26,9 +23,7 @@ export const InviteCodePage = ({ refused }: InviteCodePageProps) => {
   const router = useRouter();
   const input = useRef<HTMLInputElement>(null);
   const [code, setCode] = useState(toCode(refused?.code ?? ''));
-  const check = useMutation({
-    mutationFn: () => http.post<Invitation>('/api/join/check', { code }),
-    meta: { handlesError: true },
+  const check = useCheckInvite({
     onSuccess: ({ team, standing }) =>
       router.push(standing === 'member' ? paths.team(team.id) : paths.joinProfile({ code })),
     onError: () => input.current?.focus(),
@@ -37,7 +32,7 @@ export const InviteCodePage = ({ refused }: InviteCodePageProps) => {
 
   const submit = (event: SyntheticEvent) => {
     event.preventDefault();
-    check.mutate();
+    check.mutate({ code });
   };
 
   return (

@@ -3,11 +3,10 @@
 import { useRouter } from 'next/navigation';
 
 import type { InviteKey, InvitedTeam } from '@alumni/domain/invites';
-import type { JoinOutcome } from '@alumni/domain/joining';
 import { type ProfileValues, blankProfile } from '@alumni/domain/profiles';
-import { Notice, PageHeader } from '@alumni/ui';
+import { Notice, PageTop } from '@alumni/ui';
 
-import { http } from '@/shared/api';
+import { useJoinTeam } from '@/entities/joining';
 import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 import { ProfileForm } from '@/widgets/profile-form';
@@ -22,15 +21,17 @@ interface JoinProfilePageProps {
 export const JoinProfilePage = ({ accountId, team, inviteKey, starter }: JoinProfilePageProps) => {
   const router = useRouter();
 
+  const joining = useJoinTeam();
+
   const join = async (profile: ProfileValues) => {
-    const { standing } = await http.post<JoinOutcome>('/api/join', { ...inviteKey, profile });
+    const { standing } = await joining.mutateAsync({ ...inviteKey, profile });
     if (standing === 'waiting') notify.success('Your request is on its way to the admins.');
     router.replace(standing === 'waiting' ? '/teams' : paths.congratulations(team.id));
   };
 
   return (
     <div className="mx-auto max-w-3xl space-y-6">
-      <PageHeader trail={['Create Your Profile']} title={`Welcome to ${team.title}`} plainTitle />
+      <PageTop trail={['Create Your Profile']} title={`Welcome to ${team.title}`} plainTitle />
       {starter && <Notice>We filled in what we could from your last profile.</Notice>}
       {team.requiresApproval && (
         <Notice>

@@ -2,7 +2,7 @@ import type { InvitedTeam } from '@alumni/domain/invites';
 import { REMOVED_MESSAGE } from '@alumni/domain/joining';
 import { Button } from '@alumni/ui';
 
-import { InvitedTeamCard } from '@/entities/invite';
+import { InvitedTeamCard } from '@/entities/invites';
 import { Link } from '@/shared/navigation';
 
 const WORDING = {

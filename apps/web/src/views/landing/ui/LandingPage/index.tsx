@@ -35,7 +35,7 @@ export const LandingPage = ({
       <section className="grid items-center gap-10 pt-4 wide:grid-cols-[5fr_6fr] wide:pt-10">
         <div className="space-y-6">
           <p className="label-mono text-subtle">Students · Alumni · Coaches</p>
-          <h1 className="font-pixel text-[clamp(1.5rem,6.6vw,2.25rem)] leading-[1.5]">
+          <h1 className="font-scoreboard text-[clamp(1.5rem,6.6vw,2.25rem)] leading-[1.5]">
             Connect Now,{' '}
             <span className="mt-1 block w-fit inverse px-[0.3em] pt-[0.15em]">Win Forever</span>
           </h1>

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 
-import { PageHeader, Prose } from '@alumni/ui';
+import { PageTop, Prose } from '@alumni/ui';
 
 import { Link } from '@/shared/navigation';
 
@@ -14,7 +14,7 @@ export const LegalPage = ({
   children,
 }: LegalProps & { title: string; children: ReactNode }) => (
   <div className="mx-auto max-w-3xl">
-    <PageHeader trail={['Athlete Alumni', 'Legal']} title={title} />
+    <PageTop trail={['Athlete Alumni', 'Legal']} title={title} />
     <Prose className="max-w-none frame p-5 shadow-hard sm:p-10">
       {children}
       <h2>Contact</h2>

@@ -2,9 +2,9 @@
 
 import { useQuery } from '@tanstack/react-query';
 
-import { Button, PageHeader, Skeleton } from '@alumni/ui';
+import { Button, PageTop, Skeleton } from '@alumni/ui';
 
-import { myTeamsQuery } from '@/entities/team';
+import { myTeamsQuery } from '@/entities/teams';
 import { Link } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
 import { CreateTeamButton } from '@/widgets/early-access';
@@ -15,7 +15,7 @@ import { TeamTile } from '../TeamTile';
 
 export const MyTeamsPage = () => (
   <>
-    <PageHeader
+    <PageTop
       trail={['Athlete Alumni', 'Teams']}
       title="My Teams"
       actions={

@@ -3,7 +3,7 @@ import type { TeamCard } from '@alumni/domain/teams';
 import { countOf } from '@alumni/domain/text';
 import { Card } from '@alumni/ui';
 
-import { TeamBanner } from '@/entities/team';
+import { TeamBanner } from '@/entities/teams';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 

@@ -1,7 +1,7 @@
 import { ArrowLeft, Megaphone, Target } from 'lucide-react';
 
 import { GUIDE_GOAL, WAYS_TO_SPREAD } from '@alumni/domain/guide';
-import { Badge, Button, PageHeader, SectionCard } from '@alumni/ui';
+import { Badge, Button, FramedSection, PageTop } from '@alumni/ui';
 
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
@@ -10,7 +10,7 @@ import { DownloadGuideButton } from '@/widgets/guide';
 
 export const OnboardingGuidePage = ({ team }: { team: { id: string; title: string } }) => (
   <div className="mx-auto max-w-3xl space-y-6">
-    <PageHeader
+    <PageTop
       trail={[team.title, 'Guide']}
       title="Team Onboarding Guide"
       actions={
@@ -24,10 +24,10 @@ export const OnboardingGuidePage = ({ team }: { team: { id: string; title: strin
         </>
       }
     />
-    <SectionCard title="Your main goal" icon={<Target />}>
+    <FramedSection title="Your main goal" icon={<Target />}>
       <p className="p-5 text-base">{GUIDE_GOAL}</p>
-    </SectionCard>
-    <SectionCard title="4 ways to spread the word" icon={<Megaphone />}>
+    </FramedSection>
+    <FramedSection title="4 ways to spread the word" icon={<Megaphone />}>
       <ol className="divide-y *:border-ink/15">
         {WAYS_TO_SPREAD.map((way, index) => (
           <li key={way.title} className="flex gap-4 p-5">
@@ -41,7 +41,7 @@ export const OnboardingGuidePage = ({ team }: { team: { id: string; title: strin
           </li>
         ))}
       </ol>
-    </SectionCard>
+    </FramedSection>
     <p className="text-subtle">
       The PDF has a message for each of these, filled in with your team&apos;s name, code and invite
       link.

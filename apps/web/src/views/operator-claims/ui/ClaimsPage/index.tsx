@@ -1,10 +1,10 @@
-import { PageHeader } from '@alumni/ui';
+import { PageTop } from '@alumni/ui';
 
 import { ClaimsTable } from '@/widgets/claims-table';
 
 export const ClaimsPage = () => (
   <>
-    <PageHeader trail={['Operator', 'Requests from coaches']} title="Ownership" />
+    <PageTop trail={['Operator', 'Requests from coaches']} title="Ownership" />
     <ClaimsTable />
   </>
 );

@@ -4,7 +4,7 @@ import { useState } from 'react';
 
 import { Plus } from 'lucide-react';
 
-import { Button, PageHeader } from '@alumni/ui';
+import { Button, PageTop } from '@alumni/ui';
 
 import { codesQuery, useConsoleList } from '@/entities/operator';
 import { ConsoleList } from '@/widgets/console-list';
@@ -19,7 +19,7 @@ export const CodesPage = () => {
 
   return (
     <>
-      <PageHeader
+      <PageTop
         trail={['Operator', 'Early access']}
         title="Codes"
         actions={

@@ -1,8 +1,7 @@
 import { newCodeSchema } from '@alumni/domain/operator';
 import { CopyButton, Dialog, DialogActions, Field, Input } from '@alumni/ui';
 
-import { useConsoleWrite } from '@/entities/operator';
-import { http } from '@/shared/api';
+import { useCreateCode } from '@/entities/operator';
 import { FormActions, FormFailure, useSchemaForm } from '@/shared/form';
 import { paths } from '@/shared/routes';
 
@@ -23,10 +22,7 @@ const CreatedCode = ({ code }: { code: string }) => (
 );
 
 export const NewCodeDialog = ({ onClose }: { onClose: () => void }) => {
-  const create = useConsoleWrite(
-    (values: object) => http.post<{ code: string }>('/api/operator/codes', values),
-    { meta: { handlesError: true } },
-  );
+  const create = useCreateCode();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: newCodeSchema,
     defaultValues: { label: '', maxUses: '1', validDays: '' },

@@ -1,7 +1,6 @@
 import type { CodeRow } from '@alumni/domain/operator';
 
-import { ConsoleConfirmDialog } from '@/entities/operator';
-import { http } from '@/shared/api';
+import { ConsoleConfirmDialog, useRevokeCode } from '@/entities/operator';
 
 export const RevokeCodeDialog = ({ code, onClose }: { code: CodeRow; onClose: () => void }) => (
   <ConsoleConfirmDialog
@@ -14,7 +13,8 @@ export const RevokeCodeDialog = ({ code, onClose }: { code: CodeRow; onClose: ()
       </>
     }
     confirmLabel="Revoke"
-    send={() => http.post(`/api/operator/codes/${code.id}/revoke`)}
+    write={useRevokeCode()}
+    input={{ codeId: code.id }}
     successMessage="Code revoked."
     onClose={onClose}
   />

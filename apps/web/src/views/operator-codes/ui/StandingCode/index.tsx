@@ -1,13 +1,13 @@
 import { KeyRound } from 'lucide-react';
 
 import type { CodesPage } from '@alumni/domain/operator';
-import { Fact, FactGrid, SectionCard } from '@alumni/ui';
+import { Fact, FactGrid, FramedSection } from '@alumni/ui';
 
 import { CreatedTeams } from '../CreatedTeams';
 
 export const StandingCode = ({ code, ...created }: CodesPage['standing']) =>
   (code !== null || created.teamCount > 0) && (
-    <SectionCard title="Standing code" icon={<KeyRound />} className="mb-6">
+    <FramedSection title="Standing code" icon={<KeyRound />} className="mb-6">
       <FactGrid>
         <Fact label="Set by EARLY_ACCESS_CODE">
           <p className="font-mono font-bold tracking-widest">{code ?? 'Not set'}</p>
@@ -17,5 +17,5 @@ export const StandingCode = ({ code, ...created }: CodesPage['standing']) =>
           <CreatedTeams codeId="standing" {...created} />
         </Fact>
       </FactGrid>
-    </SectionCard>
+    </FramedSection>
   );

@@ -1,6 +1,6 @@
 'use client';
 
-import { Card, PageHeader } from '@alumni/ui';
+import { Card, PageTop } from '@alumni/ui';
 
 import { feedbackQuery, useConsoleList } from '@/entities/operator';
 import { LocalTime } from '@/shared/ui';
@@ -8,7 +8,7 @@ import { ConsoleList } from '@/widgets/console-list';
 
 export const FeedbackListPage = () => (
   <>
-    <PageHeader trail={['Operator', 'From users']} title="Feedback" />
+    <PageTop trail={['Operator', 'From users']} title="Feedback" />
     <ConsoleList
       list={useConsoleList(feedbackQuery)}
       searchLabel="Search by words, name or email"

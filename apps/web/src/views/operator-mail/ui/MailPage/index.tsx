@@ -3,7 +3,7 @@
 import { RotateCw } from 'lucide-react';
 
 import type { MailState } from '@alumni/domain/operator';
-import { Badge, type BadgeTone, PageHeader } from '@alumni/ui';
+import { Badge, type BadgeTone, PageTop } from '@alumni/ui';
 
 import { unsentMailQuery, useConsoleList } from '@/entities/operator';
 import { LocalTime } from '@/shared/ui';
@@ -23,7 +23,7 @@ export const MailPage = () => {
   const failing = list.query.data?.failing ?? 0;
   return (
     <>
-      <PageHeader
+      <PageTop
         trail={['Operator', 'Not yet sent']}
         title="Mail"
         actions={

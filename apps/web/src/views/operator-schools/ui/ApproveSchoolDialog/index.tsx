@@ -1,8 +1,7 @@
 import { type AddedSchoolRow, schoolSpellingSchema } from '@alumni/domain/operator';
 import { Dialog, Field, Input } from '@alumni/ui';
 
-import { useConsoleWrite } from '@/entities/operator';
-import { http } from '@/shared/api';
+import { useApproveSchool } from '@/entities/operator';
 import { FormActions, FormFailure, useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 
@@ -13,20 +12,16 @@ export const ApproveSchoolDialog = ({
   school: AddedSchoolRow;
   onClose: () => void;
 }) => {
-  const approve = useConsoleWrite(
-    (spelling: object) => http.post(`/api/operator/schools/${school.id}/approve`, spelling),
-    {
-      meta: { handlesError: true },
-      onSuccess: () => {
-        notify.success(school.isApproved ? 'School saved.' : 'School approved.');
-        onClose();
-      },
+  const approve = useApproveSchool({
+    onSuccess: () => {
+      notify.success(school.isApproved ? 'School saved.' : 'School approved.');
+      onClose();
     },
-  );
+  });
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: schoolSpellingSchema,
     defaultValues: { name: school.name, city: school.city },
-    onSubmit: approve.mutateAsync,
+    onSubmit: (spelling) => approve.mutateAsync({ schoolId: school.id, ...spelling }),
   });
 
   return (

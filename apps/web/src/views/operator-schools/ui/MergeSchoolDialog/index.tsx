@@ -5,9 +5,8 @@ import { NO_SCHOOL, schoolLabel } from '@alumni/domain/schools';
 import { countOf } from '@alumni/domain/text';
 import { Button, Dialog, DialogActions, Field, Notice } from '@alumni/ui';
 
-import { useConsoleWrite } from '@/entities/operator';
-import { SchoolPicker } from '@/entities/school';
-import { http } from '@/shared/api';
+import { useMergeSchool } from '@/entities/operator';
+import { SchoolPicker } from '@/entities/schools';
 import { notify } from '@/shared/notify';
 
 export const MergeSchoolDialog = ({
@@ -18,17 +17,12 @@ export const MergeSchoolDialog = ({
   onClose: () => void;
 }) => {
   const [into, setInto] = useState({ ...NO_SCHOOL, name: school.name });
-  const merge = useConsoleWrite(
-    () =>
-      http.post<{ moved: number }>(`/api/operator/schools/${school.id}/merge`, { intoId: into.id }),
-    {
-      meta: { handlesError: true },
-      onSuccess: ({ moved }) => {
-        notify.success(`Merged. ${countOf(moved, 'team')} moved.`);
-        onClose();
-      },
+  const merge = useMergeSchool({
+    onSuccess: ({ moved }) => {
+      notify.success(`Merged. ${countOf(moved, 'team')} moved.`);
+      onClose();
     },
-  );
+  });
 
   return (
     <Dialog
@@ -46,7 +40,7 @@ export const MergeSchoolDialog = ({
           <Button
             disabled={!into.id || into.id === school.id}
             pending={merge.isPending}
-            onClick={() => merge.mutate()}
+            onClick={() => merge.mutate({ schoolId: school.id, intoId: into.id ?? '' })}
           >
             Merge
           </Button>

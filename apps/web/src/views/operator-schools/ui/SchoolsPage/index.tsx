@@ -3,7 +3,7 @@
 import { useState } from 'react';
 
 import type { AddedSchoolRow } from '@alumni/domain/operator';
-import { Badge, Button, PageHeader } from '@alumni/ui';
+import { Badge, Button, PageTop } from '@alumni/ui';
 
 import { addedSchoolsQuery, useConsoleList } from '@/entities/operator';
 import { LocalTime } from '@/shared/ui';
@@ -19,7 +19,7 @@ export const SchoolsPage = () => {
 
   return (
     <>
-      <PageHeader trail={['Operator', 'Added by users']} title="Schools" />
+      <PageTop trail={['Operator', 'Added by users']} title="Schools" />
       <ConsoleList
         list={list}
         searchLabel="Search by name, city or state"

@@ -1,7 +1,6 @@
 import type { WaitlistRow } from '@alumni/domain/operator';
 
-import { ConsoleConfirmDialog } from '@/entities/operator';
-import { http } from '@/shared/api';
+import { ConsoleConfirmDialog, useRemoveWaitlistEntry } from '@/entities/operator';
 
 export const RemoveEntryDialog = ({
   entry,
@@ -20,7 +19,8 @@ export const RemoveEntryDialog = ({
       </>
     }
     confirmLabel="Remove"
-    send={() => http.delete(`/api/operator/waitlist/${entry.id}`)}
+    write={useRemoveWaitlistEntry()}
+    input={{ entryId: entry.id }}
     successMessage="Removed from the waitlist."
     onClose={onClose}
   />

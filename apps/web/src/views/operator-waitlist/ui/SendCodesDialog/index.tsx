@@ -2,8 +2,7 @@ import { INVITATION_DAYS, type WaitlistRow } from '@alumni/domain/operator';
 import { countOf } from '@alumni/domain/text';
 import { ConfirmDialog } from '@alumni/ui';
 
-import { useConsoleWrite } from '@/entities/operator';
-import { http } from '@/shared/api';
+import { useSendCodes } from '@/entities/operator';
 import { notify } from '@/shared/notify';
 
 interface SendCodesDialogProps {
@@ -13,22 +12,15 @@ interface SendCodesDialogProps {
 }
 
 export const SendCodesDialog = ({ entries, onSent, onClose }: SendCodesDialogProps) => {
-  const send = useConsoleWrite(
-    () =>
-      http.post<{ sent: number }>('/api/operator/waitlist/send-codes', {
-        entryIds: entries.map(({ id }) => id),
-      }),
-    {
-      meta: { handlesError: true },
-      onSuccess: ({ sent }) => {
-        const passedOver =
-          sent < entries.length ? ' The others have created a team or left the waitlist.' : '';
-        notify.success(`${countOf(sent, 'code')} on the way.${passedOver}`);
-        onSent();
-        onClose();
-      },
+  const send = useSendCodes({
+    onSuccess: ({ sent }) => {
+      const passedOver =
+        sent < entries.length ? ' The others have created a team or left the waitlist.' : '';
+      notify.success(`${countOf(sent, 'code')} on the way.${passedOver}`);
+      onSent();
+      onClose();
     },
-  );
+  });
 
   return (
     <ConfirmDialog
@@ -39,7 +31,7 @@ export const SendCodesDialog = ({ entries, onSent, onClose }: SendCodesDialogPro
       confirmLabel={`Send ${countOf(entries.length, 'code')}`}
       pending={send.isPending}
       error={send.error?.message}
-      onConfirm={send.mutate}
+      onConfirm={() => send.mutate({ entryIds: entries.map(({ id }) => id) })}
     >
       <ul className="divide-y divide-ink/15 bg-muted wrap-anywhere">
         {entries.map(({ id, email }) => (

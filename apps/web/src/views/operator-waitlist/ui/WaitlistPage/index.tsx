@@ -1,13 +1,10 @@
 'use client';
 
-import { useMutation } from '@tanstack/react-query';
 import { Download } from 'lucide-react';
 
-import { Button, PageHeader } from '@alumni/ui';
+import { Button, PageTop } from '@alumni/ui';
 
-import { useConsoleList, waitlistQuery } from '@/entities/operator';
-import { download } from '@/shared/api';
-import { withQuery } from '@/shared/routes';
+import { useConsoleList, useWaitlistExport, waitlistQuery } from '@/entities/operator';
 import { ConsoleList } from '@/widgets/console-list';
 
 import { STAGE_LABELS } from '../../model/stage-labels';
@@ -17,20 +14,18 @@ import { WaitlistTable } from '../WaitlistTable';
 export const WaitlistPage = () => {
   const list = useConsoleList(waitlistQuery);
   const { q, status } = list.filters;
-  const exportCsv = useMutation({
-    mutationFn: () => download(withQuery('/api/operator/waitlist/export', { q, status })),
-  });
+  const exportCsv = useWaitlistExport();
 
   return (
     <>
-      <PageHeader
+      <PageTop
         trail={['Operator', 'Early access']}
         title="Waitlist"
         actions={
           <Button
             variant="outline"
             pending={exportCsv.isPending}
-            onClick={() => exportCsv.mutate()}
+            onClick={() => exportCsv.mutate({ q, status } as typeof exportCsv.variables)}
           >
             <Download aria-hidden /> Export CSV
           </Button>

@@ -6,9 +6,7 @@ import { AppError, hasErrorCode } from '@alumni/domain/errors';
 import { ROSTER_HEADINGS, rosterEntrySchema } from '@alumni/domain/roster';
 import { Button, Checkbox, Dialog, DialogActions, Field, Input, Textarea } from '@alumni/ui';
 
-import { rosterApi } from '@/entities/roster';
-import { useTeamWrite } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useAddRecord } from '@/entities/roster';
 import { FormFailure, useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 
@@ -36,9 +34,7 @@ const BLANK = {
 };
 
 export const AddRecordDialog = ({ onClose }: { onClose: () => void }) => {
-  const add = useTeamWrite((teamId, values: typeof BLANK) => http.post(rosterApi(teamId), values), {
-    meta: { handlesError: true },
-  });
+  const add = useAddRecord();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: rosterEntrySchema,
     defaultValues: BLANK,

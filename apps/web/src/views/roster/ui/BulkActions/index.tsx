@@ -8,9 +8,7 @@ import { hasErrorCode } from '@alumni/domain/errors';
 import type { RosterSelection } from '@alumni/domain/roster';
 import { Button, Checkbox, ConfirmDialog } from '@alumni/ui';
 
-import { rosterApi, useRosterDownload } from '@/entities/roster';
-import { useTeamWrite } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useDeleteRecords, useMarkJoined, useRosterExport } from '@/entities/roster';
 import { notify } from '@/shared/notify';
 
 import type { Selection } from '../../model/useSelection';
@@ -51,22 +49,23 @@ interface BulkActionsProps {
 export const BulkActions = ({ selection: ticked, isBehind }: BulkActionsProps) => {
   const { selection, count, isAll, clear } = ticked;
   const [request, setRequest] = useState<Request | null>(null);
-  const download = useRosterDownload();
-  const change = useTeamWrite(
-    (teamId, { action, ...body }: Request) => http.post(rosterApi(teamId, `/${action}`), body),
-    {
-      meta: { handlesError: true },
-      onSuccess: (_, done) => {
-        notify.success(ACTIONS[done.action].success(inWords(done.count)));
+  const download = useRosterExport();
+  const isDeleting = request?.action === 'delete';
+  const [marking, deletion] = [useMarkJoined(), useDeleteRecords()];
+  const change = isDeleting ? deletion : marking;
+  const confirm = ({ action, ...records }: Request) =>
+    change.mutate(records, {
+      onSuccess: () => {
+        notify.success(ACTIONS[action].success(inWords(records.count)));
         setRequest(null);
         clear();
       },
       onError: (error) => hasErrorCode(error, 'conflict') && clear(),
-    },
-  );
+    });
 
   const ask = (action: Request['action']) => {
-    change.reset();
+    marking.reset();
+    deletion.reset();
     setRequest({ ...selection, count, action });
   };
   const action = request && ACTIONS[request.action];
@@ -88,9 +87,7 @@ export const BulkActions = ({ selection: ticked, isBehind }: BulkActionsProps) =
           variant="outline"
           disabled={isBehind}
           pending={download.isPending}
-          onClick={() =>
-            download.mutate({ path: '/export', body: selection }, { onSuccess: clear })
-          }
+          onClick={() => download.mutate(selection, { onSuccess: clear })}
         >
           <Download aria-hidden /> Download CSV
         </Button>
@@ -113,7 +110,7 @@ export const BulkActions = ({ selection: ticked, isBehind }: BulkActionsProps) =
           title={action.title}
           description={action.question(inWords(request.count))}
           confirmLabel={action.title}
-          onConfirm={() => change.mutate(request)}
+          onConfirm={() => confirm(request)}
           pending={change.isPending}
           error={hasErrorCode(change.error, 'internal') ? action.failure : change.error?.message}
         />

@@ -12,7 +12,7 @@ import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState, IconButton, SearchInput, Select } from '@alumni/ui';
 
 import { rosterFilterParsers, rosterQuery } from '@/entities/roster';
-import { TeamPageHeader, useWorkspace } from '@/entities/workspace';
+import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { useDebouncedValue } from '@/shared/hooks';
 import { Loaded, ShowMore } from '@/shared/ui';
 
@@ -73,7 +73,7 @@ const Roster = () => {
 
   return (
     <>
-      <TeamPageHeader title="Historical Roster" actions={actions} />
+      <TeamPageTop title="Historical Roster" actions={actions} />
       <div className="flex gap-2">
         <SearchInput
           className="flex-1"
@@ -143,7 +143,7 @@ export const RosterPage = () =>
     <Roster />
   ) : (
     <>
-      <TeamPageHeader title="Historical Roster" />
+      <TeamPageTop title="Historical Roster" />
       <EmptyState>The historical roster is switched off for this team.</EmptyState>
     </>
   );

@@ -4,9 +4,9 @@ import { useQuery } from '@tanstack/react-query';
 import { ArrowLeft, IdCard } from 'lucide-react';
 
 import type { Account } from '@alumni/domain/accounts';
-import { Button, Fact, FactGrid, PageHeader, SectionCard, Skeleton } from '@alumni/ui';
+import { Button, Fact, FactGrid, FramedSection, PageTop, Skeleton } from '@alumni/ui';
 
-import { accountSettingsQuery, useAccount } from '@/entities/account';
+import { accountSettingsQuery, useAccount } from '@/entities/accounts';
 import { useGoBack } from '@/shared/hooks';
 import { Loaded } from '@/shared/ui';
 import {
@@ -28,7 +28,7 @@ export const SettingsPage = ({ account: atLoad, isMailPrinted }: SettingsPagePro
 
   return (
     <div className="mx-auto max-w-2xl">
-      <PageHeader
+      <PageTop
         trail={['Athlete Alumni', 'Settings']}
         title="Account Settings"
         actions={
@@ -44,12 +44,12 @@ export const SettingsPage = ({ account: atLoad, isMailPrinted }: SettingsPagePro
       >
         {({ notifications, pendingEmail, ownedTeams }) => (
           <div className="space-y-6">
-            <SectionCard title="Account Info" icon={<IdCard />}>
+            <FramedSection title="Account Info" icon={<IdCard />}>
               <FactGrid>
                 <Fact label="Name">{`${account.firstName} ${account.lastName}`}</Fact>
                 <Fact label="Email">{account.email}</Fact>
               </FactGrid>
-            </SectionCard>
+            </FramedSection>
             <NotificationsCard notifications={notifications} />
             <NameCard account={account} />
             <EmailCard

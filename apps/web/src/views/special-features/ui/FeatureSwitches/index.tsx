@@ -2,32 +2,26 @@
 
 import { KeyRound } from 'lucide-react';
 
-import { SectionCard, Switch } from '@alumni/ui';
+import { FramedSection, Switch } from '@alumni/ui';
 
-import { teamApi, useTeamWrite, useWorkspace } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useSetSpecialFeatures } from '@/entities/special-features';
+import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
-import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 
 export const FeatureSwitches = ({ password }: { password: string }) => {
   const { team } = useWorkspace();
-  const save = useTeamWrite(
-    (teamId, historicalView: boolean) =>
-      http.put(teamApi(teamId, '/special-features'), { password, historicalView }),
-    {
-      meta: { handlesError: true },
-      onError: () => notify.error('Failed to update setting. Please try again.'),
-    },
-  );
+  const save = useSetSpecialFeatures({
+    failure: () => 'Failed to update setting. Please try again.',
+  });
 
   return (
-    <SectionCard title="Features" icon={<KeyRound />}>
+    <FramedSection title="Features" icon={<KeyRound />}>
       <Switch
         className="p-5"
         checked={team.historicalView}
         disabled={save.isPending}
-        onChange={(isOn) => save.mutate(isOn)}
+        onChange={(isOn) => save.mutate({ password, historicalView: isOn })}
         hint="Enable access to historical team member records"
       >
         Historical Directory
@@ -40,6 +34,6 @@ export const FeatureSwitches = ({ password }: { password: string }) => {
           </Link>
         )}
       </p>
-    </SectionCard>
+    </FramedSection>
   );
 };

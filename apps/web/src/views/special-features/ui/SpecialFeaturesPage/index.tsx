@@ -2,7 +2,7 @@
 
 import { useState } from 'react';
 
-import { TeamPageHeader } from '@/entities/workspace';
+import { TeamPageTop } from '@/entities/workspace';
 
 import { FeatureSwitches } from '../FeatureSwitches';
 import { UnlockForm } from '../UnlockForm';
@@ -12,7 +12,7 @@ export const SpecialFeaturesPage = ({ takesOwnPassword }: { takesOwnPassword: bo
   const [password, setPassword] = useState<string | null>(null);
   return (
     <>
-      <TeamPageHeader title="Special Features" />
+      <TeamPageTop title="Special Features" />
       <div className="max-w-xl">
         {password === null ? (
           <UnlockForm takesOwnPassword={takesOwnPassword} onUnlock={setPassword} />

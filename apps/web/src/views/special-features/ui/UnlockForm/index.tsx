@@ -3,10 +3,9 @@
 import { Lock } from 'lucide-react';
 
 import { unlockSchema } from '@alumni/domain/roster';
-import { Button, DialogActions, Field, PasswordInput, SectionCard } from '@alumni/ui';
+import { Button, DialogActions, Field, FramedSection, PasswordInput } from '@alumni/ui';
 
-import { teamApi, useWorkspace } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useUnlockSpecialFeatures } from '@/entities/special-features';
 import { FormFailure, useSchemaForm } from '@/shared/form';
 
 interface UnlockFormProps {
@@ -15,18 +14,18 @@ interface UnlockFormProps {
 }
 
 export const UnlockForm = ({ takesOwnPassword, onUnlock }: UnlockFormProps) => {
-  const { team } = useWorkspace();
+  const unlock = useUnlockSpecialFeatures();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: unlockSchema,
     defaultValues: { password: '' },
     onSubmit: async (values) => {
-      await http.post(teamApi(team.id, '/special-features/unlock'), values);
+      await unlock.mutateAsync(values);
       onUnlock(values.password);
     },
   });
 
   return (
-    <SectionCard title="Access Required" icon={<Lock />}>
+    <FramedSection title="Access Required" icon={<Lock />}>
       <form {...formProps} className="space-y-4 p-5">
         <p>Enter the password to access special features</p>
         <Field
@@ -50,6 +49,6 @@ export const UnlockForm = ({ takesOwnPassword, onUnlock }: UnlockFormProps) => {
           </Button>
         </DialogActions>
       </form>
-    </SectionCard>
+    </FramedSection>
   );
 };

@@ -1,22 +1,22 @@
 import { BadgeCheck, CreditCard, ReceiptText } from 'lucide-react';
 
-import { Fact, FactGrid, SectionCard } from '@alumni/ui';
+import { Fact, FactGrid, FramedSection } from '@alumni/ui';
 
-import { PlanSummary } from '@/entities/team';
-import { TeamPageHeader } from '@/entities/workspace';
+import { PlanSummary } from '@/entities/teams';
+import { TeamPageTop } from '@/entities/workspace';
 import { LocalTime } from '@/shared/ui';
 
 export const SubscriptionPage = ({ startedAt }: { startedAt: string }) => (
   <div className="mx-auto max-w-3xl">
-    <TeamPageHeader title="Manage Subscription" />
+    <TeamPageTop title="Manage Subscription" />
     <div className="space-y-6">
-      <SectionCard title="Current Plan" icon={<BadgeCheck />}>
+      <FramedSection title="Current Plan" icon={<BadgeCheck />}>
         <PlanSummary />
-      </SectionCard>
-      <SectionCard title="Payment Method" icon={<CreditCard />}>
+      </FramedSection>
+      <FramedSection title="Payment Method" icon={<CreditCard />}>
         <p className="p-5 text-base font-medium">None required</p>
-      </SectionCard>
-      <SectionCard title="Billing History" icon={<ReceiptText />}>
+      </FramedSection>
+      <FramedSection title="Billing History" icon={<ReceiptText />}>
         <FactGrid className="sm:grid-cols-3">
           <Fact label="Date">
             <LocalTime value={startedAt} />
@@ -24,7 +24,7 @@ export const SubscriptionPage = ({ startedAt }: { startedAt: string }) => (
           <Fact label="Plan">Early Access</Fact>
           <Fact label="Amount">$0.00</Fact>
         </FactGrid>
-      </SectionCard>
+      </FramedSection>
       <p className="text-center text-base text-subtle">
         Thank you for being one of our first teams!
       </p>

@@ -2,7 +2,7 @@ import { UserRoundPlus } from 'lucide-react';
 
 import { Card, IconTile } from '@alumni/ui';
 
-import { InviteButton } from '@/widgets/invite';
+import { InviteButton } from '@/widgets/invites';
 
 /** The one thing that a new team needs to do next. */
 export const FirstInvite = ({ memberCount }: { memberCount: number }) => (

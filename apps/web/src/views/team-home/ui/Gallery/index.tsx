@@ -5,7 +5,7 @@ import { Images } from 'lucide-react';
 
 import { imageUrl } from '@alumni/domain/images';
 import type { GalleryImage } from '@alumni/domain/teams';
-import { Card, SectionCard } from '@alumni/ui';
+import { Card, FramedSection } from '@alumni/ui';
 
 import { LoadingBar } from '@/shared/navigation';
 
@@ -17,7 +17,7 @@ const GalleryDialog = dynamic(
 export const Gallery = ({ images }: { images: GalleryImage[] }) => {
   const [openId, setOpenId] = useState<string | null>(null);
   return (
-    <SectionCard title="Gallery" icon={<Images />}>
+    <FramedSection title="Gallery" icon={<Images />}>
       <ul className="grid grid-cols-2 gap-3 p-3 sm:gap-4 sm:p-5 md:grid-cols-4">
         {images.map(({ id }, index) => (
           <li key={id}>
@@ -35,6 +35,6 @@ export const Gallery = ({ images }: { images: GalleryImage[] }) => {
         ))}
       </ul>
       {openId && <GalleryDialog images={images} openId={openId} onOpen={setOpenId} />}
-    </SectionCard>
+    </FramedSection>
   );
 };

@@ -1,10 +1,10 @@
 import { ArrowUpRight, Link2 } from 'lucide-react';
 
 import type { QuickLink } from '@alumni/domain/teams';
-import { SectionCard } from '@alumni/ui';
+import { FramedSection } from '@alumni/ui';
 
 export const QuickLinks = ({ links }: { links: QuickLink[] }) => (
-  <SectionCard title="Quick Links" icon={<Link2 />}>
+  <FramedSection title="Quick Links" icon={<Link2 />}>
     <ul className="divide-y divide-ink/15">
       {links.map(({ title, url }, slot) => (
         <li key={slot}>
@@ -26,5 +26,5 @@ export const QuickLinks = ({ links }: { links: QuickLink[] }) => (
         </li>
       ))}
     </ul>
-  </SectionCard>
+  </FramedSection>
 );

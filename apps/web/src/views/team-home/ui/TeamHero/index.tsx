@@ -5,7 +5,7 @@ import { schoolLabel } from '@alumni/domain/schools';
 import type { Team } from '@alumni/domain/teams';
 import { Button, Card } from '@alumni/ui';
 
-import { TeamBanner } from '@/entities/team';
+import { TeamBanner } from '@/entities/teams';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 

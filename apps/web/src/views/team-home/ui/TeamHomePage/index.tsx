@@ -4,9 +4,9 @@ import { useQuery } from '@tanstack/react-query';
 import { ScrollText } from 'lucide-react';
 
 import { can } from '@alumni/domain/permissions';
-import { ReadMore, SectionCard, Skeleton } from '@alumni/ui';
+import { FramedSection, ReadMore, Skeleton } from '@alumni/ui';
 
-import { teamQuery } from '@/entities/team';
+import { teamQuery } from '@/entities/teams';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
 import { FeaturedEvent } from '@/widgets/events';
@@ -42,9 +42,9 @@ export const TeamHomePage = () => {
           <div className="grid grid-cols-1 items-start gap-6 md:grid-cols-[minmax(0,1fr)_20rem]">
             <div className="space-y-6">
               <FeaturedEvent />
-              <SectionCard title="About the team" icon={<ScrollText />}>
+              <FramedSection title="About the team" icon={<ScrollText />}>
                 <ReadMore text={team.description} className="p-5 text-base leading-relaxed" />
-              </SectionCard>
+              </FramedSection>
             </div>
             <div className="space-y-6">
               <StarLevelCard alumniCount={team.countsByType.alumni} />

@@ -2,7 +2,7 @@ import type { ComponentProps } from 'react';
 
 import { WorkspaceProvider } from '@/entities/workspace';
 import { MainContent } from '@/shared/ui';
-import { ProfileNudgeNotice } from '@/widgets/stewardship';
+import { ProfileNudgeNotice } from '@/widgets/graduation';
 import { TeamHeader, TeamNav } from '@/widgets/team-chrome';
 
 import { PageOutlet } from '../PageOutlet';

@@ -7,8 +7,8 @@ import { useInfiniteQuery } from '@tanstack/react-query';
 
 import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
-import { topPicksQuery } from '@/entities/top-pick';
-import { TeamPageHeader, useWorkspace } from '@/entities/workspace';
+import { topPicksQuery } from '@/entities/top-picks';
+import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { Link, LoadingBar } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { PagedList } from '@/shared/ui';
@@ -53,7 +53,7 @@ export const TopPicksPage = () => {
   const [openId, setOpenId] = useState<string | null>(null);
   return (
     <>
-      <TeamPageHeader title="Top Picks" />
+      <TeamPageTop title="Top Picks" />
       <PagedList
         query={useInfiniteQuery(topPicksQuery(useWorkspace().team.id))}
         errorTitle="Error Loading Recommendations"

@@ -1,15 +1,13 @@
 'use client';
 
-import { useMutation } from '@tanstack/react-query';
-
 import type { NotificationTopic } from '@alumni/domain/notifications';
 import { Button, FocusCard, Notice } from '@alumni/ui';
 
-import { http } from '@/shared/api';
+import { useUnsubscribe } from '@/entities/notifications';
 import { Link } from '@/shared/navigation';
 
 export const UnsubscribePage = ({ token, topic }: { token: string; topic: NotificationTopic }) => {
-  const unsubscribe = useMutation({ mutationFn: () => http.post(`/api/unsubscribe/${token}`) });
+  const unsubscribe = useUnsubscribe();
   return (
     <FocusCard
       className="mt-10"
@@ -28,7 +26,7 @@ export const UnsubscribePage = ({ token, topic }: { token: string; topic: Notifi
         <Button
           className="w-full"
           pending={unsubscribe.isPending}
-          onClick={() => unsubscribe.mutate()}
+          onClick={() => unsubscribe.mutate({ token })}
         >
           Unsubscribe
         </Button>

@@ -1,4 +1,4 @@
-import { PageHeader } from '@alumni/ui';
+import { PageTop } from '@alumni/ui';
 
 import { ClosingBanner, OperatorVideo, StartButtons, type Visitor } from '@/widgets/product-tour';
 
@@ -33,7 +33,7 @@ export const AboutPage = ({
   hasVideo,
 }: Visitor & { hasVideo: boolean }) => (
   <div className="mx-auto max-w-5xl space-y-10">
-    <PageHeader
+    <PageTop
       trail={['Athlete Alumni', 'About']}
       title={hasVideo ? 'Watch the Video' : 'See How It Works'}
     />

@@ -1,4 +1,4 @@
-import { PageHeader } from '@alumni/ui';
+import { PageTop } from '@alumni/ui';
 
 import { ClosingBanner, OperatorVideo, StartButtons } from '@/widgets/product-tour';
 
@@ -34,7 +34,7 @@ const STEPS: Step[] = [
 
 export const HowToUsePage = ({ hasVideo }: { hasVideo: boolean }) => (
   <div className="mx-auto max-w-5xl space-y-10">
-    <PageHeader trail={['Athlete Alumni', 'Help']} title="How to Use" />
+    <PageTop trail={['Athlete Alumni', 'Help']} title="How to Use" />
     {hasVideo ? <OperatorVideo name="how-to" /> : <IllustratedSteps steps={STEPS} />}
     <ClosingBanner title="Now go say hello">
       <StartButtons href="/teams" label="My Teams" />

@@ -5,7 +5,7 @@ import { useState } from 'react';
 import { TriangleAlert } from 'lucide-react';
 
 import { type OwnedTeam, ownerMustActFirst } from '@alumni/domain/accounts';
-import { Button, Notice, SectionCard } from '@alumni/ui';
+import { Button, FramedSection, Notice } from '@alumni/ui';
 
 import { useIsHydrated } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
@@ -23,7 +23,7 @@ export const DangerZoneCard = ({ email, ownedTeams }: DangerZoneCardProps) => {
   const shared = ownedTeams.filter(({ hasOtherMembers }) => hasOtherMembers);
 
   return (
-    <SectionCard title="Danger Zone" icon={<TriangleAlert />} tone="danger">
+    <FramedSection title="Danger Zone" icon={<TriangleAlert />} tone="danger">
       <div className="space-y-4 p-5">
         <p>
           Deleting your account erases your profiles, photos, messages and posts from every team. It
@@ -50,6 +50,6 @@ export const DangerZoneCard = ({ email, ownedTeams }: DangerZoneCardProps) => {
       {isOpen && (
         <DeleteAccountDialog email={email} teams={ownedTeams} onClose={() => setIsOpen(false)} />
       )}
-    </SectionCard>
+    </FramedSection>
   );
 };

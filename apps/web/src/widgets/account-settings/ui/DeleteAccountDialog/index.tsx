@@ -4,7 +4,7 @@ import { type OwnedTeam, ownPasswordSchema } from '@alumni/domain/accounts';
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
 import { ConfirmDialog } from '@alumni/ui';
 
-import { accountRequests } from '@/entities/account';
+import { useEraseAccount } from '@/entities/accounts';
 import { forgetDrafts } from '@/shared/drafts';
 import { useSchemaForm } from '@/shared/form';
 import { loadPage } from '@/shared/routes';
@@ -23,11 +23,12 @@ const reword = (error: unknown) => {
 };
 
 export const DeleteAccountDialog = ({ email, teams, onClose }: DeleteAccountDialogProps) => {
+  const erase = useEraseAccount();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: ownPasswordSchema,
     defaultValues: { password: '' },
     onSubmit: async ({ password }) => {
-      await accountRequests.deleteAccount(password).catch(reword);
+      await erase.mutateAsync({ password }).catch(reword);
       forgetDrafts();
       await loadPage('/');
     },

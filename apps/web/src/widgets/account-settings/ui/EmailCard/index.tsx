@@ -7,7 +7,7 @@ import { useWatch } from 'react-hook-form';
 import { changeEmailSchema } from '@alumni/domain/accounts';
 import { Notice } from '@alumni/ui';
 
-import { accountRequests, accountSettingsQuery } from '@/entities/account';
+import { accountSettingsQuery, useRequestEmailChange } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import {
   ConsoleMailNotice,
@@ -26,11 +26,12 @@ interface EmailCardProps {
 
 export const EmailCard = ({ email, pendingEmail, isMailPrinted }: EmailCardProps) => {
   const client = useQueryClient();
+  const request = useRequestEmailChange();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: changeEmailSchema,
     defaultValues: { email: '', password: '' },
     onSubmit: async (values) => {
-      await accountRequests.requestEmailChange(values);
+      await request.mutateAsync(values);
       await client.invalidateQueries(accountSettingsQuery);
       form.reset();
     },

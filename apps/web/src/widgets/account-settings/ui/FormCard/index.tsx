@@ -1,6 +1,6 @@
 import type { ComponentProps, ReactNode } from 'react';
 
-import { Button, SectionCard } from '@alumni/ui';
+import { Button, FramedSection } from '@alumni/ui';
 
 import { StackedForm } from '@/shared/form';
 
@@ -12,7 +12,7 @@ interface FormCardProps extends Omit<ComponentProps<typeof StackedForm>, 'footer
 }
 
 export const FormCard = ({ title, icon, pending, ...form }: FormCardProps) => (
-  <SectionCard title={title} icon={icon}>
+  <FramedSection title={title} icon={icon}>
     <StackedForm
       {...form}
       aria-label={title}
@@ -25,5 +25,5 @@ export const FormCard = ({ title, icon, pending, ...form }: FormCardProps) => (
         </div>
       }
     />
-  </SectionCard>
+  </FramedSection>
 );

@@ -6,7 +6,7 @@ import { PenLine } from 'lucide-react';
 import { type Account, nameSchema } from '@alumni/domain/accounts';
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
 
-import { accountRequests } from '@/entities/account';
+import { useRename } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 import { NameFields } from '@/widgets/credential-fields';
@@ -20,11 +20,12 @@ const reword = (error: unknown) => {
 
 export const NameCard = ({ account: { firstName, lastName } }: { account: Account }) => {
   const client = useQueryClient();
+  const rename = useRename();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: nameSchema,
     defaultValues: { firstName, lastName },
     onSubmit: async (values) => {
-      await accountRequests.rename(values).catch(reword);
+      await rename.mutateAsync(values).catch(reword);
       // The name shows in the header, and in whatever is cached of any team.
       await client.invalidateQueries();
       notify.success('Your name was updated on all your teams.');

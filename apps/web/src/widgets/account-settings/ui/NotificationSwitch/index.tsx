@@ -1,11 +1,11 @@
 'use client';
 
-import { useMutation, useQueryClient } from '@tanstack/react-query';
+import { useQueryClient } from '@tanstack/react-query';
 
 import type { NotificationKind } from '@alumni/domain/accounts';
 import { Switch } from '@alumni/ui';
 
-import { accountRequests, accountSettingsQuery } from '@/entities/account';
+import { accountSettingsQuery, useSetNotifications } from '@/entities/accounts';
 import { useIsHydrated } from '@/shared/hooks';
 import { notify } from '@/shared/notify';
 
@@ -19,13 +19,12 @@ const WORDING: Record<NotificationKind, { label: string; hint: string }> = {
 /** Saves as it is switched, and goes back if that fails. */
 export const NotificationSwitch = ({ kind, isOn }: { kind: NotificationKind; isOn: boolean }) => {
   const client = useQueryClient();
-  const save = useMutation({
-    mutationFn: (wanted: boolean) => accountRequests.setNotification(kind, wanted),
+  const save = useSetNotifications({
     // Quick flips reach the server in the order they were made.
     scope: { id: `notify-${kind}` },
-    meta: { handlesError: true },
+
     onSuccess: () => notify.success('Notification preferences saved successfully!'),
-    onError: () => notify.error('There was a problem saving your preferences. Please try again.'),
+    failure: () => 'There was a problem saving your preferences. Please try again.',
     onSettled: () => client.invalidateQueries(accountSettingsQuery),
   });
 
@@ -34,8 +33,8 @@ export const NotificationSwitch = ({ kind, isOn }: { kind: NotificationKind; isO
       className="px-5 py-3"
       hint={WORDING[kind].hint}
       disabled={!useIsHydrated()}
-      checked={save.isPending ? save.variables : isOn}
-      onChange={(wanted) => save.mutate(wanted)}
+      checked={(save.isPending ? save.variables?.[kind] : undefined) ?? isOn}
+      onChange={(wanted) => save.mutate({ [kind]: wanted })}
     >
       {WORDING[kind].label}
     </Switch>

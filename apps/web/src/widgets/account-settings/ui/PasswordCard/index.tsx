@@ -5,7 +5,7 @@ import { KeyRound } from 'lucide-react';
 
 import { changePasswordSchema } from '@alumni/domain/accounts';
 
-import { accountRequests, accountSettingsQuery } from '@/entities/account';
+import { accountSettingsQuery, useReplacePassword } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import { Link } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
@@ -15,11 +15,12 @@ import { FormCard } from '../FormCard';
 
 export const PasswordCard = ({ email }: { email: string }) => {
   const client = useQueryClient();
+  const change = useReplacePassword();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: changePasswordSchema,
     defaultValues: { currentPassword: '', password: '', confirmPassword: '' },
     onSubmit: async (values) => {
-      await accountRequests.changePassword(values);
+      await change.mutateAsync(values);
       // A new password also cancels a change of address.
       await client.invalidateQueries(accountSettingsQuery);
       form.reset();

@@ -4,15 +4,18 @@ import { AUDIENCE_LABELS, type Announcement } from '@alumni/domain/announcements
 import { canDeletePost } from '@alumni/domain/permissions';
 import { Badge } from '@alumni/ui';
 
-import { useDeleteAnnouncement } from '@/entities/announcement';
-import { PostCard } from '@/entities/member';
+import { useDeleteAnnouncement } from '@/entities/announcements';
+import { PostCard } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
+import { notify } from '@/shared/notify';
 import { DeleteButton, LocalTime } from '@/shared/ui';
 
 export const AnnouncementCard = ({ announcement }: { announcement: Announcement }) => {
   const { id, author, title, body, audience, createdAt } = announcement;
   const { me } = useWorkspace();
-  const remove = useDeleteAnnouncement(id);
+  const remove = useDeleteAnnouncement({
+    onSuccess: () => notify.success('Announcement deleted successfully!'),
+  });
 
   return (
     <PostCard
@@ -25,7 +28,8 @@ export const AnnouncementCard = ({ announcement }: { announcement: Announcement 
             title="Delete Announcement"
             description={`"${title}" will be deleted for everyone.`}
             failure="Error deleting announcement. Please try again."
-            action={() => remove.mutateAsync()}
+            write={remove}
+            input={{ announcementId: id }}
           />
         )
       }

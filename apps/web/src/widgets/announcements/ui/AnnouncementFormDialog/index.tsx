@@ -11,8 +11,8 @@ import {
 } from '@alumni/domain/announcements';
 import { Dialog, Field, Input, Select, Textarea } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/account';
-import { usePostAnnouncement } from '@/entities/announcement';
+import { useOwnDraft } from '@/entities/accounts';
+import { usePostAnnouncement } from '@/entities/announcements';
 import { useWorkspace } from '@/entities/workspace';
 import { DraftForm, useSchemaForm } from '@/shared/form';
 
@@ -29,7 +29,10 @@ export const AnnouncementFormDialog = ({ onClose }: { onClose: () => void }) => 
       onClose();
     },
   });
-  const draft = useOwnDraft(form, { name: `announcement:${useWorkspace().team.id}` });
+  const draft = useOwnDraft(form, {
+    name: `announcement:${useWorkspace().team.id}`,
+    press: post.press,
+  });
   const body = useWatch({ control: form.control, name: 'body' });
 
   return (

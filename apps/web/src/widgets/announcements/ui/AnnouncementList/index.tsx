@@ -4,7 +4,7 @@ import { useInfiniteQuery } from '@tanstack/react-query';
 
 import { EmptyState, Skeleton } from '@alumni/ui';
 
-import { announcementsQuery } from '@/entities/announcement';
+import { announcementsQuery } from '@/entities/announcements';
 import { useWorkspace } from '@/entities/workspace';
 import { PagedList } from '@/shared/ui';
 

@@ -2,7 +2,7 @@
 
 import { ownPasswordSchema } from '@alumni/domain/accounts';
 
-import { accountRequests } from '@/entities/account';
+import { useConfirmSignUp } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
 import { loadPage } from '@/shared/routes';
 import { PasswordField, UsernameHint } from '@/widgets/credential-fields';
@@ -11,11 +11,12 @@ import { SubmitButton } from '../SubmitButton';
 
 /** Confirms a sign-up whose link was opened in another browser. */
 export const ConfirmPasswordForm = ({ token, email }: { token: string; email: string }) => {
+  const confirm = useConfirmSignUp();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: ownPasswordSchema,
     defaultValues: { password: '' },
     onSubmit: async ({ password }) => {
-      const confirmation = await accountRequests.confirm({ token, password });
+      const confirmation = await confirm.mutateAsync({ token, password });
       if (confirmation.status === 'confirmed') await loadPage(confirmation.next);
     },
   });

@@ -5,7 +5,7 @@ import { useState } from 'react';
 import { forgotPasswordSchema } from '@alumni/domain/accounts';
 import { Notice } from '@alumni/ui';
 
-import { accountRequests } from '@/entities/account';
+import { useForgotPassword } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 import { ConsoleMailNotice, EmailField } from '@/widgets/credential-fields';
@@ -22,11 +22,12 @@ interface ForgotPasswordFormProps {
 
 export const ForgotPasswordForm = ({ email, next, isMailPrinted }: ForgotPasswordFormProps) => {
   const [sentTo, setSentTo] = useState<string>();
+  const request = useForgotPassword();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: forgotPasswordSchema,
     defaultValues: { email },
     onSubmit: async (values) => {
-      await accountRequests.forgotPassword({ ...values, next });
+      await request.mutateAsync({ ...values, next });
       setSentTo(values.email);
       notify.success('Check your email for a link to reset your password.', { duration: TOAST_MS });
     },

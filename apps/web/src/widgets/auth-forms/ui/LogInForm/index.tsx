@@ -3,7 +3,7 @@
 import { signInSchema } from '@alumni/domain/accounts';
 import { Button } from '@alumni/ui';
 
-import { accountRequests } from '@/entities/account';
+import { useSignIn } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
 import { loadPage } from '@/shared/routes';
 import { EmailField, PasswordField } from '@/widgets/credential-fields';
@@ -16,10 +16,11 @@ interface LogInFormProps {
 }
 
 export const LogInForm = ({ next = '/', onForgot }: LogInFormProps) => {
+  const signIn = useSignIn();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: signInSchema,
     defaultValues: { email: '', password: '' },
-    onSubmit: (values) => accountRequests.signIn(values).then(() => loadPage(next)),
+    onSubmit: (values) => signIn.mutateAsync(values).then(() => loadPage(next)),
   });
   const fields = { register: form.register, errors };
 

@@ -13,7 +13,7 @@ import { notify } from '@/shared/notify';
 import type { MessageDraft } from '../../model/useMessageDraft';
 
 export const MessageForm = ({ chatId, draft }: { chatId: string; draft: MessageDraft }) => {
-  const send = useSendMessage(chatId);
+  const send = useSendMessage();
   const form = useRef<HTMLFormElement>(null);
   const excess = draft.text.length - MESSAGE_MAX_LENGTH;
   const canSend = draft.text.trim() !== '' && excess <= 0;
@@ -23,7 +23,7 @@ export const MessageForm = ({ chatId, draft }: { chatId: string; draft: MessageD
     if (!canSend) return;
     // The box empties at once so that typing can go on, and gets the text back if sending fails.
     draft.change('');
-    send.mutateAsync(draft.text).catch(() => {
+    send.mutateAsync({ chatId, content: draft.text }).catch(() => {
       draft.restore(draft.text);
       if (!form.current) notify.error('Your message was not sent. Open the chat to try again.');
     });

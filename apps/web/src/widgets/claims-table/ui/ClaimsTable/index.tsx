@@ -2,7 +2,7 @@
 
 import { useState } from 'react';
 
-import type { ClaimStatus, ReviewedClaim } from '@alumni/domain/stewardship';
+import type { ClaimStatus, ReviewedClaim } from '@alumni/domain/ownership';
 import { Badge, Button } from '@alumni/ui';
 
 import { reviewedClaimsQuery, useConsoleList } from '@/entities/operator';

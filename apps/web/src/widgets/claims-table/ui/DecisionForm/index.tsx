@@ -4,11 +4,10 @@ import {
   CLAIM_TEXT_LIMIT,
   type ReviewedClaim,
   claimDecisionSchema,
-} from '@alumni/domain/stewardship';
+} from '@alumni/domain/ownership';
 import { ChoiceGroup, Field, Textarea } from '@alumni/ui';
 
-import { useConsoleWrite } from '@/entities/operator';
-import { http } from '@/shared/api';
+import { useDecideClaim } from '@/entities/operator';
 import { FormActions, FormFailure, useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 
@@ -18,20 +17,17 @@ const DECISIONS = [
 ];
 
 export const DecisionForm = ({ claim, onDone }: { claim: ReviewedClaim; onDone: () => void }) => {
-  const decision = useConsoleWrite(
-    (values: object) => http.put(`/api/operator/claims/${claim.id}`, values),
-    {
-      meta: { handlesError: true },
-      onSuccess: () => {
-        notify.success('Decision recorded. We are emailing the coach and the owner.');
-        onDone();
-      },
+  const decision = useDecideClaim({
+    onSuccess: () => {
+      notify.success('Decision recorded. We are emailing the coach and the owner.');
+      onDone();
     },
-  );
+  });
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: claimDecisionSchema,
     defaultValues: { approve: null as boolean | null, verification: '' },
-    onSubmit: decision.mutateAsync,
+    onSubmit: (values) =>
+      decision.mutateAsync({ claimId: claim.id, ...claimDecisionSchema.parse(values) }),
   });
   const verification = useWatch({ control: form.control, name: 'verification' });
 

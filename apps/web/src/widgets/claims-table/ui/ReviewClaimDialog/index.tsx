@@ -3,10 +3,10 @@ import {
   PARTY_TO_CLAIM_MESSAGE,
   type ReviewedClaim,
   isOpenClaim,
-} from '@alumni/domain/stewardship';
+} from '@alumni/domain/ownership';
 import { Dialog, Fact, Notice } from '@alumni/ui';
 
-import { ClaimFacts } from '@/entities/stewardship';
+import { ClaimFacts } from '@/entities/ownership';
 
 import { DecisionForm } from '../DecisionForm';
 

@@ -5,7 +5,7 @@ import { FORMER_MEMBER, fullName } from '@alumni/domain/members';
 import { Badge } from '@alumni/ui';
 
 import { useHideConversation } from '@/entities/inbox';
-import { MemberByline } from '@/entities/member';
+import { MemberByline } from '@/entities/members';
 import { DeleteButton, LocalTime } from '@/shared/ui';
 
 interface ConversationRowProps {
@@ -39,7 +39,8 @@ export const ConversationRow = ({ conversation, onOpen }: ConversationRowProps) 
         title="Delete Conversation"
         description={`Your conversation with ${name} leaves your inbox, but not theirs. A new message brings it back.`}
         failure="Error deleting conversation"
-        action={() => hide.mutateAsync(chatId)}
+        write={hide}
+        input={{ chatId }}
       />
     </div>
   );

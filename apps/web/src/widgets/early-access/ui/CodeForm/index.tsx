@@ -3,7 +3,7 @@ import { Controller, useWatch } from 'react-hook-form';
 import { ACCESS_CODE_MAX_LENGTH, codeAttemptSchema } from '@alumni/domain/early-access';
 import { Button, ChoiceGroup, Field, Input, Notice } from '@alumni/ui';
 
-import { http } from '@/shared/api';
+import { useVerifyCode } from '@/entities/early-access';
 import { FormFailure, useSchemaForm } from '@/shared/form';
 
 const ANSWERS = [
@@ -19,11 +19,12 @@ interface CodeFormProps {
 }
 
 export const CodeForm = ({ initialCode, isLeaving, onAccepted }: CodeFormProps) => {
+  const verify = useVerifyCode();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: codeAttemptSchema,
     defaultValues: { code: initialCode.toUpperCase(), isCoach: null as boolean | null },
     onSubmit: async (values) => {
-      await http.post('/api/early-access/verify', values);
+      await verify.mutateAsync(values);
       onAccepted(codeAttemptSchema.parse(values).code);
     },
   });

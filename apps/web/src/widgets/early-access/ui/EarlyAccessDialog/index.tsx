@@ -5,7 +5,7 @@ import { useState, useTransition } from 'react';
 
 import { Button, Dialog, Notice } from '@alumni/ui';
 
-import { useAccount } from '@/entities/account';
+import { useAccount } from '@/entities/accounts';
 import { paths } from '@/shared/routes';
 
 import { CodeForm } from '../CodeForm';

@@ -6,8 +6,8 @@ import { waitlistSchema } from '@alumni/domain/early-access';
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
 import { Button, DialogActions, Field, IconTile, Input } from '@alumni/ui';
 
-import { useAccount } from '@/entities/account';
-import { http } from '@/shared/api';
+import { useAccount } from '@/entities/accounts';
+import { useJoinWaitlist } from '@/entities/early-access';
 import { FormFailure, useSchemaForm } from '@/shared/form';
 
 interface WaitlistStepProps {
@@ -18,11 +18,12 @@ interface WaitlistStepProps {
 export const WaitlistStep = ({ onBack, onDone }: WaitlistStepProps) => {
   const account = useAccount();
   const [joinedAs, setJoinedAs] = useState<string | null>(null);
+  const join = useJoinWaitlist();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: waitlistSchema,
     defaultValues: { email: account?.email ?? '', teamName: '' },
     onSubmit: async (values) => {
-      await http.post('/api/early-access/waitlist', values).catch((error: unknown) => {
+      await join.mutateAsync(values).catch((error: unknown) => {
         if (hasErrorCode(error, 'invalid', 'throttled')) throw error;
         throw new AppError('unavailable', 'Failed to join waitlist. Please try again.');
       });

@@ -9,8 +9,8 @@ import type { TeamEvent } from '@alumni/domain/events';
 import { countOf } from '@alumni/domain/text';
 import { Button, Dialog, EmptyState, Skeleton } from '@alumni/ui';
 
-import { attendeesQuery } from '@/entities/event';
-import { MemberByline } from '@/entities/member';
+import { attendeesQuery } from '@/entities/events';
+import { MemberByline } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { PagedList } from '@/shared/ui';
 

@@ -6,8 +6,8 @@ import type { TeamEvent } from '@alumni/domain/events';
 import { can, canDeletePost } from '@alumni/domain/permissions';
 import { Badge, IconButton } from '@alumni/ui';
 
-import { useDeleteEvent, usePinEvent } from '@/entities/event';
-import { PostCard } from '@/entities/member';
+import { usePinEvent, useRemoveEvent } from '@/entities/events';
+import { PostCard } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { DeleteButton } from '@/shared/ui';
 
@@ -18,8 +18,8 @@ import { RsvpButton } from '../RsvpButton';
 export const EventCard = ({ event }: { event: TeamEvent }) => {
   const { id, title, author, isPinned, isPast } = event;
   const { me } = useWorkspace();
-  const pin = usePinEvent(id);
-  const remove = useDeleteEvent(id);
+  const pin = usePinEvent();
+  const remove = useRemoveEvent();
 
   const actions = (
     <>
@@ -30,7 +30,7 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
           <IconButton
             label={`${isPinned ? 'Unpin' : 'Pin'} ${title}`}
             pending={pin.isPending}
-            onClick={() => pin.mutate(!isPinned)}
+            onClick={() => pin.mutate({ eventId: id, isPinned: !isPinned })}
           >
             {isPinned ? <PinOff /> : <Pin />}
           </IconButton>
@@ -40,7 +40,8 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
             label={`Delete ${title}`}
             title="Delete Event"
             description={`"${title}" and its RSVPs will be deleted for everyone.`}
-            action={() => remove.mutateAsync()}
+            write={remove}
+            input={{ eventId: id }}
           />
         )}
       </div>

@@ -2,7 +2,7 @@
 
 import { useQuery } from '@tanstack/react-query';
 
-import { featuredEventQuery } from '@/entities/event';
+import { featuredEventQuery } from '@/entities/events';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
 

@@ -1,20 +1,18 @@
 'use client';
 
-import { useMutation } from '@tanstack/react-query';
 import { Download } from 'lucide-react';
 
 import { Button, type ButtonProps } from '@alumni/ui';
 
-import { teamApi } from '@/entities/workspace';
-import { download } from '@/shared/api';
+import { useGuideDownload } from '@/entities/guide';
 
 export const DownloadGuideButton = ({
   teamId,
   ...look
 }: { teamId: string } & Pick<ButtonProps, 'variant' | 'size' | 'className'>) => {
-  const guide = useMutation({ mutationFn: () => download(teamApi(teamId, '/guide')) });
+  const guide = useGuideDownload();
   return (
-    <Button {...look} pending={guide.isPending} onClick={() => guide.mutate()}>
+    <Button {...look} pending={guide.isPending} onClick={() => guide.mutate({ teamId })}>
       <Download aria-hidden /> {guide.isPending ? 'Preparing...' : 'Download the Guide'}
     </Button>
   );

@@ -2,9 +2,8 @@ import type { JoinRequest } from '@alumni/domain/joining';
 import { MEMBER_TYPE_LABELS, fullName } from '@alumni/domain/members';
 import { Button } from '@alumni/ui';
 
-import { MemberByline } from '@/entities/member';
-import { teamApi, useTeamWrite } from '@/entities/workspace';
-import { http } from '@/shared/api';
+import { useDecideJoinRequest } from '@/entities/joining';
+import { MemberByline } from '@/entities/members';
 import { notify } from '@/shared/notify';
 import { LocalTime } from '@/shared/ui';
 
@@ -15,14 +14,10 @@ const DECISIONS = [
 
 export const JoinRequestRow = ({ request }: { request: JoinRequest }) => {
   const name = fullName(request);
-  const decide = useTeamWrite(
-    (teamId, isApproved: boolean) =>
-      http.post(teamApi(teamId, `/join-requests/${request.id}`), { isApproved }),
-    {
-      onSuccess: (_, isApproved) =>
-        notify.success(isApproved ? `${name} is on the team.` : `You declined ${name}'s request.`),
-    },
-  );
+  const decide = useDecideJoinRequest({
+    onSuccess: (_, { isApproved }) =>
+      notify.success(isApproved ? `${name} is on the team.` : `You declined ${name}'s request.`),
+  });
   const facts = [
     MEMBER_TYPE_LABELS[request.type],
     request.part,
@@ -48,9 +43,9 @@ export const JoinRequestRow = ({ request }: { request: JoinRequest }) => {
             variant={variant}
             size="sm"
             aria-label={`${label} ${name}`}
-            pending={decide.isPending && decide.variables === isApproved}
-            disabled={decide.isPending && decide.variables !== isApproved}
-            onClick={() => decide.mutate(isApproved)}
+            pending={decide.isPending && decide.variables.isApproved === isApproved}
+            disabled={decide.isPending && decide.variables.isApproved !== isApproved}
+            onClick={() => decide.mutate({ requestId: request.id, isApproved })}
           >
             {label}
           </Button>

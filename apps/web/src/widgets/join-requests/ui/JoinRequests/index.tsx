@@ -3,7 +3,7 @@
 import { useInfiniteQuery } from '@tanstack/react-query';
 import { DoorOpen } from 'lucide-react';
 
-import { SectionCard } from '@alumni/ui';
+import { FramedSection } from '@alumni/ui';
 
 import { joinRequestsQuery } from '@/entities/joining';
 import { useWorkspace } from '@/entities/workspace';
@@ -21,13 +21,13 @@ export const JoinRequests = () => {
         return (
           requests.length > 0 && (
             <div>
-              <SectionCard title="Waiting to join" icon={<DoorOpen aria-hidden />}>
+              <FramedSection title="Waiting to join" icon={<DoorOpen aria-hidden />}>
                 <ul className="divide-y divide-ink/15">
                   {requests.map((request) => (
                     <JoinRequestRow key={request.id} request={request} />
                   ))}
                 </ul>
-              </SectionCard>
+              </FramedSection>
               <ShowMore query={query} />
             </div>
           )

@@ -1,19 +1,17 @@
 'use client';
 
-import { useMutation, useQuery } from '@tanstack/react-query';
+import { useQuery } from '@tanstack/react-query';
 import { Hourglass } from 'lucide-react';
 
-import { Button, SectionCard } from '@alumni/ui';
+import { Button, FramedSection } from '@alumni/ui';
 
-import { sentJoinRequestsQuery } from '@/entities/joining';
-import { http } from '@/shared/api';
+import { sentJoinRequestsQuery, useWithdrawJoinRequest } from '@/entities/joining';
 import { Loaded, LocalTime } from '@/shared/ui';
 
 /** The teams that have yet to answer this account's request. */
 export const SentJoinRequests = () => {
   const query = useQuery(sentJoinRequestsQuery);
-  const withdraw = useMutation({
-    mutationFn: (id: string) => http.delete(`/api/join-requests/${id}`),
+  const withdraw = useWithdrawJoinRequest({
     onSettled: () => query.refetch(),
   });
 
@@ -21,7 +19,7 @@ export const SentJoinRequests = () => {
     <Loaded query={query} errorTitle="Error Loading Your Requests" skeleton={null}>
       {({ items }) =>
         items.length > 0 && (
-          <SectionCard
+          <FramedSection
             title="Waiting for approval"
             icon={<Hourglass aria-hidden />}
             className="mb-6"
@@ -39,15 +37,15 @@ export const SentJoinRequests = () => {
                     variant="outline"
                     size="sm"
                     aria-label={`Withdraw Request to join ${teamTitle}`}
-                    pending={withdraw.isPending && withdraw.variables === id}
-                    onClick={() => withdraw.mutate(id)}
+                    pending={withdraw.isPending && withdraw.variables.requestId === id}
+                    onClick={() => withdraw.mutate({ requestId: id })}
                   >
                     Withdraw Request
                   </Button>
                 </li>
               ))}
             </ul>
-          </SectionCard>
+          </FramedSection>
         )
       }
     </Loaded>

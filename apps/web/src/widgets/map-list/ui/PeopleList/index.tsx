@@ -7,7 +7,7 @@ import type { MemberSummary } from '@alumni/domain/members';
 import { countOf } from '@alumni/domain/text';
 import { EmptyState, Skeleton } from '@alumni/ui';
 
-import { type MemberListRequest, membersQuery } from '@/entities/member';
+import { type MemberListRequest, membersQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded, ShowMore } from '@/shared/ui';
 

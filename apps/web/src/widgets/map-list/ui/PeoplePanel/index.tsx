@@ -7,7 +7,7 @@ import { countOf } from '@alumni/domain/text';
 import { IconButton, SearchInput } from '@alumni/ui';
 
 import { EventSummary, MapSymbol } from '@/entities/map';
-import type { MemberListRequest } from '@/entities/member';
+import type { MemberListRequest } from '@/entities/members';
 import { useDebouncedValue } from '@/shared/hooks';
 
 import { PeopleList } from '../PeopleList';

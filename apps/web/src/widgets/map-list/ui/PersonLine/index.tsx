@@ -10,7 +10,7 @@ import { countOf } from '@alumni/domain/text';
 import { IconButton } from '@alumni/ui';
 
 import { MapSymbol } from '@/entities/map';
-import { MemberByline } from '@/entities/member';
+import { MemberByline } from '@/entities/members';
 
 interface PersonLineProps {
   member: MemberCard;

@@ -24,7 +24,12 @@ export const CardPortrait = ({ member, jersey }: { member: MemberCard; jersey?: 
           {initialsOf(member)}
         </text>
         {jersey && (
-          <text x={51} y={63} fontSize={Math.min(19, 40 / jersey.length)} className="font-pixel">
+          <text
+            x={51}
+            y={63}
+            fontSize={Math.min(19, 40 / jersey.length)}
+            className="font-scoreboard"
+          >
             {jersey}
           </text>
         )}
@@ -41,7 +46,7 @@ export const CardPortrait = ({ member, jersey }: { member: MemberCard; jersey?: 
           className="absolute inset-0 size-full object-cover object-[50%_25%]"
         />
         {jersey && (
-          <span className="absolute bottom-0 left-0 border-t-2 border-r-2 bg-page px-2 pt-2 pb-1 font-pixel">
+          <span className="absolute bottom-0 left-0 border-t-2 border-r-2 bg-page px-2 pt-2 pb-1 font-scoreboard">
             #{jersey}
           </span>
         )}

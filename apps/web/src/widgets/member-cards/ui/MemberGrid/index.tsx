@@ -7,7 +7,7 @@ import { canRemove } from '@alumni/domain/permissions';
 import { Skeleton } from '@alumni/ui';
 
 import { useWorkspace } from '@/entities/workspace';
-import { RemoveMemberDialog } from '@/widgets/stewardship';
+import { RemoveMemberDialog } from '@/widgets/departures';
 
 import { useExplainer } from '../../model/useExplainer';
 import { TradingCard } from '../TradingCard';

@@ -12,7 +12,7 @@ import { countOf } from '@alumni/domain/text';
 import { shortYear } from '@alumni/domain/years';
 import { Badge, Card, IconButton } from '@alumni/ui';
 
-import { MemberStanding, RoleBadge } from '@/entities/member';
+import { MemberStanding, RoleBadge } from '@/entities/members';
 
 import type { Explainer } from '../../lib/explain-matches';
 import { CardPortrait } from '../CardPortrait';

@@ -9,7 +9,7 @@ import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { fold } from '@alumni/domain/text';
 import { Button, Checkbox, Dialog, EmptyState, SearchInput, Skeleton } from '@alumni/ui';
 
-import { facetQuery } from '@/entities/member';
+import { facetQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { useDebouncedValue } from '@/shared/hooks';
 import { Loaded } from '@/shared/ui';

@@ -10,7 +10,7 @@ import { hasErrorCode } from '@alumni/domain/errors';
 import { fullName } from '@alumni/domain/members';
 import { Button, Dialog, EmptyState, Skeleton } from '@alumni/ui';
 
-import { memberProfileQuery } from '@/entities/member';
+import { memberProfileQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';

@@ -2,7 +2,7 @@ import { Check } from 'lucide-react';
 
 import type { MemberProfile } from '@alumni/domain/members';
 
-import { MemberStanding, MemberTypeBadge, RoleBadge } from '@/entities/member';
+import { MemberStanding, MemberTypeBadge, RoleBadge } from '@/entities/members';
 
 import { ProfileFacts } from '../ProfileFacts';
 import { ProfilePhotos } from '../ProfilePhotos';
@@ -14,7 +14,7 @@ export const ProfileSheet = ({ member }: { member: MemberProfile }) => (
       <ProfilePhotos member={member} />
       <div className="flex min-w-36 flex-1 flex-col gap-3">
         {member.jerseys[0] && (
-          <p aria-hidden className="font-pixel text-3xl wrap-anywhere">
+          <p aria-hidden className="font-scoreboard text-3xl wrap-anywhere">
             #{member.jerseys[0]}
           </p>
         )}

@@ -9,7 +9,7 @@ import { Radar, X } from 'lucide-react';
 import { DEFAULT_NEAR_MILES, type MemberFilter } from '@alumni/domain/members';
 import { Button, IconButton, cn } from '@alumni/ui';
 
-import { placesQuery } from '@/entities/place';
+import { placesQuery } from '@/entities/places';
 
 const NearDialog = dynamic(async () => (await import('../NearDialog')).NearDialog, { ssr: false });
 

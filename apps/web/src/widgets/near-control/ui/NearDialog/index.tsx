@@ -6,7 +6,7 @@ import type { Spot } from '@alumni/domain/map';
 import { NEAR_MILES } from '@alumni/domain/members';
 import { Button, ChoiceGroup, Dialog, Field } from '@alumni/ui';
 
-import { PlaceSearch } from '@/entities/place';
+import { PlaceSearch } from '@/entities/places';
 
 import { OriginChoices } from '../OriginChoices';
 

@@ -5,7 +5,7 @@ import { MEMBER_TYPES, MEMBER_TYPE_LABELS, type MemberType } from '@alumni/domai
 import type { ProfileValues } from '@alumni/domain/profiles';
 import { ChoiceGroup } from '@alumni/ui';
 
-import { PlaceCredit } from '@/entities/place';
+import { PlaceCredit } from '@/entities/places';
 
 import { interestsAs } from '../../lib/interests-as';
 import { useProfileField } from '../../model/useProfileField';

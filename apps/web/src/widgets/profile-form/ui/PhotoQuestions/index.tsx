@@ -1,6 +1,6 @@
 import { Camera } from 'lucide-react';
 
-import { PhotoField } from '@/widgets/photos';
+import { PhotoField } from '@/widgets/images';
 
 import { useProfileField } from '../../model/useProfileField';
 import { useProfileValue } from '../../model/useProfileValue';

@@ -6,13 +6,13 @@ import { Download } from 'lucide-react';
 import { countOf } from '@alumni/domain/text';
 import { Button } from '@alumni/ui';
 
-import { rosterSnapshotsQuery, useRosterDownload } from '@/entities/roster';
+import { rosterSnapshotsQuery, useSnapshotDownload } from '@/entities/roster';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded, LocalTime } from '@/shared/ui';
 
 export const EarlierRosters = () => {
   const query = useQuery(rosterSnapshotsQuery(useWorkspace().team.id));
-  const download = useRosterDownload();
+  const download = useSnapshotDownload();
 
   return (
     <Loaded query={query} errorTitle="Error Loading Backups" skeleton={null}>
@@ -35,7 +35,7 @@ export const EarlierRosters = () => {
                     variant="outline"
                     size="sm"
                     aria-describedby={`backup-${id}`}
-                    onClick={() => download.mutate({ path: `/snapshots/${id}` })}
+                    onClick={() => download.mutate({ snapshotId: id })}
                   >
                     <Download aria-hidden /> Download
                   </Button>

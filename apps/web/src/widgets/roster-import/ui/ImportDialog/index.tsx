@@ -6,7 +6,8 @@ import { AppError } from '@alumni/domain/errors';
 import { countOf } from '@alumni/domain/text';
 import { Button, Dialog, FileButton, Notice } from '@alumni/ui';
 
-import { useImport } from '../../model/useImport';
+import { useImport } from '@/entities/roster';
+
 import { EarlierRosters } from '../EarlierRosters';
 import { ImportGuidelines } from '../ImportGuidelines';
 import { ImportPreview } from '../ImportPreview';
@@ -61,7 +62,7 @@ export const ImportDialog = ({ onImported, onClose }: ImportDialogProps) => {
           <FileUp aria-hidden /> {preview.variables ? 'Choose Another File' : 'Choose CSV File'}
         </FileButton>
         <p role="status" className="min-w-0 wrap-anywhere text-subtle">
-          {preview.variables?.name ?? 'You will see a preview before anything changes.'}
+          {preview.variables?.chosen.name ?? 'You will see a preview before anything changes.'}
           {preview.data && (
             <strong className="text-ink">
               : {countOf(preview.data.items.length, 'record')} read

@@ -6,12 +6,12 @@ import { ROSTER_HEADINGS, ROSTER_LIMITS } from '@alumni/domain/roster';
 import { countOf } from '@alumni/domain/text';
 import { Button } from '@alumni/ui';
 
-import { useRosterDownload } from '@/entities/roster';
+import { useRosterTemplate } from '@/entities/roster';
 
 const HEADINGS = Object.values(ROSTER_HEADINGS);
 
 export const ImportGuidelines = () => {
-  const download = useRosterDownload();
+  const download = useRosterTemplate();
   return (
     <section className="space-y-3">
       <h3 className="label-mono text-subtle">CSV Guidelines</h3>
@@ -32,7 +32,7 @@ export const ImportGuidelines = () => {
         variant="outline"
         size="sm"
         pending={download.isPending}
-        onClick={() => download.mutate({ path: '/template' })}
+        onClick={() => download.mutate()}
       >
         <Download aria-hidden /> Download Template
       </Button>

@@ -5,7 +5,7 @@ import { ChevronDown, LogOut, Settings, ShieldCheck, Users } from 'lucide-react'
 import type { Account } from '@alumni/domain/accounts';
 import { Button, Menu, MenuItem } from '@alumni/ui';
 
-import { useSignOut } from '@/entities/account';
+import { useSignOut } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 
 import { ChromeLink } from '../ChromeLink';

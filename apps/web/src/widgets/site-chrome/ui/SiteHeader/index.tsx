@@ -4,7 +4,7 @@ import { usePathname } from 'next/navigation';
 
 import { Button, TopBar, Wordmark } from '@alumni/ui';
 
-import { useAccount } from '@/entities/account';
+import { useAccount } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 

@@ -5,7 +5,7 @@ import { Download, Star } from 'lucide-react';
 
 import { nextStarLevel, starLevel } from '@alumni/domain/achievements';
 import { countOf, fileNameOf } from '@alumni/domain/text';
-import { Badge, Button, ProgressBar, SectionCard } from '@alumni/ui';
+import { Badge, Button, FramedSection, ProgressBar } from '@alumni/ui';
 
 import { useWorkspace } from '@/entities/workspace';
 import { saveFile } from '@/shared/api';
@@ -39,7 +39,7 @@ export const StarLevelCard = ({ alumniCount }: { alumniCount: number }) => {
   });
 
   return (
-    <SectionCard title="Star level" icon={<Star />}>
+    <FramedSection title="Star level" icon={<Star />}>
       <div className="space-y-3 p-5">
         <Badge tone={TONES[level.id]} variant={hasAlumni ? 'solid' : 'outline'}>
           <Star aria-hidden className={hasAlumni ? 'fill-current' : undefined} /> {level.title}
@@ -60,6 +60,6 @@ export const StarLevelCard = ({ alumniCount }: { alumniCount: number }) => {
           </Button>
         )}
       </div>
-    </SectionCard>
+    </FramedSection>
   );
 };

@@ -7,11 +7,11 @@ import { ChevronDown } from 'lucide-react';
 
 import { Button, Menu, Skeleton } from '@alumni/ui';
 
-import { useSignOut } from '@/entities/account';
-import { MemberAvatar } from '@/entities/member';
-import { useWaitingCount } from '@/entities/stewardship';
-import { useWorkspace } from '@/entities/workspace';
-import { LeaveTeamDialog, RequestOwnershipDialog } from '@/widgets/stewardship';
+import { useSignOut } from '@/entities/accounts';
+import { MemberAvatar } from '@/entities/members';
+import { useWaitingCount, useWorkspace } from '@/entities/workspace';
+import { LeaveTeamDialog } from '@/widgets/departures';
+import { RequestOwnershipDialog } from '@/widgets/ownership';
 
 const ProfileMenuItems = dynamic(
   async () => (await import('../ProfileMenuItems')).ProfileMenuItems,

@@ -9,7 +9,7 @@ import { Button, IconButton, TopBar, Wordmark } from '@alumni/ui';
 
 import { usePulse, useWorkspace } from '@/entities/workspace';
 import { Link, LoadingBar } from '@/shared/navigation';
-import { InviteButton } from '@/widgets/invite';
+import { InviteButton } from '@/widgets/invites';
 
 import { useCurrentSection } from '../../model/useCurrentSection';
 import { ProfileMenu } from '../ProfileMenu';

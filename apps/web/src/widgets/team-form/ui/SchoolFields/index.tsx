@@ -4,7 +4,7 @@ import { Controller, useFormContext, useWatch } from 'react-hook-form';
 import { NO_SCHOOL, SCHOOL_REGIONS, type SchoolValue } from '@alumni/domain/schools';
 import { Field, Input, Select } from '@alumni/ui';
 
-import { SchoolPicker } from '@/entities/school';
+import { SchoolPicker } from '@/entities/schools';
 
 import type { TeamForm } from '../../model/team-form';
 import { TextField } from '../TextField';

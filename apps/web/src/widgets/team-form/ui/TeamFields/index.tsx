@@ -6,10 +6,10 @@ import { Flag, ImageIcon, Link2 } from 'lucide-react';
 import { Controller, FormProvider, type UseFormReturn } from 'react-hook-form';
 
 import { TEAM_LIMITS } from '@alumni/domain/teams';
-import { SectionCard } from '@alumni/ui';
+import { FramedSection } from '@alumni/ui';
 
 import { useIsHydrated } from '@/shared/hooks';
-import { BannerField } from '@/widgets/photos';
+import { BannerField } from '@/widgets/images';
 
 import type { TeamForm } from '../../model/team-form';
 import { QuickLinkFields } from '../QuickLinkFields';
@@ -36,7 +36,7 @@ export const TeamFields = <Values extends TeamForm>({
   <FormProvider {...form}>
     {/* Text typed before the scripts have loaded would be wiped by them. */}
     <fieldset disabled={!useIsHydrated()} className="min-w-0 space-y-6">
-      <SectionCard title="About the team" icon={<Flag />}>
+      <FramedSection title="About the team" icon={<Flag />}>
         <div className="grid gap-5 p-5 sm:grid-cols-[1fr_10rem]">
           <TextField
             name="team.title"
@@ -58,8 +58,8 @@ export const TeamFields = <Values extends TeamForm>({
             className="col-span-full"
           />
         </div>
-      </SectionCard>
-      <SectionCard title="Pictures (optional)" icon={<ImageIcon />}>
+      </FramedSection>
+      <FramedSection title="Pictures (optional)" icon={<ImageIcon />}>
         <div className="space-y-6 p-5">
           <Controller<TeamForm, 'team.bannerId'>
             name="team.bannerId"
@@ -75,8 +75,8 @@ export const TeamFields = <Values extends TeamForm>({
           />
           {gallery}
         </div>
-      </SectionCard>
-      <SectionCard title="Links (optional)" icon={<Link2 />}>
+      </FramedSection>
+      <FramedSection title="Links (optional)" icon={<Link2 />}>
         <div className="divide-y divide-ink/15">
           <TextField
             name="team.donationUrl"
@@ -87,7 +87,7 @@ export const TeamFields = <Values extends TeamForm>({
           />
           <QuickLinkFields />
         </div>
-      </SectionCard>
+      </FramedSection>
     </fieldset>
   </FormProvider>
 );

@@ -1,4 +1,4 @@
-import { decideClaim } from '@alumni/core/stewardship';
+import { decideClaim } from '@alumni/core/ownership';
 
 import { serve } from '@/app/_server/serve';
 

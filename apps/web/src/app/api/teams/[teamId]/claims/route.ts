@@ -1,4 +1,4 @@
-import { listClaims, requestOwnership } from '@alumni/core/stewardship';
+import { listClaims, requestOwnership } from '@alumni/core/ownership';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,4 +1,4 @@
-import { deleteTeam } from '@alumni/core/stewardship';
+import { deleteTeam } from '@alumni/core/departures';
 
 import { serve } from '@/app/_server/serve';
 

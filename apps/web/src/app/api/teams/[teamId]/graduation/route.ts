@@ -1,4 +1,4 @@
-import { graduateClass, listClasses } from '@alumni/core/stewardship';
+import { graduateClass, listClasses } from '@alumni/core/graduation';
 
 import { serve } from '@/app/_server/serve';
 

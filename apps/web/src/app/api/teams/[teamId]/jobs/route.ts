@@ -1,4 +1,4 @@
-import { listJobPosts, postJob } from '@alumni/core/job-board';
+import { listJobPosts, postJob } from '@alumni/core/jobs';
 
 import { serve } from '@/app/_server/serve';
 

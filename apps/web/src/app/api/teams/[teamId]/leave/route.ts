@@ -1,4 +1,4 @@
-import { leaveTeam, previewLeaving } from '@alumni/core/stewardship';
+import { leaveTeam, previewLeaving } from '@alumni/core/departures';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,4 +1,4 @@
-import { listLog } from '@alumni/core/stewardship';
+import { listLog } from '@alumni/core/activity-log';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,5 +1,5 @@
-import { listMembersAsJson } from '@alumni/core/members';
+import { listMembers } from '@alumni/core/members';
 
 import { serve } from '@/app/_server/serve';
 
-export const GET = serve(listMembersAsJson);
+export const GET = serve(listMembers);

@@ -1,4 +1,4 @@
-import { giveOwnership } from '@alumni/core/stewardship';
+import { giveOwnership } from '@alumni/core/ownership';
 
 import { serve } from '@/app/_server/serve';
 

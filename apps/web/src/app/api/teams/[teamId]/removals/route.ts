@@ -1,4 +1,4 @@
-import { listRemovals, removeMember } from '@alumni/core/stewardship';
+import { listRemovals, removeMember } from '@alumni/core/departures';
 
 import { serve } from '@/app/_server/serve';
 

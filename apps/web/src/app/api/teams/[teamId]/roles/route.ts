@@ -1,4 +1,4 @@
-import { listRoles } from '@alumni/core/stewardship';
+import { listRoles } from '@alumni/core/roles';
 
 import { serve } from '@/app/_server/serve';
 

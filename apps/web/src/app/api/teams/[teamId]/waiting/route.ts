@@ -1,4 +1,4 @@
-import { getWaiting } from '@alumni/core/stewardship';
+import { getWaiting } from '@alumni/core/workspace';
 
 import { serve } from '@/app/_server/serve';
 

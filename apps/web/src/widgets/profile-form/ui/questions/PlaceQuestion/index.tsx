@@ -1,7 +1,7 @@
 import type { PlaceValue } from '@alumni/domain/profiles';
 import { Field } from '@alumni/ui';
 
-import { PlacePicker } from '@/entities/place';
+import { PlacePicker } from '@/entities/places';
 
 import { type FieldOf, useProfileField } from '../../../model/useProfileField';
 

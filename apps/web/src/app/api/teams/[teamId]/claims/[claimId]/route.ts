@@ -1,4 +1,4 @@
-import { answerClaim } from '@alumni/core/stewardship';
+import { answerClaim } from '@alumni/core/ownership';
 
 import { serve } from '@/app/_server/serve';
 

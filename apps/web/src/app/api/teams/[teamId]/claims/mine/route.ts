@@ -1,4 +1,4 @@
-import { getOwnClaim, withdrawClaim } from '@alumni/core/stewardship';
+import { getOwnClaim, withdrawClaim } from '@alumni/core/ownership';
 
 import { serve } from '@/app/_server/serve';
 

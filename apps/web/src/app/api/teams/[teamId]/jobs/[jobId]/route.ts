@@ -1,4 +1,4 @@
-import { deleteJobPost, editJobPost } from '@alumni/core/job-board';
+import { deleteJobPost, editJobPost } from '@alumni/core/jobs';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,4 +1,4 @@
-import { letBackIn } from '@alumni/core/stewardship';
+import { letBackIn } from '@alumni/core/departures';
 
 import { serve } from '@/app/_server/serve';
 

@@ -1,4 +1,4 @@
-import { changeRole } from '@alumni/core/stewardship';
+import { changeRole } from '@alumni/core/roles';
 
 import { serve } from '@/app/_server/serve';
 

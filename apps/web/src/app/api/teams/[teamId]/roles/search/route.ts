@@ -1,4 +1,4 @@
-import { searchPromotable } from '@alumni/core/stewardship';
+import { searchPromotable } from '@alumni/core/roles';
 
 import { serve } from '@/app/_server/serve';
 

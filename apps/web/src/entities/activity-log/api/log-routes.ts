@@ -1,0 +1,5 @@
+import { route } from '@/shared/api';
+
+export const logRoutes = {
+  list: route('GET /api/teams/[teamId]/log'),
+};

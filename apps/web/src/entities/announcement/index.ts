@@ -1,3 +1,0 @@
-export * from './api/announcement-queries';
-export * from './model/useDeleteAnnouncement';
-export * from './model/usePostAnnouncement';

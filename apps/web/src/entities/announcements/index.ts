@@ -1,0 +1,2 @@
+export * from './api/announcement-queries';
+export * from './model/announcement-writes';

@@ -1,0 +1,3 @@
+export * from './api/event-queries';
+export * from './model/event-filters';
+export * from './model/event-writes';

@@ -1,0 +1,10 @@
+'use client';
+
+import { teamWriteHook } from '@/entities/workspace';
+
+import { eventRoutes } from '../api/event-routes';
+
+export const usePostEvent = teamWriteHook(eventRoutes.post, { showsError: true, adds: true });
+export const useRemoveEvent = teamWriteHook(eventRoutes.remove, { showsError: true });
+export const usePinEvent = teamWriteHook(eventRoutes.pin);
+export const useRsvp = teamWriteHook(eventRoutes.rsvp);

@@ -1,0 +1,5 @@
+import { route } from '@/shared/api';
+
+export const feedbackRoutes = {
+  send: route('POST /api/feedback'),
+};

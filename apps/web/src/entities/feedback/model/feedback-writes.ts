@@ -1,0 +1,7 @@
+'use client';
+
+import { writeHook } from '@/shared/writes';
+
+import { feedbackRoutes } from '../api/feedback-routes';
+
+export const useSendFeedback = writeHook(feedbackRoutes.send, { showsError: true });

@@ -1,0 +1,2 @@
+export * from './api/graduation-queries';
+export * from './model/graduation-writes';

@@ -1,0 +1,5 @@
+import { uploadRoute } from '@/shared/api';
+
+export const imageRoutes = {
+  upload: uploadRoute('POST /api/images'),
+};

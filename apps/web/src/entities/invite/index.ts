@@ -1,5 +1,0 @@
-export * from './api/invite-queries';
-export * from './lib/save-qr-code';
-export * from './ui/InviteCode';
-export * from './ui/InvitedTeamCard';
-export * from './ui/QrCode';

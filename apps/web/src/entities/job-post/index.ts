@@ -1,3 +1,0 @@
-export * from './api/job-post-queries';
-export * from './model/useDeleteJobPost';
-export * from './model/useSaveJobPost';

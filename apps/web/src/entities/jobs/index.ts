@@ -1,0 +1,2 @@
+export * from './api/job-queries';
+export * from './model/job-writes';

@@ -1,0 +1,6 @@
+import { route } from '@/shared/api';
+
+export const mapRoutes = {
+  get: route('GET /api/teams/[teamId]/map'),
+  origins: route('GET /api/teams/[teamId]/map/origins'),
+};

@@ -1,0 +1,7 @@
+'use client';
+
+import { teamWriteHook } from '@/entities/workspace';
+
+import { memberRoutes } from '../api/member-routes';
+
+export const useMembersExport = teamWriteHook(memberRoutes.export);

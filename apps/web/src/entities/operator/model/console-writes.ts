@@ -1,0 +1,21 @@
+'use client';
+
+import { writeHook } from '@/shared/writes';
+
+import { consoleRoutes } from '../api/console-routes';
+import { consoleWriteHook } from './console-write-hook';
+
+export const useWaitlistExport = writeHook(consoleRoutes.exportWaitlist);
+export const useSendCodes = consoleWriteHook(consoleRoutes.sendCodes, { showsError: true });
+export const useRemoveWaitlistEntry = consoleWriteHook(consoleRoutes.removeEntry, {
+  showsError: true,
+});
+export const useCreateCode = consoleWriteHook(consoleRoutes.createCode, {
+  showsError: true,
+  adds: true,
+});
+export const useRevokeCode = consoleWriteHook(consoleRoutes.revokeCode, { showsError: true });
+export const useDecideClaim = consoleWriteHook(consoleRoutes.decideClaim, { showsError: true });
+export const useApproveSchool = consoleWriteHook(consoleRoutes.approveSchool, { showsError: true });
+export const useMergeSchool = consoleWriteHook(consoleRoutes.mergeSchool, { showsError: true });
+export const useRetryMail = consoleWriteHook(consoleRoutes.retryMail);

@@ -1,0 +1,3 @@
+export * from './api/ownership-queries';
+export * from './model/ownership-writes';
+export * from './ui/ClaimFacts';

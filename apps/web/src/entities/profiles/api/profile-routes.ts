@@ -1,0 +1,5 @@
+import { route } from '@/shared/api';
+
+export const profileRoutes = {
+  edit: route('PUT /api/teams/[teamId]/profile'),
+};

@@ -1,0 +1,2 @@
+export * from './api/role-queries';
+export * from './model/role-writes';

@@ -1,0 +1,7 @@
+'use client';
+
+import { teamWriteHook } from '@/entities/workspace';
+
+import { roleRoutes } from '../api/role-routes';
+
+export const useChangeRole = teamWriteHook(roleRoutes.change);

@@ -1,0 +1,5 @@
+import { route } from '@/shared/api';
+
+export const schoolRoutes = {
+  search: route('GET /api/schools'),
+};

@@ -1,0 +1,2 @@
+export * from './api/school-queries';
+export * from './ui/SchoolPicker';

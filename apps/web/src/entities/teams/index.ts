@@ -1,0 +1,5 @@
+export * from './api/team-queries';
+export * from './api/team-query';
+export * from './model/team-writes';
+export * from './ui/PlanSummary';
+export * from './ui/TeamBanner';

@@ -1,0 +1,91 @@
+'use client';
+
+import dynamic from 'next/dynamic';
+import { useState } from 'react';
+
+import { useInfiniteQuery } from '@tanstack/react-query';
+import { Plus } from 'lucide-react';
+import { useQueryStates } from 'nuqs';
+
+import type { EventPeriod } from '@alumni/domain/events';
+import { Button, EmptyState, Select, Skeleton } from '@alumni/ui';
+
+import { type EventFilters, eventFilterParsers, eventsQuery } from '@/entities/events';
+import { TeamPageTop, useWorkspace } from '@/entities/workspace';
+import { LoadingBar } from '@/shared/navigation';
+import { PagedList } from '@/shared/ui';
+import { EventCard, SampleEvent } from '@/widgets/events';
+
+const EventEditorDialog = dynamic(
+  () => import('@/widgets/events').then((module) => module.EventEditorDialog),
+  { ssr: false, loading: LoadingBar },
+);
+
+const PERIOD_OPTIONS = [
+  { value: 'upcoming', label: 'Upcoming Events' },
+  { value: 'past', label: 'Past Events' },
+] as const;
+
+const NoEvents = ({ when, event }: EventFilters) => {
+  if (event) return <EmptyState>That event has been deleted.</EmptyState>;
+  if (when === 'past') return <EmptyState>No past events to show.</EmptyState>;
+  return (
+    <div className="space-y-4">
+      <EmptyState>Feeling bored? Create an event and let the RSVPs flow in!</EmptyState>
+      <SampleEvent />
+    </div>
+  );
+};
+
+export const TeamEventsPage = () => {
+  const [filters, setFilters] = useQueryStates(eventFilterParsers, { history: 'push' });
+  const [isPosting, setPosting] = useState(false);
+  const show = (when: EventPeriod) => void setFilters({ when, event: null });
+
+  return (
+    <>
+      <TeamPageTop
+        title="Events & Networking"
+        actions={
+          <>
+            {filters.event ? (
+              <Button variant="outline" onClick={() => show('upcoming')}>
+                See All Events
+              </Button>
+            ) : (
+              <Select
+                aria-label="Which events"
+                className="w-48"
+                options={PERIOD_OPTIONS}
+                value={filters.when}
+                onChange={show}
+              />
+            )}
+            <Button onClick={() => setPosting(true)}>
+              <Plus aria-hidden /> Post Event
+            </Button>
+          </>
+        }
+      />
+      <PagedList
+        query={useInfiniteQuery(eventsQuery(useWorkspace().team.id, filters))}
+        errorTitle="Error Loading Events"
+        skeleton={<Skeleton className="h-48" />}
+        empty={<NoEvents {...filters} />}
+        keyOf={({ id }) => id}
+        className="space-y-4"
+      >
+        {(event) => <EventCard event={event} />}
+      </PagedList>
+      {isPosting && (
+        <EventEditorDialog
+          onClose={() => setPosting(false)}
+          onPosted={({ isPast }) => {
+            setPosting(false);
+            show(isPast ? 'past' : 'upcoming');
+          }}
+        />
+      )}
+    </>
+  );
+};

@@ -1,0 +1,28 @@
+'use client';
+
+import { Printer } from 'lucide-react';
+
+import type { Invite } from '@alumni/domain/invites';
+import { Button, Wordmark } from '@alumni/ui';
+
+import { InviteCode, QrCode } from '@/entities/invites';
+
+/** One sheet, drawn with lines alone: browsers leave out fills when they print. */
+export const InvitePosterPage = ({ title, invite }: { title: string; invite: Invite }) => (
+  <main id="content" tabIndex={-1} className="mx-auto max-w-2xl space-y-4 p-4 print:p-0">
+    <Button size="lg" className="w-full print:hidden" onClick={() => print()}>
+      <Printer aria-hidden /> Print
+    </Button>
+    <div className="flex break-inside-avoid flex-col items-center gap-5 border-4 bg-white p-6 text-center [print-color-adjust:exact] sm:p-10">
+      <Wordmark />
+      <h1 className="text-4xl leading-tight font-bold text-balance wrap-anywhere">{title}</h1>
+      <p className="font-scoreboard text-lg">Scan to join</p>
+      <QrCode link={invite.link} className="w-full max-w-96 border-4" />
+      <p className="text-lg text-balance">
+        Or sign up at <strong className="wrap-anywhere">{new URL(invite.link).host}</strong> and
+        join with the team code
+      </p>
+      <InviteCode code={invite.code} className="sm:text-6xl" />
+    </div>
+  </main>
+);

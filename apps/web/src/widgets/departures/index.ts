@@ -1,0 +1,3 @@
+export * from './ui/DeleteTeamButton';
+export * from './ui/RemovedPeople';
+export * from './ui/lazy-dialogs';

@@ -1,0 +1,2 @@
+export * from './ui/ClassGraduation';
+export * from './ui/ProfileNudgeNotice';

@@ -1,0 +1,2 @@
+export * from './ui/OwnershipRequests';
+export * from './ui/lazy-dialogs';

@@ -1,3 +1,0 @@
-export * from './ui/DeleteTeamButton';
-export * from './ui/ProfileNudgeNotice';
-export * from './ui/lazy-dialogs';

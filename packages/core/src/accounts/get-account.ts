@@ -1,9 +1,0 @@
-import { noInput } from '@alumni/domain/fields';
-
-import { defineRead } from '../operation';
-
-export const getAccount = defineRead({
-  access: 'anyone',
-  input: noInput,
-  run: ({ account }) => ({ account }),
-});

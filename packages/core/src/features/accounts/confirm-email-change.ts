@@ -1,0 +1,58 @@
+import { BAD_EMAIL_CHANGE_LINK, confirmEmailChangeSchema } from '@alumni/domain/accounts';
+import { AppError } from '@alumni/domain/errors';
+
+import { queueMail } from '../../platform/mail';
+import { defineWrite } from '../../platform/operation';
+import type { Transaction } from '../../platform/runtime';
+import { settings } from '../../platform/settings';
+import { matchMember } from '../roster';
+import { findToken } from './account-tokens';
+import { holdCredentials } from './credentials';
+import { emailChangedLetter } from './letters';
+import { lockOwnTeams } from './lock-own-teams';
+
+const badLink = () => new AppError('gone', BAD_EMAIL_CHANGE_LINK);
+
+/** Rows that know a person only by address follow the account, so that deleting it finds them. */
+const moveAddressedRows = async (tx: Transaction, from: string, to: string) => {
+  await tx.outboxMail.updateMany({
+    where: { recipient: from, teamId: { not: null } },
+    data: { recipient: to },
+  });
+  await tx.signUp.deleteMany({ where: { email: { in: [from, to] } } });
+  if ((await tx.waitlistEntry.count({ where: { email: to } })) > 0)
+    await tx.waitlistEntry.deleteMany({ where: { email: from } });
+  else await tx.waitlistEntry.updateMany({ where: { email: from }, data: { email: to } });
+};
+
+/** It takes the account's session as well as the link, so a mistyped address hands nobody the account. */
+export const confirmEmailChange = defineWrite({
+  name: 'confirm-email-change',
+  access: 'account',
+  input: confirmEmailChangeSchema,
+  prepare: async ({ account, input }) => {
+    const token = await findToken('email_change', input.token);
+    if (!token?.newEmail || token.userId !== account.id) throw badLink();
+    return { user: token.user, email: token.newEmail };
+  },
+  run: async ({ tx, changes, prepared: { user, email } }) => {
+    await lockOwnTeams({ tx, changes }, user.id, 'shared');
+    if (!(await holdCredentials(tx, user))) throw badLink();
+    if ((await tx.user.count({ where: { email } })) > 0)
+      throw new AppError('conflict', `${email} now belongs to another account.`);
+
+    const userId = user.id;
+    await tx.user.update({ where: { id: userId }, data: { email } });
+    // Reset links in the old mailbox must stop working.
+    await tx.accountToken.deleteMany({ where: { userId } });
+    await moveAddressedRows(tx, user.email, email);
+
+    const memberships = { where: { userId }, select: { id: true, teamId: true } };
+    for (const member of await tx.membership.findMany(memberships))
+      await matchMember({ tx, changes }, member);
+
+    const letter = emailChangedLetter(email, settings().supportEmail);
+    await queueMail(tx, [{ kind: 'email-changed', to: user.email, userId, letter }]);
+    return { email };
+  },
+});

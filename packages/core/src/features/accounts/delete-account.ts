@@ -1,0 +1,57 @@
+import { type OwnedTeam, ownPasswordSchema, ownerMustActFirst } from '@alumni/domain/accounts';
+import { AppError } from '@alumni/domain/errors';
+
+import { type Work, defineWrite } from '../../platform/operation';
+import type { Transaction } from '../../platform/runtime';
+import { endSession } from '../../platform/sessions';
+import { endMembership, eraseTeam } from '../departures';
+import { leaveWaitlist } from '../early-access';
+import { confirmOwnPassword, holdOwnAccount } from './confirm-own-password';
+import type { Credentials } from './credentials';
+import { lockOwnTeams } from './lock-own-teams';
+import { ownedTeamsQuery } from './owned-teams';
+
+/**
+ * Teams first, as every team write does; then the account, after which it can join nothing; then
+ * any team it joined or created in between. No team can be left without its owner.
+ */
+const freeze = async (work: Work, userId: string) => {
+  await lockOwnTeams(work, userId, 'exclusive');
+  await work.tx.$executeRaw`SELECT FROM users WHERE id = ${userId}::uuid FOR UPDATE`;
+  await lockOwnTeams(work, userId, 'exclusive');
+};
+
+const leaveEveryTeam = async (work: Work, userId: string) => {
+  const { tx } = work;
+  const owned = await tx.$queryRaw<OwnedTeam[]>(ownedTeamsQuery(userId));
+  const shared = owned.find(({ hasOtherMembers }) => hasOtherMembers);
+  if (shared) throw new AppError('conflict', ownerMustActFirst(shared.title));
+  for (const { id } of owned) await eraseTeam(work, id);
+
+  for (const { id, teamId } of await tx.membership.findMany({ where: { userId } }))
+    await endMembership(work, { teamId, membershipId: id });
+};
+
+/** What no foreign key would take: rows that know only the address, and uploads never saved. */
+const eraseLooseEnds = async (tx: Transaction, { id, email }: Credentials) => {
+  await tx.image.deleteMany({ where: { uploaderId: id, teamId: null } });
+  await tx.outboxMail.deleteMany({ where: { recipient: email } });
+  await tx.signUp.deleteMany({ where: { email } });
+  await leaveWaitlist(tx, email);
+};
+
+export const deleteAccount = defineWrite({
+  name: 'delete-account',
+  access: 'account',
+  input: ownPasswordSchema,
+  prepare: ({ account, input }) => confirmOwnPassword(account, input.password),
+  run: async ({ tx, changes, call, prepared: user, setCookie }) => {
+    await freeze({ tx, changes }, user.id);
+    await holdOwnAccount(tx, user);
+    await leaveEveryTeam({ tx, changes }, user.id);
+    await eraseLooseEnds(tx, user);
+    await tx.user.delete({ where: { id: user.id } });
+    await tx.accountDeletion.create({ data: { userId: user.id } });
+    setCookie(await endSession(tx, call));
+  },
+});

@@ -1,0 +1,7 @@
+export * from './codes';
+export * from './join-waitlist';
+export * from './leave-waitlist';
+export * from './letters';
+export * from './pass';
+export * from './startup-codes';
+export * from './verify-code';

@@ -1,0 +1,32 @@
+import { AppError } from '@alumni/domain/errors';
+import { messageSchema } from '@alumni/domain/inbox';
+
+import { defineLimit } from '../../platform/limits';
+import { defineWrite } from '../../platform/operation';
+import { MINUTE } from '../../platform/time';
+import { scheduleMessageMail } from '../notifications';
+import { chatInput, noSuchChat } from './chats';
+import { storeMessage } from './store-message';
+
+const messageLimit = defineLimit({ name: 'messages', allowed: 300, per: 10 * MINUTE });
+
+export const sendMessage = defineWrite({
+  name: 'send-message',
+  access: 'team.post',
+  input: chatInput.extend(messageSchema.shape),
+  prepare: ({ account }) => messageLimit.take(account.id),
+  run: async ({ tx, changes, teamId, member, input: { chatId, content } }) => {
+    const partner = await tx.membership.findUnique({
+      where: { id: chatId, teamId },
+      select: { id: true },
+    });
+    if (!partner) throw noSuchChat();
+    if (partner.id === member.id) throw new AppError('invalid', 'You cannot message yourself.');
+
+    const pair = { senderId: member.id, recipientId: partner.id };
+    const message = await storeMessage(tx, { teamId, content, ...pair });
+    await scheduleMessageMail(tx, pair);
+    changes.toInboxes(member.id, partner.id);
+    return message;
+  },
+});

@@ -1,0 +1,6 @@
+export * from './get-invite';
+export * from './get-invite-banner';
+export * from './invited-team';
+export * from './renew-invite';
+export * from './rotate-invite';
+export * from './set-approval';

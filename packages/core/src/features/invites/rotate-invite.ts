@@ -1,0 +1,11 @@
+import { recordInLog } from '../../platform/activity-log';
+import type { Work } from '../../platform/operation';
+import { newInviteSecrets } from '../teams';
+
+/** Ends the code and the link at once. The caller holds the team's exclusive lock. */
+export const rotateInvite = async (work: Work, teamId: string, actorId: string): Promise<void> => {
+  const { tx, changes } = work;
+  await tx.team.updateMany({ where: { id: teamId }, data: await newInviteSecrets(tx) });
+  await recordInLog(work, { teamId, action: 'rotated-invite', actorId });
+  changes.toTeam(teamId, 'team');
+};

@@ -1,0 +1,20 @@
+import * as z from 'zod';
+
+import { recordId } from '@alumni/domain/fields';
+
+import { defineWrite } from '../../platform/operation';
+import { recallPostMail } from '../notifications';
+import { requireDeletable } from '../posts';
+
+export const deleteJobPost = defineWrite({
+  name: 'delete-job-post',
+  access: 'team.post',
+  input: z.object({ jobId: recordId }),
+  run: async ({ tx, changes, teamId, member, input }) => {
+    const where = { id: input.jobId, teamId };
+    const post = requireDeletable(member, await tx.jobPost.findUnique({ where }), 'job');
+    await tx.jobPost.deleteMany({ where });
+    await recallPostMail(tx, post);
+    changes.toTeam(teamId, 'jobs');
+  },
+});

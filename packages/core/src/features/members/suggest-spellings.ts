@@ -1,0 +1,77 @@
+import editDistance from 'damerau-levenshtein';
+
+import { Prisma } from '@alumni/db';
+import { type MemberFilter, type Spelling, memberFilterSchema } from '@alumni/domain/members';
+import { wordsOf } from '@alumni/domain/search';
+
+import { defineRead } from '../../platform/operation';
+import { selectPrepared } from '../../platform/runtime';
+import { holdsText } from '../../platform/search';
+import { type Viewer, memberConditions, selectMembers } from './matching-members';
+
+const MOST_SUGGESTIONS = 3;
+const MOST_WORDS = 4;
+const CORRECTABLE = /^[\p{L}'-]{4,30}$/u;
+const TWO_SLIPS_FROM_LENGTH = 7;
+
+const TEXT = Prisma.sql`m.search_text`;
+
+/** A query for the team's words that start or end as this one does: one slip spoils only one end. */
+const lookalikes = (word: string, teamId: string) => {
+  const letters = Array.from(word);
+  const head = letters.slice(0, Math.min(3, Math.floor((letters.length - 1) / 2))).join('');
+  const tail = letters.slice(-Math.min(3, Math.floor(letters.length / 2))).join('');
+  const sharesAnEnd = Prisma.sql`(${holdsText(TEXT, ` ${head}`)} OR ${holdsText(TEXT, tail)})`;
+  return Prisma.sql`SELECT word
+    FROM (${selectMembers(Prisma.sql`string_to_table(${TEXT}, ' ') AS word`, teamId, [sharesAnEnd])}) m
+    WHERE starts_with(word, ${head}) OR ${holdsText(Prisma.sql`word`, tail)}
+    GROUP BY word ORDER BY count(*) DESC, word`;
+};
+
+/** The closest first, then the commonest; none for a word that a search would find as it is. */
+const corrections = (word: string, known: string[]) => {
+  if (known.some((other) => other.includes(word))) return [];
+  const mostSlips = word.length < TWO_SLIPS_FROM_LENGTH ? 1 : 2;
+  return [...new Set(known.map((other) => other.replace(/^\P{L}+|\P{L}+$/gu, '')))]
+    .filter((other) => Math.abs(other.length - word.length) <= mostSlips)
+    .map((other) => ({ other, slips: editDistance(word, other).steps }))
+    .filter(({ slips }) => slips <= mostSlips)
+    .sort((a, b) => a.slips - b.slips)
+    .map(({ other }) => other);
+};
+
+const respell = async (q: string, teamId: string): Promise<string[]> => {
+  const words = wordsOf(q);
+  const suspects = words.filter((word) => CORRECTABLE.test(word)).slice(0, MOST_WORDS);
+  if (suspects.length === 0) return [];
+  const lists = suspects.map((word) => Prisma.sql`to_json(ARRAY(${lookalikes(word, teamId)}))`);
+  const [row] = await selectPrepared<{ known: string[][] }>(
+    Prisma.sql`SELECT json_build_array(${Prisma.join(lists)}) AS known`,
+  );
+  const fixes = new Map(
+    suspects.map((word, at) => [word, corrections(word, row?.known[at] ?? [])]),
+  );
+  const lines = Array.from({ length: MOST_SUGGESTIONS }, (_, choice) =>
+    words.map((word) => fixes.get(word)?.[choice] ?? fixes.get(word)?.[0] ?? word).join(' '),
+  );
+  return [...new Set(lines)].filter((line) => line !== words.join(' '));
+};
+
+const countMatches = (filter: MemberFilter, viewer: Viewer) => Prisma.sql`(SELECT count(*)
+  FROM (${selectMembers(Prisma.sql`1`, viewer.teamId, memberConditions(filter, viewer))}) m)`;
+
+/** Near spellings of a search that do find someone, of any type, under the same filters. */
+export const suggestSpellings = defineRead({
+  access: 'team.view',
+  input: memberFilterSchema,
+  run: async ({ input, member }): Promise<{ items: Spelling[] }> => {
+    const lines = await respell(input.q, member.teamId);
+    if (lines.length === 0) return { items: [] };
+    const counts = lines.map((q) => countMatches({ ...input, q }, member));
+    const [row] = await selectPrepared<{ counts: number[] }>(
+      Prisma.sql`SELECT json_build_array(${Prisma.join(counts)}) AS counts`,
+    );
+    const spellings = lines.map((q, at) => ({ q, count: row?.counts[at] ?? 0 }));
+    return { items: spellings.filter(({ count }) => count > 0) };
+  },
+});

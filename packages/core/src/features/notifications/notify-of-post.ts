@@ -1,0 +1,67 @@
+import * as z from 'zod';
+
+import { transact } from '../../platform/changes';
+import { queueMail, recallMail } from '../../platform/mail';
+import { defineJob } from '../../platform/queue';
+import type { Transaction } from '../../platform/runtime';
+import { lockTeam } from '../../platform/team-lock';
+import { SWITCH_FOR, notificationMail } from './notification-mail';
+import { POST_NOTICES } from './post-notices';
+
+/** Small enough that sealing one batch does not hold up requests. */
+const BATCH_SIZE = 100;
+
+const payload = z.object({
+  topic: z.enum(['announcements', 'events', 'jobs']),
+  postId: z.string(),
+});
+
+const mailKey = (postId: string, readerId: string) => postId + readerId;
+
+/** Queues mail for the readers after `lastId`, and gives the id to go on from, if there may be more. */
+const mailBatch = ({ topic, postId }: z.output<typeof payload>, lastId: string | undefined) =>
+  transact(async ({ tx }) => {
+    const post = await POST_NOTICES[topic](tx, postId);
+    if (!post) return undefined;
+    const { audience, ...notice } = post;
+    await lockTeam(tx, notice.teamId, 'shared');
+
+    const readers = await tx.membership.findMany({
+      where: {
+        teamId: notice.teamId,
+        id: { gt: lastId, not: notice.authorId },
+        type: { in: audience },
+        user: { [SWITCH_FOR[topic]]: true },
+      },
+      select: { id: true, user: { select: { id: true, email: true } } },
+      orderBy: { id: 'asc' },
+      take: BATCH_SIZE,
+    });
+    const mails = readers.map(({ user }) => ({
+      ...notificationMail(user, { topic, ...notice }),
+      onceKey: mailKey(postId, user.id),
+    }));
+    await queueMail(tx, mails, { bulk: true });
+    return readers[BATCH_SIZE - 1]?.id;
+  });
+
+/** Posting queues just this job, so it costs the same whatever the team's size. */
+export const notifyOfPost = defineJob({
+  name: 'notify-of-post',
+  payload,
+  run: async (post) => {
+    let lastId: string | undefined;
+    do lastId = await mailBatch(post, lastId);
+    while (lastId);
+  },
+});
+
+/** A large team's mail takes a while to go out, and a deleted post must not go on spreading. */
+export const recallPostMail = async (tx: Transaction, post: { id: string; teamId: string }) => {
+  const readers = await tx.$queryRaw<{ id: string }[]>`
+    SELECT DISTINCT user_id AS id FROM outbox WHERE team_id = ${post.teamId}::uuid AND status = 'queued'`;
+  await recallMail(
+    tx,
+    readers.map(({ id }) => mailKey(post.id, id)),
+  );
+};

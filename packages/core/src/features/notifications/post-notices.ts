@@ -1,0 +1,72 @@
+import { AUDIENCE_TYPES } from '@alumni/domain/announcements';
+import { type ZoneLabel, formatEventTime } from '@alumni/domain/events';
+import { type MemberType, fullName } from '@alumni/domain/members';
+import { excerpt } from '@alumni/domain/text';
+
+import type { Transaction } from '../../platform/runtime';
+import type { Notice } from './notification-mail';
+
+interface PostNotice extends Omit<Notice, 'topic'> {
+  audience: MemberType[];
+}
+
+const EXCERPT_LENGTH = 600;
+
+const include = { author: { include: { team: true } } } as const;
+
+const from = (author: { id: string; teamId: string }, audience = AUDIENCE_TYPES.all) => ({
+  teamId: author.teamId,
+  authorId: author.id,
+  audience,
+});
+
+/** What to tell a team about each kind of post; null if it is gone or no longer news. */
+export const POST_NOTICES = {
+  announcements: async (tx, id) => {
+    const post = await tx.announcement.findUnique({ where: { id }, include });
+    return (
+      post && {
+        ...from(post.author, AUDIENCE_TYPES[post.audience]),
+        subject: `${post.author.team.title}: ${post.title}`,
+        paragraphs: [`${fullName(post.author)} posted an announcement:`, post.body],
+        action: { label: 'See announcements', path: '/inbox?tab=announcements' },
+      }
+    );
+  },
+  events: async (tx, id) => {
+    const event = await tx.event.findUnique({
+      where: { id, startsAt: { gt: new Date() } },
+      include,
+    });
+    if (!event?.author) return null;
+    const when = formatEventTime({
+      startsAt: event.startsAt.toISOString(),
+      timezone: event.timezone as ZoneLabel,
+    });
+    return {
+      ...from(event.author),
+      subject: `New event for ${event.author.team.title}: ${event.title}`,
+      paragraphs: [
+        `${fullName(event.author)} posted an event.`,
+        `${when}\n${event.location}`,
+        ...(event.description ? [excerpt(event.description, EXCERPT_LENGTH)] : []),
+      ],
+      action: { label: 'See the event', path: `/events?event=${id}` },
+    };
+  },
+  jobs: async (tx, id) => {
+    const job = await tx.jobPost.findUnique({ where: { id }, include });
+    return (
+      job && {
+        ...from(job.author),
+        subject: `New job for ${job.author.team.title}: ${job.title}`,
+        paragraphs: [
+          `${fullName(job.author)} posted a job.`,
+          `${job.title} at ${job.companyName}\n${job.location ?? 'Remote'}`,
+          excerpt(job.description, EXCERPT_LENGTH),
+        ],
+        action: { label: 'See the job board', path: '/jobs' },
+      }
+    );
+  },
+} satisfies Record<string, (tx: Transaction, id: string) => Promise<PostNotice | null>>;

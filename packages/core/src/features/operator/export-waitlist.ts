@@ -1,0 +1,33 @@
+import { Prisma } from '@alumni/db';
+import type { WaitlistRow } from '@alumni/domain/operator';
+
+import { defineRead } from '../../platform/operation';
+import { selectRows } from '../../platform/runtime';
+import { csvReply } from '../../platform/spreadsheets';
+import { waitlistFilters, waitlistRows } from './waitlist-rows';
+
+const HEADER = ['Email', 'Team or Institution', 'Status', 'Joined (UTC)', 'Invited (UTC)'];
+
+const dayOf = (moment: string) => moment.slice(0, 10);
+
+/** Every entry that the filters show, on whichever page. It holds no codes. */
+export const exportWaitlist = defineRead({
+  access: 'operator',
+  input: waitlistFilters,
+  run: async ({ input }) => {
+    const { columns, from, order } = waitlistRows(input);
+    const entries = await selectRows<WaitlistRow>(
+      Prisma.sql`SELECT ${columns} FROM ${from} ORDER BY ${order}`,
+    );
+    return csvReply(`waitlist_${dayOf(new Date().toISOString())}.csv`, [
+      HEADER,
+      ...entries.map(({ email, teamName, stage, joinedAt, invitedAt }) => [
+        email,
+        teamName,
+        stage,
+        dayOf(joinedAt),
+        invitedAt && dayOf(invitedAt),
+      ]),
+    ]);
+  },
+});

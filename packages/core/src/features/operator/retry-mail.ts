@@ -1,0 +1,31 @@
+import * as z from 'zod';
+
+import { Prisma } from '@alumni/db';
+import { AppError } from '@alumni/domain/errors';
+import { recordId } from '@alumni/domain/fields';
+
+import { dispatchMail } from '../../platform/mail';
+import { defineWrite } from '../../platform/operation';
+import { MAIL_STATE, UNSENT_MAIL } from './list-unsent-mail';
+
+/** Sends one waiting mail now or, without `mailId`, all that have failed. */
+export const retryMail = defineWrite({
+  name: 'retry-mail',
+  access: 'operator',
+  input: z.object({ mailId: recordId.optional() }),
+  run: async ({ tx, input: { mailId } }) => {
+    const chosen = mailId
+      ? Prisma.sql`id = ${mailId}::uuid AND ${MAIL_STATE} <> 'expired'`
+      : Prisma.sql`${MAIL_STATE} = 'failing'`;
+    const mails = await tx.$queryRaw<{ id: string }[]>`SELECT id FROM ${UNSENT_MAIL} AND ${chosen}`;
+    if (mailId && mails.length === 0)
+      throw new AppError('gone', 'That mail has been sent already, or has expired.');
+
+    await dispatchMail(
+      tx,
+      mails.map(({ id }) => id),
+      { bulk: !mailId },
+    );
+    return { retried: mails.length };
+  },
+});

@@ -1,0 +1,4 @@
+export * from './change-role';
+export * from './close-claim';
+export * from './list-roles';
+export * from './search-promotable';

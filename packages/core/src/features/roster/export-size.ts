@@ -1,0 +1,40 @@
+import { AppError } from '@alumni/domain/errors';
+import { ROSTER_LIMITS, type RosterEntry, WHOLE_ROSTER } from '@alumni/domain/roster';
+
+import type { Transaction } from '../../platform/runtime';
+import { inTurns } from './in-turns';
+import { RECORD_COLUMNS } from './record-sql';
+import { CSV_HEADER, csvRows } from './roster-csv';
+import { readEntries } from './store-records';
+
+/** The most by which a row of an export is longer than PostgreSQL's text for the same cells. */
+const MOST_ADDED_PER_ROW = 64;
+
+/** Quick, and never less than the size of the roster's export. */
+export const estimateExportBytes = async (client: Transaction, teamId: string) => {
+  const [row] = await client.$queryRaw<{ bytes: number | null }[]>`
+    SELECT sum(octet_length(ROW(${RECORD_COLUMNS})::text) + ${MOST_ADDED_PER_ROW}::int)::int AS bytes
+    FROM roster_records r WHERE r.team_id = ${teamId}::uuid`;
+  return Buffer.byteLength(CSV_HEADER) + (row?.bytes ?? 0);
+};
+
+const exportFits = async (batches: AsyncIterable<RosterEntry[]>) => {
+  let bytes = Buffer.byteLength(CSV_HEADER);
+  for await (const entries of batches) bytes += Buffer.byteLength(csvRows(entries));
+  return bytes <= ROSTER_LIMITS.fileBytes;
+};
+
+/** A backup that cannot be imported is none, so no roster may outgrow the limit on files. */
+export const requireFileToFit = async (entries: RosterEntry[]): Promise<void> => {
+  if (await exportFits(inTurns(entries))) return;
+  throw new AppError(
+    'too_large',
+    'That file holds too much. With every column added, its backup would pass the limit of 10 MB and could not be imported again. Please leave out some rows or some long text.',
+  );
+};
+
+export const requireRosterToFit = async (tx: Transaction, teamId: string): Promise<void> => {
+  if ((await estimateExportBytes(tx, teamId)) <= ROSTER_LIMITS.fileBytes) return;
+  if (await exportFits(readEntries(tx, teamId, WHOLE_ROSTER))) return;
+  throw new AppError('too_large', 'The roster is full. It holds at most 10 MB of text.');
+};

@@ -1,0 +1,121 @@
+import { addMember, countQueries, createTeam } from '@tests/support';
+import { importCsv, previewCsv, rosterOf } from '@tests/support/roster';
+import { beforeAll, describe, expect, it } from 'vitest';
+
+import { WHOLE_ROSTER } from '@alumni/domain/roster';
+
+import { db } from '../../platform/runtime';
+import { addRosterRecord } from './add-record';
+import { deleteRosterRecords, markRosterJoined } from './change-selected';
+import { exportRoster, getRosterTemplate } from './export-roster';
+import { listRoster } from './list-roster';
+import { listRosterSnapshots } from './snapshots';
+
+const ROSTER = `Name,Email,Class Year,Seasons,Jersey Number,Hometown,Still Alive
+José Zamora,secret@example.test,1998,1994-98,00,"Oak Park, Ill.",
+Michael O’Quill Jr.,,1998,,"1, 44",,
+Walt Brindlow,,,58-61,12,,FALSE
+Nell Astwick,,,,0,,`;
+
+const createRoster = async (csv = ROSTER) => {
+  const team = await createTeam({ historicalView: true });
+  await importCsv(team, csv);
+  return team;
+};
+const firstNames = async (...request) =>
+  (await rosterOf(...request)).map(({ name }) => name.split(' ')[0]);
+
+describe('searching', () => {
+  let team;
+  beforeAll(async () => void (team = await createRoster()));
+
+  it.each([
+    ['jose 1996', ['José']],
+    ["o'quill", ['Michael']],
+    ['mike', ['Michael']],
+    ['illinois', ['José']],
+    ['1960', ['Walt']],
+    ["'61", ['Walt']],
+    ['#1', ['Michael']],
+    ['#0', ['Nell']],
+    ['#00, 12', ['José', 'Walt']],
+    ['alive false', ['Walt']],
+    ['al', ['Walt']],
+    ['%', []],
+  ])('%s', async (q, found) => {
+    expect(await firstNames(team, { q })).toEqual(found);
+  });
+
+  it('sorts by shown year, then surname, with no year last', async () => {
+    expect(await firstNames(team)).toEqual(['Michael', 'José', 'Walt', 'Nell']);
+    expect(await firstNames(team, { sort: 'oldest' })).toEqual(['Walt', 'Michael', 'José', 'Nell']);
+  });
+
+  it('keeps addresses to admins', async () => {
+    const member = await addMember(team);
+    expect(await rosterOf(team, { q: 'secret@' })).toMatchObject([
+      { email: 'secret@example.test' },
+    ]);
+    expect(await rosterOf(team, { q: 'secret' }, member)).toEqual([]);
+    expect(JSON.stringify(await rosterOf(team, {}, member))).not.toMatch(/secret|email/);
+  });
+
+  it('takes two queries', async () => {
+    expect(await countQueries(() => rosterOf(team, { q: 'jose' }))).toBe(2);
+  });
+});
+
+it('pages through identical records without a gap or a repeat', async () => {
+  const team = await createRoster(`Name\n${'Al Ek\n'.repeat(96)}Bo Ek\n`);
+  const first = await listRoster(team.owner, { teamId: team.id, q: 'al' });
+  const next = await listRoster(team.owner, { teamId: team.id, q: 'al', cursor: first.nextCursor });
+  expect(next).toMatchObject({ total: 96, rosterSize: 97, nextCursor: null });
+  expect(new Set([...first.items, ...next.items].map(({ id }) => id)).size).toBe(96);
+});
+
+describe('bulk actions', () => {
+  it('touch only selected records that the search shows', async () => {
+    const team = await createRoster();
+    const other = await createRoster();
+    const run = (operation, input) => operation(team.owner, { teamId: team.id, ...input });
+    const [michael, , walt] = await rosterOf(team);
+    const ids = [michael.id, walt.id, (await rosterOf(other))[0].id];
+
+    await run(markRosterJoined, { q: '1998', mode: 'only', ids, count: 1 });
+    expect((await rosterOf(team)).filter(({ isJoined }) => isJoined)).toMatchObject([
+      { id: michael.id },
+    ]);
+    const { file } = await run(exportRoster, { ...WHOLE_ROSTER, q: 'walt' });
+    expect(file.body.trim().split('\r\n')).toHaveLength(2);
+
+    await run(deleteRosterRecords, { q: '1998', mode: 'except', ids, count: 1 });
+    expect(await firstNames(team)).toEqual(['Michael', 'Walt', 'Nell']);
+    expect(await rosterOf(other)).toHaveLength(4);
+  });
+
+  it('do nothing if the roster has grown since the admin was asked', async () => {
+    const team = await createRoster();
+    await addRosterRecord(team.owner, { teamId: team.id, name: 'Bo Larkspur' });
+    await expect(
+      deleteRosterRecords(team.owner, { teamId: team.id, ...WHOLE_ROSTER, count: 4 }),
+    ).rejects.toMatchObject({ code: 'conflict' });
+    expect(await rosterOf(team)).toHaveLength(5);
+  });
+});
+
+it('is out of reach while switched off', async () => {
+  const team = await createRoster();
+  await db().team.update({ where: { id: team.id }, data: { historicalView: false } });
+  const input = { teamId: team.id, ...WHOLE_ROSTER, count: 4, name: 'Bo' };
+  for (const operation of [
+    listRoster,
+    addRosterRecord,
+    markRosterJoined,
+    deleteRosterRecords,
+    exportRoster,
+    getRosterTemplate,
+    listRosterSnapshots,
+    () => previewCsv(team, ROSTER),
+  ])
+    await expect(operation(team.owner, input)).rejects.toThrow('switched off');
+});

@@ -1,0 +1,108 @@
+import * as z from 'zod';
+
+import { Prisma } from '@alumni/db';
+import {
+  type MatchableMember,
+  type MatchableRecord,
+  matchKeysOf,
+  matchRecords,
+} from '@alumni/domain/roster';
+
+import { transact } from '../../platform/changes';
+import type { Work } from '../../platform/operation';
+import { defineJob } from '../../platform/queue';
+import type { Transaction } from '../../platform/runtime';
+import { lockTeam } from '../../platform/team-lock';
+import { holdRosterStill, lockRoster } from './roster-access';
+
+const findMembers = (tx: Transaction, teamId: string, condition: Prisma.Sql) =>
+  tx.$queryRaw<MatchableMember[]>`
+    SELECT m.id, u.email, m.first_name AS "firstName", m.last_name AS "lastName",
+      m.played_as AS "playedAs", m.class_year AS "classYear",
+      EXISTS (SELECT FROM roster_records WHERE membership_id = m.id) AS "hasRecord"
+    FROM memberships m JOIN users u ON u.id = m.user_id
+    WHERE m.team_id = ${teamId}::uuid AND ${condition}`;
+
+/** The members whom any of these records could be. */
+const findClaimants = (
+  tx: Transaction,
+  teamId: string,
+  records: Pick<MatchableRecord, 'email' | 'shownYear'>[],
+) => {
+  const years = [...new Set(records.flatMap(({ shownYear }) => shownYear ?? []))];
+  const emails = records.flatMap(({ email }) => email ?? []);
+  return findMembers(
+    tx,
+    teamId,
+    Prisma.sql`(m.class_year = ANY (${years}::int[])
+      OR m.user_id IN (SELECT id FROM users WHERE email = ANY (${emails}::text[])))`,
+  );
+};
+
+/** The records that any of these members could be. Only indexes are searched. */
+const findRecords = (tx: Transaction, teamId: string, members: MatchableMember[]) =>
+  tx.$queryRaw<MatchableRecord[]>`
+    SELECT id, name, email, shown_year AS "shownYear", membership_id AS "memberId"
+    FROM roster_records WHERE team_id = ${teamId}::uuid AND (
+      email = ANY (${members.map(({ email }) => email)}::text[])
+      OR match_key = ANY (${members.flatMap(matchKeysOf)}::text[]))`;
+
+const link = async ({ tx, changes }: Work, teamId: string, pairs: [string, string][]) => {
+  if (pairs.length === 0) return;
+  // The planner takes a roster just imported for tiny. "IS TRUE" keeps it from trying every pair
+  // on every record of the team.
+  await tx.$executeRaw`
+    UPDATE roster_records r SET is_joined = true, membership_id = pair.member_id
+    FROM unnest(${pairs.map(([record]) => record)}::uuid[], ${pairs.map(([, member]) => member)}::uuid[])
+      pair (record_id, member_id)
+    WHERE r.id = pair.record_id
+      AND (r.team_id = ${teamId}::uuid AND r.membership_id IS NULL) IS TRUE`;
+  changes.toTeam(teamId, 'roster');
+};
+
+/** Others are looked at only as rivals: not all of their own records are at hand. */
+const matchSome = async (work: Work, teamId: string, members: MatchableMember[]) => {
+  const records = await findRecords(work.tx, teamId, members);
+  if (records.every(({ memberId }) => memberId !== null)) return;
+  const ids = new Set(members.map(({ id }) => id));
+  const matches = matchRecords(records, await findClaimants(work.tx, teamId, records));
+  await link(
+    work,
+    teamId,
+    [...matches].filter(([, memberId]) => ids.has(memberId)),
+  );
+};
+
+const matchOne = async (work: Work, teamId: string, memberId: string) =>
+  matchSome(work, teamId, await findMembers(work.tx, teamId, Prisma.sql`m.id = ${memberId}::uuid`));
+
+/** After an import. The caller holds the roster's lock. */
+export const matchEveryone = async (work: Work, teamId: string): Promise<void> => {
+  const members = await findMembers(work.tx, teamId, Prisma.sql`true`);
+  const records = await findRecords(work.tx, teamId, members);
+  await link(work, teamId, [...matchRecords(records, members)]);
+};
+
+/** After one record is added. The caller holds the roster's lock. */
+export const matchNewRecord = async (
+  work: Work,
+  teamId: string,
+  record: Pick<MatchableRecord, 'email' | 'shownYear'>,
+): Promise<void> => matchSome(work, teamId, await findClaimants(work.tx, teamId, [record]));
+
+export const matchMemberLater = defineJob({
+  name: 'match-member',
+  payload: z.object({ id: z.string(), teamId: z.string() }),
+  run: ({ id, teamId }) =>
+    transact(async (work) => {
+      await lockTeam(work.tx, teamId, 'shared');
+      await lockRoster(work.tx, teamId);
+      await matchOne(work, teamId, id);
+    }),
+});
+
+/** After a join, or a change of profile, name or address. Nobody waits for an import: a job does. */
+export const matchMember = async (work: Work, { id, teamId }: { id: string; teamId: string }) => {
+  if (await holdRosterStill(work.tx, teamId)) await matchOne(work, teamId, id);
+  else await matchMemberLater.enqueue(work.tx, [{ id, teamId }]);
+};

@@ -1,0 +1,53 @@
+import { AppError } from '@alumni/domain/errors';
+import { noInput } from '@alumni/domain/fields';
+import { specialFeaturesSchema, unlockSchema } from '@alumni/domain/roster';
+
+import { countedGuess, defineGuessLimit } from '../../platform/limits';
+import { defineRead, defineWrite } from '../../platform/operation';
+import { secretsMatch } from '../../platform/secrets';
+import { settings } from '../../platform/settings';
+import { confirmOwnPassword } from '../accounts';
+
+const sharedGuesses = defineGuessLimit('special-features');
+
+interface Attempt {
+  account: { id: string };
+  input: { password: string };
+}
+
+const requirePassword = async ({ account, input: { password } }: Attempt): Promise<void> => {
+  const shared = settings().specialFeaturesPassword;
+  if (!shared) {
+    await confirmOwnPassword(account, password);
+    return;
+  }
+  const isRight = await countedGuess([[sharedGuesses, account.id]], () =>
+    Promise.resolve(secretsMatch(password, shared)),
+  );
+  if (!isRight) throw AppError.inField('password', 'Incorrect password');
+};
+
+/** Which password the prompt should ask for. */
+export const getSpecialFeaturesLock = defineRead({
+  access: 'team.features',
+  input: noInput,
+  run: () => ({ takesOwnPassword: !settings().specialFeaturesPassword }),
+});
+
+/** It grants nothing: every change brings the password again. */
+export const unlockSpecialFeatures = defineRead({
+  access: 'team.features',
+  input: unlockSchema,
+  run: requirePassword,
+});
+
+export const setSpecialFeatures = defineWrite({
+  name: 'set-special-features',
+  access: 'team.features',
+  input: specialFeaturesSchema,
+  prepare: requirePassword,
+  run: async ({ tx, changes, teamId, input: { historicalView } }) => {
+    await tx.team.updateMany({ where: { id: teamId }, data: { historicalView } });
+    changes.toTeam(teamId, 'team', 'roster');
+  },
+});

@@ -1,0 +1,33 @@
+import { type Membership, Prisma } from '@alumni/db';
+import { AppError } from '@alumni/domain/errors';
+import { noInput } from '@alumni/domain/fields';
+import type { MemberSummary } from '@alumni/domain/members';
+import type { Workspace } from '@alumni/domain/workspace';
+
+import { defineRead } from '../../platform/operation';
+import { selectRows } from '../../platform/runtime';
+import { profileNudge } from '../graduation';
+import { memberSummaryOf } from '../members';
+
+interface WorkspaceRow extends Pick<Membership, 'type' | 'athleticsEndDate' | 'location'> {
+  team: Workspace['team'];
+  me: MemberSummary;
+}
+
+// The driver would read a bare date as local midnight.
+const workspaceOf = (memberId: string) => Prisma.sql`
+  SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, m.type, m.location,
+    m.athletics_end_date::timestamp AT TIME ZONE 'UTC' AS "athleticsEndDate",
+    json_build_object('id', t.id, 'title', t.title, 'donationUrl', t.donation_url,
+      'historicalView', t.historical_view) AS team
+  FROM memberships m JOIN teams t ON t.id = m.team_id WHERE m.id = ${memberId}`;
+
+export const getWorkspace = defineRead({
+  access: 'team.view',
+  input: noInput,
+  run: async ({ member }): Promise<Workspace> => {
+    const [row] = await selectRows<WorkspaceRow>(workspaceOf(member.id), 'workspace');
+    if (!row) throw new AppError('not_found', 'Team not found');
+    return { team: row.team, me: { ...row.me, role: member.role, nudge: profileNudge(row) } };
+  },
+});

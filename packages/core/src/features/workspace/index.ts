@@ -1,0 +1,3 @@
+export * from './get-pulse';
+export * from './get-waiting';
+export * from './get-workspace';

@@ -1,2 +1,0 @@
-export * from './get-image';
-export * from './upload-image';

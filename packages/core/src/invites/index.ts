@@ -1,5 +1,0 @@
-export * from './get-invite';
-export * from './get-invite-banner';
-export * from './renew-invite';
-export * from './rotate-invite';
-export * from './set-approval';

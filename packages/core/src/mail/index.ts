@@ -1,3 +1,0 @@
-export type { Letter } from './letter';
-export * from './queue-mail';
-export * from './inbox-of';

@@ -1,0 +1,10 @@
+export * from './body-encoding';
+export * from './call';
+export * from './deadline';
+export * from './define-read';
+export * from './define-write';
+export * from './explain-error';
+export * from './file-reply';
+export * from './open-console';
+export type { Access, Member } from './access';
+export * from './check-write';

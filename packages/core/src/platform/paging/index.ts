@@ -1,0 +1,3 @@
+export * from './cursor';
+export * from './listing';
+export * from './newest-first';

@@ -1,0 +1,3 @@
+export * from './database';
+export * from './log';
+export * from './select-prepared';

@@ -1,3 +1,0 @@
-export * from './database';
-export * from './log';
-export * from './process-wide';

@@ -1,2 +1,0 @@
-export * from './prepare-database';
-export * from '../early-access/startup-codes';

@@ -1,9 +1,0 @@
-import { noInput } from '@alumni/domain/fields';
-
-import { defineRead } from '../operation';
-
-export const getPulse = defineRead({
-  access: 'team.view',
-  input: noInput,
-  run: ({ member }) => member.pulse,
-});

@@ -1,2 +1,0 @@
-export * from './get-pulse';
-export * from './get-workspace';

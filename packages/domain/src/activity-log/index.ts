@@ -1,0 +1,2 @@
+export * from './log-actions';
+export * from './log-entries';

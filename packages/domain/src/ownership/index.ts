@@ -1,0 +1,2 @@
+export * from './claim-schemas';
+export * from './claims';

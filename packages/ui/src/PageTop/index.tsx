@@ -1,0 +1,36 @@
+import type { ReactNode } from 'react';
+
+import { cn } from '../lib/cn';
+import { PLAIN_TITLE } from '../lib/recipes';
+
+interface PageTopProps {
+  trail?: readonly string[];
+  title: string;
+  /** Set it when the title holds text a user typed: the pixel font has few letters. */
+  plainTitle?: boolean;
+  actions?: ReactNode;
+  className?: string;
+}
+
+export const PageTop = ({ trail, title, plainTitle, actions, className }: PageTopProps) => (
+  <div
+    className={cn(
+      'mb-6 flex flex-wrap items-end justify-between gap-x-6 gap-y-3 border-b-2 pb-4',
+      className,
+    )}
+  >
+    <div className="min-w-0 space-y-2">
+      {trail && <p className="label-mono wrap-anywhere text-subtle">{trail.join(' / ')}</p>}
+      <h1
+        className={
+          plainTitle
+            ? cn(PLAIN_TITLE, 'sm:text-2xl')
+            : 'font-scoreboard text-[0.9375rem] leading-normal'
+        }
+      >
+        {title}
+      </h1>
+    </div>
+    {actions && <div className="flex max-w-full flex-wrap items-center gap-2">{actions}</div>}
+  </div>
+);
