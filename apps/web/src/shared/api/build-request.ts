@@ -15,13 +15,13 @@ export const writeHeaders = (key: string | undefined): Record<string, string> =>
 /** Fills a route's address from an input, and gives the fields that are left over. */
 export const fillAddress = (name: string, input: unknown) => {
   const [method = '', pattern = ''] = name.split(' ');
-  const fields = new Map(Object.entries(input ?? {}));
+  const fields = new Map(Object.entries((input ?? {}) as Query));
   const path = pattern.replace(/\[(\w+)\]/g, (_, parameter: string) => {
     const value = encodeURIComponent(String(fields.get(parameter)));
     fields.delete(parameter);
     return value;
   });
-  return { method, path, rest: Object.fromEntries(fields) as Query };
+  return { method, path, rest: Object.fromEntries(fields) };
 };
 
 /** A read carries its fields in the query, and a write in a JSON body. */

@@ -9,21 +9,21 @@ export const CONSOLE_KEY = ['operator'];
 const MAIL_POLL_MS = 5000;
 
 const listQuery =
-  <Input, Reply>(
+  <Reply>(
     name: string,
-    read: (filters: Input) => Promise<Reply>,
+    read: (filters: never) => Promise<Reply>,
     refetchInterval?: number,
   ) =>
   (filters: Partial<ListFilters>) =>
     queryOptions({
       queryKey: [...CONSOLE_KEY, name, filters],
       // The address may hold any status; the server refuses one that this list lacks.
-      queryFn: () => read(filters as Input),
+      queryFn: () => read(filters as never),
       placeholderData: keepPreviousData,
       refetchInterval,
     });
 
-export type ListQuery<Reply> = ReturnType<typeof listQuery<unknown, Reply>>;
+export type ListQuery<Reply> = ReturnType<typeof listQuery<Reply>>;
 
 export const waitlistQuery = listQuery('waitlist', consoleRoutes.waitlist);
 export const codesQuery = listQuery('codes', consoleRoutes.codes);
