@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { SEARCH_MAX_LENGTH } from '../search';
+import { SEARCH_MAX_LENGTH } from '../search/search-limit';
 
 /** Control characters but tab and newline: nobody types them, and PostgreSQL refuses NUL. */
 const CONTROL = /[^\P{Cc}\t\n]/gu;
