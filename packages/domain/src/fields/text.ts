@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { SEARCH_MAX_LENGTH } from '../search/search-limit';
+import { SEARCH_MAX_LENGTH } from '../search';
 
 /** Control characters but tab and newline: nobody types them, and PostgreSQL refuses NUL. */
 const CONTROL = /[^\P{Cc}\t\n]/gu;

@@ -1,5 +1,7 @@
-import { usStateCode, usStateName } from '../places';
-import { SEARCH_TAGS, nicknamesOf, wordsOf } from '../search';
+import { usStateCode, usStateName } from '../places/us-states';
+import { nicknamesOf } from '../search/nicknames';
+import { SEARCH_TAGS } from '../search/search-tags';
+import { wordsOf } from '../search/search-words';
 import { seasonYears } from '../years';
 import type { MemberCard } from './directory';
 

@@ -1,4 +1,4 @@
-import { parseJerseys } from '../members';
+import { parseJerseys } from '../members/jerseys';
 import { fold } from '../text';
 import { isClassYear, parseClassYear } from '../years';
 import { SEARCH_TAGS as TAGS } from './search-tags';
