@@ -7,6 +7,7 @@ export * from './matching-members';
 export * from './member-places';
 export * from './member-summary';
 export * from './name-of';
+export * from './reindex-members';
 export * from './search-columns';
 export * from './suggest-spellings';
 export * from './update-memberships';

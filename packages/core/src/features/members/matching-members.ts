@@ -62,9 +62,17 @@ export const selectMembers = (columns: Prisma.Sql, teamId: string, conditions: P
     UNION ALL SELECT ${columns} FROM memberships m WHERE m.is_wordy AND ${where}`;
 };
 
-/** A query for `columns` of the memberships `m` that the whole filter matches. */
-export const matchingMembers = (columns: Prisma.Sql, filter: MemberFilter, viewer: Viewer) =>
-  selectMembers(columns, viewer.teamId, [
+/**
+ * A query for `columns` of the memberships `m` that the whole filter matches. Unless it
+ * `dependsOnViewer`, as "Played with me" does, its result may be shared between teammates.
+ */
+export const matchingMembers = (columns: Prisma.Sql, filter: MemberFilter, viewer: Viewer) => {
+  const query = selectMembers(columns, viewer.teamId, [
     ...(filter.type ? [Prisma.sql`m.type = ${filter.type}`] : []),
     ...memberConditions(filter, viewer),
   ]);
+  const dependsOnViewer =
+    filter.teammates ||
+    parseSearch(filter.q).some(({ tags }) => tags.includes(SEARCH_TAGS.teammate));
+  return Object.assign(query, { dependsOnViewer });
+};
