@@ -19,3 +19,8 @@ export const giveBanner = async (team, imageId) => {
   await db().image.update({ where: { id: imageId }, data: { teamId: team.id } });
   await db().team.update({ where: { id: team.id }, data: { bannerId: imageId } });
 };
+
+export const giveCrest = async (team, imageId) => {
+  await db().image.update({ where: { id: imageId }, data: { teamId: team.id } });
+  await db().team.update({ where: { id: team.id }, data: { crestId: imageId } });
+};

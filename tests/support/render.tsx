@@ -56,6 +56,9 @@ export const renderInTeam = (element, { me = {}, team = {}, ...options } = {}) =
       title: 'Test College Lacrosse',
       donationUrl: null,
       historicalView: false,
+      sport: null,
+      color: null,
+      crestId: null,
       ...team,
     },
     me: {

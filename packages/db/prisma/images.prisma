@@ -3,6 +3,7 @@ enum ImageKind {
   past_photo
   banner
   gallery
+  crest
 
   @@map("image_kind")
 }

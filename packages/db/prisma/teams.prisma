@@ -28,6 +28,9 @@ model Team {
   donationUrl      String?  @map("donation_url")
   links            Json     @default("[]")
   bannerId         String?  @map("banner_id") @db.Uuid
+  sport            String?
+  color            String?
+  crestId          String?  @map("crest_id") @db.Uuid
   inviteCode       String   @unique @map("invite_code")
   inviteToken      String   @unique @map("invite_token")
   requiresApproval Boolean  @default(false) @map("requires_approval")

@@ -1,4 +1,11 @@
-import { askToJoin, createTeam, giveBanner, profileInput, stageImage } from '../../support';
+import {
+  askToJoin,
+  createTeam,
+  giveBanner,
+  giveCrest,
+  profileInput,
+  stageImage,
+} from '../../support';
 
 export const cases = {
   'POST /api/join/check': {
@@ -15,6 +22,13 @@ export const cases = {
     allowed: 'anyone',
     request: async ({ team, owner }) => {
       await giveBanner(team, await stageImage(owner, 'banner'));
+      return { params: { token: team.inviteToken } };
+    },
+  },
+  'GET /api/invites/[token]/crest': {
+    allowed: 'anyone',
+    request: async ({ team, owner }) => {
+      await giveCrest(team, await stageImage(owner, 'crest'));
       return { params: { token: team.inviteToken } };
     },
   },

@@ -24,6 +24,10 @@ export const IMAGE_SHAPES: Record<ImageKind, Record<ImageSize, ImageShape>> = {
     full: { width: 1200, height: 400, fit: 'cover' },
     thumb: { width: 600, height: 200, fit: 'cover' },
   },
+  crest: {
+    full: { width: 400, height: 400, fit: 'inside' },
+    thumb: { width: 160, height: 160, fit: 'inside' },
+  },
   gallery: {
     full: { width: 1600, height: 1600, fit: 'inside' },
     thumb: { width: 560, height: 420, fit: 'cover' },

@@ -1,4 +1,4 @@
-export const IMAGE_KINDS = ['photo', 'past_photo', 'banner', 'gallery'] as const;
+export const IMAGE_KINDS = ['photo', 'past_photo', 'banner', 'gallery', 'crest'] as const;
 
 export type ImageKind = (typeof IMAGE_KINDS)[number];
 

@@ -1,3 +1,5 @@
+import type { TeamLook } from '../teams';
+
 export const INVITE_CODE_LENGTH = 6;
 
 /** A code as it is stored, however it was typed or pasted: " abc-234 " is ABC234. */
@@ -18,9 +20,8 @@ export interface Invite {
 export type InviteKey = { code: string } | { token: string };
 
 /** All that an invite tells someone who is not on the team. */
-export interface InvitedTeam {
+export interface InvitedTeam extends TeamLook {
   id: string;
-  title: string;
   school: string;
   bannerUrl: string | null;
   requiresApproval: boolean;

@@ -3,3 +3,6 @@ export * from './merge-edits';
 export * from './team';
 export * from './team-schema';
 export * from './team-values';
+export * from './sports';
+export * from './team-color';
+export * from './team-look';

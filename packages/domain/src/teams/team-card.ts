@@ -1,4 +1,6 @@
-export interface TeamCard {
+import type { TeamIdentity } from './team-look';
+
+export interface TeamCard extends TeamIdentity {
   id: string;
   title: string;
   description: string;

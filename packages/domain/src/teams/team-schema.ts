@@ -5,7 +5,9 @@ import { GALLERY_LIMIT } from '../images';
 import { founderProfileSchema } from '../profiles';
 import { schoolSchema } from '../schools';
 import { latestClassYear, yearFromDigits } from '../years';
+import { SPORT_IDS } from './sports';
 import { TEAM_LIMITS as LIMITS, type QuickLink } from './team';
+import { readColor } from './team-color';
 
 const EARLIEST_FOUNDED_YEAR = 1800;
 
@@ -22,6 +24,19 @@ const foundedYear = z
       );
     return year;
   });
+
+/** A choice that may be blank. `read` gives its stored form, or nothing if it is not a choice. */
+const optionalChoice = (read: (typed: string) => string | undefined, message: string) =>
+  z
+    .string(message)
+    .nullable()
+    .transform((typed, context) => {
+      if (!typed?.trim()) return null;
+      const choice = read(typed);
+      if (!choice) context.addIssue(message);
+      return choice;
+    })
+    .optional();
 
 const linkSlot = z
   .object({
@@ -55,6 +70,13 @@ export const teamDetailsSchema = z.object(
     foundedYear,
     description: requiredText('Description is required', LIMITS.description, { multiline: true }),
     bannerId: recordId.nullable().default(null),
+    // Left out of a request, these three stay as they are.
+    sport: optionalChoice(
+      (typed) => SPORT_IDS.find((id) => id === typed),
+      'Please choose a sport from the list',
+    ),
+    color: optionalChoice(readColor, 'Please give the color as a code such as #13509b'),
+    crestId: recordId.nullable().optional(),
     donationUrl: optionalLink('Donation URL'),
     links: listOf(linkSlot, LIMITS.links, `A team can have up to ${LIMITS.links} quick links`)
       .transform(toLinks)

@@ -1,5 +1,7 @@
 import { NO_SCHOOL, type SchoolValue, pickedSchool } from '../schools';
 import { type QuickLink, TEAM_LIMITS, type Team } from './team';
+import { readColor } from './team-color';
+import { type TeamLook, lookOf } from './team-look';
 
 /** A team's details as the wizard and Edit Team hold them. */
 export interface TeamValues {
@@ -8,6 +10,9 @@ export interface TeamValues {
   foundedYear: string;
   description: string;
   bannerId: string | null;
+  sport: string;
+  color: string;
+  crestId: string | null;
   donationUrl: string;
   links: QuickLink[];
 }
@@ -25,6 +30,9 @@ export const blankTeam = (): TeamValues => ({
   foundedYear: String(new Date().getFullYear()),
   description: '',
   bannerId: null,
+  sport: '',
+  color: '',
+  crestId: null,
   donationUrl: '',
   links: inSlots([]),
 });
@@ -35,7 +43,15 @@ export const toEditValues = (team: Team): EditTeamValues => ({
   foundedYear: String(team.foundedYear),
   description: team.description,
   bannerId: team.bannerId,
+  sport: team.sport ?? '',
+  color: team.color ?? '',
+  crestId: team.crestId,
   donationUrl: team.donationUrl ?? '',
   links: inSlots(team.links),
   galleryIds: team.gallery.map(({ id }) => id),
 });
+
+/** The look that a form would save, for its preview. */
+export const draftLook = (
+  team: Pick<TeamValues, 'title' | 'sport' | 'color' | 'crestId'>,
+): TeamLook => lookOf({ ...team, color: readColor(team.color) ?? null });

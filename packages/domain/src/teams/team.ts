@@ -1,5 +1,6 @@
 import type { MemberType } from '../members';
 import type { School } from '../schools';
+import type { TeamIdentity } from './team-look';
 
 export const TEAM_LIMITS = { title: 50, description: 650, links: 5, linkTitle: 50 } as const;
 
@@ -15,7 +16,7 @@ export interface GalleryImage {
 }
 
 /** A team as its Home shows it, and as Edit Team starts from it. */
-export interface Team {
+export interface Team extends TeamIdentity {
   id: string;
   title: string;
   description: string;

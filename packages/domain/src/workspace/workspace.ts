@@ -1,6 +1,7 @@
 import type { ProfileNudge } from '../graduation';
 import type { MemberSummary } from '../members';
 import type { Role } from '../permissions';
+import type { TeamIdentity } from '../teams';
 
 /** The parts of a team that change, and are refetched, independently. */
 export const TEAM_PARTS = [
@@ -28,6 +29,11 @@ export interface Pulse {
 
 /** What every page of a team knows about the team and about the member looking at it. */
 export interface Workspace {
-  team: { id: string; title: string; donationUrl: string | null; historicalView: boolean };
+  team: TeamIdentity & {
+    id: string;
+    title: string;
+    donationUrl: string | null;
+    historicalView: boolean;
+  };
   me: MemberSummary & { role: Role; nudge: ProfileNudge | null };
 }

@@ -7,6 +7,7 @@ const NOUNS: Record<ImageKind, string> = {
   photo: 'profile photo',
   past_photo: 'roster photo',
   banner: 'banner',
+  crest: 'crest',
   gallery: 'gallery photo',
 };
 

@@ -1,5 +1,5 @@
 export * from './get-invite';
-export * from './get-invite-banner';
+export * from './get-invite-picture';
 export * from './invited-team';
 export * from './renew-invite';
 export * from './rotate-invite';

@@ -164,6 +164,9 @@ it("shows a link's team to a visitor, and nothing once the link is renewed", asy
     title: team.title,
     school: 'Test College',
     bannerUrl: null,
+    sport: null,
+    color: null,
+    crestUrl: null,
     requiresApproval: false,
   });
   await renewInvite(team.owner, { teamId: team.id });

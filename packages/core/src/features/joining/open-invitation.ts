@@ -9,13 +9,14 @@ import { findInvitedTeam, guessInvitedTeam } from '../invites';
 import { standingWith } from './standing';
 
 const forOutsider = (
-  { school, bannerId, ...team }: Awaited<ReturnType<typeof findInvitedTeam>>,
+  { school, bannerId, crestId, ...team }: Awaited<ReturnType<typeof findInvitedTeam>>,
   token?: string,
 ): InvitedTeam => ({
   ...team,
   school: school.name,
-  // The id keeps a browser from showing a banner that has been replaced.
+  // The id keeps a browser from showing a picture that has been replaced.
   bannerUrl: token && bannerId ? `/api/invites/${token}/banner?v=${bannerId}` : null,
+  crestUrl: token && crestId ? `/api/invites/${token}/crest?v=${crestId}` : null,
 });
 
 /** What an invite link shows before anyone has signed up. */

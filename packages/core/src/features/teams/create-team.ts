@@ -7,7 +7,7 @@ import { HOUR } from '../../platform/time';
 import { spendPass } from '../early-access';
 import { addMembership } from '../profiles';
 import { newInviteSecrets } from './invite-secrets';
-import { setBanner, teamColumns } from './save-details';
+import { setPictures, teamColumns } from './save-details';
 
 /** The operator's standing code never runs out, so this is what bounds its use. */
 const attemptsPerAccount = defineLimit({ name: 'create-team', allowed: 50, per: HOUR });
@@ -19,7 +19,7 @@ export const createTeam = defineWrite({
   prepare: ({ account }) => attemptsPerAccount.take(account.id),
   run: async (context) => {
     const { tx, account, input } = context;
-    const { bannerId, ...details } = input.team;
+    const { bannerId, crestId, ...details } = input.team;
     const { id: teamId, title } = await tx.team.create({
       data: {
         ...(await teamColumns(tx, details)),
@@ -28,7 +28,7 @@ export const createTeam = defineWrite({
       },
     });
     await spendPass(context, teamId);
-    await setBanner(tx, { teamId, bannerId, uploaderId: account.id });
+    await setPictures(tx, { teamId, bannerId, crestId, uploaderId: account.id });
     await addMembership(context, { teamId, account, role: 'owner', profile: input.profile });
     await recordInLog(context, { teamId, action: 'created', actorId: account.id });
     return { id: teamId, title };

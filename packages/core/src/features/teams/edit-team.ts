@@ -3,14 +3,14 @@ import { editTeamSchema } from '@alumni/domain/teams';
 
 import { defineWrite } from '../../platform/operation';
 import { attachImages } from '../images';
-import { setBanner, teamColumns } from './save-details';
+import { setPictures, teamColumns } from './save-details';
 
 export const editTeam = defineWrite({
   name: 'edit-team',
   access: 'team.edit',
   input: editTeamSchema,
   run: async ({ tx, changes, account, teamId, input }) => {
-    const { bannerId, galleryIds, ...details } = input.team;
+    const { bannerId, crestId, galleryIds, ...details } = input.team;
     // Of two saves from the same revision, the second waits for the row and then matches nothing.
     const { count } = await tx.team.updateMany({
       where: { id: teamId, revision: input.revision },
@@ -23,7 +23,7 @@ export const editTeam = defineWrite({
       );
     }
     const owner = { teamId, uploaderId: account.id };
-    await setBanner(tx, { ...owner, bannerId });
+    await setPictures(tx, { ...owner, bannerId, crestId });
     await attachImages(tx, { ...owner, kind: 'gallery', ids: galleryIds });
     changes.toTeam(teamId, 'team');
   },

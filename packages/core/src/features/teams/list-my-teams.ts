@@ -7,6 +7,7 @@ import { selectRows } from '../../platform/runtime';
 
 const teamsOf = (userId: string) => Prisma.sql`
   SELECT t.id, t.title, t.description, t.founded_year AS "foundedYear", t.banner_id AS "bannerId",
+    t.sport, t.color, t.crest_id AS "crestId",
     (SELECT count(*)::int FROM memberships WHERE team_id = t.id) AS "memberCount",
     json_build_object('name', s.name, 'city', s.city, 'state', s.state) AS school
   FROM memberships m JOIN teams t ON t.id = m.team_id JOIN schools s ON s.id = t.school_id

@@ -6,7 +6,7 @@ import type { Transaction } from '../../platform/runtime';
 import { attachImages } from '../images';
 import { chooseSchool } from '../schools';
 
-type Details = Omit<z.output<typeof teamDetailsSchema>, 'bannerId'>;
+type Details = Omit<z.output<typeof teamDetailsSchema>, 'bannerId' | 'crestId'>;
 
 export const teamColumns = async (tx: Transaction, { school, links, ...fields }: Details) => ({
   ...fields,
@@ -14,13 +14,20 @@ export const teamColumns = async (tx: Transaction, { school, links, ...fields }:
   schoolId: await chooseSchool(tx, school),
 });
 
-interface Banner {
+interface Pictures {
   teamId: string;
-  bannerId: string | null;
   uploaderId: string;
+  bannerId?: string | null;
+  crestId?: string | null;
 }
 
-export const setBanner = async (tx: Transaction, { bannerId, ...owner }: Banner) => {
-  await attachImages(tx, { ...owner, kind: 'banner', ids: bannerId ? [bannerId] : [] });
-  await tx.team.updateMany({ where: { id: owner.teamId }, data: { bannerId } });
+/** Sets the banner and the crest. One that is left out stays as it is. */
+export const setPictures = async (tx: Transaction, { bannerId, crestId, ...owner }: Pictures) => {
+  for (const [kind, id] of [
+    ['banner', bannerId],
+    ['crest', crestId],
+  ] as const) {
+    if (id !== undefined) await attachImages(tx, { ...owner, kind, ids: id ? [id] : [] });
+  }
+  await tx.team.updateMany({ where: { id: owner.teamId }, data: { bannerId, crestId } });
 };

@@ -19,7 +19,8 @@ const workspaceOf = (memberId: string) => Prisma.sql`
   SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, m.type, m.location,
     m.athletics_end_date::timestamp AT TIME ZONE 'UTC' AS "athleticsEndDate",
     json_build_object('id', t.id, 'title', t.title, 'donationUrl', t.donation_url,
-      'historicalView', t.historical_view) AS team
+      'historicalView', t.historical_view, 'sport', t.sport, 'color', t.color,
+      'crestId', t.crest_id) AS team
   FROM memberships m JOIN teams t ON t.id = m.team_id WHERE m.id = ${memberId}`;
 
 export const getWorkspace = defineRead({

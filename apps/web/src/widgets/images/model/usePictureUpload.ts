@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { useMutation } from '@tanstack/react-query';
 
 import { hasErrorCode } from '@alumni/domain/errors';
-import type { ImageKind } from '@alumni/domain/images';
+import { IMAGE_SHAPES, type ImageKind } from '@alumni/domain/images';
 
 import { uploadPicture } from '@/entities/images';
 
@@ -37,7 +37,7 @@ export const usePictureUpload = (kind: ImageKind, onUploaded: (id: string) => vo
     error: error?.message,
     choose: async (file: File) => {
       const picture = await openPicture(file);
-      if (picture.image) setToCrop(picture);
+      if (picture.image && IMAGE_SHAPES[kind].full.fit === 'cover') setToCrop(picture);
       else send(picture);
     },
     send,

@@ -14,7 +14,7 @@ interface InvitedTeamCardProps {
 
 export const InvitedTeamCard = ({ team, lead, children }: InvitedTeamCardProps) => (
   <Card className="mx-auto max-w-lg shadow-hard-lg sm:mt-6">
-    <TeamBanner src={team.bannerUrl} className="border-b-2" />
+    <TeamBanner src={team.bannerUrl} look={team} className="border-b-2" />
     <div className="border-b border-ink/15 p-5 wrap-anywhere sm:px-6">
       <p className="label-mono text-subtle">{lead}</p>
       <h1 className="mt-1.5 text-2xl leading-tight font-bold">{team.title}</h1>

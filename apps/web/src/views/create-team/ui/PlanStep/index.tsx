@@ -3,6 +3,7 @@ import { type Control, useWatch } from 'react-hook-form';
 
 import { imageUrl } from '@alumni/domain/images';
 import { schoolLabel } from '@alumni/domain/schools';
+import { draftLook } from '@alumni/domain/teams';
 import { Badge, Card, FramedSection } from '@alumni/ui';
 
 import { PlanSummary, TeamBanner } from '@/entities/teams';
@@ -25,6 +26,7 @@ export const PlanStep = ({ control }: { control: Control<WizardValues> }) => {
       <Card className="grid items-center sm:grid-cols-[2fr_3fr]">
         <TeamBanner
           src={team.bannerId && imageUrl(team.bannerId, 'thumb')}
+          look={draftLook(team)}
           className="max-sm:border-b-2 sm:aspect-auto sm:h-full sm:border-r-2"
         />
         <div className="space-y-1 p-5 wrap-anywhere">

@@ -1,6 +1,6 @@
 import { imageUrl } from '@alumni/domain/images';
 import { schoolLabel } from '@alumni/domain/schools';
-import type { EditTeamValues, TeamField } from '@alumni/domain/teams';
+import { type EditTeamValues, type TeamField, sportOf } from '@alumni/domain/teams';
 import { Button, Notice } from '@alumni/ui';
 
 import { FIELD_NAMES } from '../../model/edit-form';
@@ -11,6 +11,9 @@ const show = (field: TeamField, team: EditTeamValues) => {
     return team.links.flatMap(({ title, url }) => (url ? `${title}: ${url}` : [])).join('\n');
   if (field === 'bannerId' && team.bannerId)
     return <img src={imageUrl(team.bannerId, 'thumb')} alt="Their banner" className="w-48" />;
+  if (field === 'crestId' && team.crestId)
+    return <img src={imageUrl(team.crestId, 'thumb')} alt="Their crest" className="w-16" />;
+  if (field === 'sport' && team.sport) return sportOf(team.sport).name;
   return team[field];
 };
 

@@ -1,5 +1,5 @@
 import { imageUrl } from '@alumni/domain/images';
-import type { TeamCard } from '@alumni/domain/teams';
+import { type TeamCard, lookOf } from '@alumni/domain/teams';
 import { countOf } from '@alumni/domain/text';
 import { Card } from '@alumni/ui';
 
@@ -10,7 +10,11 @@ import { paths } from '@/shared/routes';
 export const TeamTile = ({ team }: { team: TeamCard }) => (
   <Card asChild shadow interactive className="flex h-full flex-col">
     <Link href={paths.team(team.id)}>
-      <TeamBanner src={team.bannerId && imageUrl(team.bannerId, 'full')} className="border-b-2" />
+      <TeamBanner
+        src={team.bannerId && imageUrl(team.bannerId, 'full')}
+        look={lookOf(team)}
+        className="border-b-2"
+      />
       <div className="flex-1 space-y-1 p-5 wrap-anywhere">
         <h2 className="text-xl font-bold">{team.title}</h2>
         <p className="font-medium">

@@ -2,7 +2,7 @@ import { GraduationCap, SquarePen } from 'lucide-react';
 
 import { imageUrl } from '@alumni/domain/images';
 import { schoolLabel } from '@alumni/domain/schools';
-import type { Team } from '@alumni/domain/teams';
+import { type Team, lookOf } from '@alumni/domain/teams';
 import { Button, Card } from '@alumni/ui';
 
 import { TeamBanner } from '@/entities/teams';
@@ -16,6 +16,7 @@ export const TeamHero = ({ team, canEdit }: { team: Team; canEdit: boolean }) =>
     {/* Lazy, so that a phone does not fetch what it does not show. */}
     <TeamBanner
       src={team.bannerId && imageUrl(team.bannerId, 'full')}
+      look={lookOf(team)}
       loading="lazy"
       className={team.bannerId ? 'border-b-2 max-wide:hidden' : 'aspect-auto h-32 max-wide:hidden'}
     />

@@ -18,6 +18,8 @@ const CropDialog = dynamic(() => import('../CropDialog').then((module) => module
   loading: LoadingBar,
 });
 
+const NOUNS: Partial<Record<ImageKind, string>> = { banner: 'Banner', crest: 'Crest' };
+
 export interface ImageFieldProps {
   label: string;
   hint?: string;
@@ -47,7 +49,7 @@ export const CroppedImageField = ({
   const { toCrop, isUploading, ...upload } = usePictureUpload(kind, onChange);
   const { anchorProps, isWaitedFor } = useHeldSubmit(isUploading, Boolean(upload.error));
   const chooseButton = useRef<HTMLButtonElement>(null);
-  const noun = kind === 'banner' ? 'Banner' : 'Photo';
+  const noun = NOUNS[kind] ?? 'Photo';
 
   /** For a button that goes away when pressed, and would take the focus with it. */
   const thenRefocus = (action: () => void) => () => {

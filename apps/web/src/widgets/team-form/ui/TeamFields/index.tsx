@@ -3,15 +3,15 @@
 import type { ReactNode } from 'react';
 
 import { Flag, ImageIcon, Link2 } from 'lucide-react';
-import { Controller, FormProvider, type UseFormReturn } from 'react-hook-form';
+import { FormProvider, type UseFormReturn } from 'react-hook-form';
 
 import { TEAM_LIMITS } from '@alumni/domain/teams';
 import { FramedSection } from '@alumni/ui';
 
 import { useIsHydrated } from '@/shared/hooks';
-import { BannerField } from '@/widgets/images';
 
 import type { TeamForm } from '../../model/team-form';
+import { LookFields } from '../LookFields';
 import { QuickLinkFields } from '../QuickLinkFields';
 import { SchoolFields } from '../SchoolFields';
 import { TextField } from '../TextField';
@@ -59,20 +59,9 @@ export const TeamFields = <Values extends TeamForm>({
           />
         </div>
       </FramedSection>
-      <FramedSection title="Pictures (optional)" icon={<ImageIcon />}>
+      <FramedSection title="Sport, color and pictures (optional)" icon={<ImageIcon />}>
         <div className="space-y-6 p-5">
-          <Controller<TeamForm, 'team.bannerId'>
-            name="team.bannerId"
-            render={({ field: { value, onChange } }) => (
-              <BannerField
-                label="Team banner"
-                hint="A wide picture works best. You choose which part of it shows."
-                anyImage={anyBannerImage}
-                value={value}
-                onChange={onChange}
-              />
-            )}
-          />
+          <LookFields anyBannerImage={anyBannerImage} />
           {gallery}
         </div>
       </FramedSection>
