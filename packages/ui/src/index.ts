@@ -43,3 +43,4 @@ export { Toaster } from './Toaster';
 export { TopBar } from './TopBar';
 export { Wordmark } from './Wordmark';
 export { cn } from './lib/cn';
+export { OverlayContext } from './lib/overlay-context';

@@ -8,6 +8,7 @@ import { Button } from '../Button';
 import { DialogActions } from '../DialogActions';
 import { Notice } from '../Notice';
 import { cn } from '../lib/cn';
+import { useOverlay } from '../lib/overlay-context';
 import { CENTRED_SCRIM, DIALOG_PANEL, DIALOG_TITLE } from '../lib/recipes';
 import { useReturnFocus } from '../lib/useReturnFocus';
 
@@ -82,13 +83,17 @@ const Panel = ({
   );
 };
 
-export const ConfirmDialog = ({ open, onOpenChange, ...panel }: ConfirmDialogProps) => (
+export const ConfirmDialog = ({ open, onOpenChange, ...panel }: ConfirmDialogProps) => {
   // Closing mid-action would look like cancelling it, and would hide its error.
-  <Radix.Root open={open} onOpenChange={panel.pending ? undefined : onOpenChange}>
-    <Radix.Portal>
-      <Radix.Overlay className={CENTRED_SCRIM}>
-        <Panel {...panel} />
-      </Radix.Overlay>
-    </Radix.Portal>
-  </Radix.Root>
-);
+  const closeUnlessPending = panel.pending ? undefined : onOpenChange;
+  useOverlay(open, () => closeUnlessPending?.(false));
+  return (
+    <Radix.Root open={open} onOpenChange={closeUnlessPending}>
+      <Radix.Portal>
+        <Radix.Overlay className={CENTRED_SCRIM}>
+          <Panel {...panel} />
+        </Radix.Overlay>
+      </Radix.Portal>
+    </Radix.Root>
+  );
+};

@@ -8,6 +8,7 @@ import { X } from 'lucide-react';
 import { DialogActions } from '../DialogActions';
 import { IconButton } from '../IconButton';
 import { cn } from '../lib/cn';
+import { useOverlay } from '../lib/overlay-context';
 import { CENTRED_SCRIM, DIALOG_PANEL, DIALOG_TITLE, PLAIN_TITLE } from '../lib/recipes';
 import { useReturnFocus } from '../lib/useReturnFocus';
 
@@ -90,6 +91,7 @@ export const Dialog = ({ open, onOpenChange, ...content }: DialogProps) => {
   const closeUnlessSaving = (isOpen: boolean) => {
     if (!panel.current?.querySelector('[type=submit][aria-busy]')) onOpenChange(isOpen);
   };
+  useOverlay(open, () => closeUnlessSaving(false));
   return (
     <Radix.Root open={open} onOpenChange={closeUnlessSaving}>
       <Radix.Portal>

@@ -6,6 +6,7 @@ import * as Radix from '@radix-ui/react-dialog';
 import { X } from 'lucide-react';
 
 import { IconButton } from '../IconButton';
+import { useOverlay } from '../lib/overlay-context';
 import { SCRIM } from '../lib/recipes';
 import { useReturnFocus } from '../lib/useReturnFocus';
 
@@ -37,12 +38,15 @@ const Panel = ({ title, children }: PanelProps) => (
   </Radix.Content>
 );
 
-export const Drawer = ({ open, onOpenChange, ...panel }: DrawerProps) => (
-  <Radix.Root open={open} onOpenChange={onOpenChange}>
-    <Radix.Portal>
-      <Radix.Overlay className={SCRIM}>
-        <Panel {...panel} />
-      </Radix.Overlay>
-    </Radix.Portal>
-  </Radix.Root>
-);
+export const Drawer = ({ open, onOpenChange, ...panel }: DrawerProps) => {
+  useOverlay(open, () => onOpenChange(false));
+  return (
+    <Radix.Root open={open} onOpenChange={onOpenChange}>
+      <Radix.Portal>
+        <Radix.Overlay className={SCRIM}>
+          <Panel {...panel} />
+        </Radix.Overlay>
+      </Radix.Portal>
+    </Radix.Root>
+  );
+};

@@ -1,3 +1,4 @@
+export * from './BackClosesOverlays';
 export * from './Link';
 export * from './LoadingBar';
 export * from './NavigationProvider';

@@ -5,7 +5,7 @@ import { type ReactNode, useState } from 'react';
 import { QueryClientProvider } from '@tanstack/react-query';
 import { NuqsAdapter } from 'nuqs/adapters/next/app';
 
-import { NavigationProvider } from '@/shared/navigation';
+import { BackClosesOverlays, NavigationProvider } from '@/shared/navigation';
 import { ToastOutlet } from '@/shared/notify';
 import { SkipToContent } from '@/shared/ui';
 
@@ -19,7 +19,9 @@ export const AppProviders = ({ children }: { children: ReactNode }) => {
       {/* Here, its button is in the root's script, which spares each layout a copy of its own. */}
       <SkipToContent />
       <NuqsAdapter>
-        <NavigationProvider>{children}</NavigationProvider>
+        <NavigationProvider>
+          <BackClosesOverlays>{children}</BackClosesOverlays>
+        </NavigationProvider>
       </NuqsAdapter>
       <ToastOutlet />
       <ScrollToTop />

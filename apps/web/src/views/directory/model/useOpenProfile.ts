@@ -18,8 +18,7 @@ export const useOpenProfile = () => {
   }, [viewProfile, myId, setParameters]);
 
   const openProfile = useCallback(
-    (member: { id: string } | null) =>
-      void setParameters({ profile: member?.id ?? null }, { history: 'push' }),
+    (member: { id: string } | null) => void setParameters({ profile: member?.id ?? null }),
     [setParameters],
   );
   return { profileId: profile, openProfile };
