@@ -1,7 +1,12 @@
 import {
+  openInvitedAccount,
   requestEmailChange,
+  requestIdentityCode,
   requestPasswordReset,
+  requestSignInCode,
+  requestSignUpCode,
   sendResetLink,
+  sendSignInCode,
   signUp,
 } from '@alumni/core/accounts';
 import { db } from '@alumni/core/platform/runtime';
@@ -30,12 +35,33 @@ export const startSignUp = async (details = {}, browser = createVisitor()) => {
   return { browser, email, token: await mailedParameter(email, 'token') };
 };
 
-/** Does what the worker would with the reset requests that are waiting. */
-export const sendResetLinks = async () => {
+/** Does what the worker would with the waiting jobs of one kind. */
+const performWaiting = async (job) => {
   const jobs = await db().$queryRaw`
     DELETE FROM graphile_worker._private_jobs j USING graphile_worker._private_tasks t
-    WHERE t.id = j.task_id AND t.identifier = ${sendResetLink.name} RETURNING j.payload`;
-  for (const { payload } of jobs) await sendResetLink.perform(payload);
+    WHERE t.id = j.task_id AND t.identifier = ${job.name} RETURNING j.payload`;
+  for (const { payload } of jobs) await job.perform(payload);
+};
+
+export const sendResetLinks = () => performWaiting(sendResetLink);
+
+const newestCode = async (email) =>
+  (await queuedLetters(email)).at(-1)?.subject.match(/^\d{6}/)?.[0];
+
+export const mailedSignInCode = async (browser, email) => {
+  await requestSignInCode(browser, { email });
+  await performWaiting(sendSignInCode);
+  return newestCode(email);
+};
+
+export const mailedSignUpCode = async (browser, details) => {
+  await requestSignUpCode(browser, signUpInput(details));
+  return newestCode(details.email);
+};
+
+export const mailedIdentityCode = async (person) => {
+  await requestIdentityCode(person);
+  return newestCode(person.email);
 };
 
 export const mailedResetCode = async (email) => {
@@ -47,4 +73,12 @@ export const mailedResetCode = async (email) => {
 export const startEmailChange = async (person, email = uniqueEmail()) => {
   await requestEmailChange(person, { email, password: person.password });
   return { email, token: await mailedParameter(email, 'token') };
+};
+
+/** Signed in to an account with no password, as whoever opened a personal invitation is. */
+export const createInvitee = async (email = uniqueEmail()) => {
+  const call = createVisitor();
+  const visit = { tx: db(), call, setCookie: call.setCookie };
+  const account = await openInvitedAccount(visit, { email, firstName: 'Peg', lastName: 'Invitee' });
+  return account && { ...call, ...account };
 };

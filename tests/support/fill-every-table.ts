@@ -3,7 +3,7 @@ import { seedDemo } from '@alumni/core/demo';
 import { sendMessage } from '@alumni/core/inbox';
 import { db } from '@alumni/core/platform/runtime';
 
-import { startEmailChange, startSignUp } from './accounts';
+import { mailedSignUpCode, startEmailChange, startSignUp } from './accounts';
 import { addClaim } from './claims';
 import { stageImage } from './images';
 import { askToJoin, giveBanner } from './joining';
@@ -36,6 +36,7 @@ export const fillEveryTable = async () => {
   await askToJoin(team);
   await startSignUp({ email: 'newcomer@example.test' });
   await startEmailChange(coach);
+  await mailedSignUpCode(createVisitor(), { email: 'freshman@example.test' });
   await db().accountDeletion.create({ data: { userId: crypto.randomUUID() } });
   await db().rosterSnapshot.create({
     data: { teamId: team.id, recordCount: 1, csv: 'Name,Class Year\r\nNell Example,1987\r\n' },

@@ -8,7 +8,8 @@ enum TokenPurpose {
 model User {
   id                  String   @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
   email               String   @unique
-  passwordHash        String   @map("password_hash")
+  passwordHash        String?  @map("password_hash")
+  mailboxUnproven     Boolean  @default(false) @map("mailbox_unproven")
   firstName           String   @map("first_name")
   lastName            String   @map("last_name")
   notifyMessages      Boolean  @default(true) @map("notify_messages")
@@ -71,4 +72,17 @@ model AccountDeletion {
   deletedAt DateTime @default(now()) @map("deleted_at") @db.Timestamptz
 
   @@map("account_deletions")
+}
+
+model MailedCode {
+  id        String   @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
+  email     String
+  askerHash String   @map("asker_hash")
+  codeHash  String   @map("code_hash")
+  tries     Int      @default(0)
+  firstName String?  @map("first_name")
+  lastName  String?  @map("last_name")
+  expiresAt DateTime @map("expires_at") @db.Timestamptz
+
+  @@map("mailed_codes")
 }

@@ -1,6 +1,7 @@
 import { createPerson, uniqueEmail } from '../../support';
 import {
   mailedResetCode,
+  mailedSignUpCode,
   passwordTwice,
   signUpInput,
   startEmailChange,
@@ -25,6 +26,19 @@ export const cases = {
     allowed: 'anyone',
     request: ({ member: { email, password } }) => ({ body: { email, password } }),
   },
+  'POST /api/auth/sign-in-code': {
+    allowed: 'anyone',
+    request: () => ({ body: { email: uniqueEmail() } }),
+  },
+  'POST /api/auth/sign-up-code': { allowed: 'anyone', request: () => ({ body: signUpInput() }) },
+  'POST /api/auth/enter-code': {
+    allowed: 'anyone',
+    request: async (_world, caller) => {
+      const email = uniqueEmail();
+      return { body: { email, code: await mailedSignUpCode(caller, { email }) } };
+    },
+  },
+  'POST /api/account/code': { allowed: 'account' },
   'POST /api/auth/forgot-password': {
     allowed: 'anyone',
     request: ({ member }) => ({ body: { email: member.email } }),

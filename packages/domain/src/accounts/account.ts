@@ -23,6 +23,8 @@ export interface AccountSettings {
   /** A new address whose link has not been opened yet. */
   pendingEmail: string | null;
   ownedTeams: OwnedTeam[];
+  /** Without one, a mailed code is given wherever the password is asked for. */
+  hasPassword: boolean;
 }
 
 export type Confirmation =

@@ -1,6 +1,7 @@
 import * as z from 'zod';
 
 import { requiredEmail, requiredText } from '../fields';
+import { MAILED_CODE_LENGTH, digitsOf } from './mailed-code';
 import { BAD_CONFIRMATION_LINK, NO_RESET_CODE, TERMS_REQUIRED } from './messages';
 import { newPasswordSchema, typedPassword } from './password-fields';
 import { sameSitePath } from './same-site-path';
@@ -8,6 +9,8 @@ import { sameSitePath } from './same-site-path';
 const NAME_MAX_LENGTH = 60;
 
 const nextPath = z.unknown().transform(sameSitePath).optional();
+
+const agreed = z.boolean(TERMS_REQUIRED).refine(Boolean, TERMS_REQUIRED);
 
 export const linkToken = (error: string) => z.string(error).min(1, error);
 
@@ -19,7 +22,7 @@ export const nameSchema = z.object({
 export const signUpSchema = newPasswordSchema.safeExtend({
   ...nameSchema.shape,
   email: requiredEmail,
-  agreed: z.boolean(TERMS_REQUIRED).refine(Boolean, TERMS_REQUIRED),
+  agreed,
   next: nextPath,
 });
 
@@ -37,3 +40,18 @@ export const resetLinkSchema = z.object({ code: linkToken(NO_RESET_CODE) });
 export const resetPasswordSchema = newPasswordSchema.safeExtend({
   code: linkToken('Cannot reset password: recovery token not verified.'),
 });
+
+export const signInCodeSchema = z.object({ email: requiredEmail });
+
+export const signUpCodeSchema = z.object({ ...nameSchema.shape, email: requiredEmail, agreed });
+
+const CODE_WANTED = `Enter the ${MAILED_CODE_LENGTH} digits from the email`;
+
+export const typedCodeSchema = z.object({
+  code: z
+    .string(CODE_WANTED)
+    .transform(digitsOf)
+    .pipe(z.string().length(MAILED_CODE_LENGTH, CODE_WANTED)),
+});
+
+export const enterCodeSchema = typedCodeSchema.extend({ email: requiredEmail });

@@ -4,3 +4,4 @@ export * from './messages';
 export * from './password-fields';
 export * from './same-site-path';
 export * from './settings-schemas';
+export * from './mailed-code';

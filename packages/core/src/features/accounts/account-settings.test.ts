@@ -15,7 +15,7 @@ import {
   changePassword,
   checkResetLink,
   confirmEmailChange,
-  confirmOwnPassword,
+  confirmIdentity,
   getAccount,
   getAccountSettings,
   requestEmailChange,
@@ -37,6 +37,7 @@ it('starts with every notification on, and moves only the switches it is given',
     notifications: { messages: true, announcements: true, events: true, jobs: false },
     pendingEmail: null,
     ownedTeams: [],
+    hasPassword: true,
   });
   expect(await countQueries(() => getAccountSettings(person))).toBe(2);
 });
@@ -88,7 +89,7 @@ describe('changing the password', () => {
         fields: { currentPassword: 'Incorrect password' },
       });
     }
-    await expect(confirmOwnPassword(person, PASSWORD)).rejects.toMatchObject({ code: 'throttled' });
+    await expect(confirmIdentity(person, PASSWORD)).rejects.toMatchObject({ code: 'throttled' });
   });
 });
 

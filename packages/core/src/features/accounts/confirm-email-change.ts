@@ -19,6 +19,7 @@ const moveAddressedRows = async (tx: Transaction, from: string, to: string) => {
     where: { recipient: from, teamId: { not: null } },
     data: { recipient: to },
   });
+  await tx.mailedCode.deleteMany({ where: { email: { in: [from, to] } } });
   await tx.signUp.deleteMany({ where: { email: { in: [from, to] } } });
   if ((await tx.waitlistEntry.count({ where: { email: to } })) > 0)
     await tx.waitlistEntry.deleteMany({ where: { email: from } });

@@ -6,7 +6,7 @@ import type { Transaction } from '../../platform/runtime';
 import { endSession } from '../../platform/sessions';
 import { endMembership, eraseTeam } from '../departures';
 import { leaveWaitlist } from '../early-access';
-import { confirmOwnPassword, holdOwnAccount } from './confirm-own-password';
+import { confirmIdentity, holdOwnAccount } from './confirm-identity';
 import type { Credentials } from './credentials';
 import { lockOwnTeams } from './lock-own-teams';
 import { ownedTeamsQuery } from './owned-teams';
@@ -36,6 +36,7 @@ const leaveEveryTeam = async (work: Work, userId: string) => {
 const eraseLooseEnds = async (tx: Transaction, { id, email }: Credentials) => {
   await tx.image.deleteMany({ where: { uploaderId: id, teamId: null } });
   await tx.outboxMail.deleteMany({ where: { recipient: email } });
+  await tx.mailedCode.deleteMany({ where: { email } });
   await tx.signUp.deleteMany({ where: { email } });
   await leaveWaitlist(tx, email);
 };
@@ -44,10 +45,10 @@ export const deleteAccount = defineWrite({
   name: 'delete-account',
   access: 'account',
   input: ownPasswordSchema,
-  prepare: ({ account, input }) => confirmOwnPassword(account, input.password),
+  prepare: ({ account, input }) => confirmIdentity(account, input.password),
   run: async ({ tx, changes, call, prepared: user, setCookie }) => {
     await freeze({ tx, changes }, user.id);
-    await holdOwnAccount(tx, user);
+    await holdOwnAccount(tx, call, user);
     await leaveEveryTeam({ tx, changes }, user.id);
     await eraseLooseEnds(tx, user);
     await tx.user.delete({ where: { id: user.id } });

@@ -3,7 +3,7 @@ import type { Transaction } from '../../platform/runtime';
 import { endSession, startSession } from '../../platform/sessions';
 import { knownBrowserCookie } from './known-browser';
 
-interface Visit {
+export interface Visit {
   tx: Transaction;
   call: Call;
   setCookie: (cookie: Cookie) => void;

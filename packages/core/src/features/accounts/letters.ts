@@ -1,3 +1,5 @@
+import { MAILED_CODE_MINUTES } from '@alumni/domain/accounts';
+
 import type { Letter } from '../../platform/mail';
 import { appLink } from '../../platform/settings';
 
@@ -25,7 +27,7 @@ export const alreadyRegisteredLetter = (next?: string | null): Letter => ({
   subject: 'You already have an account',
   paragraphs: [
     'Someone asked to use this address on Athlete Alumni, but it already belongs to your account.',
-    'Log in with the password you had before. If you do not remember it, choose "Forgot password?" on the same page.',
+    'Log in with the password you had before, or choose "Email me a code" on the same page.',
   ],
   action: { label: 'Log in', url: linkTo('/auth', { tab: 'log-in', next }) },
   footnote: IGNORE,
@@ -67,5 +69,25 @@ export const emailChangedLetter = (newEmail: string, supportEmail?: string): Let
   ],
   footnote: ifNotYou(
     `someone knows your password. Tell ${supportEmail ?? "your team's owner"} right away.`,
+  ),
+});
+
+/** The code stands in the subject and beside the word "code", where phones look for it. */
+const codeLetter = (code: string, use: string): Letter => ({
+  subject: `${code} is your Athlete Alumni code`,
+  paragraphs: [
+    `Your code is ${code}.`,
+    `${use} It works for ${MAILED_CODE_MINUTES} minutes. Nobody from your team or from us will ever ask you for it.`,
+  ],
+  footnote: IGNORE,
+});
+
+export const signInCodeLetter = (code: string) =>
+  codeLetter(code, 'Type it into the page where you asked for it.');
+
+export const identityCodeLetter = (code: string): Letter => ({
+  ...codeLetter(code, 'Type it in to confirm a change to your account or your team.'),
+  footnote: ifNotYou(
+    'someone else is logged in to your account. Log in with an emailed code and set a password, which signs everyone else out.',
   ),
 });

@@ -10,7 +10,7 @@ export const hashPassword = (password: string): Promise<string> => hash(canonica
 
 /** With no hash to compare, it does the same work, so the time taken gives nothing away. */
 export const passwordMatches = async (
-  passwordHash: string | undefined,
+  passwordHash: string | null | undefined,
   password: string,
 ): Promise<boolean> => {
   if (passwordHash) return verify(passwordHash, canonical(password));

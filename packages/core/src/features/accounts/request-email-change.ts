@@ -7,7 +7,7 @@ import { defineWrite } from '../../platform/operation';
 import { HOUR } from '../../platform/time';
 import { issueToken } from './account-tokens';
 import { capConfirmationMail } from './cap-confirmation-mail';
-import { confirmOwnPassword, holdOwnAccount } from './confirm-own-password';
+import { confirmIdentity, holdOwnAccount } from './confirm-identity';
 import { alreadyRegisteredLetter, confirmEmailChangeLetter } from './letters';
 
 const requestsPerAccount = defineLimit({ name: 'email-changes', allowed: 10, per: HOUR });
@@ -19,13 +19,13 @@ export const requestEmailChange = defineWrite({
   input: changeEmailSchema,
   prepare: async ({ account, input: { email, password } }) => {
     if (email === account.email) throw AppError.inField('email', 'That is already your address');
-    const user = await confirmOwnPassword(account, password);
+    const user = await confirmIdentity(account, password);
     await requestsPerAccount.take(user.id);
     await capConfirmationMail(email);
     return user;
   },
-  run: async ({ tx, input: { email }, prepared: user }) => {
-    await holdOwnAccount(tx, user);
+  run: async ({ tx, call, input: { email }, prepared: user }) => {
+    await holdOwnAccount(tx, call, user);
     const grant = { userId: user.id, purpose: 'email_change' } as const;
     await tx.accountToken.deleteMany({ where: grant });
     const { token, expiresAt } = await issueToken(tx, { ...grant, newEmail: email });

@@ -20,7 +20,6 @@ export const resendConfirmation = defineWrite({
     await throttleSignUpMail(call, attempt.email);
     return attempt;
   },
-  run: async ({ tx, call, prepared: attempt, setCookie }) => {
-    setCookie(await openAttempt(tx, call, attempt));
-  },
+  run: ({ tx, call, prepared: attempt, setCookie }) =>
+    openAttempt({ tx, call, setCookie }, attempt),
 });

@@ -2,15 +2,16 @@ import type { SignUp } from '@alumni/db';
 
 import { defineLimit } from '../../platform/limits';
 import { queueMail } from '../../platform/mail';
-import type { Call, Cookie } from '../../platform/operation';
-import { type Transaction, db } from '../../platform/runtime';
-import { hashToken, randomToken, sign, unsign } from '../../platform/secrets';
+import type { Call } from '../../platform/operation';
+import { db } from '../../platform/runtime';
+import { hashToken, randomToken } from '../../platform/secrets';
 import { DAY, HOUR, fromNow, unexpired } from '../../platform/time';
+import { browserToken, markBrowser } from './browser-token';
 import { capConfirmationMail } from './cap-confirmation-mail';
+import type { Visit } from './enter-account';
 import { alreadyRegisteredLetter, confirmSignUpLetter } from './letters';
 
 const ATTEMPT_LIFETIME = DAY;
-const BROWSER_COOKIE = 'alumni_sign_up';
 
 /** Four tries each for a squad of 150 on one campus network. */
 const signUpsFromNetwork = defineLimit({ name: 'sign-up-network', allowed: 600, per: HOUR });
@@ -19,8 +20,6 @@ export const throttleSignUpMail = async (call: Call, email: string) => {
   await signUpsFromNetwork.take(call.address);
   await capConfirmationMail(email);
 };
-
-const browserToken = ({ cookies }: Call) => unsign('sign-up', cookies[BROWSER_COOKIE]);
 
 export const isOwnAttempt = (call: Call, { browserHash }: SignUp): boolean => {
   const token = browserToken(call);
@@ -40,17 +39,16 @@ export const findOwnAttempt = async (call: Call): Promise<SignUp | null> => {
 type Attempt = Pick<SignUp, 'email' | 'passwordHash' | 'firstName' | 'lastName' | 'nextPath'>;
 
 /**
- * Stores an attempt, mails its link, and gives the cookie that ties it to this browser. A taken
+ * Stores an attempt, mails its link, and ties it to this browser. A taken
  * address gets a note instead, yet its attempt is stored too, under a token nobody receives: so
  * neither this answer nor a later one tells the two cases apart.
  */
 export const openAttempt = async (
-  tx: Transaction,
-  call: Call,
+  { tx, call, setCookie }: Visit,
   { email, passwordHash, firstName, lastName, nextPath }: Attempt,
-): Promise<Cookie> => {
+) => {
   const token = randomToken();
-  const browser = browserToken(call) ?? randomToken();
+  const browser = markBrowser(call, setCookie);
   const expiresAt = fromNow(ATTEMPT_LIFETIME);
   await tx.signUp.create({
     data: {
@@ -70,6 +68,4 @@ export const openAttempt = async (
     ? { kind: 'already-registered', letter: alreadyRegisteredLetter(nextPath) }
     : { kind: 'confirm-sign-up', letter: confirmSignUpLetter(token) };
   await queueMail(tx, [{ ...mail, to: email, expiresAt }]);
-
-  return { name: BROWSER_COOKIE, value: sign('sign-up', browser), lifetime: ATTEMPT_LIFETIME };
 };

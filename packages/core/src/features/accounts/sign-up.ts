@@ -14,7 +14,7 @@ export const signUp = defineWrite({
   },
   run: async ({ tx, call, input, prepared: passwordHash, setCookie }) => {
     const nextPath = input.next ?? null;
-    setCookie(await openAttempt(tx, call, { ...input, passwordHash, nextPath }));
+    await openAttempt({ tx, call, setCookie }, { ...input, passwordHash, nextPath });
     return { email: input.email };
   },
 });

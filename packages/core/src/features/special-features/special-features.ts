@@ -6,7 +6,7 @@ import { countedGuess, defineGuessLimit } from '../../platform/limits';
 import { defineRead, defineWrite } from '../../platform/operation';
 import { secretsMatch } from '../../platform/secrets';
 import { settings } from '../../platform/settings';
-import { confirmOwnPassword } from '../accounts';
+import { confirmIdentity } from '../accounts';
 
 const sharedGuesses = defineGuessLimit('special-features');
 
@@ -18,7 +18,7 @@ interface Attempt {
 const requirePassword = async ({ account, input: { password } }: Attempt): Promise<void> => {
   const shared = settings().specialFeaturesPassword;
   if (!shared) {
-    await confirmOwnPassword(account, password);
+    await confirmIdentity(account, password);
     return;
   }
   const isRight = await countedGuess([[sharedGuesses, account.id]], () =>

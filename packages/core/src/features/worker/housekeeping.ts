@@ -6,6 +6,7 @@ export const forgetExpired = defineTimedJob('forget-expired', '7 * * * *', async
   const expired = { where: { expiresAt: { lt: new Date() } } };
   await db().session.deleteMany(expired);
   await db().signUp.deleteMany(expired);
+  await db().mailedCode.deleteMany(expired);
   await db().accountToken.deleteMany(expired);
   await db().rateLimit.deleteMany({ where: { expire: { lt: Date.now() } } });
   // The answer goes after a day. That the write happened is kept as long as a draft could ask.

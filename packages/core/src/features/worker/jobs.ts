@@ -1,6 +1,6 @@
 import { expireMail, sendMail } from '../../platform/mail';
 import type { Job } from '../../platform/queue';
-import { sendResetLink } from '../accounts';
+import { sendResetLink, sendSignInCode } from '../accounts';
 import { promptGraduates } from '../graduation';
 import { deleteImageFiles, sweepImages } from '../images';
 import { notifyOfMessage, notifyOfPost } from '../notifications';
@@ -10,6 +10,7 @@ import { forgetExpired, releaseAbandonedJobs } from './housekeeping';
 
 export const JOBS: Job[] = [
   sendResetLink,
+  sendSignInCode,
   sendMail,
   expireMail,
   deleteImageFiles,

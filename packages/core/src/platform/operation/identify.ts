@@ -10,6 +10,7 @@ import type { Call, RawInput } from './call';
 
 interface CallerRow extends Omit<Account, 'isOperator'> {
   expiresAt: Date;
+  mailboxUnproven: boolean;
   member:
     | (Omit<Member, 'pulse'> & { counters: PartCounters | null; inbox: number; hasUnread: boolean })
     | null;
@@ -19,7 +20,7 @@ const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i;
 
 const callerQuery = (tokenHash: string, teamId: string | null) => Prisma.sql`
   SELECT u.id, u.email, u.first_name AS "firstName", u.last_name AS "lastName",
-    s.expires_at AS "expiresAt",
+    s.expires_at AS "expiresAt", u.mailbox_unproven AS "mailboxUnproven",
     (SELECT json_build_object(
        'id', m.id, 'teamId', m.team_id, 'role', m.role, 'type', m.type,
        'counters', (SELECT counters FROM team_changes WHERE team_id = m.team_id),
@@ -51,10 +52,13 @@ export const identify = async (call: Call, { teamId }: RawInput): Promise<Caller
   const [row] = await selectRows<CallerRow>(callerQuery(tokenHash, team), 'identify');
   if (!row) return { account: null, member: null };
 
-  const { expiresAt, member, ...user } = row;
+  const { expiresAt, mailboxUnproven, member, ...user } = row;
   await extendSessionIfDue(call, tokenHash, expiresAt);
   return {
-    account: { ...user, isOperator: settings().operatorEmails.includes(user.email) },
+    account: {
+      ...user,
+      isOperator: !mailboxUnproven && settings().operatorEmails.includes(user.email),
+    },
     member: member && toMember(member),
   };
 };

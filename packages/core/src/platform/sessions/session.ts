@@ -42,3 +42,13 @@ export const extendSessionIfDue = async (call: Call, tokenHash: string, expiresA
   await db().session.updateMany({ where: { tokenHash }, data: { expiresAt: extended } });
   call.setCookie(sessionCookie(call.cookies[SESSION_COOKIE] ?? ''));
 };
+
+/** Signs an account out everywhere, or everywhere but in one caller's browser. */
+export const endSessionsOf = (
+  tx: Transaction,
+  userId: string,
+  { except }: { except?: Call } = {},
+) =>
+  tx.session.deleteMany({
+    where: { userId, tokenHash: { not: (except && sessionTokenHash(except)) ?? '' } },
+  });

@@ -1,0 +1,5 @@
+import { requestIdentityCode } from '@alumni/core/accounts';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(requestIdentityCode);

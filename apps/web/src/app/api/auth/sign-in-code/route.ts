@@ -1,0 +1,5 @@
+import { requestSignInCode } from '@alumni/core/accounts';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(requestSignInCode);

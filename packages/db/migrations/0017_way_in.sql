@@ -1,0 +1,18 @@
+ALTER TABLE users
+  ALTER password_hash DROP NOT NULL,
+  -- Made from a personal invitation, which may have been forwarded.
+  ADD mailbox_unproven boolean NOT NULL DEFAULT false,
+  ADD CHECK (NOT mailbox_unproven OR password_hash IS NULL);
+
+CREATE TABLE mailed_codes (
+  id uuid PRIMARY KEY DEFAULT gen_random_uuid(),
+  email text NOT NULL,
+  asker_hash text NOT NULL,
+  code_hash text NOT NULL,
+  tries integer NOT NULL DEFAULT 0,
+  -- Set when the code may make an account.
+  first_name text,
+  last_name text,
+  expires_at timestamptz NOT NULL
+);
+CREATE INDEX ON mailed_codes (email);
