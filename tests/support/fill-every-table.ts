@@ -38,6 +38,8 @@ export const fillEveryTable = async () => {
   await startEmailChange(coach);
   await mailedSignUpCode(createVisitor(), { email: 'freshman@example.test' });
   await db().accountDeletion.create({ data: { userId: crypto.randomUUID() } });
+  const record = await db().rosterRecord.findFirstOrThrow({ where: { membershipId: null } });
+  await db().rosterMismatch.create({ data: { recordId: record.id, membershipId: memberId } });
   await db().rosterSnapshot.create({
     data: { teamId: team.id, recordCount: 1, csv: 'Name,Class Year\r\nNell Example,1987\r\n' },
   });

@@ -20,6 +20,14 @@ model RosterRecord {
   stillAlive     Boolean  @default(true) @map("still_alive")
   isJoined       Boolean  @default(false) @map("is_joined")
   membershipId   String?  @map("membership_id") @db.Uuid
+  formerName String? @map("former_name")
+  phone String?
+  notes String?
+  secondRecordOf String? @map("second_record_of") @db.Uuid
+  likelyPlaceId Int? @map("likely_place_id")
+  formerMatchKey String? @map("former_match_key")
+  placeText String @default("") @map("place_text")
+  privateText String @default("") @map("private_text")
   shownYear      Int?     @map("shown_year")
   sortName       String   @map("sort_name")
   matchKey       String?  @map("match_key")
@@ -27,6 +35,14 @@ model RosterRecord {
   searchTags     String[] @default([]) @map("search_tags")
 
   @@map("roster_records")
+}
+
+model RosterMismatch {
+  recordId     String @map("record_id") @db.Uuid
+  membershipId String @map("membership_id") @db.Uuid
+
+  @@id([recordId, membershipId])
+  @@map("roster_mismatches")
 }
 
 model RosterSnapshot {

@@ -13,7 +13,7 @@ export const optionalParameter = <Value>(schema: z.ZodType<Value>, fallback: NoI
     schema.optional().transform((value) => value ?? fallback),
   );
 
-const flag = optionalParameter(
+export const flagParameter = optionalParameter(
   z.union([z.boolean(), z.stringbool()], 'A filter is either true or false'),
   false,
 );
@@ -35,17 +35,17 @@ const MILES_MESSAGE = `The distance must be one of ${NEAR_MILES.join(', ')} mile
 export const memberFilterSchema = z.object({
   q: searchText,
   type: optionalParameter(z.enum(MEMBER_TYPES, 'Choose student, alumni or coach').nullable(), null),
-  mentor: flag,
-  seeking: flag,
+  mentor: flagParameter,
+  seeking: flagParameter,
   year: choices(wholeNumber('Class year must be a year')),
   company: textChoices,
   industry: textChoices,
   major: textChoices,
   position: textChoices,
-  teammates: flag,
+  teammates: flagParameter,
   where: optionalParameter(z.enum(PLACE_KINDS, 'Choose current or hometown'), 'current'),
   place: choices(place, FILTER_LIMITS.places),
-  unplaced: flag,
+  unplaced: flagParameter,
   near: optionalParameter(place.nullable(), null),
   miles: optionalParameter<number>(
     z.coerce.number(MILES_MESSAGE).pipe(z.literal(NEAR_MILES, MILES_MESSAGE)),

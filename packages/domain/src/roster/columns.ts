@@ -33,7 +33,13 @@ export const ROSTER_HEADINGS = {
   stillAlive: 'Still Alive',
 } as const;
 
-export const EXPORT_HEADINGS = { ...ROSTER_HEADINGS, isJoined: 'Is Joined' } as const;
+export const EXPORT_HEADINGS = {
+  ...ROSTER_HEADINGS,
+  isJoined: 'Is Joined',
+  formerName: 'Former Name',
+  phone: 'Phone',
+  notes: 'Notes',
+} as const;
 
 export type RosterField = keyof typeof EXPORT_HEADINGS;
 
@@ -55,6 +61,9 @@ export const ROSTER_TEXT_LIMITS = {
   likelyIndustry: 300,
   knownCompanies: 2000,
   linkedinUrl: 500,
+  formerName: 150,
+  phone: 100,
+  notes: 4000,
 } as const;
 
 export type RosterTextField = keyof typeof ROSTER_TEXT_LIMITS;
@@ -62,4 +71,12 @@ export type RosterTextField = keyof typeof ROSTER_TEXT_LIMITS;
 export const ROSTER_TEXT_FIELDS = Object.keys(ROSTER_TEXT_LIMITS) as RosterTextField[];
 
 export const keepsLineBreaks = (field: RosterTextField): boolean =>
-  field === 'awards' || field === 'knownCompanies';
+  field === 'awards' || field === 'knownCompanies' || field === 'notes';
+
+/** Only admins receive, search or export these. */
+export const PRIVATE_FIELDS = ['email', 'phone', 'notes'] as const;
+
+export type PrivateField = (typeof PRIVATE_FIELDS)[number];
+
+/** Left out of replies and searches while the record's member hides their places. */
+export const PLACE_FIELDS = ['hometown', 'likelyLocation'] as const;

@@ -11,7 +11,9 @@ const record = (name, shownYear, more = {}) => ({
   name,
   shownYear,
   email: null,
+  formerName: null,
   memberId: null,
+  notMemberIds: [],
   ...more,
 });
 
@@ -37,6 +39,9 @@ describe('matching by name and class year', () => {
     ['Priya Korrigan-Ames', 'Priya', 'Vandersloot-Ames', false],
     ['Samuel Ames', 'Samantha', 'Ames', false],
     ['Hal Ames Sr.', 'Hal', 'Ames Jr.', false],
+    ['Mary Beth van der Quill', 'Marybeth', 'Vanderquill', true],
+    ['Mike J. Vanderberg', 'Michael', 'van der Berg', true],
+    ['Mary Vanquill', 'Mary', 'Vanderquill', false],
     ['H. Ames', 'Hal', 'Ames', false],
     ['Ames', 'Hal', 'Ames', false],
   ])('%s and %s %s: %s', (name, first, last, isMatch) => {

@@ -1,6 +1,6 @@
 import type { Page } from '../paging';
 import { seasonYears } from '../years';
-import type { RosterTextField } from './columns';
+import type { PrivateField, RosterTextField } from './columns';
 
 /** What a row of a file, or the form, says about one person. */
 export interface RosterEntry extends Record<RosterTextField, string | null> {
@@ -10,15 +10,16 @@ export interface RosterEntry extends Record<RosterTextField, string | null> {
   isJoined: boolean;
 }
 
-export interface RosterRecord extends Omit<RosterEntry, 'email'> {
+export interface RosterRecord
+  extends Omit<RosterEntry, PrivateField>, Partial<Pick<RosterEntry, PrivateField>> {
   id: string;
-  /** For admins only. */
-  email?: string | null;
   shownYear: number | null;
   memberId: string | null;
+  /** The hometown and likely location are null, whatever is stored. */
+  hidesPlaces: boolean;
 }
 
-export const ROSTER_SORTS = ['newest', 'oldest'] as const;
+export const ROSTER_SORTS = ['newest', 'oldest', 'name'] as const;
 
 export type RosterSort = (typeof ROSTER_SORTS)[number];
 
@@ -27,15 +28,6 @@ export interface RosterPage extends Page<RosterRecord> {
   total: number;
   rosterSize: number;
 }
-
-/** Records among those that the search `q` finds: the listed ones, or all but the listed ones. */
-export interface RosterSelection {
-  q: string;
-  mode: 'only' | 'except';
-  ids: string[];
-}
-
-export const WHOLE_ROSTER: RosterSelection = { q: '', mode: 'except', ids: [] };
 
 export interface RosterPreview {
   items: (Pick<RosterEntry, 'name' | 'classYear' | 'hometown' | 'highSchool' | 'stillAlive'> & {

@@ -9,17 +9,20 @@ import {
   recordId,
   searchText,
 } from '../fields';
+import { flagParameter, optionalParameter } from '../members';
 import {
+  EXPORT_HEADINGS,
   ROSTER_HEADINGS,
   ROSTER_LIMITS,
   ROSTER_TEXT_LIMITS,
   type RosterTextField,
   keepsLineBreaks,
 } from './columns';
+import { JOINED_FILTERS } from './selection';
 import { tidyText } from './tidy';
 
 const limited = (field: RosterTextField) =>
-  optionalText(ROSTER_HEADINGS[field], ROSTER_TEXT_LIMITS[field], {
+  optionalText(EXPORT_HEADINGS[field], ROSTER_TEXT_LIMITS[field], {
     multiline: keepsLineBreaks(field),
   });
 
@@ -44,11 +47,35 @@ export const rosterEntrySchema = z.object({
   likelyIndustry: text('likelyIndustry'),
   knownCompanies: text('knownCompanies'),
   linkedinUrl: text('linkedinUrl', optionalLink(ROSTER_HEADINGS.linkedinUrl)),
+  formerName: text('formerName'),
+  phone: text('phone'),
+  notes: text('notes'),
   stillAlive: z.boolean('Still Alive is either true or false').default(true),
 });
 
-export const rosterSelectionSchema = z.object({
+const YEAR_MESSAGE = 'A class is a four-digit year';
+
+const yearFilter = optionalParameter(
+  z.coerce
+    .number(YEAR_MESSAGE)
+    .int(YEAR_MESSAGE)
+    .min(1000, YEAR_MESSAGE)
+    .max(9999, YEAR_MESSAGE)
+    .nullable(),
+  null,
+);
+
+export const rosterFilterSchema = z.object({
   q: searchText,
+  from: yearFilter,
+  to: yearFilter,
+  joined: optionalParameter(z.enum(JOINED_FILTERS, 'Joined is yes or no').nullable(), null),
+  noAddress: flagParameter,
+  memoriam: flagParameter,
+});
+
+export const rosterSelectionSchema = rosterFilterSchema.extend({
+  shown: optionalText('The fingerprint', 40),
   mode: z.enum(['only', 'except'], 'Please select some records'),
   ids: z
     .array(recordId, 'Please select some records')

@@ -5,7 +5,7 @@ import { countOf } from '@alumni/domain/text';
 import { defineWrite } from '../../platform/operation';
 import { requireRosterToFit } from './export-size';
 import { matchNewRecord } from './match-members';
-import { openRoster } from './roster-access';
+import { lockRoster } from './roster-access';
 import { insertRecords } from './store-records';
 
 export const addRosterRecord = defineWrite({
@@ -13,7 +13,7 @@ export const addRosterRecord = defineWrite({
   access: 'roster.manage',
   input: rosterEntrySchema,
   run: async ({ tx, changes, teamId, input }) => {
-    await openRoster(tx, teamId);
+    await lockRoster(tx, teamId);
     if ((await tx.rosterRecord.count({ where: { teamId } })) >= ROSTER_LIMITS.records) {
       const most = countOf(ROSTER_LIMITS.records, 'record');
       throw new AppError('too_large', `The roster is full. It holds at most ${most}.`);

@@ -1,10 +1,10 @@
 import { Prisma } from '@alumni/db';
-import { AppError } from '@alumni/domain/errors';
 import { confirmedSelectionSchema } from '@alumni/domain/roster';
 
 import { defineWrite } from '../../platform/operation';
 import { isSelected } from './record-sql';
-import { openRoster } from './roster-access';
+import { lockRoster } from './roster-access';
+import { requireAsShown, selectionChanged } from './selection';
 
 /** Changes exactly as many records as the admin was asked about, or none. */
 const defineBulkChange = (name: string, statement: Prisma.Sql) =>
@@ -13,14 +13,10 @@ const defineBulkChange = (name: string, statement: Prisma.Sql) =>
     access: 'roster.manage',
     input: confirmedSelectionSchema,
     run: async ({ tx, changes, teamId, input }) => {
-      await openRoster(tx, teamId);
+      await lockRoster(tx, teamId);
+      await requireAsShown(tx, teamId, input);
       const count = await tx.$executeRaw`${statement} WHERE ${isSelected(teamId, input)}`;
-      if (count !== input.count) {
-        throw new AppError(
-          'conflict',
-          'The roster has changed since you selected these records, so nothing was done. Please select them again.',
-        );
-      }
+      if (count !== input.count) throw selectionChanged();
       changes.toTeam(teamId, 'roster');
       return { count };
     },

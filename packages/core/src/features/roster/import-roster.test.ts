@@ -48,7 +48,7 @@ it('replaces nothing with a bad file, an empty one, or one that was not previewe
 
 it('leaves the old roster whole when a later batch fails', async () => {
   const [good] = await rosterOf(team);
-  const entries = [...Array(600).fill(good), { ...good, classYear: 2 ** 40 }];
+  const entries = [...Array(600).fill({ ...good, id: undefined }), { ...good, classYear: 2 ** 40 }];
   await expect(transact((work) => replaceRoster(work, team.id, entries))).rejects.toThrow('range');
   expect(await rosterOf(team)).toEqual([good]);
 });
@@ -88,7 +88,7 @@ it('takes no file and no record that would make its export too large to import',
   await expect(previewCsv(team, filled(2620))).rejects.toThrow('could not be imported again');
 
   const [record] = await rosterOf(team);
-  const full = Array(2601).fill({ ...record, awards: 'x'.repeat(3986) });
+  const full = Array(2601).fill({ ...record, id: undefined, awards: 'x'.repeat(3986) });
   await db().rosterRecord.deleteMany({ where: { teamId: team.id } });
   await insertRecords(db(), team.id, full);
   const add = (awards) => run(addRosterRecord, { name: 'Bo Ek', awards });

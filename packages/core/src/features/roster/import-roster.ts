@@ -7,6 +7,7 @@ import { type Work, defineWrite } from '../../platform/operation';
 import { type Transaction, db } from '../../platform/runtime';
 import { type Person, carryJoined, personOf } from './carry-joined';
 import { estimateExportBytes } from './export-size';
+import { linkRecords } from './link-records';
 import { matchEveryone } from './match-members';
 import { readUpload, uploadInput } from './read-upload';
 import { openRoster } from './roster-access';
@@ -35,7 +36,16 @@ export const replaceRoster = async (
 ) => {
   await openRoster(tx, teamId);
   const carried = await carryJoined(await retireRoster(tx, teamId), entries);
-  await insertRecords(tx, teamId, entries, carried);
+  const ids = await insertRecords(
+    tx,
+    teamId,
+    entries.map((entry) => (carried.has(entry) ? { ...entry, isJoined: true } : entry)),
+  );
+  const links = entries.flatMap((entry, at) => {
+    const [recordId, memberId] = [ids[at], carried.get(entry)?.memberId];
+    return recordId && memberId ? { recordId, memberId } : [];
+  });
+  await linkRecords({ tx, changes }, teamId, links);
   await matchEveryone({ tx, changes }, teamId);
   changes.toTeam(teamId, 'roster');
   return {

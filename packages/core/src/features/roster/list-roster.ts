@@ -1,7 +1,6 @@
 import * as z from 'zod';
 
 import { Prisma } from '@alumni/db';
-import { searchText } from '@alumni/domain/fields';
 import { optionalParameter } from '@alumni/domain/members';
 import { can } from '@alumni/domain/permissions';
 import {
@@ -9,12 +8,14 @@ import {
   ROSTER_SORTS,
   type RosterPage,
   type RosterRecord,
+  rosterFilterSchema,
 } from '@alumni/domain/roster';
 
 import { defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
 import { selectPrepared } from '../../platform/runtime';
-import { RANK, entryColumns, searchConditions } from './record-sql';
+import { type Viewer, recordJson } from './record-privacy';
+import { RANK, filterConditions } from './record-sql';
 import { switchedOff } from './roster-access';
 
 /** The rank, sort name and id of the last record sent. */
@@ -31,21 +32,22 @@ interface PageRow extends Omit<RosterPage, 'nextCursor' | 'items' | 'total'> {
   last: z.output<typeof position> | null;
 }
 
-export const listRoster = defineRead({
-  access: 'team.view',
-  input: z.object({
-    q: searchText,
-    sort: optionalParameter(z.enum(ROSTER_SORTS, 'Sort by newest or oldest'), 'newest'),
-    cursor: rosterCursor.field,
-  }),
-  run: async ({ input, member, teamId }): Promise<RosterPage> => {
-    const viewer = { withEmail: can(member, 'roster.manage') };
-    const conditions = searchConditions(input.q, viewer);
-    const isSearch = conditions.length > 0;
-    const [rank, name, id] = input.cursor ?? START;
+export const rosterListInput = rosterFilterSchema.extend({
+  sort: optionalParameter(z.enum(ROSTER_SORTS, 'Sort by newest, oldest or name'), 'newest'),
+  cursor: rosterCursor.field,
+});
 
-    // A search is tested once per record; without one, the page is read from its index.
-    const [row] = await selectPrepared<PageRow>(Prisma.sql`
+export const readRosterPage = async (
+  viewer: Viewer,
+  input: z.output<typeof rosterListInput>,
+): Promise<RosterPage> => {
+  const { teamId } = viewer;
+  const conditions = filterConditions(input, viewer);
+  const isSearch = conditions.length > 0;
+  const [rank, name, id] = input.cursor ?? START;
+
+  // A search is tested once per record; without one, the page is read from its index.
+  const [row] = await selectPrepared<PageRow>(Prisma.sql`
       WITH found AS ${Prisma.raw(isSearch ? 'MATERIALIZED' : 'NOT MATERIALIZED')} (
         SELECT ${RANK[input.sort]} AS rank, r.sort_name, r.id FROM roster_records r
         WHERE ${Prisma.join([Prisma.sql`r.team_id = ${teamId}`, ...conditions], ' AND ')}),
@@ -55,23 +57,27 @@ export const listRoster = defineRead({
           ORDER BY rank, sort_name, id LIMIT ${ROSTER_PAGE_SIZE + 1}) top)
       SELECT
         array_to_json(ARRAY(
-          SELECT (SELECT row_to_json(record) FROM (
-            SELECT r.id, r.shown_year AS "shownYear", ${entryColumns(viewer)}
-            FROM roster_records r WHERE r.id = page.id) record)
+          SELECT (SELECT ${recordJson(viewer)} FROM roster_records r WHERE r.id = page.id)
           FROM page WHERE n <= ${SIZE} ORDER BY n)) AS items,
         ${isSearch ? Prisma.sql`(SELECT count(*)::int FROM found)` : Prisma.sql`NULL::int`} AS total,
         (SELECT count(*)::int FROM roster_records WHERE team_id = ${teamId}) AS "rosterSize",
         (SELECT json_build_array(rank, sort_name, id) FROM page
           WHERE n = ${SIZE} AND EXISTS (SELECT FROM page WHERE n > ${SIZE})) AS last
-      FROM teams WHERE id = ${teamId} AND historical_view`);
-    if (!row) throw switchedOff();
+      FROM teams WHERE id = ${teamId} AND (historical_view OR ${viewer.isAdmin})`);
+  if (!row) throw switchedOff();
 
-    const { items, total, rosterSize, last } = row;
-    return {
-      items: items ?? [],
-      total: total ?? rosterSize,
-      rosterSize,
-      nextCursor: last && rosterCursor.encode(last),
-    };
-  },
+  const { items, total, rosterSize, last } = row;
+  return {
+    items: items ?? [],
+    total: total ?? rosterSize,
+    rosterSize,
+    nextCursor: last && rosterCursor.encode(last),
+  };
+};
+
+export const listRoster = defineRead({
+  access: 'team.view',
+  input: rosterListInput,
+  run: ({ input, member, teamId }) =>
+    readRosterPage({ teamId, isAdmin: can(member, 'roster.manage') }, input),
 });

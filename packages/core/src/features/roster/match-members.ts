@@ -13,6 +13,7 @@ import type { Work } from '../../platform/operation';
 import { defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
+import { linkRecords } from './link-records';
 import { holdRosterStill, lockRoster } from './roster-access';
 
 const findMembers = (tx: Transaction, teamId: string, condition: Prisma.Sql) =>
@@ -40,29 +41,29 @@ const findClaimants = (
 };
 
 /** The records that any of these members could be. Only indexes are searched. */
-const findRecords = (tx: Transaction, teamId: string, members: MatchableMember[]) =>
-  tx.$queryRaw<MatchableRecord[]>`
-    SELECT id, name, email, shown_year AS "shownYear", membership_id AS "memberId"
-    FROM roster_records WHERE team_id = ${teamId}::uuid AND (
+const findRecords = (tx: Transaction, teamId: string, members: MatchableMember[]) => {
+  const keys = [...new Set(members.flatMap(matchKeysOf))];
+  return tx.$queryRaw<MatchableRecord[]>`
+    SELECT id, name, former_name AS "formerName", email, shown_year AS "shownYear",
+      coalesce(membership_id, second_record_of) AS "memberId",
+      ARRAY(SELECT membership_id::text FROM roster_mismatches WHERE record_id = r.id) AS "notMemberIds"
+    FROM roster_records r WHERE team_id = ${teamId}::uuid AND (
       email = ANY (${members.map(({ email }) => email)}::text[])
-      OR match_key = ANY (${members.flatMap(matchKeysOf)}::text[]))`;
-
-const link = async ({ tx, changes }: Work, teamId: string, pairs: [string, string][]) => {
-  if (pairs.length === 0) return;
-  // The planner takes a roster just imported for tiny. "IS TRUE" keeps it from trying every pair
-  // on every record of the team.
-  await tx.$executeRaw`
-    UPDATE roster_records r SET is_joined = true, membership_id = pair.member_id
-    FROM unnest(${pairs.map(([record]) => record)}::uuid[], ${pairs.map(([, member]) => member)}::uuid[])
-      pair (record_id, member_id)
-    WHERE r.id = pair.record_id
-      AND (r.team_id = ${teamId}::uuid AND r.membership_id IS NULL) IS TRUE`;
-  changes.toTeam(teamId, 'roster');
+      OR match_key = ANY (${keys}::text[]) OR former_match_key = ANY (${keys}::text[]))`;
 };
+
+const link = (work: Work, teamId: string, pairs: [string, string][]) =>
+  linkRecords(
+    work,
+    teamId,
+    pairs.map(([recordId, memberId]) => ({ recordId, memberId })),
+  );
 
 /** Others are looked at only as rivals: not all of their own records are at hand. */
 const matchSome = async (work: Work, teamId: string, members: MatchableMember[]) => {
-  const records = await findRecords(work.tx, teamId, members);
+  const seeking = members.filter(({ hasRecord }) => !hasRecord);
+  if (seeking.length === 0) return;
+  const records = await findRecords(work.tx, teamId, seeking);
   if (records.every(({ memberId }) => memberId !== null)) return;
   const ids = new Set(members.map(({ id }) => id));
   const matches = matchRecords(records, await findClaimants(work.tx, teamId, records));
@@ -83,7 +84,7 @@ export const matchEveryone = async (work: Work, teamId: string): Promise<void> =
   await link(work, teamId, [...matchRecords(records, members)]);
 };
 
-/** After one record is added. The caller holds the roster's lock. */
+/** After one record is added or edited. The caller holds the roster's lock. */
 export const matchNewRecord = async (
   work: Work,
   teamId: string,

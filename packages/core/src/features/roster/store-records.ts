@@ -1,84 +1,106 @@
 import { setImmediate as breathe } from 'node:timers/promises';
 
 import { Prisma } from '@alumni/db';
-import { parseJerseys, searchableText } from '@alumni/domain/members';
 import {
   ROSTER_FIELDS,
-  ROSTER_TEXT_FIELDS,
   type RosterEntry,
   type RosterSelection,
   matchKey,
   nameParts,
   shownYearOf,
+  sortNameOf,
 } from '@alumni/domain/roster';
-import { SEARCH_TAGS, toSearchText } from '@alumni/domain/search';
 
 import { type Transaction, columnOf } from '../../platform/runtime';
-import type { Person } from './carry-joined';
+import { resolvePlace } from '../places';
 import { BATCH_SIZE, inTurns } from './in-turns';
-import { RANK, RECORD_COLUMNS, aliveTags, isSelected } from './record-sql';
+import { searchColumns } from './record-search';
+import { RANK, RECORD_COLUMNS, isSelected } from './record-sql';
 
-interface StoredEntry extends RosterEntry {
+export interface StoredEntry extends RosterEntry {
+  id: string;
   memberId: string | null;
 }
 
-const SORT_NAME_LENGTH = 80;
+const FIELD_COLUMNS = ROSTER_FIELDS.map((field) => [field, columnOf(field)] as const);
 
-const searchText = (entry: RosterEntry) =>
-  toSearchText([
-    ...ROSTER_TEXT_FIELDS.filter((field) => field !== 'email' && field !== 'jerseyNumber').map(
-      (field) => entry[field],
-    ),
-    entry.classYear,
-    searchableText('playedAs', entry.name),
-    searchableText('seasons', entry.seasons),
-    searchableText('hometown', entry.hometown),
-    searchableText('location', entry.likelyLocation),
-  ]);
-
-const derivedColumns = (entry: RosterEntry) => {
-  const name = nameParts(entry.name);
-  const shownYear = shownYearOf(entry);
-  return {
-    shown_year: shownYear,
-    sort_name: Array.from(`${name.last} ${name.first}`).slice(0, SORT_NAME_LENGTH).join(''),
-    match_key: matchKey(name, shownYear),
-    search_text: searchText(entry),
-    search_tags: [
-      ...parseJerseys(entry.jerseyNumber ?? '').map(SEARCH_TAGS.jersey),
-      ...(shownYear ? [SEARCH_TAGS.classOf(shownYear)] : []),
-      ...aliveTags(entry.stillAlive),
-    ],
+/** Makes rows of entries. It looks each place up once, however many records name it. */
+const rowMaker = () => {
+  const placeIds = new Map<string, number | null>();
+  const placeIdOf = (text: string) => {
+    if (!placeIds.has(text)) placeIds.set(text, resolvePlace(text)?.id ?? null);
+    return placeIds.get(text);
+  };
+  return (entry: RosterEntry & { id?: string }) => {
+    const shownYear = shownYearOf(entry);
+    return {
+      id: entry.id ?? crypto.randomUUID(),
+      ...Object.fromEntries(FIELD_COLUMNS.map(([field, column]) => [column, entry[field]])),
+      ...searchColumns(entry),
+      shown_year: shownYear,
+      sort_name: sortNameOf(entry.name),
+      match_key: matchKey(nameParts(entry.name), shownYear),
+      former_match_key: entry.formerName && matchKey(nameParts(entry.formerName), shownYear),
+      likely_place_id: entry.likelyLocation && placeIdOf(entry.likelyLocation),
+    };
   };
 };
 
-const FIELD_COLUMNS = ROSTER_FIELDS.map((field) => [field, columnOf(field)] as const);
+const givenRows = (rows: object[]) =>
+  Prisma.sql`json_populate_recordset(NULL::roster_records, ${JSON.stringify(rows)}::json) given`;
 
-const toRow = (entry: RosterEntry, was?: Person) => ({
-  ...Object.fromEntries(FIELD_COLUMNS.map(([field, column]) => [column, entry[field]])),
-  ...derivedColumns(entry),
-  is_joined: entry.isJoined || was !== undefined,
-  membership_id: was?.memberId ?? null,
-});
-
-/** In batches, so that no statement nears its time limit. */
+/** Gives the ids, in order; an entry that brings one keeps it. The caller holds the roster's lock. */
 export const insertRecords = async (
   tx: Transaction,
   teamId: string,
-  entries: RosterEntry[],
-  joinedBefore?: Map<RosterEntry, Person>,
-) => {
+  entries: (RosterEntry & { id?: string })[],
+): Promise<string[]> => {
+  const toRow = rowMaker();
+  const ids = [];
   for await (const batch of inTurns(entries)) {
-    const rows = batch.map((entry) => toRow(entry, joinedBefore?.get(entry)));
+    const rows = batch.map(toRow);
     const columns = Prisma.raw(Object.keys(rows[0] ?? {}).join(', '));
     await tx.$executeRaw`
       INSERT INTO roster_records (team_id, ${columns})
-      SELECT ${teamId}::uuid, ${columns}
-      FROM json_populate_recordset(NULL::roster_records, ${JSON.stringify(rows)}::json)`;
+      SELECT ${teamId}::uuid, ${columns} FROM ${givenRows(rows)}`;
+    ids.push(...rows.map(({ id }) => id));
+  }
+  return ids;
+};
+
+/** Writes every field. A record keeps its member, and stays Joined while it has one. */
+export const updateRecords = async (
+  tx: Transaction,
+  teamId: string,
+  entries: (RosterEntry & { id: string })[],
+): Promise<void> => {
+  const toRow = rowMaker();
+  for await (const batch of inTurns(entries)) {
+    const rows = batch.map(toRow);
+    const assignments = Object.keys(rows[0] ?? {})
+      .filter((column) => column !== 'id' && column !== 'is_joined')
+      .map((column) => `${column} = given.${column}`);
+    // "IS TRUE" keeps the planner on the ids: it takes a roster just imported for tiny.
+    await tx.$executeRaw`
+      UPDATE roster_records r SET ${Prisma.raw(assignments.join(', '))},
+        is_joined = given.is_joined OR r.membership_id IS NOT NULL
+      FROM ${givenRows(rows)}
+      WHERE r.id = given.id AND r.id = ANY (${rows.map(({ id }) => id)}::uuid[])
+        AND (r.team_id = ${teamId}::uuid) IS TRUE`;
   }
 };
 
-const STORED_FIELDS = [...ROSTER_FIELDS, 'memberId'];
+const DELETED_AT_ONCE = 2000;
+
+export const deleteRecords = async (tx: Transaction, teamId: string, ids: string[]) => {
+  for await (const batch of inTurns(ids, DELETED_AT_ONCE)) {
+    await tx.$executeRaw`
+      DELETE FROM roster_records
+      WHERE id = ANY (${batch}::uuid[]) AND (team_id = ${teamId}::uuid) IS TRUE`;
+  }
+};
+
+const STORED_FIELDS = [...ROSTER_FIELDS, 'memberId', 'id'];
 
 /** One query, so one moment's roster. Its batches are parsed, and let go, one at a time. */
 export const readEntries = async function* (
@@ -88,7 +110,7 @@ export const readEntries = async function* (
 ) {
   const batches = await tx.$queryRaw<{ json: string }[]>`
     SELECT json_agg(cells ORDER BY n)::text AS json FROM (
-      SELECT json_build_array(${RECORD_COLUMNS}, r.membership_id) AS cells,
+      SELECT json_build_array(${RECORD_COLUMNS}, r.membership_id, r.id) AS cells,
         row_number() OVER (ORDER BY ${RANK.newest}, r.sort_name, r.id) - 1 AS n
       FROM roster_records r WHERE ${isSelected(teamId, selection)}) numbered
     GROUP BY n / ${Prisma.raw(String(BATCH_SIZE))} ORDER BY min(n)`;
@@ -101,4 +123,15 @@ export const readEntries = async function* (
     );
     await breathe();
   }
+};
+
+/** For a few records, or a caller that needs them all at once. */
+export const readAllEntries = async (
+  tx: Transaction,
+  teamId: string,
+  selection: RosterSelection,
+) => {
+  const entries: StoredEntry[] = [];
+  for await (const batch of readEntries(tx, teamId, selection)) entries.push(...batch);
+  return entries;
 };

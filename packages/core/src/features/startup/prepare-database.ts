@@ -1,5 +1,6 @@
 import { db } from '../../platform/runtime';
 import { reindexMembers } from '../members';
+import { reindexRoster } from '../roster';
 import { bundledSchools } from '../schools';
 
 const storeBundledSchools = async (): Promise<void> => {
@@ -17,4 +18,5 @@ const storeBundledSchools = async (): Promise<void> => {
 export const prepareDatabase = async (): Promise<void> => {
   await storeBundledSchools();
   await reindexMembers();
+  await reindexRoster();
 };

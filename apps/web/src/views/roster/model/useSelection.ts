@@ -1,10 +1,10 @@
 import { useState } from 'react';
 
-import type { RosterSelection } from '@alumni/domain/roster';
+import { type RosterSelection, onlyRecords } from '@alumni/domain/roster';
 
 /** What is ticked among the `total` records that the search `q` finds. A new search starts empty. */
 export const useSelection = (q: string, total: number) => {
-  const nothing: RosterSelection = { q, mode: 'only', ids: [] };
+  const nothing: RosterSelection = { ...onlyRecords([]), q };
   const [selection, setSelection] = useState(nothing);
   if (selection.q !== q) setSelection(nothing);
 

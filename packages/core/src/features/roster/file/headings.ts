@@ -45,6 +45,9 @@ const SYNONYMS: Record<Meaning, string> = {
   stillAlive: 'alive, living, is alive',
   deceased: 'deceased, is deceased',
   isJoined: '',
+  formerName: 'maiden name',
+  phone: 'phone number',
+  notes: '',
 };
 
 const keyOf = (heading: string) =>

@@ -1,0 +1,20 @@
+import { groupBy, onlyRecords } from '@alumni/domain/roster';
+
+import { defineReindex } from '../../platform/reindex';
+import { readAllEntries, updateRecords } from './store-records';
+
+export const reindexRoster = defineReindex({
+  table: 'roster_records',
+  version: 1,
+  part: 'roster',
+  rewrite: async (tx, ids) => {
+    const records = await tx.rosterRecord.findMany({
+      where: { id: { in: ids } },
+      select: { id: true, teamId: true },
+    });
+    for (const [teamId, own] of groupBy(records, (record) => record.teamId)) {
+      const selection = onlyRecords(own.map(({ id }) => id));
+      await updateRecords(tx, teamId, await readAllEntries(tx, teamId, selection));
+    }
+  },
+});
