@@ -29,9 +29,11 @@ model Message {
   senderId    String    @map("sender_id") @db.Uuid
   recipientId String?   @map("recipient_id") @db.Uuid
   content     String
+  sendKey     String?   @map("send_key")
   createdAt   DateTime  @default(now()) @map("created_at") @db.Timestamptz
   readAt      DateTime? @map("read_at") @db.Timestamptz
 
+  @@unique([senderId, sendKey])
   @@map("messages")
 }
 

@@ -9,6 +9,7 @@ export interface Conversation {
   preview: string;
   isMine: boolean;
   isUnread: boolean;
+  lastMessageId: number;
   lastMessageAt: string;
 }
 
@@ -18,5 +19,7 @@ export interface ChatMessage {
   isMine: boolean;
   /** Written to the caller, who has not seen it. */
   isUnread: boolean;
+  /** On one's own messages, the key that the browser sent it under. */
+  sendKey: string | null;
   createdAt: string;
 }

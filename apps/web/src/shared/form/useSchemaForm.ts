@@ -1,4 +1,4 @@
-import type { SyntheticEvent } from 'react';
+import { type SyntheticEvent, useEffect, useRef } from 'react';
 
 import { zodResolver } from '@hookform/resolvers/zod';
 import {
@@ -47,7 +47,9 @@ export const useSchemaForm = <Values extends FieldValues>({
     });
   };
 
+  const element = useRef<Element>(undefined);
   const submit = (event?: SyntheticEvent) => {
+    element.current = event?.currentTarget;
     // React bubbles a dialog's submit to the form that opened the dialog.
     event?.stopPropagation();
     return form.handleSubmit(async (values) => {
@@ -59,7 +61,13 @@ export const useSchemaForm = <Values extends FieldValues>({
     })(event);
   };
 
-  const { errors, isSubmitting } = form.formState;
+  const { errors, isSubmitting, submitCount } = form.formState;
+  // The focus reaches only plain inputs, and a refusal may be about any field, or about none.
+  useEffect(() => {
+    const error = element.current?.querySelector('[role=alert]');
+    error?.scrollIntoView({ block: error.id.endsWith('-error') ? 'center' : 'nearest' });
+  }, [submitCount]);
+
   return {
     form,
     errors,

@@ -3,3 +3,4 @@ export * from './useDismissal';
 export * from './useGoBack';
 export * from './useIsHydrated';
 export * from './useIsNarrow';
+export * from './useRowsInPlace';

@@ -8,6 +8,7 @@ import { AppError } from '@alumni/domain/errors';
 
 import { notify } from '../notify';
 import { Press, wasSaved } from './press';
+import { noteTapStartedWrite, watchTaps } from './second-tap';
 
 export type Send<Input, Output> = (input: Input, key: string) => Promise<Output>;
 
@@ -45,6 +46,7 @@ export const useWrite = <Input = void, Output = unknown>(
   const isOnScreen = useRef(false);
   useEffect(() => {
     isOnScreen.current = true;
+    watchTaps();
     return () => void (isOnScreen.current = false);
   }, []);
 
@@ -52,6 +54,7 @@ export const useWrite = <Input = void, Output = unknown>(
     ...options,
     meta: { handlesError: true },
     mutationFn: async (input: Input) => {
+      if (!showsError) noteTapStartedWrite();
       if (adds) await refuseIfAdded(press, input);
       return press.send(input, (key) => send(input, key), showsError);
     },

@@ -7,21 +7,19 @@ import { beforeEach, expect, it, vi } from 'vitest';
 import { AppError } from '@alumni/domain/errors';
 import { HEIC_MESSAGE } from '@alumni/domain/images';
 
-import { upload } from '@/shared/api';
+import { imageRoutes } from '@/entities/images/api/image-routes';
 
 import { GalleryField, PhotoField } from '.';
-
-// jsdom's files cannot cross into Node's fetch, where msw would read them.
-vi.mock('@/shared/api/upload');
 
 let uploads;
 beforeEach(() => {
   uploads = [];
-  vi.mocked(upload).mockImplementation(
-    (url, file, { onProgress }) =>
+  // jsdom's files cannot cross into Node's fetch, where msw would read them.
+  vi.spyOn(imageRoutes, 'upload').mockImplementation(
+    ({ kind, file, onProgress }) =>
       new Promise((resolve, reject) => {
         onProgress(0.4);
-        uploads.push({ url, file, resolve, reject });
+        uploads.push({ kind, file, resolve, reject });
       }),
   );
 });
@@ -65,7 +63,7 @@ const saveWhileUploading = async () => {
 
 it('sends the original when it cannot shrink it, and submits only once it has arrived', async () => {
   const { onSave, sent, file } = await saveWhileUploading();
-  expect(sent.url).toBe('/api/images?kind=photo');
+  expect(sent.kind).toBe('photo');
   expect(sent.file).toBe(file);
   expect(screen.getByRole('progressbar')).toHaveAttribute('aria-valuenow', '40');
   expect(screen.getByText(/We will continue as soon as this finishes/)).toBeVisible();

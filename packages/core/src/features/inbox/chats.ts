@@ -23,19 +23,19 @@ interface Reading {
   chatId: string;
   /** The last message the reader has seen; a later one stays unread. */
   upTo?: number;
-  hide?: boolean;
 }
 
-export const readChat = async (
-  tx: Transaction,
-  { memberId, chatId, upTo, hide = false }: Reading,
-) => {
+export const messageId = z.int32('That message does not exist');
+
+/** Gives the chat's thread. Its row stays locked, so no message can arrive before the commit. */
+export const readChat = async (tx: Transaction, { memberId, chatId, upTo }: Reading) => {
   const [side] = await tx.$queryRaw<{ threadId: string }[]>`
-    UPDATE conversations c SET mailed_at = NULL, hidden = hidden OR ${hide}
+    UPDATE conversations c SET mailed_at = NULL
     WHERE ${ownSide(memberId, chatId)} RETURNING thread_id AS "threadId"`;
   if (!side) throw new AppError('not_found', 'That conversation no longer exists.');
   await tx.message.updateMany({
     where: { threadId: side.threadId, recipientId: memberId, readAt: null, id: { lte: upTo } },
     data: { readAt: new Date() },
   });
+  return side.threadId;
 };

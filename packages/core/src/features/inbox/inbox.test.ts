@@ -2,7 +2,7 @@ import { addMember, countQueries, createTeam } from '@tests/support';
 import { addMessage } from '@tests/support/posts';
 import { beforeEach, expect, it } from 'vitest';
 
-import { hideConversation, listConversations, listMessages, markRead } from '.';
+import { hideConversation, listConversations, listMessages, markRead, sendMessage } from '.';
 import { transact } from '../../platform/changes';
 import { getAchievements } from '../achievements';
 import { endMembership } from '../departures';
@@ -67,6 +67,22 @@ it('hides a conversation for each side alone, until a new message brings it back
     { preview: 'Still there?' },
     { preview: 'Still there?' },
   ]);
+});
+
+it('keeps a conversation, unread, whose newest message came after the one that was seen', async () => {
+  const seen = await addMessage(team, bob, ann);
+  await addMessage(team, bob, ann, 'One more thing');
+  expect(await hideConversation(ann, { ...chat(bob), upTo: seen.id })).toEqual({ isHidden: false });
+  expect(await inbox(ann)).toMatchObject([{ preview: 'One more thing', isUnread: true }]);
+});
+
+it('stores a message once for its key, which only its sender sees', async () => {
+  for (const sendKey of ['a', 'a', 'b'])
+    await sendMessage(ann, { ...chat(bob), content: 'ha', sendKey });
+  const keysFor = async (reader, partner) =>
+    (await listMessages(reader, chat(partner))).items.map(({ sendKey }) => sendKey);
+  expect(await keysFor(ann, bob)).toEqual(['b', 'a']);
+  expect(await keysFor(bob, ann)).toEqual([null, null]);
 });
 
 it('starts one thread when both write first at the same instant', async () => {

@@ -21,11 +21,12 @@ export const listConversations = defineRead({
     const query = Prisma.sql`
       SELECT ${chatId} AS "chatId", ${memberSummaryOf(Prisma.sql`c.partner_id`)} AS partner,
         left(latest.content, 400) AS preview, latest.sender_id = c.member_id AS "isMine",
+        latest.id AS "lastMessageId",
         EXISTS (SELECT FROM messages WHERE recipient_id = c.member_id AND read_at IS NULL
           AND thread_id = c.thread_id) AS "isUnread",
         ${isoTime(Prisma.sql`c.last_message_at`)} AS "lastMessageAt"
       FROM conversations c, LATERAL (
-        SELECT content, sender_id FROM messages WHERE thread_id = c.thread_id ORDER BY id DESC LIMIT 1) latest
+        SELECT id, content, sender_id FROM messages WHERE thread_id = c.thread_id ORDER BY id DESC LIMIT 1) latest
       WHERE c.team_id = ${teamId} AND c.member_id = ${member.id} AND NOT c.hidden
         AND ${olderThan(Prisma.sql`c.last_message_at, ${chatId}`, input.cursor)}
       ORDER BY c.last_message_at DESC, ${chatId} DESC LIMIT ${PAGE_SIZE + 1}`;

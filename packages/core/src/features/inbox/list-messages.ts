@@ -30,6 +30,7 @@ export const listMessages = defineRead({
         (SELECT json_agg(page ORDER BY id DESC) FROM (
           SELECT id, content, sender_id = ${member.id} AS "isMine",
             sender_id <> ${member.id} AND read_at IS NULL AS "isUnread",
+            CASE WHEN sender_id = ${member.id} THEN send_key END AS "sendKey",
             ${isoTime(Prisma.sql`created_at`)} AS "createdAt"
           FROM messages
           WHERE team_id = ${teamId} AND thread_id = (SELECT thread_id FROM side)

@@ -1,3 +1,5 @@
+import * as z from 'zod';
+
 import { AppError } from '@alumni/domain/errors';
 import { messageSchema } from '@alumni/domain/inbox';
 
@@ -13,9 +15,15 @@ const messageLimit = defineLimit({ name: 'messages', allowed: 300, per: 10 * MIN
 export const sendMessage = defineWrite({
   name: 'send-message',
   access: 'team.post',
-  input: chatInput.extend(messageSchema.shape),
+  input: chatInput.extend({
+    ...messageSchema.shape,
+    sendKey: z
+      .string()
+      .regex(/^[\w-]{1,64}$/, 'That message could not be read')
+      .optional(),
+  }),
   prepare: ({ account }) => messageLimit.take(account.id),
-  run: async ({ tx, changes, teamId, member, input: { chatId, content } }) => {
+  run: async ({ tx, changes, teamId, member, input: { chatId, content, sendKey } }) => {
     const partner = await tx.membership.findUnique({
       where: { id: chatId, teamId },
       select: { id: true },
@@ -23,8 +31,17 @@ export const sendMessage = defineWrite({
     if (!partner) throw noSuchChat();
     if (partner.id === member.id) throw new AppError('invalid', 'You cannot message yourself.');
 
+    // A receipt lasts a day and one session; an unsent message can wait longer for its Retry.
+    const earlier =
+      sendKey &&
+      (await tx.message.findUnique({
+        where: { senderId_sendKey: { senderId: member.id, sendKey } },
+        select: { id: true },
+      }));
+    if (earlier) return earlier;
+
     const pair = { senderId: member.id, recipientId: partner.id };
-    const message = await storeMessage(tx, { teamId, content, ...pair });
+    const message = await storeMessage(tx, { teamId, content, sendKey, ...pair });
     await scheduleMessageMail(tx, pair);
     changes.toInboxes(member.id, partner.id);
     return message;

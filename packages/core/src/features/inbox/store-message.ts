@@ -6,6 +6,7 @@ interface NewMessage {
   senderId: string;
   recipientId: string;
   content: string;
+  sendKey?: string;
   createdAt?: Date;
   readAt?: Date;
 }

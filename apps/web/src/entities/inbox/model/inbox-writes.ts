@@ -4,5 +4,4 @@ import { teamWriteHook } from '@/entities/workspace';
 
 import { inboxRoutes } from '../api/inbox-routes';
 
-export const useSendMessage = teamWriteHook(inboxRoutes.send, { showsError: true });
 export const useHideConversation = teamWriteHook(inboxRoutes.hide, { showsError: true });

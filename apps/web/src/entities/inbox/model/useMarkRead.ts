@@ -2,16 +2,26 @@
 
 import { useEffect } from 'react';
 
-import { teamWriteHook } from '@/entities/workspace';
+import { useMutation, useQueryClient } from '@tanstack/react-query';
+
+import { isAccessError } from '@alumni/domain/errors';
+
+import { pulseQuery, useWorkspace } from '@/entities/workspace';
 
 import { inboxRoutes } from '../api/inbox-routes';
 
-const useReadWrite = teamWriteHook(inboxRoutes.markRead);
-
-/** Marks a chat read up to the newest unread message on screen, whenever there is one. */
-export const useMarkRead = (chatId: string, newestUnreadId: number | undefined): void => {
-  const { mutate } = useReadWrite();
+/** Marks a chat read up to the newest message that has been seen, and keeps trying until it is. */
+export const useMarkRead = (chatId: string, newestSeenId: number | undefined): void => {
+  const teamId = useWorkspace().team.id;
+  const client = useQueryClient();
+  const { mutate } = useMutation({
+    mutationFn: (upTo: number) => inboxRoutes.markRead({ teamId, chatId, upTo }),
+    retry: (_, error) => !isAccessError(error),
+    // Nobody asked for this write, so there is nobody to tell.
+    meta: { handlesError: true },
+    onSuccess: () => client.refetchQueries({ queryKey: pulseQuery(teamId).queryKey }),
+  });
   useEffect(() => {
-    if (newestUnreadId !== undefined) mutate({ chatId, upTo: newestUnreadId });
-  }, [mutate, chatId, newestUnreadId]);
+    if (newestSeenId !== undefined) mutate(newestSeenId);
+  }, [mutate, newestSeenId]);
 };

@@ -21,6 +21,16 @@ export const Row = ({ as: Element = 'li', children, actions }: RowProps) => (
   </Element>
 );
 
+/** What became of a row, in place of its controls and as tall, so that the rows below stay put. */
+export const RowOutcome = ({ children }: { children: ReactNode }) => (
+  <p
+    role="status"
+    className="flex min-h-8 items-center label-mono text-subtle pointer-coarse:min-h-11"
+  >
+    {children}
+  </p>
+);
+
 export const NoRows = ({ children }: { children: ReactNode }) => (
   <p className="px-5 py-8 text-center font-mono text-balance text-subtle">{children}</p>
 );

@@ -32,21 +32,20 @@ it('offers starters, adds a line on Shift+Enter and sends on Enter', async () =>
   const { user, requests } = openChat([]);
   expect(screen.getByRole('button', { name: 'Send' })).toBeDisabled();
   await user.click(await screen.findByRole('button', { name: "Let's catch up!" }));
+  expect(screen.getByLabelText('Your message')).toHaveFocus();
   await user.type(screen.getByLabelText('Your message'), '{Shift>}{Enter}{/Shift}Soon{Enter}');
 
   await waitFor(() => expect(requests).toMatchObject([{ content: "Let's catch up!\nSoon" }]));
   expect(screen.getByLabelText('Your message')).toHaveValue('');
 });
 
-it('gives the text back when sending times out, and retries as the same write', async () => {
+it('marks a failed message, leaves the box alone, and retries as the same write', async () => {
   const { user, requests } = openChat([], () => refusal('timeout', 'This is taking too long.'));
-  await user.type(screen.getByLabelText('Your message'), 'Hello{Enter}');
+  await user.type(screen.getByLabelText('Your message'), 'Hello{Enter}And');
 
-  expect(await screen.findByRole('alert')).toHaveTextContent(
-    'Your message was not sent. This is taking too long.',
-  );
-  expect(screen.getByLabelText('Your message')).toHaveValue('Hello');
-  await user.keyboard('{Enter}');
+  expect(await screen.findByRole('alert')).toHaveTextContent('Not sent. This is taking too long.');
+  expect(screen.getByLabelText('Your message')).toHaveValue('And');
+  await user.click(screen.getByRole('button', { name: 'Retry' }));
   await waitFor(() => expect(requests).toHaveLength(2));
   expect(requests[1]).toEqual(requests[0]);
 });
@@ -64,20 +63,26 @@ it('keeps a message that fails after the chat was closed, and says so', async ()
   elsewhere.unmount();
 
   openChat([]);
-  expect(screen.getByLabelText('Your message')).toHaveValue('Hello');
+  expect((await screen.findByText('Hello')).closest('li')).toHaveTextContent(/Hello.*Not sent/);
 });
 
-it('shows what was written as text, and marks it read', async () => {
-  const { requests } = openChat([
-    {
-      id: 7,
-      content: '<b>Hi</b>',
-      isMine: false,
-      isUnread: true,
-      createdAt: '2027-01-06T12:00:00.000Z',
-    },
-  ]);
+it('shows what was written as text, and marks it read though the first try fails', async () => {
+  const answers = [refusal('timeout', 'This is taking too long.'), HttpResponse.json({})];
+  const { requests } = openChat(
+    [
+      {
+        id: 7,
+        content: '<b>Hi</b>',
+        isMine: false,
+        isUnread: true,
+        createdAt: '2027-01-06T12:00:00.000Z',
+      },
+    ],
+    () => answers.shift(),
+  );
 
   expect(await screen.findByText('<b>Hi</b>')).toBeVisible();
-  await waitFor(() => expect(requests).toMatchObject([{ upTo: 7 }]));
+  await waitFor(() => expect(requests).toMatchObject([{ upTo: 7 }, { upTo: 7 }]), {
+    timeout: 5000,
+  });
 });

@@ -1,15 +1,20 @@
 'use client';
 
+import { useRef } from 'react';
+
 import { useInfiniteQuery } from '@tanstack/react-query';
+import { ArrowDown } from 'lucide-react';
 
+import { hasErrorCode } from '@alumni/domain/errors';
 import { FORMER_MEMBER, type MemberSummary, nameWithYear } from '@alumni/domain/members';
-import { Dialog, Notice, Skeleton } from '@alumni/ui';
+import { Button, Dialog, Notice, Skeleton } from '@alumni/ui';
 
-import { messagesQuery, useMarkRead } from '@/entities/inbox';
+import { messagesQuery, useMarkRead, useOutbox } from '@/entities/inbox';
 import { useFastPolling, useWorkspace } from '@/entities/workspace';
 import { Loaded, ShowMore } from '@/shared/ui';
 
 import { useMessageDraft } from '../../model/useMessageDraft';
+import { useNewestInView } from '../../model/useNewestInView';
 import { ChatStarters } from '../ChatStarters';
 import { MessageForm } from '../MessageForm';
 import { MessageList } from '../MessageList';
@@ -23,11 +28,28 @@ interface ChatDialogProps {
 
 export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: ChatDialogProps) => {
   const query = useInfiniteQuery(messagesQuery(useWorkspace().team.id, chatId));
-  const messages = query.data?.pages.flatMap(({ items }) => items) ?? [];
+  const hasLeft = !partner || hasErrorCode(query.error, 'not_found');
+  const messages = (query.data?.pages.flatMap(({ items }) => items) ?? []).filter(
+    ({ isMine }) => isMine || !hasLeft,
+  );
+  const { outbox, unsent } = useOutbox(chatId, messages);
   const draft = useMessageDraft(chatId);
-
+  const box = useRef<HTMLTextAreaElement>(null);
+  const { isNewestInView, showNewest, logProps } = useNewestInView();
+  const newestUnreadId = messages.find(({ isUnread }) => isUnread)?.id;
   useFastPolling();
-  useMarkRead(chatId, messages.find(({ isUnread }) => isUnread)?.id);
+  useMarkRead(chatId, isNewestInView ? newestUnreadId : undefined);
+
+  const send = () => {
+    outbox.add(draft.text);
+    draft.change('');
+    showNewest();
+  };
+
+  const start = (text: string) => {
+    draft.change(text);
+    box.current?.focus();
+  };
 
   return (
     <Dialog
@@ -40,6 +62,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
     >
       {/* Reversed, so that it opens at the newest message and stays there as more arrive. */}
       <div
+        {...logProps}
         role="log"
         aria-label="Messages"
         tabIndex={0}
@@ -53,23 +76,41 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
           {() => (
             <div className="space-y-4">
               <ShowMore query={query} label="Show Earlier Messages" />
-              {messages.length > 0 ? (
+              {messages.length + unsent.length > 0 || hasLeft ? (
                 <MessageList
+                  unsent={unsent}
+                  outbox={outbox}
                   messages={messages.toReversed()}
                   partnerName={partner?.firstName ?? FORMER_MEMBER}
                 />
               ) : (
-                <ChatStarters onChoose={draft.change} />
+                <ChatStarters onChoose={start} />
               )}
             </div>
           )}
         </Loaded>
       </div>
-      <div className="border-t-2 p-3">
-        {partner ? (
-          <MessageForm chatId={chatId} draft={draft} />
+      <div className="relative space-y-2 border-t-2 p-3">
+        {newestUnreadId !== undefined && !isNewestInView && (
+          <Button
+            size="sm"
+            className="absolute bottom-full left-1/2 mb-3 -translate-x-1/2"
+            onClick={showNewest}
+          >
+            <ArrowDown aria-hidden /> New Message
+          </Button>
+        )}
+        {hasLeft ? (
+          <>
+            <Notice>This person has left the team, and what they wrote went with them.</Notice>
+            {draft.text && (
+              <p className="max-h-30 overflow-y-auto wrap-anywhere whitespace-pre-wrap text-subtle">
+                Not sent: {draft.text}
+              </p>
+            )}
+          </>
         ) : (
-          <Notice>This person has left the team, and what they wrote went with them.</Notice>
+          <MessageForm text={draft.text} onChange={draft.change} onSend={send} boxRef={box} />
         )}
       </div>
     </Dialog>

@@ -1,32 +1,26 @@
 'use client';
 
-import { type KeyboardEvent, type SyntheticEvent, useRef } from 'react';
+import type { KeyboardEvent, Ref, SyntheticEvent } from 'react';
 
 import { Send } from 'lucide-react';
 
 import { MESSAGE_MAX_LENGTH } from '@alumni/domain/inbox';
 import { Button, Notice, Textarea } from '@alumni/ui';
 
-import { useSendMessage } from '@/entities/inbox';
-import { notify } from '@/shared/notify';
+interface MessageFormProps {
+  text: string;
+  onChange: (text: string) => void;
+  onSend: () => void;
+  boxRef: Ref<HTMLTextAreaElement>;
+}
 
-import type { MessageDraft } from '../../model/useMessageDraft';
-
-export const MessageForm = ({ chatId, draft }: { chatId: string; draft: MessageDraft }) => {
-  const send = useSendMessage();
-  const form = useRef<HTMLFormElement>(null);
-  const excess = draft.text.length - MESSAGE_MAX_LENGTH;
-  const canSend = draft.text.trim() !== '' && excess <= 0;
+export const MessageForm = ({ text, onChange, onSend, boxRef }: MessageFormProps) => {
+  const excess = text.length - MESSAGE_MAX_LENGTH;
+  const canSend = text.trim() !== '' && excess <= 0;
 
   const submit = (event: SyntheticEvent) => {
     event.preventDefault();
-    if (!canSend) return;
-    // The box empties at once so that typing can go on, and gets the text back if sending fails.
-    draft.change('');
-    send.mutateAsync({ chatId, content: draft.text }).catch(() => {
-      draft.restore(draft.text);
-      if (!form.current) notify.error('Your message was not sent. Open the chat to try again.');
-    });
+    if (canSend) onSend();
   };
 
   const sendOnEnter = (event: KeyboardEvent) => {
@@ -34,8 +28,7 @@ export const MessageForm = ({ chatId, draft }: { chatId: string; draft: MessageD
   };
 
   return (
-    <form ref={form} onSubmit={submit} className="space-y-2">
-      {send.error && <Notice tone="danger">Your message was not sent. {send.error.message}</Notice>}
+    <form onSubmit={submit} className="space-y-2">
       {excess > 0 && (
         <Notice tone="danger">
           A message can hold {MESSAGE_MAX_LENGTH} characters. Please cut {excess}.
@@ -43,17 +36,18 @@ export const MessageForm = ({ chatId, draft }: { chatId: string; draft: MessageD
       )}
       <div className="flex items-end gap-2">
         <Textarea
+          ref={boxRef}
           autoFocus
           aria-label="Your message"
           placeholder="Write a message"
           rows={1}
           className="field-sizing-content max-h-30 min-w-0 flex-1 resize-none"
-          value={draft.text}
-          onChange={({ target }) => draft.change(target.value)}
+          value={text}
+          onChange={({ target }) => onChange(target.value)}
           onKeyDown={sendOnEnter}
         />
         <Button type="submit" disabled={!canSend}>
-          <Send aria-hidden /> {send.isPending ? 'Sending...' : 'Send'}
+          <Send aria-hidden /> Send
         </Button>
       </div>
     </form>

@@ -6,6 +6,7 @@ import { Badge } from '@alumni/ui';
 
 import { useHideConversation } from '@/entities/inbox';
 import { MemberByline } from '@/entities/members';
+import { notify } from '@/shared/notify';
 import { DeleteButton, LocalTime } from '@/shared/ui';
 
 interface ConversationRowProps {
@@ -16,7 +17,11 @@ interface ConversationRowProps {
 export const ConversationRow = ({ conversation, onOpen }: ConversationRowProps) => {
   const { chatId, partner, preview, isMine, isUnread, lastMessageAt } = conversation;
   const name = partner ? fullName(partner) : FORMER_MEMBER;
-  const hide = useHideConversation();
+  const hide = useHideConversation({
+    onSuccess: ({ isHidden }) => {
+      if (!isHidden) notify.success(`${name} has just written, so the conversation stays.`);
+    },
+  });
 
   return (
     <div className="flex items-center gap-2 pr-3 hover:bg-muted">
@@ -40,7 +45,7 @@ export const ConversationRow = ({ conversation, onOpen }: ConversationRowProps) 
         description={`Your conversation with ${name} leaves your inbox, but not theirs. A new message brings it back.`}
         failure="Error deleting conversation"
         write={hide}
-        input={{ chatId }}
+        input={{ chatId, upTo: conversation.lastMessageId }}
       />
     </div>
   );

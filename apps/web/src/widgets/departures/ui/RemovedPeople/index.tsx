@@ -3,30 +3,34 @@
 import { useInfiniteQuery } from '@tanstack/react-query';
 
 import type { RemovedPerson } from '@alumni/domain/roles';
-import { Button, EmptyState, Skeleton } from '@alumni/ui';
+import { Button, EmptyState } from '@alumni/ui';
 
 import { removalsQuery, useLetBackIn } from '@/entities/departures';
 import { useWorkspace } from '@/entities/workspace';
+import { type RowInPlace, useRowsInPlace } from '@/shared/hooks';
 import { notify } from '@/shared/notify';
-import { LocalTime, PagedList, Row } from '@/shared/ui';
+import { Loaded, LocalTime, Row, RowOutcome, Rows, RowsSkeleton, ShowMore } from '@/shared/ui';
 
-const RemovedRow = ({ person: { id, name, removedAt } }: { person: RemovedPerson }) => {
+const RemovedRow = ({ item: { id, name, removedAt }, isGone }: RowInPlace<RemovedPerson>) => {
   const pardon = useLetBackIn({
     onSuccess: () => notify.success(`${name} can join again. Send them an invitation.`),
   });
   return (
     <Row
-      as="div"
       actions={
-        <Button
-          variant="outline"
-          size="sm"
-          aria-label={`Let Back In: ${name}`}
-          pending={pardon.isPending}
-          onClick={() => pardon.mutate({ removalId: id })}
-        >
-          Let Back In
-        </Button>
+        isGone ? (
+          <RowOutcome>Can join again</RowOutcome>
+        ) : (
+          <Button
+            variant="outline"
+            size="sm"
+            aria-label={`Let Back In: ${name}`}
+            pending={pardon.isPending}
+            onClick={() => pardon.mutate({ removalId: id })}
+          >
+            Let Back In
+          </Button>
+        )
       }
     >
       <strong className="block">{name}</strong>
@@ -39,6 +43,7 @@ const RemovedRow = ({ person: { id, name, removedAt } }: { person: RemovedPerson
 
 export const RemovedPeople = () => {
   const removals = useInfiniteQuery(removalsQuery(useWorkspace().team.id));
+  const rows = useRowsInPlace(removals.data?.pages.flatMap(({ items }) => items) ?? []);
 
   return (
     <>
@@ -46,17 +51,26 @@ export const RemovedPeople = () => {
         Someone who was removed cannot join again, even with an invitation, until you let them back
         in. They then join as anyone does, and fill in a new profile.
       </p>
-      <PagedList
+      <Loaded
         query={removals}
-        label="Removed people"
         errorTitle="Error Loading Removed People"
-        empty={<EmptyState>Nobody is barred from joining.</EmptyState>}
-        className="divide-y divide-ink/15 frame shadow-hard"
-        skeleton={<Skeleton className="m-4 h-10" />}
-        keyOf={({ id }) => id}
+        skeleton={<RowsSkeleton />}
       >
-        {(person) => <RemovedRow person={person} />}
-      </PagedList>
+        {() =>
+          rows.length === 0 ? (
+            <EmptyState>Nobody is barred from joining.</EmptyState>
+          ) : (
+            <>
+              <Rows aria-label="Removed people" className="frame shadow-hard">
+                {rows.map((row) => (
+                  <RemovedRow key={row.item.id} {...row} />
+                ))}
+              </Rows>
+              <ShowMore query={removals} />
+            </>
+          )
+        }
+      </Loaded>
     </>
   );
 };

@@ -5,19 +5,21 @@ import { Button } from '@alumni/ui';
 import { useDecideJoinRequest } from '@/entities/joining';
 import { MemberByline } from '@/entities/members';
 import { notify } from '@/shared/notify';
-import { LocalTime } from '@/shared/ui';
+import { LocalTime, RowOutcome } from '@/shared/ui';
 
 const DECISIONS = [
   { isApproved: false, label: 'Decline', variant: 'outline' },
   { isApproved: true, label: 'Approve', variant: 'solid' },
 ] as const;
 
-export const JoinRequestRow = ({ request }: { request: JoinRequest }) => {
+export const JoinRequestRow = ({ request, isGone }: { request: JoinRequest; isGone: boolean }) => {
   const name = fullName(request);
   const decide = useDecideJoinRequest({
     onSuccess: (_, { isApproved }) =>
       notify.success(isApproved ? `${name} is on the team.` : `You declined ${name}'s request.`),
   });
+  const answer = decide.variables?.isApproved ? 'Approved' : 'Declined';
+  const outcome = decide.isSuccess || decide.isPending ? answer : 'No longer waiting';
   const facts = [
     MEMBER_TYPE_LABELS[request.type],
     request.part,
@@ -37,19 +39,23 @@ export const JoinRequestRow = ({ request }: { request: JoinRequest }) => {
         }
       />
       <div className="flex gap-2 max-sm:w-full max-sm:*:grow">
-        {DECISIONS.map(({ isApproved, label, variant }) => (
-          <Button
-            key={label}
-            variant={variant}
-            size="sm"
-            aria-label={`${label} ${name}`}
-            pending={decide.isPending && decide.variables.isApproved === isApproved}
-            disabled={decide.isPending && decide.variables.isApproved !== isApproved}
-            onClick={() => decide.mutate({ requestId: request.id, isApproved })}
-          >
-            {label}
-          </Button>
-        ))}
+        {isGone ? (
+          <RowOutcome>{outcome}</RowOutcome>
+        ) : (
+          DECISIONS.map(({ isApproved, label, variant }) => (
+            <Button
+              key={label}
+              variant={variant}
+              size="sm"
+              aria-label={`${label} ${name}`}
+              pending={decide.isPending && decide.variables.isApproved === isApproved}
+              disabled={decide.isPending && decide.variables.isApproved !== isApproved}
+              onClick={() => decide.mutate({ requestId: request.id, isApproved })}
+            >
+              {label}
+            </Button>
+          ))
+        )}
       </div>
     </li>
   );

@@ -7,6 +7,7 @@ import { FramedSection } from '@alumni/ui';
 
 import { joinRequestsQuery } from '@/entities/joining';
 import { useWorkspace } from '@/entities/workspace';
+import { useRowsInPlace } from '@/shared/hooks';
 import { Loaded, ShowMore } from '@/shared/ui';
 
 import { JoinRequestRow } from '../JoinRequestRow';
@@ -14,25 +15,23 @@ import { JoinRequestRow } from '../JoinRequestRow';
 /** For admins: who is waiting to be let in. It takes no room while nobody is. */
 export const JoinRequests = () => {
   const query = useInfiniteQuery(joinRequestsQuery(useWorkspace().team.id));
+  const rows = useRowsInPlace(query.data?.pages.flatMap(({ items }) => items) ?? []);
   return (
     <Loaded query={query} errorTitle="Error Loading Requests to Join" skeleton={null}>
-      {({ pages }) => {
-        const requests = pages.flatMap(({ items }) => items);
-        return (
-          requests.length > 0 && (
-            <div>
-              <FramedSection title="Waiting to join" icon={<DoorOpen aria-hidden />}>
-                <ul className="divide-y divide-ink/15">
-                  {requests.map((request) => (
-                    <JoinRequestRow key={request.id} request={request} />
-                  ))}
-                </ul>
-              </FramedSection>
-              <ShowMore query={query} />
-            </div>
-          )
-        );
-      }}
+      {() =>
+        rows.length > 0 && (
+          <div>
+            <FramedSection title="Waiting to join" icon={<DoorOpen aria-hidden />}>
+              <ul className="divide-y divide-ink/15">
+                {rows.map(({ item, isGone }) => (
+                  <JoinRequestRow key={item.id} request={item} isGone={isGone} />
+                ))}
+              </ul>
+            </FramedSection>
+            <ShowMore query={query} />
+          </div>
+        )
+      }
     </Loaded>
   );
 };

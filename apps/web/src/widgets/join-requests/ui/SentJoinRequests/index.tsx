@@ -6,7 +6,8 @@ import { Hourglass } from 'lucide-react';
 import { Button, FramedSection } from '@alumni/ui';
 
 import { sentJoinRequestsQuery, useWithdrawJoinRequest } from '@/entities/joining';
-import { Loaded, LocalTime } from '@/shared/ui';
+import { useRowsInPlace } from '@/shared/hooks';
+import { Loaded, LocalTime, RowOutcome } from '@/shared/ui';
 
 /** The teams that have yet to answer this account's request. */
 export const SentJoinRequests = () => {
@@ -15,17 +16,18 @@ export const SentJoinRequests = () => {
     onSettled: () => query.refetch(),
   });
 
+  const rows = useRowsInPlace(query.data?.items ?? []);
   return (
     <Loaded query={query} errorTitle="Error Loading Your Requests" skeleton={null}>
-      {({ items }) =>
-        items.length > 0 && (
+      {() =>
+        rows.length > 0 && (
           <FramedSection
             title="Waiting for approval"
             icon={<Hourglass aria-hidden />}
             className="mb-6"
           >
             <ul className="divide-y divide-ink/15">
-              {items.map(({ id, teamTitle, createdAt }) => (
+              {rows.map(({ item: { id, teamTitle, createdAt }, isGone }) => (
                 <li key={id} className="flex flex-wrap items-center justify-between gap-3 p-5">
                   <div className="min-w-0 wrap-anywhere">
                     <p className="text-xl font-bold">{teamTitle}</p>
@@ -33,15 +35,19 @@ export const SentJoinRequests = () => {
                       Sent <LocalTime value={createdAt} />. We will email you when an admin answers.
                     </p>
                   </div>
-                  <Button
-                    variant="outline"
-                    size="sm"
-                    aria-label={`Withdraw Request to join ${teamTitle}`}
-                    pending={withdraw.isPending && withdraw.variables.requestId === id}
-                    onClick={() => withdraw.mutate({ requestId: id })}
-                  >
-                    Withdraw Request
-                  </Button>
+                  {isGone ? (
+                    <RowOutcome>No longer waiting</RowOutcome>
+                  ) : (
+                    <Button
+                      variant="outline"
+                      size="sm"
+                      aria-label={`Withdraw Request to join ${teamTitle}`}
+                      pending={withdraw.isPending && withdraw.variables.requestId === id}
+                      onClick={() => withdraw.mutate({ requestId: id })}
+                    >
+                      Withdraw Request
+                    </Button>
+                  )}
                 </li>
               ))}
             </ul>

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { UserRoundMinus, Users } from 'lucide-react';
@@ -11,8 +11,8 @@ import { Button, FramedSection, IconButton, SearchInput } from '@alumni/ui';
 
 import { promotableQuery } from '@/entities/roles';
 import { useWorkspace } from '@/entities/workspace';
-import { useDebouncedValue } from '@/shared/hooks';
-import { Loaded, NoRows, Rows, RowsSkeleton } from '@/shared/ui';
+import { useDebouncedValue, useRowsInPlace } from '@/shared/hooks';
+import { Loaded, NoRows, RowOutcome, Rows, RowsSkeleton } from '@/shared/ui';
 import { RemoveMemberDialog } from '@/widgets/departures';
 
 import { useRoleChange } from '../../model/useRoleChange';
@@ -29,6 +29,27 @@ const PromoteButton = ({ member }: { member: RoleHolder }) => {
     >
       Promote to Admin
     </Button>
+  );
+};
+
+interface MatchRowsProps {
+  members: RoleHolder[];
+  controlsFor: (member: RoleHolder) => ReactNode;
+}
+
+const MatchRows = ({ members, controlsFor }: MatchRowsProps) => {
+  const rows = useRowsInPlace(members);
+  if (rows.length === 0) return <NoRows>No members found matching your search.</NoRows>;
+  return (
+    <Rows>
+      {rows.map(({ item, isGone }) => (
+        <RoleHolderRow
+          key={item.id}
+          member={item}
+          actions={isGone ? <RowOutcome>Done</RowOutcome> : controlsFor(item)}
+        />
+      ))}
+    </Rows>
   );
 };
 
@@ -52,17 +73,13 @@ const Matches = ({ term }: { term: string }) => {
   return (
     <>
       <Loaded query={matches} errorTitle="Error Loading Members" skeleton={<RowsSkeleton />}>
-        {({ items }) =>
-          items.length === 0 ? (
-            <NoRows>No members found matching your search.</NoRows>
-          ) : (
-            <Rows>
-              {items.map((member) => (
-                <RoleHolderRow key={member.id} member={member} actions={controlsFor(member)} />
-              ))}
-            </Rows>
-          )
-        }
+        {({ items }) => (
+          <MatchRows
+            key={matches.isPlaceholderData ? '' : term}
+            members={items}
+            controlsFor={controlsFor}
+          />
+        )}
       </Loaded>
       {removing && <RemoveMemberDialog member={removing} onClose={() => setRemoving(null)} />}
     </>

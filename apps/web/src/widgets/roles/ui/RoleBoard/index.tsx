@@ -8,7 +8,8 @@ import { FramedSection } from '@alumni/ui';
 
 import { rolesQuery } from '@/entities/roles';
 import { useWorkspace } from '@/entities/workspace';
-import { Loaded, NoRows, Rows, RowsSkeleton } from '@/shared/ui';
+import { useRowsInPlace } from '@/shared/hooks';
+import { Loaded, NoRows, RowOutcome, Rows, RowsSkeleton } from '@/shared/ui';
 
 import { AdminControls } from '../AdminControls';
 import { MemberSearch } from '../MemberSearch';
@@ -17,6 +18,7 @@ import { RoleHolderRow } from '../RoleHolderRow';
 export const RoleBoard = () => {
   const { team, me } = useWorkspace();
   const roles = useQuery(rolesQuery(team.id));
+  const admins = useRowsInPlace(roles.data?.admins ?? []);
 
   return (
     <div className="grid grid-cols-1 items-start gap-6 2xl:grid-cols-2">
@@ -29,7 +31,7 @@ export const RoleBoard = () => {
           </div>
         }
       >
-        {({ owner, admins }) => (
+        {({ owner }) => (
           <div className="space-y-6">
             <FramedSection title="Owner" icon={<Crown aria-hidden />}>
               {owner ? (
@@ -45,11 +47,19 @@ export const RoleBoard = () => {
                 <NoRows>No admins yet</NoRows>
               ) : (
                 <Rows>
-                  {admins.map((admin) => (
+                  {admins.map(({ item: admin, isGone }) => (
                     <RoleHolderRow
                       key={admin.id}
                       member={admin}
-                      actions={can(me, 'roles.change') && <AdminControls admin={admin} />}
+                      actions={
+                        isGone ? (
+                          <RowOutcome>
+                            {admin.id === owner?.id ? 'Now the owner' : 'No longer an admin'}
+                          </RowOutcome>
+                        ) : (
+                          can(me, 'roles.change') && <AdminControls admin={admin} />
+                        )
+                      }
                     />
                   ))}
                 </Rows>

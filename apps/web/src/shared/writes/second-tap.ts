@@ -1,0 +1,27 @@
+const DOUBLE_TAP_MS = 600;
+const FINGER_WIDTH_PX = 30;
+
+let lastTap: { event: MouseEvent; control: Element | null; startedWrite: boolean } | undefined;
+
+const onClick = (event: MouseEvent) => {
+  // A key press, which goes to the control that has the focus wherever it has moved.
+  if (event.detail === 0) return;
+  const control = event.target instanceof Element ? event.target.closest('button, a') : null;
+  const hitsAnother =
+    lastTap?.startedWrite &&
+    control !== lastTap.control &&
+    event.timeStamp - lastTap.event.timeStamp < DOUBLE_TAP_MS &&
+    Math.hypot(event.clientX - lastTap.event.clientX, event.clientY - lastTap.event.clientY) <
+      FINGER_WIDTH_PX;
+  if (hitsAnother) {
+    event.preventDefault();
+    event.stopPropagation();
+  } else lastTap = { event, control, startedWrite: false };
+};
+
+/** A write can move the page under a finger, so the second half of a double tap is dropped. */
+export const watchTaps = () => addEventListener('click', onClick, { capture: true });
+
+export const noteTapStartedWrite = () => {
+  if (lastTap) lastTap.startedWrite = true;
+};
