@@ -37,6 +37,9 @@ export const fillEveryTable = async () => {
   await startSignUp({ email: 'newcomer@example.test' });
   await startEmailChange(coach);
   await mailedSignUpCode(createVisitor(), { email: 'freshman@example.test' });
+  await db().mailSender.createMany({ data: {}, skipDuplicates: true });
+  await db().mailPause.create({ data: { teamId: team.id } });
+  await db().refusedAddress.create({ data: { email: 'gone@example.test', reason: '550 Unknown' } });
   await db().accountDeletion.create({ data: { userId: crypto.randomUUID() } });
   const record = await db().rosterRecord.findFirstOrThrow({ where: { membershipId: null } });
   await db().rosterMismatch.create({ data: { recordId: record.id, membershipId: memberId } });

@@ -127,12 +127,9 @@ describe('mail', () => {
     await transact(({ tx }) => queueMail(tx, [{ kind: 'reset', to, letter }]));
     return (await db().outboxMail.updateManyAndReturn({ where: { recipient: to }, data }))[0];
   };
-  const postponeAll = () =>
-    db().$executeRaw`UPDATE graphile_worker._private_jobs SET run_at = now() + interval '1 day'`;
+  const postponeAll = () => db().outboxMail.updateMany({ data: { dueAt: new Date('2100') } });
   const dueNow = async () =>
-    (await db().$queryRaw`SELECT key FROM graphile_worker.jobs WHERE run_at <= now()`).map(
-      ({ key }) => key.replace('send-mail:', ''),
-    );
+    (await db().outboxMail.findMany({ where: { dueAt: { lte: new Date() } } })).map(({ id }) => id);
 
   it('lists what is unsent without its letter, and retries one or all that fail', async () => {
     const waiting = await queue({ attempts: 0 });

@@ -4,7 +4,7 @@ import { Prisma } from '@alumni/db';
 import { AppError } from '@alumni/domain/errors';
 import { recordId } from '@alumni/domain/fields';
 
-import { dispatchMail } from '../../platform/mail';
+import { hurryMail } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import { MAIL_STATE, UNSENT_MAIL } from './list-unsent-mail';
 
@@ -21,10 +21,9 @@ export const retryMail = defineWrite({
     if (mailId && mails.length === 0)
       throw new AppError('gone', 'That mail has been sent already, or has expired.');
 
-    await dispatchMail(
+    await hurryMail(
       tx,
       mails.map(({ id }) => id),
-      { bulk: !mailId },
     );
     return { retried: mails.length };
   },

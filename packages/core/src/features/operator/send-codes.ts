@@ -36,7 +36,7 @@ export const sendCodes = defineWrite({
       });
       mails.push({ kind: 'early-access-code', to: email, letter: invitationLetter(code) });
     }
-    await queueMail(tx, mails);
+    await queueMail(tx, mails, { bulk: true });
     return { sent: mails.length };
   },
 });

@@ -1,4 +1,4 @@
-import { expireMail, sendMail } from '../../platform/mail';
+import { expireMail, reportMailOutcomes } from '../../platform/mail';
 import type { Job } from '../../platform/queue';
 import { sendResetLink, sendSignInCode } from '../accounts';
 import { promptGraduates } from '../graduation';
@@ -7,11 +7,12 @@ import { notifyOfMessage, notifyOfPost } from '../notifications';
 import { alertOperators } from '../ownership';
 import { matchMemberLater } from '../roster';
 import { forgetExpired, releaseAbandonedJobs } from './housekeeping';
+import { MAIL_RULES } from './mail-rules';
 
 export const JOBS: Job[] = [
   sendResetLink,
   sendSignInCode,
-  sendMail,
+  reportMailOutcomes(MAIL_RULES),
   expireMail,
   deleteImageFiles,
   sweepImages,

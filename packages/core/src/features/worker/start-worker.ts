@@ -11,8 +11,10 @@ import {
 
 import { openPool } from '@alumni/db';
 
+import { deliverDueMail, startSender } from '../../platform/mail';
 import { log, poolOptions } from '../../platform/runtime';
 import { JOBS } from './jobs';
+import { MAIL_RULES } from './mail-rules';
 
 const JOBS_AT_ONCE = 4;
 
@@ -39,7 +41,7 @@ const firstLook = (events: WorkerEvents) =>
     );
   });
 
-/** Runs queued and timed jobs. Every app process runs one; each job goes to only one of them. */
+/** Runs jobs and sends mail. Every app process runs one; each job goes to only one of them. */
 export const startWorker = async (): Promise<{ stop: () => Promise<void> }> => {
   const timed = JOBS.flatMap(({ name, schedule }) =>
     schedule ? [{ task: name, match: schedule }] : [],
@@ -52,17 +54,23 @@ export const startWorker = async (): Promise<{ stop: () => Promise<void> }> => {
     firstLook(events),
   ]);
   process.on('unhandledRejection', logStrayFailure);
+  const sender = startSender(MAIL_RULES);
   return {
     stop: async () => {
-      await runner.stop();
+      await Promise.all([runner.stop(), sender.stop()]);
       await pgPool.end();
       process.off('unhandledRejection', logStrayFailure);
     },
   };
 };
 
-/** Runs every job that is due, and those they queue, then returns. */
+/** Runs every job that is due, and those they queue, sends the mail, then returns. */
 export const runDueJobs = async (): Promise<void> => {
   const pgPool = openQueuePool();
-  await runOnce({ ...queueOptions, pgPool, concurrency: 1 }).finally(() => pgPool.end());
+  try {
+    do await runOnce({ ...queueOptions, pgPool, concurrency: 1 });
+    while ((await deliverDueMail(MAIL_RULES)) > 0);
+  } finally {
+    await pgPool.end();
+  }
 };

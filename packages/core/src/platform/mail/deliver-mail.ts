@@ -1,49 +1,79 @@
-import * as z from 'zod';
+import type { OutboxMail } from '@alumni/db';
 
-import { defineJob, defineTimedJob } from '../queue';
-import { db } from '../runtime';
+import { type Transaction, db, log } from '../runtime';
 import { unseal } from '../secrets';
-import { DAY, ago } from '../time';
+import { HOUR, fromNow } from '../time';
+import { refuseAddress } from './addresses';
+import { composeMessage, composePrintout } from './compose';
 import type { Letter } from './letter';
-import { mailer } from './mailer';
+import { type MailOutcome, type MailRule, rulesFor } from './mail-rule';
+import { settleMail } from './outcomes';
+import { type Failure, forOperator, readFailure } from './read-failure';
+import { noteServerWorks, restSending } from './sender-state';
+import { pauseIfMostlyRefused } from './team-pause';
+import type { Transport } from './transport';
 
-const RECORD_KEPT_FOR = 7 * DAY;
+const LONGEST_PAUSE = 6 * HOUR;
+const ONE_MORE = { attempts: { increment: 1 } };
 
-export const sendMail = defineJob({
-  name: 'send-mail',
-  payload: z.object({ id: z.string() }),
-  run: async ({ id }) => {
-    const mail = await db().outboxMail.findUnique({ where: { id, expiresAt: { gt: new Date() } } });
-    if (!mail?.sealedLetter) return;
+/** What one attempt came to. It is kept apart from the attempt so that it can be retried alone. */
+export interface Attempt {
+  reachedServer: boolean;
+  record: (tx: Transaction) => Promise<void>;
+}
 
-    const attempts = { increment: 1 };
-    try {
-      await mailer().send({
-        id,
-        to: mail.recipient,
-        letter: unseal('mail', mail.sealedLetter) as Letter,
-      });
-    } catch (error) {
-      // A filter's refusal may quote the link it disliked, and operators read this text.
-      const lastError = String(error)
-        .replace(/https?:\/\/\S+/g, '[link]')
-        .slice(0, 300);
-      await db().outboxMail.updateMany({ where: { id }, data: { attempts, lastError } });
-      throw new Error(lastError, { cause: error });
-    }
-    await db().outboxMail.updateMany({
-      where: { id },
-      data: { attempts, status: 'sent', sealedLetter: null, lastError: null },
-    });
-  },
-});
+/** 3 s, 7 s, 20 s and so on. After a refusal that only the operator can cure, from 18 minutes. */
+const pauseAfter = (attempts: number, { fault, isPermanent }: Failure) =>
+  Math.min(1000 * Math.exp(attempts + (fault === 'mail' && isPermanent ? 6 : 0)), LONGEST_PAUSE);
 
-export const expireMail = defineTimedJob('expire-mail', '*/10 * * * *', async () => {
-  await db().outboxMail.updateMany({
-    where: { status: 'queued', expiresAt: { lt: new Date() } },
-    data: { status: 'expired', sealedLetter: null },
+const recordFailure = async (tx: Transaction, mail: OutboxMail, failure: Failure) => {
+  const { id, teamId } = mail;
+  const { fault, reason } = failure;
+  const notes = { ...ONE_MORE, lastError: reason };
+  if (fault === 'address') {
+    await settleMail(tx, { id }, 'refused', notes);
+    await refuseAddress(tx, mail.recipient, reason);
+    if (teamId && mail.lane === 'bulk') await pauseIfMostlyRefused(tx, teamId);
+    return;
+  }
+  const dueAt = fromNow(pauseAfter(mail.attempts + 1, failure));
+  await tx.outboxMail.updateMany({ where: { id }, data: { ...notes, dueAt } });
+  if (fault !== 'mail') await restSending(tx, fault, reason);
+};
+
+const endUnsent = ({ id }: OutboxMail, status: MailOutcome, lastError: string | null = null) => {
+  const record = (tx: Transaction) => settleMail(tx, { id }, status, { lastError });
+  return { reachedServer: false, record };
+};
+
+const deliver = async (mail: OutboxMail, rules: MailRule[], transport?: Transport) => {
+  if (!mail.sealedLetter) return endUnsent(mail, 'dropped');
+  for (const { isWanted } of rulesFor(rules, mail))
+    if (isWanted && !(await isWanted(mail))) return endUnsent(mail, 'dropped');
+
+  const letter = unseal('mail', mail.sealedLetter) as Letter;
+  if (mail.lane === 'bulk' || letter.unsubscribe) {
+    const refusal = await db().refusedAddress.findUnique({ where: { email: mail.recipient } });
+    if (refusal) return endUnsent(mail, 'refused', refusal.reason);
+  }
+  if (!transport) {
+    console.log(composePrintout(mail, letter));
+    return endUnsent(mail, 'printed');
+  }
+
+  const { response } = await transport.sendMail(await composeMessage(mail, letter));
+  const record = async (tx: Transaction) => {
+    const notes = { ...ONE_MORE, lastError: null, acceptance: forOperator(response ?? '') };
+    await settleMail(tx, { id: mail.id }, 'sent', notes);
+    await noteServerWorks(tx);
+  };
+  return { reachedServer: true, record };
+};
+
+/** Sends one mail, or prints it when there is no transport. It never throws. */
+export const attemptMail = (mail: OutboxMail, rules: MailRule[], transport?: Transport) =>
+  deliver(mail, rules, transport).catch((error: unknown): Attempt => {
+    const failure = readFailure(error);
+    log.warn({ kind: mail.kind, fault: failure.fault }, 'A mail was not delivered');
+    return { reachedServer: true, record: (tx) => recordFailure(tx, mail, failure) };
   });
-  await db().outboxMail.deleteMany({
-    where: { status: { not: 'queued' }, createdAt: { lt: ago(RECORD_KEPT_FOR) } },
-  });
-});

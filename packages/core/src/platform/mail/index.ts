@@ -1,5 +1,10 @@
-export * from './deliver-mail';
+export { forgetAddress, moveMail, noteAddressWorks } from './addresses';
+export { previewMail } from './compose';
 export * from './inbox-of';
-export * from './queue-mail';
-export * from './team-mail';
 export type { Letter } from './letter';
+export type { MailOutcome, MailRule, QueuedMail } from './mail-rule';
+export { expireMail, reportMailOutcomes } from './outcomes';
+export * from './queue-mail';
+export * from './sender';
+export * from './team-mail';
+export { pauseTeamMail, resumeTeamMail, teamMailPause } from './team-pause';

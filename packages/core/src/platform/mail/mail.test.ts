@@ -9,7 +9,7 @@ import { runDueJobs, startWorker } from '../../features/worker';
 import { transact } from '../changes';
 import { db } from '../runtime';
 import { settings } from '../settings';
-import { expireMail } from './deliver-mail';
+import { expireMail } from './outcomes';
 
 const letter = {
   subject: 'From José\r\nBcc: spy@example.test',
@@ -60,7 +60,7 @@ it('prints to the console without SMTP, and keeps nothing readable before or aft
     expect.stringContaining('Open: http://localhost:3000/secret-link'),
   );
   expect(await outboxRow('console@example.test')).toMatchObject({
-    status: 'sent',
+    status: 'printed',
     sealedLetter: null,
   });
 });

@@ -4,8 +4,8 @@ import { defineLimit } from '../limits';
 import type { Transaction } from '../runtime';
 import { seal, uuidFrom } from '../secrets';
 import { DAY, HOUR, fromNow } from '../time';
-import { sendMail } from './deliver-mail';
 import type { Letter } from './letter';
+import { endRest } from './sender-state';
 
 export interface Mail {
   /** A label for operators, who never see the letter. */
@@ -16,6 +16,8 @@ export interface Mail {
   teamId?: string;
   /** The member whose words it quotes: it goes when they do. */
   authorId?: string;
+  /** The row it concerns. A `MailRule` gets it back, and hears only of mail that has one. */
+  aboutId?: string;
   /** When it is no longer worth sending, such as when its link expires. */
   expiresAt?: Date;
   /** For a job that may run twice: a second mail with the same key is dropped. */
@@ -28,31 +30,29 @@ const DEFAULT_LIFETIME = 3 * DAY;
 /** Keeps anyone from filling a stranger's inbox through our forms. Keyed by recipient and kind. */
 export const unprovenMailLimit = defineLimit({ name: 'unproven-mail', allowed: 5, per: HOUR });
 
-/** Asks for queued mail to be sent now. Bulk mail yields to mail that someone is waiting for. */
-export const dispatchMail = (tx: Transaction, ids: string[], { bulk = false } = {}) =>
-  sendMail.enqueue(
-    tx,
-    ids.map((id) => ({ id })),
-    { priority: bulk ? 10 : 0, keyOf: ({ id }) => id },
-  );
-
-/** Puts mail in the outbox, encrypted, as part of the write that causes it. */
-export const queueMail = async (tx: Transaction, mails: Mail[], options?: { bulk: boolean }) => {
+/**
+ * Puts mail in the outbox, encrypted, as part of the write that causes it. Mail that concerns no
+ * team is taken to be awaited, and goes next. Bulk mail goes last, paced, and can be paused.
+ */
+export const queueMail = async (tx: Transaction, mails: Mail[], { bulk = false } = {}) => {
   const rows = mails.map(
-    ({ to, letter, onceKey, expiresAt = fromNow(DEFAULT_LIFETIME), ...mail }) => ({
-      ...mail,
-      id: onceKey ? uuidFrom(onceKey) : randomUUID(),
-      recipient: to,
-      sealedLetter: seal('mail', letter),
-      expiresAt,
-    }),
+    ({ to, letter, onceKey, expiresAt = fromNow(DEFAULT_LIFETIME), ...mail }) =>
+      ({
+        ...mail,
+        id: onceKey ? uuidFrom(onceKey) : randomUUID(),
+        recipient: to,
+        lane: bulk ? 'bulk' : mail.teamId ? 'team' : 'awaited',
+        sealedLetter: seal('mail', letter),
+        expiresAt,
+      }) as const,
   );
   await tx.outboxMail.createMany({ data: rows, skipDuplicates: true });
-  await dispatchMail(
-    tx,
-    rows.map(({ id }) => id),
-    options,
-  );
+};
+
+/** Makes waiting mail due now, even if the mail server had asked for a rest. */
+export const hurryMail = async (tx: Transaction, ids: string[]) => {
+  await tx.$executeRaw`UPDATE outbox SET due_at = least(due_at, now()) WHERE id = ANY(${ids}::uuid[])`;
+  await endRest(tx);
 };
 
 /** Drops the mails queued under these `onceKey`s, unless they have been sent. */

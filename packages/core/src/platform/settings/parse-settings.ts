@@ -3,6 +3,7 @@ import path from 'node:path';
 
 import * as z from 'zod';
 
+import { mailFrom, mailPerMinute } from './mail-settings';
 import { testimonialsFile, videoFile } from './operator-files';
 
 export class SettingError extends Error {}
@@ -53,10 +54,8 @@ const environment = z.object({
   SMTP_URL: z
     .url({ protocol: /^smtps?$/, error: 'must be an smtp:// or smtps:// address' })
     .optional(),
-  MAIL_FROM: z
-    .string()
-    .regex(/^[^\r\n]+@[^\r\n]+$/, 'must hold an email address')
-    .optional(),
+  MAIL_FROM: mailFrom.optional(),
+  MAIL_PER_MINUTE: mailPerMinute,
   OPERATOR_EMAILS: commaList(
     z.email('must list email addresses, separated by commas').toLowerCase(),
   ),
@@ -108,7 +107,11 @@ export const parseSettings = (env: Record<string, string | undefined>) => {
     sessionSecret: data.SESSION_SECRET,
     trustedProxies: data.TRUSTED_PROXIES,
     smtpUrl: data.SMTP_URL,
-    mailFrom: data.MAIL_FROM ?? `Athlete Alumni <no-reply@${new URL(appUrl).hostname}>`,
+    mailFrom: data.MAIL_FROM ?? {
+      name: 'Athlete Alumni',
+      address: `no-reply@${new URL(appUrl).hostname}`,
+    },
+    mailPerMinute: data.MAIL_PER_MINUTE,
     operatorEmails: data.OPERATOR_EMAILS,
     earlyAccessCode: data.EARLY_ACCESS_CODE,
     specialFeaturesPassword: data.SPECIAL_FEATURES_PASSWORD,

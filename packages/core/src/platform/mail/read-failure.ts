@@ -1,0 +1,62 @@
+/**
+ * Whose fault a failure is. `address`: there is no such mailbox. `server`: it wants no mail from us
+ * just now. `connection`: it cannot be reached. `mail`: only this one was held up.
+ */
+export type Fault = 'address' | 'server' | 'connection' | 'mail';
+
+export interface Failure {
+  fault: Fault;
+  /** The server said that trying again will not help. */
+  isPermanent: boolean;
+  reason: string;
+}
+
+interface SmtpError {
+  code?: string;
+  command?: string;
+  response?: string;
+  responseCode?: number;
+}
+
+/** Too busy, too many log-ins, log in first, wrong password. */
+const STOP_CODES = [421, 454, 530, 535];
+const OVER_DAILY_LIMIT = /\b5\.4\.5\b|SubmissionQuota/;
+const CONNECTION_ERRORS = /^E(CONNECTION|SOCKET|TIMEDOUT|DNS|TLS|PROTOCOL)$/;
+
+// Servers use 550 for every kind of refusal, so the rest of the answer has to tell them apart.
+const OUR_FAULT =
+  /\b5\.7\.\d|relay|auth|log ?in|polic|spam|block|blacklist|sender|denied|not (allowed|permitted)|quota|limit/i;
+const NO_SUCH_MAILBOX =
+  /\b5\.(1\.([0-36]|10)|2\.1)\b|no such|unknown|not (found|exist|local)|n't exist|no mailbox|invalid|unavailable|unroute?able|disabled|inactive/i;
+
+const namesNoMailbox = (response: string) => {
+  // An answer often repeats the address, or links to a help page, and their words say nothing.
+  const words = response.replace(/\S*(@|:\/\/)\S*/g, '');
+  return NO_SUCH_MAILBOX.test(words) && !OUR_FAULT.test(words);
+};
+
+const faultOf = ({ code = '', command, response = '', responseCode = 0 }: SmtpError): Fault => {
+  if (STOP_CODES.includes(responseCode) || OVER_DAILY_LIMIT.test(response)) return 'server';
+  if (code.endsWith('AUTH') || (command === 'MAIL FROM' && responseCode > 0)) return 'server';
+  if (CONNECTION_ERRORS.test(code)) return 'connection';
+  if (command === 'RCPT TO' && responseCode >= 500 && namesNoMailbox(response)) return 'address';
+  return 'mail';
+};
+
+/** A filter's answer may quote the link it disliked, and operators read this text. */
+export const forOperator = (answer: string) =>
+  answer.replace(/https?:\/\/\S+/g, '[link]').slice(0, 300);
+
+export const readFailure = (error: unknown): Failure => {
+  const details = error as SmtpError;
+  const message = error instanceof Error ? error.message : String(error);
+  const advice =
+    details.command === 'STARTTLS'
+      ? ' Mail needs TLS: use smtps://, or add ?requireTLS=false to SMTP_URL to send in clear.'
+      : '';
+  return {
+    fault: faultOf(details),
+    isPermanent: (details.responseCode ?? 0) >= 500,
+    reason: forOperator(message) + advice,
+  };
+};
