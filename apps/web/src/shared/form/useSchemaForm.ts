@@ -1,21 +1,17 @@
 import { type SyntheticEvent, useEffect, useRef } from 'react';
 
-import { zodResolver } from '@hookform/resolvers/zod';
-import {
-  type DefaultValues,
-  type FieldValues,
-  type Path,
-  type Resolver,
-  get,
-  useForm,
-} from 'react-hook-form';
+import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
+import { type DefaultValues, type FieldValues, type Path, get, useForm } from 'react-hook-form';
 import type * as z from 'zod';
 
 import { AppError } from '@alumni/domain/errors';
 
 interface SchemaFormOptions<Values extends FieldValues> {
-  /** The schema that the server parses the same values with. */
-  schema: z.ZodType;
+  /**
+   * The schema that the server parses the same values with. A form that is on its page from the start
+   * gives a function that imports it, so that zod loads once someone is typing.
+   */
+  schema: z.ZodType | (() => Promise<z.ZodType>);
   defaultValues: Values;
   /** Gets the values as typed. What it throws is shown on the form, which keeps them. */
   onSubmit: (values: Values) => unknown;
@@ -26,10 +22,16 @@ export const useSchemaForm = <Values extends FieldValues>({
   defaultValues,
   onSubmit,
 }: SchemaFormOptions<Values>) => {
+  const loadSchema = async () => (typeof schema === 'function' ? schema() : schema);
   const form = useForm<Values>({
-    resolver: zodResolver(schema as z.ZodType<unknown, Values>, undefined, {
-      raw: true,
-    }) as Resolver<Values>,
+    resolver: async (...given) => {
+      const loaded = await loadSchema().catch(() => null);
+      // The server checks the same rules, and says so if it too is out of reach.
+      if (!loaded) return { values: given[0], errors: {} };
+      return standardSchemaResolver(loaded as z.ZodType<unknown, Values>, undefined, { raw: true })(
+        ...given,
+      );
+    },
     defaultValues: defaultValues as DefaultValues<Values>,
   });
 
@@ -73,6 +75,11 @@ export const useSchemaForm = <Values extends FieldValues>({
     errors,
     isSubmitting,
     /** For the `<form>` element. POST keeps a password out of the address if it is sent before scripts load. */
-    formProps: { onSubmit: submit, noValidate: true, method: 'post' },
+    formProps: {
+      onSubmit: submit,
+      onInput: () => void loadSchema().catch(() => null),
+      noValidate: true,
+      method: 'post',
+    },
   };
 };
