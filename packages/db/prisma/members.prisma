@@ -14,6 +14,14 @@ enum MemberType {
   @@map("member_type")
 }
 
+enum ContactChoice {
+  teammates
+  admins
+  nobody
+
+  @@map("contact_choice")
+}
+
 model Membership {
   id                 String     @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
   teamId             String     @map("team_id") @db.Uuid
@@ -25,6 +33,8 @@ model Membership {
   lastName           String     @map("last_name")
   playedAs           String?    @map("played_as")
   contactEmail       String?    @map("contact_email")
+  phone              String?
+  contactChoice      ContactChoice @default(admins) @map("contact_choice")
   linkedinUrl        String?    @map("linkedin_url")
   socialUrl          String?    @map("social_url")
   photoId            String?    @map("photo_id") @db.Uuid
@@ -50,6 +60,9 @@ model Membership {
   company            String?
   industries         String?
   openToMentoring    Boolean    @default(false) @map("open_to_mentoring")
+  offers             String[]   @default([])
+  keptAnswers        Json       @default("{}") @map("kept_answers")
+  lastSaveId         String?    @map("last_save_id")
   coachRole          String?    @map("coach_role")
   isActiveCoach      Boolean    @default(false) @map("is_active_coach")
   wasAthlete         Boolean    @default(false) @map("was_athlete")

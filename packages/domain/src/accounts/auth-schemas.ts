@@ -1,12 +1,10 @@
 import * as z from 'zod';
 
-import { requiredEmail, requiredText } from '../fields';
+import { nameFields, requiredEmail } from '../fields';
 import { MAILED_CODE_LENGTH, digitsOf } from './mailed-code';
 import { BAD_CONFIRMATION_LINK, NO_RESET_CODE, TERMS_REQUIRED } from './messages';
 import { newPasswordSchema, typedPassword } from './password-fields';
 import { sameSitePath } from './same-site-path';
-
-const NAME_MAX_LENGTH = 60;
 
 const nextPath = z.unknown().transform(sameSitePath).optional();
 
@@ -14,10 +12,7 @@ const agreed = z.boolean(TERMS_REQUIRED).refine(Boolean, TERMS_REQUIRED);
 
 export const linkToken = (error: string) => z.string(error).min(1, error);
 
-export const nameSchema = z.object({
-  firstName: requiredText('First name is required', NAME_MAX_LENGTH),
-  lastName: requiredText('Last name is required', NAME_MAX_LENGTH),
-});
+export const nameSchema = z.object(nameFields);
 
 export const signUpSchema = newPasswordSchema.safeExtend({
   ...nameSchema.shape,

@@ -1,13 +1,18 @@
 import * as z from 'zod';
 
 import { SEARCH_MAX_LENGTH } from '../search';
+import { withoutInvisibles } from '../text';
 
 /** Control characters but tab and newline: nobody types them, and PostgreSQL refuses NUL. */
 const CONTROL = /[^\P{Cc}\t\n]/gu;
 const LONE_SURROGATE = /\p{Cs}/gu;
 
 export const cleanParagraphs = (text: string): string =>
-  text.replace(/\r\n?/g, '\n').replace(CONTROL, '').replace(LONE_SURROGATE, '\uFFFD').trim();
+  withoutInvisibles(text)
+    .replace(/\r\n?/g, '\n')
+    .replace(CONTROL, '')
+    .replace(LONE_SURROGATE, '\uFFFD')
+    .trim();
 
 export const cleanLine = (text: string): string => cleanParagraphs(text).replace(/\s+/g, ' ');
 

@@ -1,5 +1,6 @@
 import type { Page } from '../paging';
 import type { Role } from '../permissions';
+import type { ShownAnswers } from '../profiles';
 import type { MemberSummary, MemberType } from './member';
 
 export const DIRECTORY_PAGE_SIZE = 48;
@@ -44,15 +45,8 @@ export interface MemberPage extends Page<MemberCard> {
   placeLabels: Record<string, string>;
 }
 
-/** `photoId` is the current photo alone. Hidden places reach only the member themselves. */
-export interface MemberProfile extends Omit<MemberCard, keyof MemberDetails>, MemberDetails {
-  pastPhotoId: string | null;
-  contactEmail: string | null;
-  linkedinUrl: string | null;
-  socialUrl: string | null;
-  athleticsEndDate: string | null;
-  wasAthlete: boolean;
-  hidePlaces: boolean;
+/** `photoId` is the current photo alone. What the member keeps from the one asking is null. */
+export interface MemberProfile extends Omit<MemberCard, keyof ShownAnswers>, ShownAnswers {
   /** What the member asking shares with this one, as sentences. */
   inCommon: string[];
 }

@@ -26,7 +26,8 @@ export interface MemberSummary extends Named {
   photoId: string | null;
 }
 
-export const fullName = ({ firstName, lastName }: Named): string => `${firstName} ${lastName}`;
+export const fullName = ({ firstName, lastName }: Named): string =>
+  `${firstName} ${lastName}`.trim();
 
 export const nameWithYear = (member: Named & { classYear: number | null }): string =>
   member.classYear ? `${fullName(member)} ${shortYear(member.classYear)}` : fullName(member);

@@ -1,113 +1,87 @@
 import * as z from 'zod';
 
+import { isSame } from '../edits';
+import { saveId } from '../fields';
+import { MEMBER_TYPES, type MemberType } from '../members';
+import { answerSchema } from './answer-schema';
 import {
-  optionalClassYear,
-  optionalEmail,
-  optionalLink,
-  optionalPlace,
-  optionalText,
-  recordId,
-  requiredClassYear,
-  requiredPlace,
-  requiredText,
-} from '../fields';
-import { PROFILE_LIMITS as LIMITS } from './profile-limits';
-
-const paragraph = (label: string, max: number) => optionalText(label, max, { multiline: true });
-const imageId = recordId.nullable().default(null);
-
-const everyone = {
-  playedAs: optionalText('Name I played under', LIMITS.line),
-  contactEmail: optionalEmail,
-  linkedinUrl: optionalLink('LinkedIn URL'),
-  hidePlaces: z.boolean().default(false),
-  photoId: imageId,
-};
-
-const athlete = {
-  ...everyone,
-  classYear: requiredClassYear,
-  position: requiredText('Position/Event is required', LIMITS.line),
-  jerseyNumber: optionalText('Jersey number', LIMITS.jerseyNumber),
-  awards: optionalText('Team awards', LIMITS.awards),
-  socialUrl: optionalLink('Social media URL'),
-  hometown: requiredPlace('Hometown is required'),
-  highSchool: requiredText('High School is required', LIMITS.line),
-};
-
-const student = z.object({
-  ...athlete,
-  type: z.literal('student'),
-  athleticsEndDate: requiredText('Athletics end date is required', 20).pipe(
-    z.iso
-      .date('Athletics end date must be a real date')
-      .regex(/^(19|20)/, 'Athletics end date must be a real date'),
-  ),
-  major: requiredText('Major is required', LIMITS.line),
-  interests: paragraph('Hobbies', LIMITS.hobbies),
-  futureGoals: paragraph('Future goals', LIMITS.futureGoals),
-  seekingMentorship: z.boolean().default(true),
-});
-
-const alumni = z.object({
-  ...athlete,
-  type: z.literal('alumni'),
-  location: requiredPlace('Current location is required'),
-  major: requiredText('College major is required', LIMITS.line),
-  seasons: optionalText('Seasons played', LIMITS.line),
-  occupation: optionalText('Occupation', LIMITS.line),
-  company: optionalText('Company', LIMITS.line),
-  industries: paragraph('Connected industries', LIMITS.industries),
-  interests: paragraph('Interests', LIMITS.alumniInterests),
-  openToMentoring: z.boolean().default(true),
-  pastPhotoId: imageId,
-});
-
-const coach = z.object({
-  ...everyone,
-  type: z.literal('coach'),
-  coachRole: requiredText('Role is required', LIMITS.line),
-  location: requiredPlace('Current location is required'),
-  isActiveCoach: z.boolean().default(true),
-  wasAthlete: z.boolean().default(false),
-  classYear: optionalClassYear,
-});
-
-const coachWhoNeverPlayed = z.looseObject({
-  type: z.literal('coach'),
-  wasAthlete: z.literal(false),
-});
-
-/** The form hides such a coach's class year, so a half-typed one must not hold the form up. */
-const withoutHiddenYear = (profile: unknown) => {
-  const { data } = coachWhoNeverPlayed.safeParse(profile);
-  return data ? { ...data, classYear: null } : profile;
-};
+  PROFILE_FIELD_NAMES,
+  type PartialProfile,
+  type Profile,
+  type ProfileFieldName,
+  type ProfileValues,
+  fieldFor,
+  isAsked,
+  isUnanswered,
+} from './profile';
+import { blankProfile } from './profile-values';
+import { type Occasion, maxLengthOf, mustAnswer } from './question-rules';
 
 const CHOOSE_A_TYPE = 'Choose student, alumni or coach';
 
-/** The profile as joining and editing require it. */
-export const profileSchema = z.preprocess(
-  withoutHiddenYear,
-  z.discriminatedUnion('type', [student, alumni, coach], CHOOSE_A_TYPE),
+const memberType = z.enum(MEMBER_TYPES, CHOOSE_A_TYPE);
+const typedProfile = z.looseObject({ type: memberType }, CHOOSE_A_TYPE);
+
+export type ProfileInput = { type: MemberType } & Partial<Record<ProfileFieldName, unknown>>;
+
+const parseAnswer = (name: ProfileFieldName, typed: ProfileInput, occasion: Occasion) =>
+  answerSchema(name, typed.type, maxLengthOf(name, typed.type, occasion)).safeParse(typed[name]);
+
+/** The answers to the questions that apply, with an issue for each that is wrong or missing. */
+const readAnswers = (typed: ProfileInput, occasion: Occasion, context: z.RefinementCtx) => {
+  const { type } = typed;
+  const answers = PROFILE_FIELD_NAMES.filter((name) => isAsked(name, typed)).map((name) => {
+    const { label, kind } = fieldFor(name, type);
+    const { data, error } = parseAnswer(name, typed, occasion);
+    for (const { message, path } of error?.issues ?? [])
+      context.addIssue({ code: 'custom', message, path: [name, ...path] });
+    if (!error && isUnanswered(data) && mustAnswer(name, type, occasion)) {
+      const path = kind === 'place' ? [name, 'text'] : [name];
+      context.addIssue({ code: 'custom', message: `${label} is required`, path });
+    }
+    return [name, data] as const;
+  });
+  return { ...Object.fromEntries(answers), type } as Profile;
+};
+
+/** The profile as joining requires it. */
+export const profileSchema = typedProfile.transform((typed, context) =>
+  readAnswers(typed, {}, context),
 );
 
 export const profileFormSchema = z.object({ profile: profileSchema });
 
-const highSchool = optionalText('High School', LIMITS.line);
-
-const founderProfile = z.discriminatedUnion(
-  'type',
-  [
-    student.extend({ highSchool }),
-    alumni.extend({ highSchool, hometown: optionalPlace('Hometown') }),
-    coach,
-  ],
-  CHOOSE_A_TYPE,
+export const founderProfileSchema = typedProfile.transform((typed, context) =>
+  readAnswers(typed, { founder: true }, context),
 );
 
-/** Creating a team asks for less, so that the team is live sooner. */
-export const founderProfileSchema = z.preprocess(withoutHiddenYear, founderProfile);
+/** What was typed before a change of type hid its field. Nobody can see it, so it is never refused. */
+const hiddenAnswers = (typed: ProfileInput, saved: ProfileValues) => {
+  const blank = blankProfile(typed.type);
+  const isNew = (name: ProfileFieldName) =>
+    !isSame(typed[name], saved[name]) && !isSame(typed[name], blank[name]);
+  return Object.fromEntries(
+    PROFILE_FIELD_NAMES.filter((name) => !isAsked(name, typed) && isNew(name)).flatMap((name) => {
+      const { data } = parseAnswer(name, typed, { saved });
+      return isUnanswered(data) ? [] : [[name, data] as const];
+    }),
+  );
+};
 
-export type Profile = z.output<typeof founderProfile>;
-export type ProfileInput = z.input<typeof founderProfile>;
+const someAnswers = typedProfile.partial();
+
+/** Reads an edit of `saved`. A field that the edit leaves out stays as it is. */
+export const profileEditSchema = (saved: ProfileValues) =>
+  z.object({
+    profile: someAnswers.transform((changed, context): PartialProfile => {
+      const typed = { ...saved, ...changed, type: changed.type ?? saved.type };
+      return { ...hiddenAnswers(typed, saved), ...readAnswers(typed, { saved }, context) };
+    }),
+  });
+
+export const editProfileSchema = z.object({
+  profile: someAnswers,
+  /** The changed fields as the form last saw them saved. Without it, the edit wins. */
+  base: someAnswers.optional(),
+  saveId,
+});

@@ -1,46 +1,36 @@
 import type { MemberType } from '../members';
+import type { FieldKind, Kinds } from './field-kinds';
+import {
+  PROFILE_FIELD_NAMES,
+  type PartialProfile,
+  type ProfileFieldName,
+  type ProfileValues,
+  fieldFor,
+} from './profile';
 
-export interface PlaceValue {
-  text: string;
-  placeId: number | null;
-}
-
-const NOWHERE: PlaceValue = { text: '', placeId: null };
-
-const BLANK = {
-  classYear: '',
-  position: '',
-  major: '',
-  hometown: NOWHERE,
-  highSchool: '',
-  location: NOWHERE,
-  athleticsEndDate: '',
-  coachRole: '',
-  isActiveCoach: true,
-  wasAthlete: false,
-  seekingMentorship: true,
-  openToMentoring: true,
-  photoId: null as string | null,
-  pastPhotoId: null as string | null,
-  playedAs: '',
-  jerseyNumber: '',
-  seasons: '',
-  awards: '',
-  occupation: '',
-  company: '',
-  industries: '',
-  interests: '',
-  futureGoals: '',
-  linkedinUrl: '',
-  socialUrl: '',
-  contactEmail: '',
-  hidePlaces: false,
+const BLANKS: { [Kind in FieldKind]?: Kinds[Kind]['typed'] } = {
+  place: { text: '', placeId: null },
+  yesNo: false,
+  switch: false,
+  image: null,
+  audience: 'admins',
+  offers: [],
 };
 
-/**
- * A profile as the form holds it: every type's fields at once, so that switching type loses
- * nothing. The schemas read only those of the chosen type.
- */
-export type ProfileValues = typeof BLANK & { type: MemberType };
+const toTyped = (name: ProfileFieldName, answer: PartialProfile[ProfileFieldName]) => {
+  const { kind, startsAsYes } = fieldFor(name);
+  if (answer === undefined || answer === null)
+    return startsAsYes ?? (kind in BLANKS ? BLANKS[kind] : '');
+  if (typeof answer === 'object' && 'text' in answer)
+    return { text: answer.text ?? '', placeId: answer.placeId };
+  return typeof answer === 'number' ? String(answer) : answer;
+};
 
-export const blankProfile = (type: MemberType): ProfileValues => ({ ...BLANK, type });
+/** Answers as the form holds them. A question never answered is as it is on a new form. */
+export const toProfileValues = (profile: PartialProfile): ProfileValues =>
+  ({
+    type: profile.type,
+    ...Object.fromEntries(PROFILE_FIELD_NAMES.map((name) => [name, toTyped(name, profile[name])])),
+  }) as ProfileValues;
+
+export const blankProfile = (type: MemberType): ProfileValues => toProfileValues({ type });

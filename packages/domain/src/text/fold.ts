@@ -20,7 +20,7 @@ export const fold = (text: string): string =>
     .replace(/[‘’ʼʻ`´′]/g, "'")
     .normalize('NFKD')
     .toLowerCase()
-    .replace(/\p{M}/gu, '')
+    .replace(/[\p{M}\p{Default_Ignorable_Code_Point}]/gu, '')
     .replace(UNSPLIT_LETTER, (letter) => PLAIN_LETTERS[letter] ?? letter)
     .replace(/\p{Pd}/gu, '-')
     .replace(/\s+/g, ' ')

@@ -1,6 +1,7 @@
 import type { Membership } from '@alumni/db';
 import { TEXT_FACETS, type TextFacet } from '@alumni/domain/members';
 import { fold } from '@alumni/domain/text';
+import { academicSpans } from '@alumni/domain/years';
 
 import { FACET_FIELDS, facetKeys, facetValues } from './facet-values';
 
@@ -33,10 +34,8 @@ const sharedValues = (facet: TextFacet, mine: string | null, theirs: string | nu
 const sameText = (mine: string | null, theirs: string | null) =>
   mine && theirs && fold(mine) === fold(theirs) ? [theirs] : [];
 
-const sharedYears = (me: Comparable, them: Comparable) => {
-  const years = them.playedYears.filter((year) => me.playedYears.includes(year));
-  return years.length > 1 ? [`${years[0] ?? ''}–${years.at(-1) ?? ''}`] : years.map(String);
-};
+const sharedYears = (me: Comparable, them: Comparable) =>
+  academicSpans(them.playedYears.filter((year) => me.playedYears.includes(year)));
 
 /** What two members share, as sentences to the first. Hidden places must be null already. */
 export const inCommon = (me: Comparable, them: Comparable): string[] => {

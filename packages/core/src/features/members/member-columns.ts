@@ -1,4 +1,7 @@
 import { Prisma } from '@alumni/db';
+import { PROFILE_FIELD_NAMES, type ProfileFieldName, fieldFor } from '@alumni/domain/profiles';
+
+import { columnOf } from '../../platform/runtime';
 
 /** The fields of a `MemberCard` but its photo and places, from membership `m`. */
 export const CARD_COLUMNS = Prisma.sql`m.id, m.type, m.role, m.first_name AS "firstName",
@@ -15,5 +18,23 @@ export const VISIBLE_PLACE_COLUMNS = Prisma.sql`
 export const DETAIL_COLUMNS = Prisma.sql`m.high_school AS "highSchool", m.seasons, m.awards,
   m.industries, m.interests, m.future_goals AS "futureGoals"`;
 
-export const CONTACT_COLUMNS = Prisma.sql`m.contact_email AS "contactEmail",
-  m.linkedin_url AS "linkedinUrl", m.social_url AS "socialUrl"`;
+const SHARED_WITH = {
+  teammates: { hidePlaces: 'NOT m.hide_places', contactChoice: "m.contact_choice = 'teammates'" },
+  admins: { hidePlaces: 'NOT m.hide_places', contactChoice: "m.contact_choice <> 'nobody'" },
+};
+
+type Reader = keyof typeof SHARED_WITH | 'self';
+
+const answerColumn = (name: ProfileFieldName, reader: Reader) => {
+  const { kind, hiddenBy } = fieldFor(name);
+  const column = `m.${columnOf(name)}`;
+  const value = kind === 'date' ? `to_char(${column}, 'YYYY-MM-DD')` : column;
+  return hiddenBy && reader !== 'self'
+    ? `CASE WHEN ${SHARED_WITH[reader][hiddenBy]} THEN ${value} END AS "${name}"`
+    : `${value} AS "${name}"`;
+};
+
+/** A `MemberProfile` but for `inCommon`, with null for what the member keeps from this reader. */
+export const profileSeenBy = (reader: Reader) =>
+  Prisma.raw(`m.id, m.type, m.role, m.first_name AS "firstName", m.last_name AS "lastName", m.jerseys,
+    ${PROFILE_FIELD_NAMES.map((name) => answerColumn(name, reader)).join(', ')}`);

@@ -17,19 +17,7 @@ const seatClaimant = async (work: Work, { teamId, claimant, coachRole }: OpenCla
     teamId,
     account: claimant,
     role: 'member',
-    profile: {
-      type: 'coach',
-      coachRole,
-      isActiveCoach: true,
-      wasAthlete: false,
-      classYear: null,
-      location: { text: '', placeId: null },
-      hidePlaces: false,
-      playedAs: null,
-      contactEmail: null,
-      linkedinUrl: null,
-      photoId: null,
-    },
+    profile: { type: 'coach', coachRole, isActiveCoach: true },
   });
   return findTeammate(work.tx, person);
 };

@@ -1,5 +1,5 @@
 import type { Role } from '@alumni/domain/permissions';
-import type { Profile } from '@alumni/domain/profiles';
+import type { PartialProfile } from '@alumni/domain/profiles';
 
 import type { Work } from '../../platform/operation';
 import { afterProfileSave } from './after-save';
@@ -11,7 +11,8 @@ interface NewMembership {
   teamId: string;
   account: { id: string };
   role: Role;
-  profile: Profile;
+  /** Whatever is known. What is missing is asked for later. */
+  profile: PartialProfile;
 }
 
 /** Puts someone on a team, unless they are on it already. The caller has decided that they may be. */
@@ -33,7 +34,6 @@ export const addMembership = async (
     where: { userId_teamId: key },
     select: { id: true },
   });
-  if (count > 0)
-    await afterProfileSave(work, { id, ...key, type: profile.type, photoId, pastPhotoId });
+  if (count > 0) await afterProfileSave(work, { id, ...key }, profile);
   return { id, isNew: count > 0 };
 };

@@ -1,26 +1,56 @@
-import { profileFormSchema } from '@alumni/domain/profiles';
+import type * as z from 'zod';
+
+import type { Membership } from '@alumni/db';
+import { isSame } from '@alumni/domain/edits';
+import { AppError } from '@alumni/domain/errors';
+import { editProfileSchema, profileEditSchema, toProfileValues } from '@alumni/domain/profiles';
 import { TEAM_PARTS } from '@alumni/domain/workspace';
 
 import { recordInLog } from '../../platform/activity-log';
-import { defineWrite } from '../../platform/operation';
+import { defineWrite, parseInput } from '../../platform/operation';
+import { storedProfile } from './stored-profile';
 import { updateProfile } from './update-profile';
+
+const readEdit = (
+  row: Membership,
+  { profile, base, saveId }: z.output<typeof editProfileSchema>,
+) => {
+  const saved = toProfileValues(storedProfile(row));
+  const isOwnSave = saveId !== null && saveId === row.lastSaveId;
+  const replacesUnseen = Object.entries(saved).some(
+    ([name, value]) =>
+      base && name in profile && !isSame(value, base[name]) && !isSame(value, profile[name]),
+  );
+  if (replacesUnseen && !isOwnSave) {
+    throw new AppError(
+      'conflict',
+      'Your profile was just changed somewhere else. Nothing you typed is lost: look it over, then save again.',
+    );
+  }
+  return parseInput(profileEditSchema(saved), { profile }).profile;
+};
 
 export const editProfile = defineWrite({
   name: 'edit-profile',
   access: 'profile.edit',
-  input: profileFormSchema,
-  run: async ({ tx, changes, teamId, account, member, input: { profile } }) => {
+  input: editProfileSchema,
+  run: async ({ tx, changes, teamId, account, input }) => {
     const work = { tx, changes };
-    await updateProfile(work, { teamId, userId: account.id, profile });
+    const { type, typeBefore } = await updateProfile(work, {
+      teamId,
+      userId: account.id,
+      saveId: input.saveId,
+      profile: (row) => readEdit(row, input),
+    });
     // A photo, a class year and a type show in every part of a team.
     changes.toTeam(teamId, ...TEAM_PARTS);
-    if (profile.type === member.type) return;
+    if (type === typeBefore) return;
     await recordInLog(work, {
       teamId,
       action: 'changed-type',
       actorId: account.id,
       subjectId: account.id,
-      detail: profile.type,
+      detail: type,
     });
   },
 });

@@ -1,18 +1,25 @@
 import type { Account } from '@alumni/domain/accounts';
 import { noInput } from '@alumni/domain/fields';
-import { type Profile, type ProfileValues, blankProfile } from '@alumni/domain/profiles';
+import {
+  PROFILE_FIELD_NAMES,
+  type PartialProfile,
+  type ProfileValues,
+  fieldFor,
+  toProfileValues,
+} from '@alumni/domain/profiles';
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { profileColumns } from './profile-columns';
-import { toProfileValues } from './profile-values';
+import { storedProfile } from './stored-profile';
+
+const PERSONAL_FIELDS = PROFILE_FIELD_NAMES.filter((name) => !fieldFor(name).perTeam);
 
 const latestProfile = async (account: Account) => {
   const where = { userId: account.id };
   const joined = await db().membership.findFirst({ where, orderBy: { joinedAt: 'desc' } });
-  if (joined) return joined;
+  if (joined) return storedProfile(joined);
   const asked = await db().joinRequest.findFirst({ where, orderBy: { createdAt: 'desc' } });
-  return asked && profileColumns(account, asked.profile as Profile).columns;
+  return asked && (asked.profile as PartialProfile);
 };
 
 /** What is true of a person on any team, from the last they joined or else asked to join. */
@@ -22,18 +29,7 @@ export const getStarterProfile = defineRead({
   run: async ({ account }): Promise<ProfileValues | null> => {
     const latest = await latestProfile(account);
     if (!latest) return null;
-    const {
-      position,
-      jerseyNumber,
-      seasons,
-      awards,
-      photoId,
-      pastPhotoId,
-      coachRole,
-      isActiveCoach,
-      wasAthlete,
-      ...personal
-    } = toProfileValues(latest);
-    return { ...blankProfile(latest.type), ...personal };
+    const personal = Object.fromEntries(PERSONAL_FIELDS.map((name) => [name, latest[name]]));
+    return toProfileValues({ ...personal, type: latest.type });
   },
 });

@@ -4,5 +4,5 @@ export * from './get-my-profile';
 export * from './get-starter-profile';
 export * from './pin-place';
 export * from './profile-columns';
-export * from './profile-values';
+export * from './stored-profile';
 export * from './update-profile';

@@ -10,8 +10,8 @@ export interface PinnedPlace {
 }
 
 /** A picked place pins the text as it is; unpicked text is pinned only if it names a single place. */
-export const pinPlace = (answer: PlaceAnswer | undefined): PinnedPlace => {
-  if (!answer?.text) return { text: null, place: null };
+export const pinPlace = (answer: PlaceAnswer): PinnedPlace => {
+  if (!answer.text) return { text: null, place: null };
   const picked = answer.placeId === null ? undefined : placeById(answer.placeId);
   if (picked) return { text: answer.text, place: picked };
   const named = resolvePlace(answer.text);

@@ -1,33 +1,24 @@
-import type { PlaceAnswer } from '@alumni/domain/fields';
-import type { Profile } from '@alumni/domain/profiles';
+import type { Prisma } from '@alumni/db';
+import {
+  type Answers,
+  type FieldKind,
+  PROFILE_FIELD_NAMES,
+  type PartialProfile,
+  fieldFor,
+  isAsked,
+  isUnanswered,
+} from '@alumni/domain/profiles';
 
 import { searchColumns } from '../members';
 import { pinPlace } from './pin-place';
 
-/** A profile is saved whole, so what its type does not have is cleared. */
-const BLANK = {
-  socialUrl: null,
-  pastPhotoId: null,
-  classYear: null,
-  highSchool: null,
-  major: null,
-  position: null,
-  jerseyNumber: null,
-  awards: null,
-  interests: null,
-  athleticsEndDate: null,
-  futureGoals: null,
-  seekingMentorship: false,
-  seasons: null,
-  occupation: null,
-  company: null,
-  industries: null,
-  openToMentoring: false,
-  coachRole: null,
-  isActiveCoach: false,
-  wasAthlete: false,
-  hometown: undefined as PlaceAnswer | undefined,
-  location: undefined as PlaceAnswer | undefined,
+/** What a column holds with no answer, where that is not null. */
+const EMPTY: Partial<Record<FieldKind, unknown>> = {
+  place: { text: null, placeId: null },
+  yesNo: false,
+  switch: false,
+  audience: 'admins',
+  offers: [],
 };
 
 export interface PersonName {
@@ -35,17 +26,33 @@ export interface PersonName {
   lastName: string;
 }
 
+/** Only answers that apply go in columns, so no list, search or export can show the others. */
+const sortAnswers = (profile: PartialProfile) => {
+  const shown = PROFILE_FIELD_NAMES.map((name) => [
+    name,
+    (isAsked(name, profile) ? profile[name] : null) ?? EMPTY[fieldFor(name).kind] ?? null,
+  ]);
+  const kept = PROFILE_FIELD_NAMES.filter(
+    (name) => !isAsked(name, profile) && !isUnanswered(profile[name]),
+  ).map((name) => [name, profile[name]]);
+  return {
+    shown: Object.fromEntries(shown) as Answers,
+    keptAnswers: Object.fromEntries(kept) as Prisma.JsonObject,
+  };
+};
+
 /** A profile as membership columns, with the places those columns refer to. */
-export const profileColumns = ({ firstName, lastName }: PersonName, profile: Profile) => {
-  const answers = { ...BLANK, ...profile };
-  const hometown = pinPlace(answers.hometown);
-  const location = pinPlace(answers.location);
+export const profileColumns = ({ firstName, lastName }: PersonName, profile: PartialProfile) => {
+  const { shown, keptAnswers } = sortAnswers(profile);
+  const hometown = pinPlace(shown.hometown);
+  const location = pinPlace(shown.location);
   const columns = {
-    ...answers,
+    ...shown,
+    keptAnswers,
+    type: profile.type,
     firstName,
     lastName,
-    classYear: answers.type === 'coach' && !answers.wasAthlete ? null : answers.classYear,
-    athleticsEndDate: answers.athleticsEndDate ? new Date(answers.athleticsEndDate) : null,
+    athleticsEndDate: shown.athleticsEndDate ? new Date(shown.athleticsEndDate) : null,
     hometown: hometown.text,
     hometownPlaceId: hometown.place?.id ?? null,
     location: location.text,

@@ -8,3 +8,4 @@ export * from './file-reply';
 export * from './open-console';
 export type { Access, Member } from './access';
 export * from './check-write';
+export * from './parse-input';

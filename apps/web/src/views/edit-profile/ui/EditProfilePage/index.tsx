@@ -2,7 +2,6 @@
 
 import { useRouter } from 'next/navigation';
 
-import { interestsOnGraduating } from '@alumni/domain/graduation';
 import type { ProfileValues } from '@alumni/domain/profiles';
 import { Notice } from '@alumni/ui';
 
@@ -22,7 +21,6 @@ interface EditProfilePageProps {
 const asGraduate = (student: ProfileValues): ProfileValues => ({
   ...student,
   type: 'alumni',
-  interests: interestsOnGraduating(student.interests, student.futureGoals),
 });
 
 export const EditProfilePage = ({ accountId, saved, isGraduating }: EditProfilePageProps) => {

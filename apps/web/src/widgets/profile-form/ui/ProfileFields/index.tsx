@@ -6,42 +6,53 @@ import { FormProvider, type UseFormReturn } from 'react-hook-form';
 
 import type { ProfileValues } from '@alumni/domain/profiles';
 
+import { PlaceCredit } from '@/entities/places';
 import { useIsHydrated } from '@/shared/hooks';
 
+import { type FormOccasion, OccasionContext } from '../../model/form-occasion';
 import { useFocusFirstError } from '../../model/useFocusFirstError';
-import { EssentialQuestions } from '../EssentialQuestions';
-import { OptionalQuestions } from '../OptionalQuestions';
-import { PhotoQuestions } from '../PhotoQuestions';
+import { QuestionSection } from '../QuestionSection';
+import { TypeQuestion } from '../TypeQuestion';
 
-const Questions = ({ founder }: { founder: boolean }) => {
+const Questions = () => {
   const container = useFocusFirstError();
   return (
     // Text typed before the scripts have loaded would be wiped by them.
     <fieldset ref={container} disabled={!useIsHydrated()} className="min-w-0 space-y-6">
-      <EssentialQuestions founder={founder} />
+      <QuestionSection
+        section="essentials"
+        before={<TypeQuestion />}
+        after={
+          <div className="col-span-full -mb-2">
+            <PlaceCredit />
+          </div>
+        }
+      />
       <p className="text-subtle">
         <strong className="text-ink">The rest is optional.</strong> It helps teammates find you, and
         you can add it any time.
       </p>
-      <PhotoQuestions />
-      <OptionalQuestions />
+      <QuestionSection section="photos" />
+      <QuestionSection section="team" />
+      <QuestionSection section="life" />
+      <QuestionSection section="contact" />
     </fieldset>
   );
 };
 
-interface ProfileFieldsProps<Values extends { profile: ProfileValues }> {
+interface ProfileFieldsProps<Values extends { profile: ProfileValues }> extends FormOccasion {
   /** Any form that keeps the profile under `profile`. */
   form: UseFormReturn<Values>;
-  /** Marks as required only what `founderProfileSchema` requires. */
-  founder?: boolean;
 }
 
 /** The questions of a profile, the required ones first. */
 export const ProfileFields = <Values extends { profile: ProfileValues }>({
   form,
-  founder = false,
+  ...occasion
 }: ProfileFieldsProps<Values>): ReactNode => (
   <FormProvider {...form}>
-    <Questions founder={founder} />
+    <OccasionContext value={occasion}>
+      <Questions />
+    </OccasionContext>
   </FormProvider>
 );

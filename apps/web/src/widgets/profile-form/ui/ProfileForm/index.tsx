@@ -13,6 +13,7 @@ import { ProfileFields } from '../ProfileFields';
 interface ProfileFormProps {
   initial: ProfileValues;
   draftOf: { accountId: string; name: string };
+  sport?: string | null;
   submitLabel: string;
   cancelHref: string;
   /** Saves, then leaves the page. */
@@ -23,6 +24,7 @@ interface ProfileFormProps {
 export const ProfileForm = ({
   initial,
   draftOf,
+  sport,
   submitLabel,
   cancelHref,
   onSave,
@@ -57,7 +59,7 @@ export const ProfileForm = ({
   return (
     <LongForm {...formProps} errors={{ root: summaryLine(errors) }} actions={actions}>
       <DraftNotice draft={draft} />
-      <ProfileFields form={form} />
+      <ProfileFields form={form} sport={sport} />
     </LongForm>
   );
 };

@@ -1,20 +1,14 @@
-import type { PlaceValue } from '@alumni/domain/profiles';
+import type { FieldOfKind } from '@alumni/domain/profiles';
 import { Field } from '@alumni/ui';
 
 import { PlacePicker } from '@/entities/places';
 
-import { type FieldOf, useProfileField } from '../../../model/useProfileField';
+import { useProfileField } from '../../../model/useProfileField';
 
-interface PlaceQuestionProps {
-  name: FieldOf<PlaceValue>;
-  label: string;
-  required: boolean;
-}
-
-export const PlaceQuestion = ({ name, ...props }: PlaceQuestionProps) => {
-  const { field, error } = useProfileField(name);
+export const PlaceQuestion = ({ name }: { name: FieldOfKind<'place'> }) => {
+  const { field, label, required, error } = useProfileField(name);
   return (
-    <Field error={error} {...props}>
+    <Field label={label} required={required} error={error}>
       <PlacePicker {...field} />
     </Field>
   );

@@ -1,45 +1,58 @@
-import type { ComponentProps } from 'react';
+import { type ComponentProps, use } from 'react';
 
+import type { FieldKind, FieldOfKind } from '@alumni/domain/profiles';
+import { sportOf } from '@alumni/domain/teams';
+import { parseClassYear, seasonsReading } from '@alumni/domain/years';
 import { Field, Input, Textarea } from '@alumni/ui';
 
-import { type FieldOf, useProfileField } from '../../../model/useProfileField';
+import { OccasionContext } from '../../../model/form-occasion';
+import { useProfileField } from '../../../model/useProfileField';
+import { useProfileValue } from '../../../model/useProfileValue';
 
-interface TextQuestionProps extends Pick<
-  ComponentProps<'input'>,
-  'type' | 'inputMode' | 'autoComplete' | 'autoCapitalize' | 'placeholder'
-> {
-  name: FieldOf<string>;
-  label: string;
-  required?: boolean;
-  hint?: string;
-  /** Shows a counter. Longer text is refused rather than cut, so a paste loses nothing. */
-  limit?: number;
-  multiline?: boolean;
+const KEYBOARDS: Partial<Record<FieldKind, ComponentProps<'input'>>> = {
+  link: { inputMode: 'url', autoCapitalize: 'none' },
+  email: { type: 'email' },
+  phone: { type: 'tel' },
+  date: { type: 'date' },
+  year: { inputMode: 'numeric' },
+};
+
+/** A shorter limit than this is one that nobody meets. */
+const COUNTED_FROM = 50;
+
+interface TextQuestionProps {
+  name: FieldOfKind<'line' | 'paragraph' | 'link' | 'email' | 'phone' | 'date' | 'year'>;
 }
 
-export const TextQuestion = ({
-  name,
-  label,
-  required,
-  hint,
-  limit,
-  multiline,
-  ...input
-}: TextQuestionProps) => {
-  const { field, error } = useProfileField(name);
+/** Text past the limit is refused rather than cut, so a paste loses nothing. */
+export const TextQuestion = ({ name }: TextQuestionProps) => {
+  const { field, kind, label, required, error, max, ...question } = useProfileField(name);
+  const classYear = useProfileValue('classYear');
+  const { sport = null } = use(OccasionContext);
+  const placeholder = name === 'position' ? sportOf(sport).positionHint : question.placeholder;
+  const hint =
+    name === 'seasons' && /\d\d/.test(field.value)
+      ? seasonsReading(field.value, parseClassYear(classYear))
+      : question.hint;
+
   return (
     <Field
       label={label}
       required={required}
       hint={hint}
       error={error}
-      counter={limit ? { length: field.value.length, max: limit } : undefined}
-      className={multiline ? 'col-span-full' : undefined}
+      counter={max && max >= COUNTED_FROM ? { length: field.value.length, max } : undefined}
+      className={kind === 'paragraph' ? 'col-span-full' : undefined}
     >
-      {multiline ? (
-        <Textarea rows={3} placeholder={input.placeholder} {...field} />
+      {kind === 'paragraph' ? (
+        <Textarea rows={3} placeholder={placeholder} {...field} />
       ) : (
-        <Input autoComplete="off" {...input} {...field} />
+        <Input
+          autoComplete={question.autoComplete ?? 'off'}
+          placeholder={placeholder}
+          {...KEYBOARDS[kind]}
+          {...field}
+        />
       )}
     </Field>
   );
