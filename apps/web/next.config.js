@@ -11,6 +11,8 @@ const config = {
   // `npm test` checks the types; doing it again would only slow the first start.
   typescript: { ignoreBuildErrors: true },
   serverExternalPackages: ['pdfkit', 'fontkit'],
+  // Offline, a link waits for the connection. Otherwise it leads to the browser's error page.
+  experimental: { useOffline: true },
   images: { unoptimized: true },
 };
 

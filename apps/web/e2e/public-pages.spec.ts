@@ -79,7 +79,7 @@ test("a gold team's owner downloads the guide and the award, and dismisses the t
   expect([award.name, award.bytes.readUInt32BE(16)]).toEqual(['Elan_Rowing_gold_award.png', 2400]);
 
   await page.getByRole('button', { name: 'Profile menu' }).click();
-  await page.getByRole('link', { name: 'Onboarding Guide' }).click();
+  await page.getByRole('menuitem', { name: 'Onboarding Guide' }).click();
   const guide = await downloadBy('Download the Guide');
   expect([guide.name, guide.bytes.toString('latin1', 0, 5)]).toEqual([
     'Elan_Rowing_Onboarding_Guide.pdf',

@@ -8,7 +8,7 @@ const chooseFromMenu = async (page, name) => {
   // A click that comes before the page's scripts does nothing, so it is repeated.
   await expect(async () => {
     await button(page, /^Profile menu/).click();
-    await button(page, name).click({ timeout: 1000 });
+    await page.getByRole('menuitem', { name }).click({ timeout: 1000 });
   }).toPass();
 };
 

@@ -44,3 +44,4 @@ export { TopBar } from './TopBar';
 export { Wordmark } from './Wordmark';
 export { cn } from './lib/cn';
 export { OverlayContext } from './lib/overlay-context';
+export { loadWhenConnected } from './lib/load-when-connected';

@@ -35,6 +35,9 @@
   --color-border-faint: #9a9a9a;
   --color-border-firm: #555;
 
+  /* The height of the bar of destinations at the bottom of a phone. Zero where there is none. */
+  --spacing-dock: 0px;
+
   --font-sans: 'DM Sans Variable', system-ui, sans-serif;
   --font-mono: 'JetBrains Mono Variable', ui-monospace, monospace;
   --font-scoreboard: 'Press Start 2P', ui-monospace, monospace;
@@ -83,6 +86,18 @@
   @keyframes slide-in {
     from {
       translate: -100% 0;
+    }
+  }
+}
+
+/* A phone on its side, or a laptop at 200% zoom: there is no room for bars that stay in view. */
+@custom-variant short (@media (height < 30rem));
+
+/* The top bar is showing this page's title. */
+@custom-variant titled {
+  @media (width < 64.0625rem) {
+    :root:has([data-page-title]) & {
+      @slot;
     }
   }
 }
@@ -147,8 +162,14 @@
 
   html {
     color-scheme: light;
-    /* Keeps anchors and focused controls clear of the sticky top bar. */
-    scroll-padding-top: 4.5rem;
+    /* Keeps anchors and focused controls clear of the sticky bars. */
+    scroll-padding-block: 4.5rem var(--spacing-dock);
+  }
+
+  @media (width < 64.0625rem) and (height >= 30rem) {
+    :root:has([data-dock]) {
+      --spacing-dock: 3.5rem;
+    }
   }
 
   body {

@@ -59,7 +59,7 @@ const Panel = ({
       onSubmit={(event) => event.stopPropagation()}
       {...(!description && { 'aria-describedby': undefined })}
     >
-      <div className="sticky top-0 z-10 flex shrink-0 items-center justify-between gap-4 border-b-2 bg-page py-3 pr-3 pl-5 sm:pl-6">
+      <div className="sticky top-0 z-10 flex shrink-0 items-center justify-between gap-4 border-b-2 bg-page py-3 pr-3 pl-5 sm:pl-6 short:static">
         <Radix.Title className={plainTitle ? PLAIN_TITLE : DIALOG_TITLE}>{title}</Radix.Title>
         <Radix.Close asChild>
           <IconButton label="Close">
@@ -76,7 +76,7 @@ const Panel = ({
         {children}
       </div>
       {footer && (
-        <DialogActions className="sticky bottom-0 z-10 shrink-0 border-t border-ink/15 bg-page px-5 py-3 sm:px-6">
+        <DialogActions className="sticky bottom-0 z-10 shrink-0 border-t border-ink/15 bg-page px-5 py-3 sm:px-6 short:static">
           {footer}
         </DialogActions>
       )}

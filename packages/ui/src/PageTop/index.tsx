@@ -15,11 +15,12 @@ interface PageTopProps {
 export const PageTop = ({ trail, title, plainTitle, actions, className }: PageTopProps) => (
   <div
     className={cn(
-      'mb-6 flex flex-wrap items-end justify-between gap-x-6 gap-y-3 border-b-2 pb-4',
+      'mb-6 flex flex-wrap items-end justify-between gap-x-6 gap-y-3 border-b-2 pb-4 titled:border-0 titled:pb-0',
+      actions ? 'titled:mb-3' : 'titled:mb-0',
       className,
     )}
   >
-    <div className="min-w-0 space-y-2">
+    <div className="min-w-0 space-y-2 titled:sr-only">
       {trail && <p className="label-mono wrap-anywhere text-subtle">{trail.join(' / ')}</p>}
       <h1
         className={
@@ -31,6 +32,10 @@ export const PageTop = ({ trail, title, plainTitle, actions, className }: PageTo
         {title}
       </h1>
     </div>
-    {actions && <div className="flex max-w-full flex-wrap items-center gap-2">{actions}</div>}
+    {actions && (
+      <div className="flex max-w-full flex-wrap items-center gap-2 titled:w-full titled:max-sm:*:grow">
+        {actions}
+      </div>
+    )}
   </div>
 );

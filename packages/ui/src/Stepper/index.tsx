@@ -22,7 +22,7 @@ export const Stepper = ({ steps, current, className }: StepperProps) => (
           index > current && 'text-subtle',
         )}
       >
-        <span aria-hidden className="w-4 shrink-0 text-center font-scoreboard tracking-normal">
+        <span aria-hidden className="w-4 shrink-0 text-center font-bold tracking-normal">
           {index < current ? <Check className="size-4" strokeWidth={3} /> : index + 1}
         </span>
         <span className={cn(index !== current && 'max-sm:sr-only')}>{step}</span>

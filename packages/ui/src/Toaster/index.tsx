@@ -17,6 +17,14 @@ const CLASS_NAMES = {
     'order-last -mr-2 grid size-8 shrink-0 place-items-center bg-transparent! text-ink! hover:bg-hover! pointer-coarse:size-11',
 };
 
+const ABOVE_DOCK = { bottom: 'calc(var(--spacing-dock) + 1rem)' };
+
 export const Toaster = () => (
-  <Sonner closeButton duration={6000} toastOptions={{ unstyled: true, classNames: CLASS_NAMES }} />
+  <Sonner
+    offset={ABOVE_DOCK}
+    mobileOffset={ABOVE_DOCK}
+    closeButton
+    duration={6000}
+    toastOptions={{ unstyled: true, classNames: CLASS_NAMES }}
+  />
 );

@@ -9,6 +9,9 @@ test.each([
   ['text-sm text-ink text-center', 'text-danger', 'text-sm text-center text-danger'],
   ['text-ink', 'text-link', 'text-ink text-link'],
   ['border border-ink', 'border-2 border-dashed', 'border-ink border-2 border-dashed'],
+  ['text-danger', 'text-ellipsis', 'text-danger text-ellipsis'],
+  ['shadow-hard', 'shadow-none', 'shadow-none'],
+  ['text-sm', 'label-mono', 'label-mono'],
   ['block frame', 'flex flex-col', 'frame flex flex-col'],
   ['shrink-0 font-medium', 'shrink font-mono', 'font-medium shrink font-mono'],
 ])('"%s" then "%s"', (own, override, merged) => {

@@ -1,9 +1,13 @@
 import { type ClassValue, clsx } from 'clsx';
-import { createTailwindMerge } from 'tailwind-merge';
+import { extendTailwindMerge } from 'tailwind-merge';
 
-import { classConflicts } from './class-conflicts';
-
-const merge = createTailwindMerge(classConflicts);
+/** What theme.css adds. Unless told, the library would take `text-link` and `shadow-hard` for colours. */
+const merge = extendTailwindMerge<'link'>({
+  extend: {
+    theme: { shadow: ['hard', 'hard-lg'], spacing: ['dock'] },
+    classGroups: { link: ['text-link'], 'font-size': ['label-mono'] },
+  },
+});
 
 /** Joins class names; where two conflict, the later wins. */
 export const cn = (...classes: ClassValue[]) => merge(clsx(classes));

@@ -3,3 +3,4 @@ export * from './Link';
 export * from './LoadingBar';
 export * from './NavigationProvider';
 export * from './useDestination';
+export * from './dynamic';

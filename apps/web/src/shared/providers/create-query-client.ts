@@ -18,8 +18,8 @@ export const createQueryClient = () =>
     defaultOptions: {
       queries: {
         staleTime: 30_000,
-        // Offline, the default is to pause without a word; we would rather say what failed.
-        networkMode: 'always',
+        // Offline, a read tries once and then waits, so what is on screen stays.
+        networkMode: 'offlineFirst',
         retry: (failures, error) => failures < 1 && hasErrorCode(error, 'unavailable'),
       },
       mutations: { networkMode: 'always' },

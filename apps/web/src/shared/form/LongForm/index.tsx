@@ -15,7 +15,7 @@ interface LongFormProps extends ComponentProps<'form'> {
 export const LongForm = ({ errors: { root }, actions, children, ...props }: LongFormProps) => (
   <form {...props} className="space-y-6 [&_fieldset_*]:scroll-mt-8 [&_fieldset_*]:scroll-mb-40">
     {children}
-    <div className="bottom-0 z-20 border-t-2 bg-page pt-1 pb-3 [@media(min-height:32rem)]:sticky">
+    <div className="bottom-dock z-20 border-t-2 bg-page pt-1 pb-3 [@media(min-height:32rem)]:sticky">
       <DraftFailure error={root} className="mt-2" />
       <DialogActions>{actions}</DialogActions>
     </div>

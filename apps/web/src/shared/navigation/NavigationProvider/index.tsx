@@ -3,6 +3,7 @@
 import { type ReactNode, useOptimistic } from 'react';
 
 import { LoadingBar } from '../LoadingBar';
+import { OfflineNotice } from '../OfflineNotice';
 import { DestinationContext, SetDestinationContext } from '../navigation-context';
 
 /** Knows where a link is leading, from the click until its page arrives. */
@@ -12,6 +13,7 @@ export const NavigationProvider = ({ children }: { children: ReactNode }) => {
     <SetDestinationContext value={setDestination}>
       <DestinationContext value={destination}>{children}</DestinationContext>
       {destination && <LoadingBar />}
+      <OfflineNotice />
     </SetDestinationContext>
   );
 };

@@ -2,7 +2,7 @@
 export const StepNumber = ({ index }: { index: number }) => (
   <span
     aria-hidden
-    className="grid size-7 shrink-0 place-items-center inverse font-scoreboard text-[0.625rem]"
+    className="grid size-7 shrink-0 place-items-center inverse font-mono text-sm font-bold"
   >
     {index + 1}
   </span>

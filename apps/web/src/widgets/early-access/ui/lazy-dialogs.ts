@@ -1,8 +1,6 @@
 'use client';
 
-import dynamic from 'next/dynamic';
-
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 
 /** Open while rendered. Its form's script loads only then. */
 export const EarlyAccessDialog = dynamic(

@@ -1,8 +1,6 @@
 'use client';
 
-import dynamic from 'next/dynamic';
-
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 
 export const RequestOwnershipDialog = dynamic(
   () => import('./RequestOwnershipDialog').then((module) => module.RequestOwnershipDialog),

@@ -21,16 +21,18 @@ interface Section {
   shortLabel?: string;
   icon: LucideIcon;
   badge?: string;
+  /** It also has a place in the bar at the bottom of a phone. */
+  isDocked?: boolean;
 }
 
 export const SECTIONS: Section[] = [
-  { label: 'Home', icon: House },
+  { label: 'Home', icon: House, isDocked: true },
   { section: 'recommended', label: 'Top Picks', icon: Sparkles, badge: 'new' },
-  { section: 'directory', label: 'Directory', icon: Users },
-  { section: 'maps', label: 'Maps', icon: Map },
-  { section: 'events', label: 'Events', icon: CalendarDays },
+  { section: 'directory', label: 'Directory', icon: Users, isDocked: true },
+  { section: 'maps', label: 'Maps', icon: Map, isDocked: true },
+  { section: 'events', label: 'Events', icon: CalendarDays, isDocked: true },
   { section: 'jobs', label: 'Job Board', icon: BriefcaseBusiness },
-  { section: 'inbox', label: 'Inbox', icon: Inbox },
+  { section: 'inbox', label: 'Inbox', icon: Inbox, isDocked: true },
   { section: 'achievements', label: 'Achievements', shortLabel: 'Home', icon: Trophy },
   { section: 'historical', label: 'Historical Roster', shortLabel: 'Historical', icon: History },
 ];

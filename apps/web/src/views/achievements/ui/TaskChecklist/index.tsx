@@ -43,7 +43,7 @@ export const TaskChecklist = ({ achievements }: { achievements: Achievements }) 
       <div className={cn('space-y-3 border-b-2 p-5', isComplete && 'inverse')}>
         <div className="flex items-baseline justify-between gap-3">
           <h2 className="text-xl font-bold">{done} of 3 completed</h2>
-          <span className="font-scoreboard text-sm">
+          <span className="font-mono text-base font-bold">
             {Math.round((done / TASKS.length) * 100)}%
           </span>
         </div>

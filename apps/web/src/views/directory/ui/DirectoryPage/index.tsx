@@ -1,7 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
-
 import { useQueryStates } from 'nuqs';
 
 import { FIRST_WITH_MATCHES, MEMBER_TYPES } from '@alumni/domain/members';
@@ -10,6 +8,7 @@ import { countOf } from '@alumni/domain/text';
 import { Button, Chip, EmptyState, SearchInput, Tabs } from '@alumni/ui';
 
 import { TeamPageTop } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
 import { InviteButton } from '@/widgets/invites';
 import { MemberGrid, MemberGridSkeleton } from '@/widgets/member-cards';

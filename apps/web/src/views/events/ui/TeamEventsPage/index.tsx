@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useInfiniteQuery } from '@tanstack/react-query';
@@ -12,7 +11,7 @@ import { Button, EmptyState, Select, Skeleton } from '@alumni/ui';
 
 import { type EventFilters, eventFilterParsers, eventsQuery } from '@/entities/events';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 import { PagedList } from '@/shared/ui';
 import { EventCard, SampleEvent } from '@/widgets/events';
 

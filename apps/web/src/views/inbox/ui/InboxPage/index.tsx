@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { Plus } from 'lucide-react';
@@ -9,7 +8,7 @@ import { parseAsStringLiteral, useQueryState } from 'nuqs';
 import { Button, Tabs } from '@alumni/ui';
 
 import { TeamPageTop } from '@/entities/workspace';
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 import { AnnouncementList } from '@/widgets/announcements';
 import { ConversationList } from '@/widgets/conversations';
 

@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useInfiniteQuery } from '@tanstack/react-query';
@@ -12,7 +11,7 @@ import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
 import { jobPostsQuery } from '@/entities/jobs';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 import { PagedList } from '@/shared/ui';
 import { ChatDialog } from '@/widgets/chat';
 import { JobPostCard } from '@/widgets/jobs';

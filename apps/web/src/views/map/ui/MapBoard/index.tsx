@@ -1,4 +1,3 @@
-import dynamic from 'next/dynamic';
 import { useMemo, useState } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
@@ -8,6 +7,7 @@ import type { MemberFilter } from '@alumni/domain/members';
 import { Card, Checkbox, Skeleton } from '@alumni/ui';
 
 import { placesQuery } from '@/entities/places';
+import { dynamic } from '@/shared/navigation';
 import { MapList, type Opened } from '@/widgets/map-list';
 
 import { MapCredits, TileCredit } from '../MapCredits';

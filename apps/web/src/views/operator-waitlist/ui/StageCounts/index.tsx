@@ -19,7 +19,7 @@ export const StageCounts = ({ counts }: { counts?: Record<WaitlistStage, number>
             className="absolute top-1/2 -left-px size-5 -translate-1/2 bg-ink text-page"
           />
         )}
-        <span className="font-scoreboard text-lg sm:text-2xl">
+        <span className="font-scoreboard text-xl sm:text-2xl">
           {counts?.[stage].toLocaleString('en-US') ?? '-'}
         </span>{' '}
         <span className="label-mono text-subtle">{STAGE_LABELS[stage]}</span>

@@ -1,4 +1,3 @@
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { Images } from 'lucide-react';
@@ -7,7 +6,7 @@ import { imageUrl } from '@alumni/domain/images';
 import type { GalleryImage } from '@alumni/domain/teams';
 import { Card, FramedSection } from '@alumni/ui';
 
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 
 const GalleryDialog = dynamic(
   () => import('../GalleryDialog').then((module) => module.GalleryDialog),

@@ -15,7 +15,7 @@ export const Scoreboard = ({ team }: { team: Team }) => (
     ].map(({ value, label }) => (
       <div key={label} className="space-y-2 px-5 py-4 ring ring-hover sm:px-6">
         <dt className="label-mono text-subtle">{label}</dt>
-        <dd className="font-scoreboard text-lg leading-none">{value}</dd>
+        <dd className="font-scoreboard text-xl leading-none">{value}</dd>
       </div>
     ))}
   </dl>

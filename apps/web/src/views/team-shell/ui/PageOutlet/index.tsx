@@ -1,6 +1,7 @@
 'use client';
 
 import { usePathname } from 'next/navigation';
+import { useOffline } from 'next/offline';
 import type { ReactNode } from 'react';
 
 import { useDebouncedValue } from '@/shared/hooks';
@@ -16,7 +17,8 @@ export const PageOutlet = ({ children }: { children: ReactNode }) => {
   const pathname = usePathname();
   const destination = useDestination();
   const [, area, , section = ''] = destination?.split('/') ?? [];
-  const isLeaving = area === 'team' && destination !== pathname;
+  const isOffline = useOffline();
+  const isLeaving = area === 'team' && destination !== pathname && !isOffline;
   const isSlow = useDebouncedValue(isLeaving) && isLeaving;
 
   return (

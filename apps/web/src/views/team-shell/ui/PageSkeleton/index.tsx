@@ -20,7 +20,7 @@ const SHAPES: Record<string, Shape> = {
   directory: CARDS,
   historical: CARDS,
   recommended: { blocks: times(8, 'h-72'), layout: 'sm:grid-cols-2 xl:grid-cols-4' },
-  maps: { blocks: ['h-10', 'h-87.5 wide:h-150'] },
+  maps: { blocks: ['h-10', 'h-[70dvh] wide:h-150'] },
   events: { blocks: times(3, 'h-48') },
   jobs: { blocks: times(4, 'h-64'), layout: 'md:grid-cols-2' },
   roles: { blocks: times(3, 'h-40') },
@@ -37,7 +37,7 @@ export const PageSkeleton = ({ section }: { section: string }) => {
       className={cn('sticky top-20', isNarrow && 'mx-auto max-w-3xl')}
     >
       {section && (
-        <div className="mb-6 space-y-2 border-b-2 pb-4">
+        <div className="mb-6 space-y-2 border-b-2 pb-4 titled:hidden">
           <Skeleton className="h-4 w-64" />
           <Skeleton className="h-5.5 w-40" />
         </div>

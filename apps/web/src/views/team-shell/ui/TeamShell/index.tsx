@@ -11,7 +11,7 @@ import { PageOutlet } from '../PageOutlet';
 export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof WorkspaceProvider>) => (
   <WorkspaceProvider {...workspace}>
     <TeamHeader />
-    <div className="flex">
+    <div className="flex pb-dock">
       <div className="w-64 shrink-0 border-r-2 bg-page max-wide:hidden">
         <div className="sticky top-14 h-[calc(100dvh-3.5rem)] overflow-y-auto p-3">
           <TeamNav />

@@ -16,7 +16,7 @@ export const PickCard = ({
   <Card interactive className="relative flex h-full flex-col wrap-anywhere">
     <p className="flex items-center justify-between inverse px-4 py-2">
       <span className="label-mono">Match</span>{' '}
-      <span className="font-scoreboard text-xs">{percent}%</span>
+      <span className="font-mono text-sm font-bold">{percent}%</span>
     </p>
     <div className="flex-1 space-y-2 p-4">
       <div className="flex items-start justify-between gap-2">

@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useInfiniteQuery } from '@tanstack/react-query';
@@ -9,7 +8,7 @@ import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
 import { topPicksQuery } from '@/entities/top-picks';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { Link, LoadingBar } from '@/shared/navigation';
+import { Link, LoadingBar, dynamic } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { PagedList } from '@/shared/ui';
 

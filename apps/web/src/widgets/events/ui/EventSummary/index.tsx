@@ -22,7 +22,7 @@ export const EventSummary = ({ event, badge }: EventSummaryProps) => {
       <div className="flex items-start gap-4">
         <div aria-hidden className="w-16 shrink-0 frame text-center">
           <div className="inverse py-1 label-mono">{month}</div>
-          <div className="pt-3 pb-2.5 font-scoreboard text-lg leading-none">{day}</div>
+          <div className="pt-3 pb-2.5 font-scoreboard text-xl leading-none">{day}</div>
         </div>
         <div className="min-w-0 space-y-1.5 [&_p_svg]:mt-0.5 [&_p_svg]:size-4 [&_p_svg]:shrink-0">
           {badge}

@@ -1,8 +1,7 @@
 'use client';
 
-import dynamic from 'next/dynamic';
-
 import { useWorkspace } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 
 const NudgeCard = dynamic(async () => (await import('../NudgeCard')).NudgeCard);
 

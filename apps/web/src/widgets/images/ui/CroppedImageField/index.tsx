@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { type ReactNode, useRef } from 'react';
 
 import { ImageUp } from 'lucide-react';
@@ -8,7 +7,7 @@ import { ImageUp } from 'lucide-react';
 import type { ImageKind } from '@alumni/domain/images';
 import { Button, Field, FileButton } from '@alumni/ui';
 
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 
 import { useHeldSubmit } from '../../model/useHeldSubmit';
 import { usePictureUpload } from '../../model/usePictureUpload';

@@ -1,13 +1,12 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { UserPlus } from 'lucide-react';
 
 import { Button, type ButtonProps } from '@alumni/ui';
 
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 
 const InviteDialog = dynamic(
   () => import('../InviteDialog').then((module) => module.InviteDialog),

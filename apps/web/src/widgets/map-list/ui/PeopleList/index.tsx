@@ -1,4 +1,3 @@
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
@@ -9,6 +8,7 @@ import { EmptyState, Skeleton } from '@alumni/ui';
 
 import { type MemberListRequest, membersQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 import { Loaded, ShowMore } from '@/shared/ui';
 
 import { PersonLine } from '../PersonLine';

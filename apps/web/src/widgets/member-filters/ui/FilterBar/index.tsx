@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useId, useState } from 'react';
 
 import { ChevronDown, SlidersHorizontal } from 'lucide-react';
@@ -9,6 +8,7 @@ import type { Facet, MemberFilter, MemberType } from '@alumni/domain/members';
 import { Button, FilterCheckbox } from '@alumni/ui';
 
 import { useWorkspace } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 import { NearControl } from '@/widgets/near-control';
 
 import { FACETS_OF, FACET_LABELS } from '../../model/facet-labels';

@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
@@ -12,7 +11,7 @@ import { Button, Dialog, EmptyState, Skeleton } from '@alumni/ui';
 
 import { memberProfileQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
-import { Link } from '@/shared/navigation';
+import { Link, dynamic } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { Loaded } from '@/shared/ui';
 

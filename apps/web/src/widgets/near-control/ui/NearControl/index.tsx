@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
@@ -10,6 +9,7 @@ import { DEFAULT_NEAR_MILES, type MemberFilter } from '@alumni/domain/members';
 import { Button, IconButton, cn } from '@alumni/ui';
 
 import { placesQuery } from '@/entities/places';
+import { dynamic } from '@/shared/navigation';
 
 const NearDialog = dynamic(async () => (await import('../NearDialog')).NearDialog, { ssr: false });
 

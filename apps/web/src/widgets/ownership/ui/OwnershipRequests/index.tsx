@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
@@ -11,7 +10,7 @@ import { Button, FramedSection } from '@alumni/ui';
 
 import { ClaimFacts, claimsQuery } from '@/entities/ownership';
 import { useWorkspace } from '@/entities/workspace';
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
 
 const AnswerClaimDialog = dynamic(

@@ -1,11 +1,10 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { Wordmark } from '@alumni/ui';
 
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 
 import { CHROME_LINK, ChromeLink } from '../ChromeLink';
 

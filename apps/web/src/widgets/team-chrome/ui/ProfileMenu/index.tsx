@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { ChevronDown } from 'lucide-react';
@@ -10,6 +9,7 @@ import { Button, Menu, Skeleton } from '@alumni/ui';
 import { useSignOut } from '@/entities/accounts';
 import { MemberAvatar } from '@/entities/members';
 import { useWaitingCount, useWorkspace } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 import { LeaveTeamDialog } from '@/widgets/departures';
 import { RequestOwnershipDialog } from '@/widgets/ownership';
 

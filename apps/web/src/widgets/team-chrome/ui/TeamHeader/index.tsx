@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { Heart, Menu } from 'lucide-react';
@@ -8,11 +7,12 @@ import { Heart, Menu } from 'lucide-react';
 import { Button, IconButton, TopBar, Wordmark } from '@alumni/ui';
 
 import { usePulse, useWorkspace } from '@/entities/workspace';
-import { Link, LoadingBar } from '@/shared/navigation';
+import { Link, LoadingBar, dynamic } from '@/shared/navigation';
 import { InviteButton } from '@/widgets/invites';
 
 import { useCurrentSection } from '../../model/useCurrentSection';
 import { ProfileMenu } from '../ProfileMenu';
+import { TeamDock } from '../TeamDock';
 
 const NavDrawer = dynamic(() => import('../NavDrawer').then((module) => module.NavDrawer), {
   ssr: false,
@@ -23,44 +23,52 @@ export const TeamHeader = () => {
   const { team, me } = useWorkspace();
   const hasUnread = usePulse()?.hasUnread;
   const current = useCurrentSection();
+  const title = current?.shortLabel ?? current?.label ?? 'Home';
   const [isDrawerOpen, setDrawerOpen] = useState(false);
 
   return (
-    <TopBar className="max-sm:gap-2 max-sm:px-2">
-      <Link href="/teams" className="max-wide:hidden">
-        <Wordmark />
-      </Link>
-      <div className="flex min-w-0 items-center gap-2 wide:hidden">
-        <IconButton
-          label={hasUnread ? 'Open menu, unread messages' : 'Open menu'}
-          className="relative"
-          onClick={() => setDrawerOpen(true)}
-        >
-          <Menu />
-          {hasUnread && (
-            <span className="absolute -top-1 -right-1 size-2.5 bg-ink outline-2 outline-page" />
-          )}
-        </IconButton>
-        <span className="truncate label-mono font-bold">
-          {current?.shortLabel ?? current?.label ?? 'Home'}
-        </span>
-      </div>
-      {isDrawerOpen && <NavDrawer onClose={() => setDrawerOpen(false)} />}
+    <>
+      <TopBar className="max-sm:gap-2 max-sm:px-2">
+        <Link href="/teams" className="max-wide:hidden">
+          <Wordmark />
+        </Link>
+        <div className="flex min-w-0 items-center gap-2 wide:hidden">
+          <IconButton
+            label={hasUnread ? 'Open menu, unread messages' : 'Open menu'}
+            className="relative"
+            onClick={() => setDrawerOpen(true)}
+          >
+            <Menu />
+            {hasUnread && (
+              <span className="absolute -top-1 -right-1 size-2.5 bg-ink outline-2 outline-page" />
+            )}
+          </IconButton>
+          <span
+            // Where this names the page, the page's own heading gives up its room.
+            data-page-title={title === 'Home' ? undefined : title}
+            className="truncate font-scoreboard text-[clamp(0.625rem,3vw,0.875rem)] leading-normal"
+          >
+            {title}
+          </span>
+        </div>
+        {isDrawerOpen && <NavDrawer onClose={() => setDrawerOpen(false)} />}
 
-      <div className="flex items-center gap-2">
-        <span className="mr-3 max-w-64 truncate text-subtle max-wide:hidden">
-          Welcome, {me.firstName}
-        </span>
-        {team.donationUrl && (
-          <Button asChild variant="outline" size="sm" className="label-mono max-sm:px-2">
-            <a href={team.donationUrl} target="_blank" rel="noreferrer">
-              <Heart aria-hidden /> <span className="max-sm:sr-only">Donate</span>
-            </a>
-          </Button>
-        )}
-        <InviteButton size="sm" className="animate-beckon label-mono max-sm:px-2" />
-        <ProfileMenu />
-      </div>
-    </TopBar>
+        <div className="flex items-center gap-2">
+          <span className="mr-3 max-w-64 truncate text-subtle max-wide:hidden">
+            Welcome, {me.firstName}
+          </span>
+          {team.donationUrl && (
+            <Button asChild variant="outline" size="sm" className="label-mono max-sm:px-2">
+              <a href={team.donationUrl} target="_blank" rel="noreferrer">
+                <Heart aria-hidden /> <span className="max-sm:sr-only">Donate</span>
+              </a>
+            </Button>
+          )}
+          <InviteButton size="sm" className="animate-beckon label-mono max-sm:px-2" />
+          <ProfileMenu />
+        </div>
+      </TopBar>
+      <TeamDock onMore={() => setDrawerOpen(true)} />
+    </>
   );
 };

@@ -2,8 +2,10 @@
 
 import { ArrowLeft } from 'lucide-react';
 
+import { lookOf } from '@alumni/domain/teams';
 import { SideNavItem } from '@alumni/ui';
 
+import { TeamCrest } from '@/entities/teams';
 import { usePulse, useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
@@ -18,7 +20,8 @@ export const TeamNav = ({ onNavigate }: { onNavigate?: () => void }) => {
 
   return (
     <nav aria-label="Team" className="flex h-full flex-col gap-0.5">
-      <p className="mx-3 mt-2 mb-3 border-b-2 pb-3 text-base leading-snug font-bold wrap-anywhere">
+      <p className="mx-3 mt-2 mb-3 flex items-center gap-3 border-b-2 pb-3 text-base leading-snug font-bold wrap-anywhere">
+        <TeamCrest look={lookOf(team)} />
         {team.title}
       </p>
       {SECTIONS.filter(({ section }) => section !== 'historical' || team.historicalView).map(
