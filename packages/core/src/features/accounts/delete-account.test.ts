@@ -151,17 +151,15 @@ it('waits for someone who is joining, and then keeps their team', async () => {
   const newcomer = await createPerson();
 
   let deletion;
-  await db().$transaction(
-    async (tx) => {
-      const name = { firstName: 'N', lastName: 'N', sortName: 'n', searchText: 'n' };
-      await tx.membership.create({
-        data: { teamId: team.id, userId: newcomer.id, type: 'alumni', ...name },
-      });
-      deletion = remove(team.owner).catch(({ code }) => code);
-      await expect.poll(waitingLocks, { timeout: 20_000 }).toBe(1);
-    },
-    { timeout: 30_000 },
-  );
+  await transact(async ({ tx }) => {
+    await lockTeam(tx, team.id, 'shared');
+    const name = { firstName: 'N', lastName: 'N', sortName: 'n', searchText: 'n' };
+    await tx.membership.create({
+      data: { teamId: team.id, userId: newcomer.id, type: 'alumni', ...name },
+    });
+    deletion = remove(team.owner).catch(({ code }) => code);
+    await expect.poll(waitingLocks, { timeout: 20_000 }).toBe(1);
+  });
 
   expect(await deletion).toBe('conflict');
   expect(await db().membership.count({ where: { teamId: team.id } })).toBe(2);

@@ -1,6 +1,8 @@
 import type { TeamPart } from '@alumni/domain/workspace';
 
-import { type Transaction, db } from '../runtime';
+import type { Transaction } from '../runtime';
+import { inTransaction } from '../team-lock';
+import { MINUTE } from '../time';
 
 export interface Changes {
   /** Makes every open tab of the team refetch these parts. */
@@ -45,12 +47,9 @@ export const collectChanges = () => {
 export const transact = <Result>(
   run: (work: { tx: Transaction; changes: Changes }) => Promise<Result>,
 ) =>
-  db().$transaction(
-    async (tx) => {
-      const changes = collectChanges();
-      const result = await run({ tx, changes });
-      await changes.announce(tx);
-      return result;
-    },
-    { maxWait: 10_000, timeout: 120_000 },
-  );
+  inTransaction(async (tx) => {
+    const changes = collectChanges();
+    const result = await run({ tx, changes });
+    await changes.announce(tx);
+    return result;
+  }, 2 * MINUTE);

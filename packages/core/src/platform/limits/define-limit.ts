@@ -17,7 +17,7 @@ interface LimitRule {
 export interface Limit {
   /** Counts one use and says whether it was within the limit. */
   allows: (key: string) => Promise<boolean>;
-  /** Counts one use, and refuses the request past the limit. */
+  /** Counts one use, or refuses the request past the limit, which counts nothing. */
   take: (key: string) => Promise<void>;
   /** Hands a use back. */
   giveBack: (key: string) => Promise<void>;
@@ -46,6 +46,7 @@ export const defineLimit = ({ name, allowed, per }: LimitRule): Limit => {
     take: async (key) => {
       const { consumedPoints, msBeforeNext } = await count(key, 1);
       if (consumedPoints <= allowed) return;
+      await count(key, -1);
       const wait = countOf(Math.max(1, Math.ceil(msBeforeNext / MINUTE)), 'minute');
       throw new AppError('throttled', `Too many attempts. Please try again in ${wait}.`);
     },

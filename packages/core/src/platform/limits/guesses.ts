@@ -1,21 +1,50 @@
+import { AppError, DATABASE_TIMEOUT_MS, TIMEOUT_MESSAGE } from '@alumni/domain/errors';
+
+import { type Line, defineLine } from '../line';
 import { MINUTE } from '../time';
 import { type Limit, defineLimit } from './define-limit';
 
-export type Count = [limit: Limit, key: string];
+interface GuessLimit extends Limit {
+  line: Line;
+}
 
-export const defineGuessLimit = (name: string, allowed = 10, per = 15 * MINUTE): Limit =>
-  defineLimit({ name, allowed, per });
+export type Count = [limit: GuessLimit, key: string];
+
+/** A guess counts while it is checked, so few are checked at once: a crowd of right ones must fit. */
+const SHARE_CHECKED_AT_ONCE = 1 / 20;
+
+export const defineGuessLimit = (name: string, allowed = 10, per = 15 * MINUTE): GuessLimit => ({
+  ...defineLimit({ name, allowed, per }),
+  line: defineLine({
+    name: `guesses ${name}`,
+    atOnce: Math.ceil(allowed * SHARE_CHECKED_AT_ONCE),
+    patience: DATABASE_TIMEOUT_MS,
+    busy: () => new AppError('timeout', TIMEOUT_MESSAGE),
+  }),
+});
 
 /**
- * Counts a guess against each limit in turn before checking it, so that a burst cannot outrun the
- * count, and forgives it if it was right. A wrong guess is one whose check gives false or throws.
+ * Counts a guess against each limit before checking it, so that a burst cannot outrun the count.
+ * Only a wrong guess stays counted: one whose check gives false or throws.
  */
 export const countedGuess = async <Found>(
   counts: Count[],
   check: () => Promise<Found>,
 ): Promise<Found> => {
-  for (const [limit, key] of counts) await limit.take(key);
-  const found = await check();
-  if (found) await Promise.all(counts.map(([limit, key]) => limit.giveBack(key)));
-  return found;
+  const turns: (() => void)[] = [];
+  let toForgive: Count[] = [];
+  try {
+    for (const [limit, key] of counts) {
+      turns.push(await limit.line.enter(key));
+      await limit.take(key);
+      toForgive.push([limit, key]);
+    }
+    toForgive = [];
+    const found = await check();
+    if (found) toForgive = counts;
+    return found;
+  } finally {
+    await Promise.allSettled(toForgive.map(([limit, key]) => limit.giveBack(key)));
+    for (const leave of turns) leave();
+  }
 };

@@ -3,7 +3,7 @@ import * as z from 'zod';
 import type { Prisma } from '@alumni/db';
 
 import { transact } from '../changes';
-import { defineJob, defineTimedJob } from '../queue';
+import { BACKGROUND, defineJob, defineTimedJob } from '../queue';
 import { type Transaction, db } from '../runtime';
 import { DAY, ago } from '../time';
 import { type MailOutcome, type MailRule, rulesFor } from './mail-rule';
@@ -36,7 +36,8 @@ export const settleMail = async (
     select: { id: true, aboutId: true },
   });
   const watched = settled.flatMap(({ id, aboutId }) => (aboutId ? { id } : []));
-  if (watched.length > 0) await reportMailOutcomes([]).enqueue(tx, watched, { priority: 10 });
+  if (watched.length > 0)
+    await reportMailOutcomes([]).enqueue(tx, watched, { priority: BACKGROUND });
 };
 
 export const expireMail = defineTimedJob('expire-mail', '*/10 * * * *', async () => {

@@ -4,8 +4,8 @@ import { AppError, DATABASE_TIMEOUT_MS } from '@alumni/domain/errors';
 
 import { type Changes, collectChanges } from '../changes';
 import { defineLimit } from '../limits';
-import { type Transaction, db } from '../runtime';
-import { type TeamLock, lockTeam } from '../team-lock';
+import type { Transaction } from '../runtime';
+import { type TeamLock, inTransaction, lockTeam, lockTeamLate } from '../team-lock';
 import { MINUTE } from '../time';
 import { type Access, type Caller, type Member, admit, isPermission } from './access';
 import type { Call, Cookie, Operation, RawInput } from './call';
@@ -24,6 +24,8 @@ interface WriteTools<Prepared> extends Work {
   prepared: Prepared;
   /** Takes effect only if the write commits. */
   setCookie: (cookie: Cookie) => void;
+  /** Takes the team's lock in a `late` write, and checks the caller's role again. */
+  holdTeam: () => Promise<void>;
 }
 
 interface WriteDefinition<Rule extends Access, Input, Sent, Prepared, Output> {
@@ -31,14 +33,18 @@ interface WriteDefinition<Rule extends Access, Input, Sent, Prepared, Output> {
   name: string;
   access: Rule;
   input: z.ZodType<Input, Sent>;
-  /** `exclusive` for a write that changes roles or ends memberships. */
-  teamLock?: TeamLock;
+  /**
+   * `exclusive` for a write that changes roles or ends memberships. `late` for a long one, which
+   * calls `holdTeam` before it touches anything of a member's, so that nobody waits for the rest.
+   */
+  teamLock?: TeamLock | 'late';
   /** For the rare job that may outlast the usual ten seconds. */
   timeoutMs?: number;
   /** Throttling, hashing and image work, done before the transaction holds a connection. */
   prepare?: (context: Context<Rule, Input>) => Promise<Prepared>;
   /** Undoes `prepare` when it is certain that this attempt stored nothing. */
   discard?: (prepared: Prepared) => Promise<void>;
+  /** It starts again if it meets a busy lock, so it changes nothing outside `tx`. */
   run: (context: Context<Rule, Input> & WriteTools<Prepared>) => Promise<Output>;
 }
 
@@ -46,8 +52,8 @@ interface WriteDefinition<Rule extends Access, Input, Sent, Prepared, Output> {
 const writesPerCaller = defineLimit({ name: 'writes', allowed: 1200, per: MINUTE });
 
 /** The role may have changed while this write waited for the team's lock, so it is read again. */
-const underTeamLock = async (tx: Transaction, member: Member, lock: TeamLock) => {
-  await lockTeam(tx, member.teamId, lock);
+const underTeamLock = async (tx: Transaction, member: Member, lock: TeamLock | 'late') => {
+  await (lock === 'late' ? lockTeamLate(tx, member.teamId) : lockTeam(tx, member.teamId, lock));
   const current = await tx.membership.findUnique({
     where: { id: member.id },
     select: { role: true, type: true },
@@ -96,22 +102,26 @@ export const defineWrite = <Rule extends Access, Input, Sent, Output, Prepared =
 
       const cookies: Cookie[] = [];
       const changes = collectChanges();
+      const holdTeam = async () => void (await readmit(tx, caller));
       const tools = {
         tx,
         changes,
         prepared,
+        holdTeam,
         setCookie: (cookie: Cookie) => void cookies.push(cookie),
       };
-      const output = await definition.run({ ...context, ...(await readmit(tx, caller)), ...tools });
+      const admitted = teamLock === 'late' ? {} : await readmit(tx, caller);
+      const output = await definition.run({ ...context, ...admitted, ...tools });
+      if (teamLock === 'late') await holdTeam();
       await receipt?.record(tx, { output, cookies });
       await changes.announce(tx);
       progress.mayHaveCommitted = true;
       return { output, cookies };
     };
 
-    const transaction = db()
-      .$transaction(write, { maxWait: DATABASE_TIMEOUT_MS, timeout: timeoutMs })
-      .finally(() => (progress.mayHaveCommitted ? undefined : definition.discard?.(prepared)));
+    const transaction = inTransaction(write, timeoutMs).finally(() =>
+      progress.mayHaveCommitted ? undefined : definition.discard?.(prepared),
+    );
     return withDeadline(transaction, timeoutMs);
   };
 

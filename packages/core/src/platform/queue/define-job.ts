@@ -1,6 +1,8 @@
 import type * as z from 'zod';
 
-import type { Transaction } from '../runtime';
+import { type Transaction, db } from '../runtime';
+import { LockBusy, withoutWaiting } from '../team-lock';
+import { fromNow } from '../time';
 
 export interface Job {
   name: string;
@@ -8,6 +10,9 @@ export interface Job {
   schedule?: string;
   perform: (payload: unknown) => Promise<void>;
 }
+
+/** The priority of work that nobody is waiting for. */
+export const BACKGROUND = 10;
 
 interface QueueOptions<Payload> {
   runAt?: Date;
@@ -24,12 +29,11 @@ interface JobDefinition<Payload> {
   run: (payload: Payload) => Promise<void>;
 }
 
-export const defineJob = <Payload>({ name, payload, run }: JobDefinition<Payload>) => ({
-  name,
-  perform: (raw: unknown) => run(payload.parse(raw)),
+const BUSY_PAUSE_MS = 2000;
 
+export const defineJob = <Payload>({ name, payload, run }: JobDefinition<Payload>) => {
   /** Queued in the caller's transaction, so the jobs exist exactly when their cause does. */
-  enqueue: async (
+  const enqueue = async (
     tx: Transaction,
     payloads: Payload[],
     { runAt, priority, keyOf }: QueueOptions<Payload> = {},
@@ -44,8 +48,20 @@ export const defineJob = <Payload>({ name, payload, run }: JobDefinition<Payload
     await tx.$executeRaw`
       SELECT FROM graphile_worker.add_jobs(ARRAY(
         SELECT json_populate_recordset(NULL::graphile_worker.job_spec, ${JSON.stringify(specs)}::json)))`;
-  },
-});
+  };
+
+  /** A job that meets a busy lock comes back later, and leaves its slot to other teams' jobs. */
+  const perform = async (raw: unknown) => {
+    const parsed = payload.parse(raw);
+    try {
+      await withoutWaiting(() => run(parsed));
+    } catch (error) {
+      if (!(error instanceof LockBusy)) throw error;
+      await enqueue(db(), [parsed], { runAt: fromNow(BUSY_PAUSE_MS), priority: BACKGROUND });
+    }
+  };
+  return { name, perform, enqueue };
+};
 
 export const defineTimedJob = (
   name: string,

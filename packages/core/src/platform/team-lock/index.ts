@@ -1,1 +1,2 @@
 export * from './lock-team';
+export { LockBusy, type LockMode as TeamLock, inTransaction, withoutWaiting } from './locks';
