@@ -15,6 +15,12 @@ import { runSql } from '../support/sql';
 import { startFaultyLink } from './support/faulty-link';
 import { mailTo, startSmtp } from './support/smtp';
 
+// The same limits, reached sooner.
+vi.mock('@alumni/domain/errors', async (original) => ({
+  ...(await original()),
+  DATABASE_TIMEOUT_MS: 3000,
+}));
+
 const PATIENTLY = { timeout: 40_000 };
 const STEPS = ['limit', 'prepare', 'run', 'commit'];
 

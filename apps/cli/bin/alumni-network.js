@@ -3,14 +3,19 @@
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 
-import { fromRoot, manifest } from './run.js';
-import { failWith } from './shutdown.js';
+import { faultOfNode } from './check-node.js';
+import { OperatorError, failWith } from './shutdown.js';
 import { USAGE } from './usage.js';
-import { isInstalledPackage, openWorkingCopy } from './working-copy.js';
 
 const args = process.argv.slice(2);
 
 try {
+  const fault = faultOfNode(process.versions.node);
+  if (fault) throw new OperatorError(fault);
+  // Loaded only now, since an old Node would crash on them.
+  const { fromRoot, manifest } = await import('./run.js');
+  const { isInstalledPackage, openWorkingCopy } = await import('./working-copy.js');
+
   if (args.some((arg) => arg === '--help' || arg === '-h') || args[0] === 'help') {
     console.log(USAGE);
   } else if (args[0] === '--version') {

@@ -1,16 +1,10 @@
 import { readFile, writeFile } from 'node:fs/promises';
 
-import { fromRoot, manifest, runStep } from './run.js';
-import { OperatorError } from './shutdown.js';
+import { fromRoot, runStep } from './run.js';
 
 const INSTALLED_LOCKFILE = fromRoot('node_modules/.installed-lockfile');
 
 export const installDependencies = async () => {
-  const oldestNode = manifest.engines.node.replace('>=', '');
-  if (process.versions.node.localeCompare(oldestNode, 'en', { numeric: true }) < 0) {
-    throw new OperatorError(`The app needs Node ${oldestNode} or later, not ${process.version}.`);
-  }
-
   const lockfile = await readFile(fromRoot('pnpm-lock.yaml'), 'utf8');
   if (lockfile === (await readFile(INSTALLED_LOCKFILE, 'utf8').catch(() => ''))) return;
   await runStep('Installing dependencies', [

@@ -8,7 +8,7 @@ import { OperatorError, onShutdown } from './shutdown.js';
 /** @param {string[]} segments */
 export const fromRoot = (...segments) => path.resolve(import.meta.dirname, '../../..', ...segments);
 
-/** @type {{ version: string, packageManager: string, engines: { node: string } }} */
+/** @type {{ version: string, packageManager: string }} */
 export const manifest = JSON.parse(readFileSync(fromRoot('package.json'), 'utf8'));
 
 /**

@@ -2,6 +2,7 @@ import { PrismaPg } from '@prisma/adapter-pg';
 import pg from 'pg';
 
 import { PrismaClient } from './generated/client';
+import { configureSession } from './session';
 
 export interface Connection {
   pool: pg.Pool;
@@ -25,16 +26,25 @@ export const openPool = ({ url, timeoutMs, onLostConnection }: PoolOptions, size
     connectionString: url,
     max: size,
     connectionTimeoutMillis: timeoutMs,
-    statement_timeout: timeoutMs,
+
     // A server that hangs never enforces its own timeout.
     query_timeout: timeoutMs + 1000,
-    // Frees the locks of a process that the server can no longer hear.
-    idle_in_transaction_session_timeout: 2 * timeoutMs,
+
     idleTimeoutMillis: 60_000,
-    // Prisma's adapter reads timestamps as UTC; compiling costs more than our short queries run.
-    options: '-c TimeZone=UTC -c jit=off',
+    // eslint-disable-next-line @typescript-eslint/no-misused-promises -- The pool awaits it, though its types do not say so.
+    onConnect: (client) => {
+      client.on('error', onLostConnection);
+      return configureSession(client, {
+        statement_timeout: timeoutMs,
+        // Frees the locks of a process that the server can no longer hear.
+        idle_in_transaction_session_timeout: 2 * timeoutMs,
+        // Compiling costs more than our short queries take to run.
+        jit: 'off',
+      });
+    },
   });
-  pool.on('connect', (client) => client.on('error', onLostConnection));
+  // The queue warns of a pool on which nobody listens for this.
+  pool.on('connect', () => undefined);
   // The pool repeats an idle connection's error, and would throw it if nobody listened.
   pool.on('error', () => undefined);
   // Prisma hands a connection back even when its ROLLBACK timed out. The next write on it

@@ -1,3 +1,4 @@
+import { spawn } from 'node:child_process';
 import { readFile, readdir, rm, stat, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { gunzipSync, gzipSync } from 'node:zlib';
@@ -12,6 +13,7 @@ import { beforeAll, describe, expect, it, onTestFinished, vi } from 'vitest';
 
 import { db } from '@alumni/core/platform/runtime';
 import { runDueJobs } from '@alumni/core/worker';
+import { findRunningServer } from '@alumni/db/cluster';
 
 import { openDataFolder } from '../serve/data-folder';
 import { startPrivateCluster } from '../serve/open-database';
@@ -116,7 +118,10 @@ describe('a backup', () => {
 
   it('leaves nothing behind when it fails', async () => {
     vi.mocked(writeArchive).mockImplementationOnce((file, entries) =>
-      archive.writeArchive(file, [...entries, { name: 'unreadable', source: live.dataDir }]),
+      archive.writeArchive(file, [
+        ...entries,
+        { name: 'gone', source: path.join(live.dataDir, 'gone') },
+      ]),
     );
     const folder = await temporaryFolder();
     await expect(backUp(live, folder)).rejects.toThrow();
@@ -168,6 +173,24 @@ describe('a restore', () => {
     const file = await newBackup();
     await writeFile(`${file}.bad`, spoil(await readFile(file)));
     await restore(await expectRefusal(`${file}.bad`, reason), file);
+  });
+
+  it('leaves no database running and no folder when it is killed', async () => {
+    const [dataDir, file] = [await temporaryFolder(), await newBackup()];
+    const script = `const { restore } = await import(${JSON.stringify(path.join(import.meta.dirname, 'restore.ts'))});
+      await restore(${JSON.stringify({ dataDir })}, ${JSON.stringify(file)});`;
+    const child = spawn(process.execPath, ['--import=tsx', '--input-type=module', '-e', script]);
+    const findServer = async () => {
+      const [workbench = ''] = await readdir(dataDir);
+      return (
+        (await findRunningServer(path.join(dataDir, workbench, 'postgres'))) ??
+        Promise.reject(new Error('Not yet'))
+      );
+    };
+    const { url } = await vi.waitFor(findServer, { timeout: 50_000, interval: 20 });
+    child.kill('SIGKILL');
+    await expect.poll(() => readdir(dataDir), { timeout: 20_000 }).toEqual([]);
+    await expect(runSql(url, 'SELECT')).rejects.toThrow('ECONNREFUSED');
   });
 
   it('writes nothing outside its own folder', async () => {

@@ -1,7 +1,7 @@
-import type { IncomingHttpHeaders } from 'node:http';
-import { BlockList, isIP } from 'node:net';
+import type { IncomingHttpHeaders, IncomingMessage } from 'node:http';
+import { isIP } from 'node:net';
 
-const familyOf = (address: string) => (isIP(address) === 6 ? 'ipv6' : 'ipv4');
+import proxyAddr from 'proxy-addr';
 
 /** Proxies may add a port, and a dual-stack socket writes IPv4 as IPv6. */
 const bareAddress = (hop: string) =>
@@ -19,31 +19,19 @@ const isForwardingHeader = (name: string) =>
  * whatever else a peer outside `trustedProxies` (addresses or CIDR ranges) claims to forward.
  */
 export const createForwardingFilter = (trustedProxies: readonly string[]) => {
-  const proxies = new BlockList();
-  for (const proxy of trustedProxies) {
-    const [address = '', prefix] = proxy.split('/');
-    if (prefix) proxies.addSubnet(address, Number(prefix), familyOf(address));
-    else proxies.addAddress(address, familyOf(address));
-  }
-  const isTrusted = (address: string) =>
-    trustedProxies.length > 0 && proxies.check(address, familyOf(address));
-
-  /** Each proxy appends its own peer, so the chain is true from the right up to the first stranger. */
-  const findClient = (proxy: string, chain: string) => {
-    let client = proxy;
-    for (const hop of chain.split(',').reverse()) {
-      const address = bareAddress(hop);
-      if (!isIP(address)) break;
-      client = address;
-      if (!isTrusted(client)) break;
-    }
-    return client;
-  };
+  const isTrusted = proxyAddr.compile([...trustedProxies]);
 
   return (headers: IncomingHttpHeaders, peerAddress: string) => {
     const peer = bareAddress(peerAddress);
-    if (isTrusted(peer)) {
-      headers['x-forwarded-for'] = findClient(peer, String(headers['x-forwarded-for'] ?? ''));
+    if (isTrusted(peer, 0)) {
+      const chain = String(headers['x-forwarded-for'] ?? '')
+        .split(',')
+        .map(bareAddress)
+        .join();
+      const request = { headers: { 'x-forwarded-for': chain }, socket: { remoteAddress: peer } };
+      headers['x-forwarded-for'] = proxyAddr
+        .all(request as unknown as IncomingMessage, isTrusted)
+        .findLast(isIP);
       return;
     }
     for (const name in headers) {

@@ -33,8 +33,8 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
   const finishRequest = () => openRequests--;
 
   const server = http.createServer(
-    // Idle connections outlast a proxy's usual 60 s, and a slow upload is not cut off.
-    { keepAliveTimeout: 65 * SECOND, requestTimeout: 900 * SECOND },
+    // Idle connections outlast a proxy's (Caddy keeps them two minutes), and a slow upload is not cut off.
+    { keepAliveTimeout: 125 * SECOND, requestTimeout: 900 * SECOND },
     (request, response) => {
       const peer = request.socket.remoteAddress;
       if (!peer) return void response.destroy();

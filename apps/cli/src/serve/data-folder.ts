@@ -2,6 +2,8 @@ import { randomBytes, randomUUID } from 'node:crypto';
 import { link, mkdir, readFile, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 
+import { LEAST_FREE_BYTES, isDiskFull } from '@alumni/core/platform/disk';
+
 import { OperatorError } from '../../bin/shutdown.js';
 
 export type DataLocation = { dataDir: string; databaseUrl?: string };
@@ -27,6 +29,13 @@ export const explainUnusableFolder = (folder: string) => (error: unknown) => {
   const { code } = error as NodeJS.ErrnoException;
   throw new OperatorError(
     `The app cannot write to ${folder} (${String(code)}); set DATA_DIR to a folder this user owns.`,
+  );
+};
+
+export const requireFreeSpace = (folder: string) => {
+  if (!isDiskFull(folder)) return;
+  throw new OperatorError(
+    `The disk that holds ${folder} is full; free more than ${LEAST_FREE_BYTES / 2 ** 20} MB, then start the app again.`,
   );
 };
 

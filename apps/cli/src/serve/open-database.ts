@@ -15,10 +15,14 @@ export const startPrivateCluster = async (dataDir: string) => {
   return cluster;
 };
 
+const CERTIFICATE_CURE =
+  "Here sslmode=require also checks the server's certificate: add sslrootcert=<your provider's CA file> to the address, or write sslmode=no-verify to encrypt without checking";
+
 /** A name with several addresses fails once for each, under an error with no message. */
 export const reasonOf = (error: unknown): string => {
   if (error instanceof AggregateError) return reasonOf(error.errors[0]);
-  return error instanceof Error ? error.message : String(error);
+  const reason = error instanceof Error ? error.message : String(error);
+  return /certificate|altnames/i.test(reason) ? `${reason}. ${CERTIFICATE_CURE}` : reason;
 };
 
 /** Returns the address of a migrated database: the operator's, or else a private one. */

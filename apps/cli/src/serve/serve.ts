@@ -3,7 +3,7 @@ import { forgetRealServices } from '../forget-real-services';
 import { checkAddressIsFree } from '../http/listen';
 import type { ServeCommand } from '../parse-command';
 import { buildApp, generateCode } from '../workspace/tasks';
-import { openDataFolder } from './data-folder';
+import { openDataFolder, requireFreeSpace } from './data-folder';
 import { limitMemory } from './limit-memory';
 import { openDatabase } from './open-database';
 import { readSettings } from './read-settings';
@@ -14,6 +14,7 @@ export const serve = async ({ dev, demo: demoSize }: ServeCommand) => {
   if (demoSize) forgetRealServices();
   const given = readSettings();
   await checkAddressIsFree(given);
+  requireFreeSpace(given.dataDir);
 
   await generateCode();
   if (!dev) await buildApp();

@@ -36,16 +36,15 @@ export const openFolder = (directory: string) => {
   chmodSync(root, account ? 0o711 : 0o700);
 
   const descriptor = openSync(root, 'r');
-  const through = (fd: number, name: string) =>
-    path.join(HAS_DESCRIPTOR_PATHS ? `/proc/self/fd/${fd}` : root, name);
+
   const pathTo = (name: string) => path.join(root, name);
 
   return {
     root,
     pathTo,
-    /** For sockets, whose paths may not exceed about 100 bytes. */
-    shortPathTo: (name: string) => through(descriptor, name),
-    programPathTo: (name: string) => through(INHERITED_DESCRIPTOR, name),
+
+    programPathTo: (name: string) =>
+      path.join(HAS_DESCRIPTOR_PATHS ? `/proc/self/fd/${INHERITED_DESCRIPTOR}` : root, name),
     handOver: (name: string) => {
       if (!account || statSync(pathTo(name)).uid === account.uid) return;
       execFileSync('chown', ['-R', `${account.uid}:${account.gid}`, pathTo(name)]);

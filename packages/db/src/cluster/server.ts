@@ -19,6 +19,7 @@ export type ServerOptions = {
 const HANDOVER_MS = 10_000;
 /** A pool reports that it has ended a moment before its connections have. */
 const GOODBYE_MS = 500;
+const REMINDER_MS = 10_000;
 const POLL_MS = 50;
 
 const isRunning = (child: ChildProcess) => child.exitCode === null && child.signalCode === null;
@@ -60,10 +61,14 @@ export const launchServer = async (options: ServerOptions) => {
     await once(server, 'spawn').catch(async (error: unknown) => {
       throw await startFailure(options.folder, error);
     });
-    while (isRunning(server)) {
-      if ((await answers(connectionUrl(options))) && isRunning(server)) return server;
-      await sleep(POLL_MS);
-    }
+    const reminder = setInterval(() => {
+      console.warn(
+        `PostgreSQL is still starting; its log is ${options.folder.pathTo('postgres.log')}.`,
+      );
+    }, REMINDER_MS);
+    while (isRunning(server) && !(await answers(connectionUrl(options)))) await sleep(POLL_MS);
+    clearInterval(reminder);
+    if (isRunning(server)) return server;
     await sleep(POLL_MS * 4);
   } while (Date.now() < deadline);
   throw await startFailure(options.folder, undefined);

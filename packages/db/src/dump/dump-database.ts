@@ -7,8 +7,9 @@ import type pg from 'pg';
 import { to as copyTo } from 'pg-copy-streams';
 
 import { BACKUP_LOCK, MIGRATION_LOCK } from '../locks';
-import { copyTarget, withClient } from './client';
+import { withClient } from '../session';
 import { type DumpContents, JOBS_FILE, tableFile } from './contents';
+import { copyTarget } from './copy-target';
 
 const rowsOf = async <Row extends object>(client: pg.Client, sql: string) =>
   (await client.query<Row>(sql)).rows;

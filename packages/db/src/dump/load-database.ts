@@ -8,8 +8,9 @@ import { from as copyFrom } from 'pg-copy-streams';
 
 import { MIGRATION_LOCK } from '../locks';
 import { MIGRATIONS_DIRECTORY, migrate } from '../migrations';
-import { copyTarget, withClient } from './client';
+import { withClient } from '../session';
 import { type DumpContents, JOBS_FILE, tableFile } from './contents';
+import { copyTarget } from './copy-target';
 
 export const holdsTables = (url: string) =>
   withClient(url, async (client) => {

@@ -2,22 +2,32 @@ import { fileURLToPath } from 'node:url';
 
 import { Logger, runMigrations } from 'graphile-worker';
 import { runner } from 'node-pg-migrate';
-import pg from 'pg';
+import type pg from 'pg';
 
 import { MIGRATION_LOCK } from '../locks';
+import { withClient } from '../session';
+import { closeTables } from './close-tables';
 
 export const MIGRATIONS_DIRECTORY = fileURLToPath(new URL('../../migrations', import.meta.url));
 
 const silent = () => undefined;
 
+const requireUtf8 = async (client: pg.Client) => {
+  const { rows } = await client.query<{ server_encoding: string }>('SHOW server_encoding');
+  const encoding = rows[0]?.server_encoding;
+  if (encoding !== 'UTF8')
+    throw new Error(
+      `its encoding is ${encoding ?? 'unknown'}, which cannot hold every name; create it with ENCODING 'UTF8'`,
+    );
+};
+
 /**
  * Brings the database up to date, or `count` of our migrations nearer to it. Processes that start
  * together take turns, and one does the work.
  */
-export const migrate = async (databaseUrl: string, { count = Infinity } = {}): Promise<void> => {
-  const client = new pg.Client({ connectionString: databaseUrl, connectionTimeoutMillis: 10_000 });
-  await client.connect();
-  try {
+export const migrate = (databaseUrl: string, { count = Infinity } = {}): Promise<void> =>
+  withClient(databaseUrl, async (client) => {
+    await requireUtf8(client);
     // Held until the connection ends; it covers the queue's schema as well as ours.
     await client.query('SELECT pg_advisory_lock($1)', [MIGRATION_LOCK]);
     await runMigrations({ connectionString: databaseUrl, logger: new Logger(() => silent) });
@@ -33,7 +43,5 @@ export const migrate = async (databaseUrl: string, { count = Infinity } = {}): P
       noLock: true,
       log: silent,
     });
-  } finally {
-    await client.end();
-  }
-};
+    await closeTables(client, MIGRATIONS_DIRECTORY);
+  });
