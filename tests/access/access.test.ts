@@ -26,14 +26,19 @@ const refusalFor = (who, allowed) => {
   return ADMITTED.member.includes(who) ? 403 : 404;
 };
 
+let worldForReads;
+
 describe.each(Object.entries(CASES))(
   '%s',
   (route, { allowed, refusedByRule = {}, succeedsWith = 200 }) => {
     const isRead = route.startsWith('GET');
 
     it(`is for: ${allowed}`, async () => {
-      let world = await createWorld();
+      let world = isRead ? await (worldForReads ??= createWorld()) : await createWorld();
+      let isUsed = false;
       for (const who of ADMITTED.anyone) {
+        // The outsider and the operator have had their turns by then.
+        if (isUsed) world = await createWorld(ADMITTED.member.includes(who) ? world : undefined);
         const isAdmitted = ADMITTED[allowed].includes(who);
         const response = await callRoute(
           route,
@@ -46,7 +51,7 @@ describe.each(Object.entries(CASES))(
         expect(response.status, `${who} got ${(await response.text()).slice(0, 200)}`).toBe(
           expected,
         );
-        if (isAdmitted && !isRead) world = await createWorld();
+        isUsed = isAdmitted && !isRead;
       }
     });
 

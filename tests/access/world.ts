@@ -10,16 +10,16 @@ export const ADMITTED = {
   owner: ['owner'],
 };
 
-/** A team with one caller of every kind. The outsider owns another team. */
-export const createWorld = async () => {
+/** A team with one caller of every kind. The outsider owns another team, which an earlier world can lend. */
+export const createWorld = async (earlier = undefined) => {
   const team = await createTeam({ historicalView: true });
-  const otherTeam = await createTeam({ historicalView: true });
+  const otherTeam = earlier?.otherTeam ?? (await createTeam({ historicalView: true }));
   return {
     team,
     otherTeam,
     stranger: createVisitor(),
     outsider: otherTeam.owner,
-    operator: await createOperator(),
+    operator: earlier?.operator ?? (await createOperator()),
     member: await addMember(team),
     admin: await addMember(team, { role: 'admin' }),
     owner: team.owner,

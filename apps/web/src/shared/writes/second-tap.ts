@@ -4,8 +4,8 @@ const FINGER_WIDTH_PX = 30;
 let lastTap: { event: MouseEvent; control: Element | null; startedWrite: boolean } | undefined;
 
 const onClick = (event: MouseEvent) => {
-  // A key press, which goes to the control that has the focus wherever it has moved.
-  if (event.detail === 0) return;
+  // A key press or a script names its control, wherever that has moved.
+  if (event.detail === 0 || !event.isTrusted) return;
   const control = event.target instanceof Element ? event.target.closest('button, a') : null;
   const hitsAnother =
     lastTap?.startedWrite &&
