@@ -57,6 +57,8 @@ for (const viewport of ['desktop', 'phone'] as const) {
     await expect(page.getByRole('log', { name: 'Messages' })).toBeVisible();
 
     await page.goBack();
+    await expect(page.getByRole('dialog', { name: 'Priya Vale' })).toContainText('Class of 2012');
+    await page.goBack();
     await expect(page.getByRole('dialog')).toHaveCount(0);
     await expect(page.getByLabel(SEARCH)).toHaveValue('finance chicago mentor');
   });
@@ -127,7 +129,7 @@ test('a card shows the photo or else the past one, and a profile shows both', as
     .toEqual([al.photoId, bo.pastPhotoId]);
 
   await press(page, "Al Vale '74");
-  await expect.poll(loadedIn(page.getByRole('dialog'))).toEqual([al.pastPhotoId, al.photoId]);
+  await expect.poll(loadedIn(page.getByRole('figure'))).toEqual([al.pastPhotoId, al.photoId]);
   await expect(page.locator('figcaption')).toHaveText(['Then', 'Now']);
 });
 

@@ -9,10 +9,19 @@ interface PageTopProps {
   /** Set it when the title holds text a user typed: the pixel font has few letters. */
   plainTitle?: boolean;
   actions?: ReactNode;
+  /** Actions that a narrow screen offers somewhere else. */
+  wideActions?: ReactNode;
   className?: string;
 }
 
-export const PageTop = ({ trail, title, plainTitle, actions, className }: PageTopProps) => (
+export const PageTop = ({
+  trail,
+  title,
+  plainTitle,
+  actions,
+  wideActions,
+  className,
+}: PageTopProps) => (
   <div
     className={cn(
       'mb-6 flex flex-wrap items-end justify-between gap-x-6 gap-y-3 border-b-2 pb-4 titled:border-0 titled:pb-0',
@@ -32,6 +41,7 @@ export const PageTop = ({ trail, title, plainTitle, actions, className }: PageTo
         {title}
       </h1>
     </div>
+    {wideActions && <div className="flex flex-wrap gap-2 max-wide:hidden">{wideActions}</div>}
     {actions && (
       <div className="flex max-w-full flex-wrap items-center gap-2 titled:w-full titled:max-sm:*:grow">
         {actions}

@@ -1,1 +1,2 @@
 export * from './ui/MemberGrid';
+export * from './ui/CardPortrait';

@@ -1,11 +1,11 @@
 'use client';
 
-import type { ReactNode } from 'react';
+import type { ComponentProps } from 'react';
 
 import { PageTop } from '@alumni/ui';
 
 import { useWorkspace } from '../../model/useWorkspace';
 
-export const TeamPageTop = ({ title, actions }: { title: string; actions?: ReactNode }) => (
-  <PageTop trail={[useWorkspace().team.title, title]} title={title} actions={actions} />
-);
+export const TeamPageTop = (
+  props: Pick<ComponentProps<typeof PageTop>, 'title' | 'actions' | 'wideActions'>,
+) => <PageTop trail={[useWorkspace().team.title, props.title]} {...props} />;

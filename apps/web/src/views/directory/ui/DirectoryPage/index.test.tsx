@@ -112,7 +112,7 @@ test('an empty directory leads to Invite', async () => {
 
 test("viewProfile=me opens one's own profile, which has no Message button", async () => {
   serveMembers([card('Bo')]);
-  const profile = card('Sam', { id: 'member-1', classYear: 1998, inCommon: [] });
+  const profile = card('Sam', { id: 'member-1', classYear: 1998, inCommon: [], offers: [] });
   api.use(http.get(`${MEMBERS}/member-1`, () => HttpResponse.json(profile)));
   renderInTeam(<DirectoryPage />, { search: '?viewProfile=me' });
 

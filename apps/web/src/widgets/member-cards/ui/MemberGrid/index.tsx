@@ -10,6 +10,7 @@ import { useWorkspace } from '@/entities/workspace';
 import { RemoveMemberDialog } from '@/widgets/departures';
 
 import { useExplainer } from '../../model/useExplainer';
+import { MemberRow } from '../MemberRow';
 import { TradingCard } from '../TradingCard';
 
 interface MemberGridProps {
@@ -17,22 +18,26 @@ interface MemberGridProps {
   /** The search that found them. */
   q: string;
   newIds: string[];
+  /** Rows in place of cards. */
+  isCompact?: boolean;
   onOpen: (member: MemberCard) => void;
 }
 
 const GRID =
-  'grid grid-cols-2 gap-3.5 max-[22rem]:grid-cols-1 sm:grid-cols-[repeat(auto-fill,minmax(13rem,1fr))] sm:gap-6';
+  'grid grid-cols-[repeat(auto-fill,minmax(9.5rem,1fr))] gap-3 wide:grid-cols-[repeat(auto-fill,minmax(13rem,1fr))] wide:gap-6';
+const LIST = 'divide-y divide-ink/15 frame shadow-hard';
 
-export const MemberGrid = ({ members, q, newIds, onOpen }: MemberGridProps) => {
+export const MemberGrid = ({ members, q, newIds, isCompact, onOpen }: MemberGridProps) => {
   const { me } = useWorkspace();
   const explain = useExplainer(q);
   const [leaving, setLeaving] = useState<MemberCard | null>(null);
+  const Member = isCompact ? MemberRow : TradingCard;
 
   return (
     <>
-      <ul aria-label="Members" className={GRID}>
+      <ul aria-label="Members" className={isCompact ? LIST : GRID}>
         {members.map((member) => (
-          <TradingCard
+          <Member
             key={member.id}
             member={member}
             explain={explain}
@@ -52,7 +57,7 @@ export const MemberGridSkeleton = () => (
   <div className={GRID}>
     {Array.from({ length: 8 }, (_, at) => (
       <div key={at} className="grid gap-2 border-2 border-hover pb-4">
-        <Skeleton className="aspect-square" />
+        <Skeleton className="aspect-3/2 wide:aspect-square" />
         <Skeleton className="mx-3 h-5" />
         <Skeleton className="mx-3 h-4 w-1/2" />
       </div>

@@ -1,57 +1,16 @@
-import { type ReactNode, memo } from 'react';
+import { memo } from 'react';
 
-import { UserMinus } from 'lucide-react';
-
-import {
-  type MemberCard,
-  type MemberType,
-  type SearchedField,
-  fullName,
-} from '@alumni/domain/members';
-import { countOf } from '@alumni/domain/text';
-import { shortYear } from '@alumni/domain/years';
-import { Badge, Card, IconButton } from '@alumni/ui';
+import { Badge, Card } from '@alumni/ui';
 
 import { MemberStanding, RoleBadge } from '@/entities/members';
 
-import type { Explainer } from '../../lib/explain-matches';
+import { type FaceProps, faceOf } from '../../model/face';
 import { CardPortrait } from '../CardPortrait';
-import { MarkedText } from '../MarkedText';
+import { MemberName } from '../MemberName';
+import { RemoveButton } from '../RemoveButton';
 
-interface TradingCardProps {
-  member: MemberCard;
-  /** For the search that found this member. */
-  explain?: Explainer;
-  isMe: boolean;
-  isNew: boolean;
-  onOpen: (member: MemberCard) => void;
-  onRemove?: (member: MemberCard) => void;
-}
-
-/** The banner across the top, then the lines under the name, each with the words that open it. */
-const LAYOUTS: Record<MemberType, [SearchedField, ...[SearchedField, string?][]]> = {
-  student: ['position', ['major', 'Studies '], ['hometown', 'From ']],
-  alumni: ['position', ['occupation'], ['company'], ['location']],
-  coach: ['coachRole', ['location']],
-};
-
-const Line = ({ children }: { children: ReactNode }) => (
-  <p className="text-subtle first-of-type:font-medium first-of-type:text-ink">{children}</p>
-);
-
-const Face = ({ member, explain, isMe, isNew, onOpen, onRemove }: TradingCardProps) => {
-  const [banner, ...usualLines] = LAYOUTS[member.type];
-  const lines = [...usualLines, ['playedAs', 'Played as '] as const];
-  const match = explain?.(member, [
-    'firstName',
-    'lastName',
-    banner,
-    ...lines.map(([field]) => field),
-  ]);
-  const marked = (field: SearchedField) =>
-    match ? <MarkedText pieces={match.piecesOf(field)} /> : member[field];
-  const jersey = match?.jersey ?? member.jerseys[0];
-
+const Front = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) => {
+  const face = faceOf(member, explain);
   return (
     <Card
       asChild
@@ -60,54 +19,46 @@ const Face = ({ member, explain, isMe, isNew, onOpen, onRemove }: TradingCardPro
       className={`relative flex flex-col wrap-anywhere ${isMe ? 'ring-4 ring-gold-bright' : ''}`}
     >
       <li>
-        <div className="order-last flex flex-1 flex-col gap-0.5 p-3">
-          <h2 className="mb-1 text-base leading-tight font-bold sm:text-lg">
-            <button
-              type="button"
-              aria-haspopup="dialog"
-              className="text-left outline-none after:absolute after:inset-0 after:z-1 focus-visible:after:outline-3 focus-visible:after:outline-offset-4"
-              onClick={() => onOpen(member)}
+        <div className="order-last flex flex-1 flex-col p-2 wide:gap-0.5 wide:p-3">
+          <MemberName
+            member={member}
+            face={face}
+            onOpen={onOpen}
+            className="mb-0.5 wide:mb-1 wide:text-lg"
+          />
+          {face.lines.map((line, at) => (
+            <p
+              key={at}
+              // A line is cut to keep two rows of cards on a phone's screen, unless it holds a match.
+              className="text-subtle first-of-type:font-medium first-of-type:text-ink max-wide:text-[0.8125rem] max-wide:leading-4.5 max-wide:not-has-[mark]:truncate"
             >
-              {marked('firstName')} {marked('lastName')}
-              {member.classYear && ` ${shortYear(member.classYear)}`}
-            </button>
-          </h2>
-          {lines.map(
-            ([field, opening]) =>
-              member[field] && (
-                <Line key={field}>
-                  {opening}
-                  {marked(field)}
-                </Line>
-              ),
-          )}
-          {member.miles !== undefined && <Line>{countOf(member.miles, 'mile')} away</Line>}
-          {jersey && <span className="sr-only">Jersey #{jersey}</span>}
-          {match?.revealed.map(({ label, pieces }) => (
+              {line}
+            </p>
+          ))}
+          {face.jersey && <span className="sr-only">Jersey #{face.jersey}</span>}
+          {face.revealed.map(({ label, text }) => (
             <div key={label} className="mt-1.5 border-l-2 pl-2">
-              <span className="block label-mono text-subtle">{label}</span>{' '}
-              <MarkedText pieces={pieces} />
+              <span className="block label-mono text-subtle">{label}</span> {text}
             </div>
           ))}
-          <div className="mt-auto flex items-end gap-1 pt-2.5 empty:hidden">
+          <div className="mt-auto flex items-end gap-1 pt-1.5 empty:hidden max-wide:*:text-[0.625rem] wide:pt-2.5">
             <MemberStanding member={member} />
-            {onRemove && (
-              <IconButton
-                label={`Remove ${fullName(member)}`}
-                variant="ghost"
-                className="relative z-2 -mr-1.5 -mb-1.5 ml-auto text-subtle"
-                onClick={() => onRemove(member)}
-              >
-                <UserMinus />
-              </IconButton>
-            )}
+            <RemoveButton
+              member={member}
+              onRemove={onRemove}
+              className="-m-2 ml-auto max-wide:-mt-4 wide:-m-1.5 wide:ml-auto"
+            />
           </div>
         </div>
-        <p className="line-clamp-2 border-y-6 border-black inverse px-3 label-mono font-bold">
-          {marked(banner)}
+        <p className="box-content min-h-4 truncate inverse px-2 py-0.5 label-mono font-bold max-wide:tracking-normal wide:px-3 wide:py-1.5">
+          {face.banner}
         </p>
         <div className="relative">
-          <CardPortrait member={member} jersey={jersey} />
+          <CardPortrait
+            member={member}
+            jersey={face.jersey}
+            className="aspect-2/1 border-b-2 wide:aspect-5/4"
+          />
           <div className="absolute top-1.5 left-1.5 flex flex-col gap-1">
             <RoleBadge role={member.role} />
             {isMe && <Badge>You</Badge>}
@@ -120,4 +71,4 @@ const Face = ({ member, explain, isMe, isNew, onOpen, onRemove }: TradingCardPro
 };
 
 /** Memoised, as hundreds may be on screen while someone types. */
-export const TradingCard = memo(Face);
+export const TradingCard = memo(Front);

@@ -26,7 +26,7 @@ interface MemberProfileDialogProps {
 
 const OutsideLink = ({ href, children }: { href: string | null; children: string }) =>
   href && (
-    <Button asChild variant="outline">
+    <Button asChild variant="outline" className="max-sm:px-2.5">
       <a href={href} target="_blank" rel="noreferrer">
         {children} <ExternalLink aria-hidden />
       </a>
@@ -59,7 +59,7 @@ export const MemberProfileDialog = ({ memberId, onClose }: MemberProfileDialogPr
           </Link>
         </Button>
       ) : (
-        <Button onClick={() => setChatting(true)}>
+        <Button className="max-sm:grow" onClick={() => setChatting(true)}>
           <MessageSquare aria-hidden /> Message
         </Button>
       )}

@@ -1,38 +1,62 @@
 import { SEARCHED_FIELDS as LABELS, type MemberProfile } from '@alumni/domain/members';
+import { CONTACT_CHOICE_LABELS } from '@alumni/domain/profiles';
 import { Fact, FactGrid } from '@alumni/ui';
+
+import { markIfHidden } from '../../lib/mark-if-hidden';
 
 const asDate = (day: string) =>
   new Date(day).toLocaleDateString('en-US', { dateStyle: 'long', timeZone: 'UTC' });
 
+/** An extension is left for the caller to dial. */
+const dialable = (phone: string) => phone.replace(/[a-z#,;].*/i, '').replace(/[^+\d]/g, '');
+
+/** What the lead leaves out: how to reach them, their work, then their playing days. */
 export const ProfileFacts = ({ member }: { member: MemberProfile }) => {
-  const privately = (place: string | null) =>
-    place && member.hidePlaces ? `${place} (only you see this)` : place;
+  const { contactEmail, phone, contactChoice } = member;
+  const isStudent = member.type === 'student';
 
   const short = {
+    [LABELS.industries]: member.industries,
+    [LABELS.major]: !isStudent && member.major,
     [LABELS.playedAs]: member.playedAs,
-    [LABELS.coachRole]: member.coachRole,
-    'Played on this team': member.wasAthlete ? 'Yes' : null,
+    'Played on this team': member.wasAthlete && 'Yes',
     [LABELS.position]: member.position,
     'Jersey number': member.jerseys.join(', '),
     [LABELS.seasons]: member.seasons,
     'Athletics end date': member.athleticsEndDate && asDate(member.athleticsEndDate),
-    [LABELS.awards]: member.awards,
-    [LABELS.occupation]: member.occupation,
-    [LABELS.company]: member.company,
-    [LABELS.industries]: member.industries,
-    [LABELS.major]: member.major,
-    [LABELS.location]: privately(member.location),
-    [LABELS.hometown]: privately(member.hometown),
+    [LABELS.hometown]: !isStudent && markIfHidden(member, member.hometown),
     [LABELS.highSchool]: member.highSchool,
   };
   const long = {
-    [member.type === 'student' ? 'Hobbies' : LABELS.interests]: member.interests,
+    [LABELS.awards]: member.awards,
+    [isStudent ? 'Hobbies' : LABELS.interests]: member.interests,
     [LABELS.futureGoals]: member.futureGoals,
   };
   const cells = Object.entries(short).filter(([, value]) => value);
 
   return (
-    <FactGrid className="border-t border-ink/15">
+    <FactGrid className="border-t border-ink/15 min-[22rem]:grid-cols-2">
+      {(contactEmail ?? phone) && (
+        <Fact label="Contact" wide>
+          <span className="flex flex-wrap gap-x-6 *:py-0.5 pointer-coarse:*:py-3">
+            {contactEmail && (
+              <a className="text-link" href={`mailto:${contactEmail}`}>
+                {contactEmail}
+              </a>
+            )}
+            {phone && (
+              <a className="text-link" href={`tel:${dialable(phone)}`}>
+                {phone}
+              </a>
+            )}
+          </span>
+          {contactChoice !== 'teammates' && (
+            <span className="font-normal text-subtle">
+              Shared with: {CONTACT_CHOICE_LABELS[contactChoice]}
+            </span>
+          )}
+        </Fact>
+      )}
       {cells.map(([label, value], index) => (
         <Fact key={label} label={label} wide={index === cells.length - 1 && index % 2 === 0}>
           {value}
@@ -45,13 +69,6 @@ export const ProfileFacts = ({ member }: { member: MemberProfile }) => {
               {value}
             </Fact>
           ),
-      )}
-      {member.contactEmail && (
-        <Fact label="Contact email" wide>
-          <a className="text-link" href={`mailto:${member.contactEmail}`}>
-            {member.contactEmail}
-          </a>
-        </Fact>
       )}
     </FactGrid>
   );

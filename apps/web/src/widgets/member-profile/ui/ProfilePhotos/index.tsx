@@ -1,29 +1,24 @@
 import { imageUrl } from '@alumni/domain/images';
 import { type MemberProfile, fullName } from '@alumni/domain/members';
-import { Avatar } from '@alumni/ui';
 
-/** Then and now side by side, or the one photo there is, or initials. */
-export const ProfilePhotos = ({ member }: { member: MemberProfile }) => {
-  const photos = [
-    { caption: 'Then', id: member.pastPhotoId },
-    { caption: 'Now', id: member.photoId },
-  ].flatMap(({ caption, id }) => (id ? [{ caption, id }] : []));
-
-  if (photos.length === 0) return <Avatar name={fullName(member)} size="xl" />;
-  return (
-    <div className="flex shrink-0 gap-3">
-      {photos.map(({ caption, id }) => (
-        <figure key={id} className="frame">
-          <img
-            src={imageUrl(id, 'full')}
-            alt={`${fullName(member)}, ${caption.toLowerCase()}`}
-            className="size-32 bg-muted object-cover sm:size-40"
-          />
-          {member.pastPhotoId && (
+/** The roster photo beside the current one. */
+export const ProfilePhotos = ({ member }: { member: MemberProfile }) => (
+  <div className="flex gap-3 border-t border-ink/15 p-5">
+    {[
+      { caption: 'Then', id: member.pastPhotoId },
+      { caption: 'Now', id: member.photoId },
+    ].map(
+      ({ caption, id }) =>
+        id && (
+          <figure key={id} className="w-44 min-w-0 frame">
+            <img
+              src={imageUrl(id, 'full')}
+              alt={`${fullName(member)}, ${caption.toLowerCase()}`}
+              className="aspect-square w-full bg-muted object-cover"
+            />
             <figcaption className="inverse py-1 text-center label-mono">{caption}</figcaption>
-          )}
-        </figure>
-      ))}
-    </div>
-  );
-};
+          </figure>
+        ),
+    )}
+  </div>
+);
