@@ -2,29 +2,68 @@ import { nicknamesOf } from '../search';
 import { fold } from '../text';
 
 const GENERATION = /^(?:jr|sr|ii|iii|iv)$/;
-const DEGREE = /^(?:md|phd|dds|dvm|esq|cpa|mba|jd)$/;
+/** Only those that are nobody's surname, as "Do" and "Ma" are. */
+const DEGREE =
+  /^(?:md|phd|edd|psyd|pharmd|dds|dmd|dvm|dpt|esq|cpa|cfa|cfp|mba|mph|msw|lcsw|jd|rn|bsn|atc)$/;
+const ROLE =
+  /\b(?:captain|capt|coach|manager|mgr|trainer|director|president|retired|ret|usa|usn|usaf|usmc|deceased)\b/;
+const PARTICLE = /^(?:van|von|de|del|della|der|di|da|du|dos|la|le|st|saint|san|mc|mac|el|al|ter)$/;
+const ABBREVIATION = /^(?:[\p{Lu}][\p{Ll}]?\.){2,}$|^[\p{Lu}-]{2,6}$/u;
 const TITLE = /^(?:dr|mr|mrs|ms|rev)$/;
 const ASIDE = /\([^()]*\)|["“][^"“”]*["”]/g;
 
 const bare = (word: string) => fold(word).replace(/[.',]/g, '');
 
-const isSuffix = (word: string) => GENERATION.test(bare(word)) || DEGREE.test(bare(word));
+const isGeneration = (word: string) => GENERATION.test(bare(word));
 
-/** "Dunmarrow, Jr., Cole" as "Cole Dunmarrow Jr.". Any other name comes back as it is. */
-export const naturalName = (name: string): string => {
-  if (!name.includes(',')) return name;
+const isSuffix = (word: string) => isGeneration(word) || DEGREE.test(bare(word));
+
+const isKnownFirstName = (word = '') => nicknamesOf(bare(word)).length > 0;
+
+/** Whether a comma follows a surname, or a whole name that a credential or a role is added to. */
+const readComma = (before: string, after: string) => {
+  const [first = '', ...others] = before.split(' ').filter((word) => !isSuffix(word));
+  const added = after.split(' ');
+  if (others.length === 0) return { isSurnameFirst: true, isSure: true };
+  if (added.every(isSuffix) || ROLE.test(fold(after)))
+    return { isSurnameFirst: false, isSure: true };
+
+  const isAbbreviation = ABBREVIATION.test(after) && before !== before.toUpperCase();
+  if (PARTICLE.test(bare(first)) && !isKnownFirstName(first))
+    return { isSurnameFirst: true, isSure: !isAbbreviation };
+  if (isAbbreviation) return { isSurnameFirst: false, isSure: true };
+  if (isKnownFirstName(added[0])) return { isSurnameFirst: true, isSure: true };
+  return { isSurnameFirst: !isKnownFirstName(first), isSure: false };
+};
+
+const turnAround = (name: string) => {
   const parts = name.split(',').flatMap((part) => part.trim() || []);
-  const [last, first, ...others] = parts.filter((part) => !part.split(' ').every(isSuffix));
-  if (!last || !first || others.length > 0) return name;
+  const [last, first, ...added] = parts.filter((part) => !isGeneration(part));
+  if (!last || !first) return { name, isSure: true };
+  const { isSurnameFirst, isSure } = readComma(last, first);
+  if (!isSurnameFirst) return { name, isSure };
 
   const given = first.split(' ');
-  return [
+  const words = [
     ...given.filter((word, index) => index === 0 || !isSuffix(word)),
     last,
     ...given.slice(1).filter(isSuffix),
-    ...parts.filter((part) => part.split(' ').every(isSuffix)),
-  ].join(' ');
+    ...parts.filter(isGeneration),
+  ];
+  return { name: [words.join(' '), ...added].join(', '), isSure };
 };
+
+/** "Dunmarrow, Jr., Cole" as "Cole Dunmarrow Jr.". "Ivy Quillby, RN" comes back as it is. */
+export const naturalName = (name: string): string => {
+  if (!name.includes(',')) return name;
+  const turned = turnAround(name).name;
+  // One that would turn again each time it is read is better left as it was typed.
+  return turnAround(turned).name === turned ? turned : name;
+};
+
+/** Whether the name could be read either way round, as "Garcia Lopez, Ines" can. */
+export const isOrderInDoubt = (name: string): boolean =>
+  name.includes(',') && !turnAround(name).isSure;
 
 /** A name as it is compared: folded, and without titles, punctuation or anything in brackets. */
 export interface NameParts {
@@ -35,7 +74,8 @@ export interface NameParts {
 }
 
 export const nameParts = (name: string): NameParts => {
-  const all = bare(name.replace(ASIDE, ' ').replaceAll(',', ' '))
+  const [proper = '', ...added] = naturalName(name.replace(ASIDE, ' ')).split(',');
+  const all = bare([proper, ...added.filter(isGeneration)].join(' '))
     .split(/[\s*†-]+/)
     .filter(Boolean);
   const words = all.filter((word, index) =>
