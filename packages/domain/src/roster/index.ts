@@ -1,6 +1,7 @@
 export * from './columns';
 export * from './match';
 export * from './person-name';
+export * from './read-name';
 export * from './record';
 export * from './roster-schemas';
 export * from './same-person';

@@ -1,29 +1,45 @@
 import * as z from 'zod';
 
 import { noInput } from '@alumni/domain/fields';
-import { IMPORT_TIMEOUT_MS, ROSTER_HEADINGS, rosterSelectionSchema } from '@alumni/domain/roster';
+import {
+  EXPORT_HEADINGS,
+  IMPORT_TIMEOUT_MS,
+  ROSTER_HEADINGS,
+  type RosterEntry,
+  rosterSelectionSchema,
+} from '@alumni/domain/roster';
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { csvReply } from '../../platform/spreadsheets';
+import { csvReply, xlsxReply } from '../../platform/spreadsheets';
 import { estimateExportBytes } from './export-size';
-import { requireRoster } from './roster-access';
-import { CSV_HEADER, csvRows, datedCsv } from './roster-csv';
+import { datedCsv, exportCells, exportName, rosterCsv } from './roster-csv';
+import { requireAsShown } from './selection';
 import { readEntries } from './store-records';
 import { whenNextInLine } from './wait-in-line';
+
+const asCells = async function* (batches: AsyncIterable<RosterEntry[]>) {
+  for await (const entries of batches) yield entries.map(exportCells);
+};
 
 export const exportRoster = defineRead({
   access: 'roster.manage',
   input: rosterSelectionSchema.extend({
+    format: z.enum(['csv', 'xlsx'], 'The format is csv or xlsx').default('csv'),
     isBackup: z.boolean('Backup is either true or false').default(false),
   }),
   timeoutMs: IMPORT_TIMEOUT_MS,
   run: async ({ teamId, input }) => {
-    await requireRoster(db(), teamId);
+    await requireAsShown(db(), teamId, input);
     return whenNextInLine(await estimateExportBytes(db(), teamId), async () => {
-      let csv = CSV_HEADER;
-      for await (const entries of readEntries(db(), teamId, input)) csv += csvRows(entries);
-      return datedCsv(csv, new Date(), input);
+      const records = readEntries(db(), teamId, input);
+      if (input.format === 'csv')
+        return datedCsv((await rosterCsv(records)).csv, new Date(), input);
+      return xlsxReply(`${exportName(new Date(), input)}.xlsx`, {
+        name: 'Roster',
+        headings: Object.values(EXPORT_HEADINGS),
+        batches: asCells(records),
+      });
     });
   },
 });
@@ -36,8 +52,7 @@ const EXAMPLES = [
 export const getRosterTemplate = defineRead({
   access: 'roster.manage',
   input: noInput,
-  run: async ({ teamId }) => {
-    await requireRoster(db(), teamId);
+  run: () => {
     return csvReply('historical_members_template.csv', [
       Object.values(ROSTER_HEADINGS),
       ...EXAMPLES.map((example) => example.split('|')),

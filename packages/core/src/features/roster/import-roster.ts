@@ -10,21 +10,18 @@ import { estimateExportBytes } from './export-size';
 import { linkRecords } from './link-records';
 import { matchEveryone } from './match-members';
 import { readUpload, uploadInput } from './read-upload';
-import { openRoster } from './roster-access';
-import { CSV_HEADER, csvRows } from './roster-csv';
-import { keepSnapshot } from './snapshots';
+import { lockRoster } from './roster-access';
+import { snapshotRoster } from './snapshots';
 import { insertRecords, readEntries } from './store-records';
 import { waitInLine } from './wait-in-line';
 
 /** Keeps a snapshot and empties the roster. Only who was on it stays in memory. */
 const retireRoster = async (tx: Transaction, teamId: string) => {
   const people: Person[] = [];
-  let csv = CSV_HEADER;
   for await (const entries of readEntries(tx, teamId, WHOLE_ROSTER)) {
-    csv += csvRows(entries);
     people.push(...entries.map((entry) => personOf(entry, entry.memberId)));
   }
-  await keepSnapshot(tx, teamId, csv, people.length);
+  await snapshotRoster(tx, teamId);
   await tx.rosterRecord.deleteMany({ where: { teamId } });
   return people;
 };
@@ -34,7 +31,7 @@ export const replaceRoster = async (
   teamId: string,
   entries: RosterEntry[],
 ) => {
-  await openRoster(tx, teamId);
+  await lockRoster(tx, teamId);
   const carried = await carryJoined(await retireRoster(tx, teamId), entries);
   const ids = await insertRecords(
     tx,

@@ -6,11 +6,9 @@ import { AppError } from '@alumni/domain/errors';
 import { FILE_TOO_LARGE, ROSTER_LIMITS } from '@alumni/domain/roster';
 
 import { defineLimit } from '../../platform/limits';
-import { db } from '../../platform/runtime';
 import { HOUR } from '../../platform/time';
 import { requireFileToFit } from './export-size';
 import { readRosterFile } from './file/read-roster-file';
-import { requireRoster } from './roster-access';
 
 export const uploadInput = z.object({ file: z.file('Please choose a CSV file') });
 
@@ -22,8 +20,7 @@ interface Upload {
   input: { file: Blob };
 }
 
-export const readUpload = async ({ account, teamId, input: { file } }: Upload) => {
-  await requireRoster(db(), teamId);
+export const readUpload = async ({ account, input: { file } }: Upload) => {
   if (file.size > ROSTER_LIMITS.fileBytes) throw new AppError('too_large', FILE_TOO_LARGE);
   await uploadsPerAccount.take(account.id);
   const bytes = Buffer.from(await file.arrayBuffer());

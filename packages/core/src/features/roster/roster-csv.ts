@@ -3,20 +3,32 @@ import { EXPORT_HEADINGS, ROSTER_FIELDS, type RosterEntry } from '@alumni/domain
 import { FileReply } from '../../platform/operation';
 import { toCsv } from '../../platform/spreadsheets';
 
-const toCells = (entry: RosterEntry) =>
+export const exportCells = (entry: RosterEntry) =>
   ROSTER_FIELDS.map((field) => {
     const value = entry[field];
-    return typeof value === 'boolean' ? String(value).toUpperCase() : value;
+    return typeof value === 'boolean' ? String(value).toUpperCase() : String(value ?? '');
   });
 
 export const CSV_HEADER = toCsv([Object.values(EXPORT_HEADINGS)]);
 
 export const csvRows = (entries: RosterEntry[]): string =>
-  toCsv(entries.map(toCells)).replace(/^\uFEFF/, '');
+  toCsv(entries.map(exportCells)).replace(/^\uFEFF/, '');
 
-export const datedCsv = (csv: string, date: Date, { isBackup }: { isBackup: boolean }) =>
+export const rosterCsv = async (batches: AsyncIterable<RosterEntry[]>) => {
+  const file = { csv: CSV_HEADER, recordCount: 0 };
+  for await (const entries of batches) {
+    file.csv += csvRows(entries);
+    file.recordCount += entries.length;
+  }
+  return file;
+};
+
+export const exportName = (date: Date, { isBackup }: { isBackup: boolean }): string =>
+  `historical_members_${isBackup ? 'backup_' : ''}${date.toISOString().slice(0, 10)}`;
+
+export const datedCsv = (csv: string, date: Date, kind: { isBackup: boolean }) =>
   new FileReply({
     body: csv,
     contentType: 'text/csv; charset=utf-8',
-    saveAs: `historical_members_${isBackup ? 'backup_' : ''}${date.toISOString().slice(0, 10)}.csv`,
+    saveAs: `${exportName(date, kind)}.csv`,
   });
