@@ -33,7 +33,7 @@ export type ReadPart = (path: string | undefined, visitor: XmlVisitor) => Promis
 const withoutPrefix = (name: string) => name.slice(name.indexOf(':') + 1);
 
 const walkXml = async (chunks: AsyncIterable<string>, { open, close }: XmlVisitor) => {
-  const parser = new SaxesParser({ position: false });
+  const parser = new SaxesParser({ position: false, xmlns: false });
   const at = { depth: 0, text: '', sinceClose: 0 };
   parser.on('opentag', ({ name, attributes }) => {
     if (++at.depth > XML_LIMITS.depth) throw damagedWorkbook();
