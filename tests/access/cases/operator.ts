@@ -49,6 +49,8 @@ export const cases = {
   })),
 
   'GET /api/operator/mail': filtered,
+  'GET /api/operator/mail/server': forOperators(),
+  'POST /api/operator/mail/test': forOperators(),
   'POST /api/operator/mail/retry': forOperators(async () => {
     const to = uniqueEmail();
     const letter = { subject: 'Hello', paragraphs: ['Hello.'] };

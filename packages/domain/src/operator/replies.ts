@@ -65,7 +65,7 @@ export interface AddedSchoolRow {
   teamCount: number;
 }
 
-export type MailState = 'queued' | 'failing' | 'expired';
+export type MailState = 'queued' | 'failing' | 'paused' | 'refused' | 'expired';
 
 export interface MailRow {
   id: string;
@@ -75,6 +75,23 @@ export interface MailRow {
   attempts: number;
   lastError: string | null;
   queuedAt: string;
+}
+
+export interface TestMail {
+  state: 'waiting' | 'sent' | 'printed' | 'failed';
+  recipient: string;
+  /** What the mail server said. */
+  answer: string | null;
+}
+
+export interface MailServer {
+  /** Null when there is no SMTP. */
+  host: string | null;
+  from: string;
+  perMinute: number;
+  /** Why no mail is going out just now. */
+  rest: { reason: string; until: string } | null;
+  lastTest: TestMail | null;
 }
 
 export interface MailPage extends ConsolePage<MailRow> {

@@ -2,7 +2,7 @@ import { parse } from 'node:querystring';
 
 import type { NextRequest } from 'next/server';
 
-import type { RawInput } from '@alumni/core/platform/operation';
+import { type RawInput, withDeadline } from '@alumni/core/platform/operation';
 import { AppError } from '@alumni/domain/errors';
 
 const MEGABYTE = 1024 * 1024;
@@ -12,15 +12,17 @@ const JSON_DEPTH_LIMIT = 10;
 /** Room for the part headers around a file of exactly the stated limit. */
 const MULTIPART_OVERHEAD = 16 * 1024;
 
-const unreadable = () =>
-  new AppError('invalid', 'The request could not be read. Please try again.');
+const STALL_MS = 30_000;
 
-/** Refuses on the declared length, and stops reading a body that declared none or lied. */
-const readWithin = async <Value>(
-  request: Request,
-  limit: number,
-  read: (body: Response) => Promise<Value>,
-) => {
+const unreadable = (): never => {
+  throw new AppError('invalid', 'The request could not be read. Please try again.');
+};
+
+/**
+ * Hands a body over piece by piece, and gives its size. It refuses on the declared length, and
+ * stops reading a body that declared none or lied, or whose sender has gone silent.
+ */
+const receive = async (request: Request, limit: number, take: (chunk: Uint8Array) => unknown) => {
   const tooLarge = () =>
     new AppError(
       'too_large',
@@ -28,18 +30,16 @@ const readWithin = async <Value>(
     );
   if (Number(request.headers.get('content-length')) > limit) throw tooLarge();
 
-  let received = 0;
-  const counter = new TransformStream<Uint8Array, Uint8Array>({
-    transform: (chunk, stream) => {
-      received += chunk.length;
-      if (received > limit) stream.error(tooLarge());
-      else stream.enqueue(chunk);
-    },
-  });
-  const headers = { 'content-type': request.headers.get('content-type') ?? '' };
-  return read(new Response(request.body?.pipeThrough(counter), { headers })).catch(() => {
-    throw received > limit ? tooLarge() : unreadable();
-  });
+  const reader = request.body?.getReader();
+  let size = 0;
+  while (reader) {
+    const { done, value } = await withDeadline(reader.read().catch(unreadable), STALL_MS);
+    if (done) break;
+    size += value.length;
+    if (size > limit) throw tooLarge();
+    await take(value);
+  }
+  return size;
 };
 
 /** A key that is repeated gives a list. */
@@ -50,18 +50,32 @@ const nestsWithin = (value: unknown, depth: number): boolean =>
   value === null ||
   (depth > 0 && Object.values(value).every((inner) => nestsWithin(inner, depth - 1)));
 
-export const readJson = (request: Request): Promise<RawInput> =>
-  readWithin(request, JSON_LIMIT, async (body) => {
-    const value: unknown = JSON.parse((await body.text()) || '{}');
-    if (typeof value !== 'object' || value === null || Array.isArray(value)) throw unreadable();
-    if (!nestsWithin(value, JSON_DEPTH_LIMIT)) throw unreadable();
-    return value as RawInput;
-  });
+const parseJson = (text: string): unknown => {
+  try {
+    return JSON.parse(text || '{}');
+  } catch {
+    return unreadable();
+  }
+};
 
-export const readMultipart = (request: Request, limit: number): Promise<RawInput> =>
-  readWithin(request, limit + MULTIPART_OVERHEAD, async (body) =>
-    Object.fromEntries(await body.formData()),
-  );
+export const readJson = async (request: Request): Promise<RawInput> => {
+  const chunks: Uint8Array[] = [];
+  await receive(request, JSON_LIMIT, (chunk) => chunks.push(chunk));
+  const value = parseJson(new TextDecoder().decode(Buffer.concat(chunks)));
+  const isForm = typeof value === 'object' && value !== null && !Array.isArray(value);
+  return isForm && nestsWithin(value, JSON_DEPTH_LIMIT) ? (value as RawInput) : unreadable();
+};
+
+export const receiveMultipart = (
+  request: Request,
+  limit: number,
+  take: (chunk: Uint8Array) => Promise<void>,
+) => receive(request, limit + MULTIPART_OVERHEAD, take);
+
+export const parseMultipart = async (request: Request, body: Uint8Array<ArrayBuffer>) => {
+  const headers = { 'content-type': request.headers.get('content-type') ?? '' };
+  return Object.fromEntries(await new Response(body, { headers }).formData().catch(unreadable));
+};
 
 export const readRetryKey = (request: Request): string | undefined =>
   request.headers.get('idempotency-key') ?? undefined;

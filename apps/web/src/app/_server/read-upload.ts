@@ -1,26 +1,64 @@
-import { processWide } from '@alumni/core/platform/process-wide';
+import { randomUUID } from 'node:crypto';
+import { mkdir, open, unlink } from 'node:fs/promises';
+import path from 'node:path';
+
+import { defineLine } from '@alumni/core/platform/line';
+import { settings } from '@alumni/core/platform/settings';
 import { AppError } from '@alumni/domain/errors';
 
-import { readMultipart } from './read-request';
+import { parseMultipart, receiveMultipart } from './read-request';
 
 /** Above any picture that the browser has shrunk, and any but the longest roster. */
 const LARGE_BYTES = 2 * 1024 * 1024;
-const MOST_LARGE_AT_ONCE = 3;
 
-const large = processWide('large-uploads', () => new Set<Request>());
+/** Shorter than the browser waits, so that it shows the reason. */
+const patience = 25_000;
 
-/** An upload is held in memory until its request ends, so only a few large ones are let in at once. */
-export const readUpload = (request: Request, limit: number) => {
-  if (Number(request.headers.get('content-length') ?? limit) > LARGE_BYTES) {
-    if (large.size >= MOST_LARGE_AT_ONCE) {
-      throw new AppError(
-        'throttled',
-        'Several large files are being uploaded. Please try again in a minute.',
-      );
-    }
-    large.add(request);
-  }
-  return readMultipart(request, limit);
+const refusal = (whose: string) => () =>
+  new AppError('throttled', `${whose} are being uploaded. Please try again in a minute.`);
+
+/** A slow or silent sender holds up only their own uploads. */
+const own = defineLine({
+  name: 'own-uploads',
+  atOnce: 2,
+  places: 50,
+  patience,
+  busy: refusal('Other files of yours'),
+});
+
+/** Once it has arrived, an upload is in memory until its request ends. */
+const large = defineLine({
+  name: 'large-uploads',
+  atOnce: 4,
+  patience,
+  busy: refusal('Several large files'),
+});
+
+/** A file with no name, which the system frees when it is closed or the process dies. */
+const openSpool = async () => {
+  const { dataDir } = settings();
+  await mkdir(dataDir, { recursive: true, mode: 0o700 });
+  const name = path.join(dataDir, `upload-${randomUUID()}`);
+  const spool = await open(name, 'wx+', 0o600);
+  await unlink(name);
+  return spool;
 };
 
-export const releaseUpload = (request: Request): void => void large.delete(request);
+/** Takes in a request's multipart body when asked. `release` is for when the request has ended. */
+export const uploadOf = (request: Request, limit: number) => {
+  const turns: (() => void)[] = [];
+
+  const read = async (senderId: string) => {
+    turns.push(await own.enter(senderId));
+    const spool = await openSpool();
+    try {
+      const size = await receiveMultipart(request, limit, (chunk) => spool.appendFile(chunk));
+      if (size > LARGE_BYTES) turns.push(await large.enter());
+      const { buffer } = await spool.read(Buffer.alloc(size), 0, size, 0);
+      return await parseMultipart(request, buffer);
+    } finally {
+      await spool.close();
+    }
+  };
+  return { read, release: () => turns.forEach((leave) => leave()) };
+};

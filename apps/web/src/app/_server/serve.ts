@@ -11,7 +11,7 @@ import {
 import { clientAddress } from './client-address';
 import { requireOwnOrigin } from './origin';
 import { acceptsGzip, readJson, readQuery, readRetryKey } from './read-request';
-import { readUpload, releaseUpload } from './read-upload';
+import { uploadOf } from './read-upload';
 import { failureReply, repeatedReply, successReply } from './reply';
 
 interface ServeOptions {
@@ -39,6 +39,7 @@ export const serve = <Output, Sent>(
       cookies: Object.fromEntries(request.cookies.getAll().map(({ name, value }) => [name, value])),
       setCookie: (cookie) => cookies.push(cookie),
     };
+    const upload = uploadLimit ? uploadOf(request, uploadLimit) : null;
     try {
       let input = readQuery(request);
       if (request.method !== 'GET' && request.method !== 'HEAD' && !fromAnywhere) {
@@ -47,7 +48,7 @@ export const serve = <Output, Sent>(
         requireOwnOrigin(request.headers);
         call.retryKey = readRetryKey(request);
         call.pageAccountId = request.headers.get('x-page-account') ?? undefined;
-        if (uploadLimit) call.readUpload = () => readUpload(request, uploadLimit);
+        if (upload) call.readUpload = upload.read;
         else input = await readJson(request);
       }
       const output = await operation(call, { ...input, ...(await params) });
@@ -61,7 +62,7 @@ export const serve = <Output, Sent>(
         cookies,
       );
     } finally {
-      releaseUpload(request);
+      upload?.release();
     }
   };
   return Object.assign(handler, { access: operation.access, wire: operation.wire });

@@ -75,6 +75,7 @@ const createBusyTeam = async () => {
   await db().joinRequest.create({
     data: { teamId, userId: (await createPerson()).id, profile: {} },
   });
+  await db().mailPause.create({ data: { teamId, reason: 'Refused' } });
   await db().teamOrigin.create({ data: { teamId, creatorIsCoach: true } });
   await db().rosterSnapshot.create({ data: { teamId, recordCount: 0, csv: '' } });
   return team;

@@ -9,7 +9,7 @@ import {
   NOT_AN_IMAGE_MESSAGE,
 } from '@alumni/domain/images';
 
-import { processWide } from '../../platform/process-wide';
+import { defineLine } from '../../platform/line';
 
 // Every picture is seen once, so a cache would only hold memory.
 sharp.cache(false);
@@ -23,8 +23,8 @@ const HEIC_SIGNATURE = /^.{4}ftyp(he|mif1|msf1)/s;
 const MEGAPIXEL_LIMIT = { plainJpeg: 210, other: 25 };
 /** Resizing holds many rows at once, so a thin strip of few pixels could still fill memory. */
 const SIDE_LIMIT = 20_000;
-/** A small file with more pixels than this can unpack to hundreds of megabytes. */
-const BULKY_MEGAPIXELS = 8;
+/** A small file with more pixels than this can unpack to tens or hundreds of megabytes. */
+const BULKY_MEGAPIXELS = 2;
 const RENDER_TIMEOUT_SECONDS = 15;
 
 const refuse = (message: string) => AppError.inField('file', message);
@@ -52,13 +52,15 @@ const checkHeader = async (file: Buffer) => {
   return { isBulky: !isPlainJpeg && width * height > BULKY_MEGAPIXELS * 1e6 };
 };
 
-const bulkyWork = processWide('bulky-images', () => ({ last: Promise.resolve<unknown>(null) }));
-
-const oneAtATime = <Result>(work: () => Promise<Result>) => {
-  const result = bulkyWork.last.then(work);
-  bulkyWork.last = result.catch(() => null);
-  return result;
+const rule = {
+  patience: 20_000,
+  busy: () =>
+    new AppError('throttled', 'Many pictures are being saved. Please try again in a minute.'),
 };
+
+/** Together they leave one of Node's four worker threads for passwords and files. */
+const lightLine = defineLine({ ...rule, name: 'light-images', atOnce: 2 });
+const bulkyLine = defineLine({ ...rule, name: 'bulky-images', atOnce: 1 });
 
 /** sharp converts to sRGB and writes no metadata unless asked to. */
 const toJpeg = (source: Buffer, shape: ImageShape, quality: number) =>
@@ -73,8 +75,9 @@ const toJpeg = (source: Buffer, shape: ImageShape, quality: number) =>
 /** Any photo as the two upright JPEGs that are kept of it. */
 export const renderImage = async (file: Buffer, kind: ImageKind) => {
   const { isBulky } = await checkHeader(file);
-  const shrink = () => toJpeg(file, IMAGE_SHAPES[kind].full, 85).catch(damaged);
-  const full = await (isBulky ? oneAtATime(shrink) : shrink());
-  const thumb = await toJpeg(full.data, IMAGE_SHAPES[kind].thumb, 78);
-  return { full: full.data, thumb: thumb.data, width: full.info.width, height: full.info.height };
+  return (isBulky ? bulkyLine : lightLine).run(async () => {
+    const full = await toJpeg(file, IMAGE_SHAPES[kind].full, 85).catch(damaged);
+    const thumb = await toJpeg(full.data, IMAGE_SHAPES[kind].thumb, 78);
+    return { full: full.data, thumb: thumb.data, width: full.info.width, height: full.info.height };
+  });
 };

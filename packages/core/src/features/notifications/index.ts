@@ -1,3 +1,4 @@
 export * from './notify-of-message';
 export * from './notify-of-post';
+export * from './still-subscribed';
 export * from './unsubscribe';

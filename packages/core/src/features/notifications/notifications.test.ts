@@ -53,7 +53,7 @@ describe('a post', () => {
       const user = await db().user.findUniqueOrThrow({ where: { id: reader.id } });
       expect(
         Object.keys(user)
-          .filter((name) => user[name] === false)
+          .filter((name) => name.startsWith('notify') && user[name] === false)
           .map((name) => name.toLowerCase()),
       ).toEqual([`notify${topic}`]);
     },
@@ -87,6 +87,7 @@ describe('a post', () => {
 
     expect([await mailCount(), await runQueued(notifyOfPost)]).toEqual([0, 1]);
     await notifyOfPost.perform({ topic: 'announcements', postId: id });
+    expect(await runQueued(notifyOfPost)).toBe(2);
     expect(await mailCount()).toBe(121);
   });
 

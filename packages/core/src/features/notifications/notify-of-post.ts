@@ -2,7 +2,7 @@ import * as z from 'zod';
 
 import { transact } from '../../platform/changes';
 import { queueMail, recallMail } from '../../platform/mail';
-import { defineJob } from '../../platform/queue';
+import { BACKGROUND, defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
 import { SWITCH_FOR, notificationMail } from './notification-mail';
@@ -14,15 +14,17 @@ const BATCH_SIZE = 100;
 const payload = z.object({
   topic: z.enum(['announcements', 'events', 'jobs']),
   postId: z.string(),
+  /** The last member of the batch before. */
+  lastId: z.string().optional(),
 });
 
 const mailKey = (postId: string, readerId: string) => postId + readerId;
 
-/** Queues mail for the readers after `lastId`, and gives the id to go on from, if there may be more. */
-const mailBatch = ({ topic, postId }: z.output<typeof payload>, lastId: string | undefined) =>
+/** Queues mail for one batch of readers, and a job for the next, so that other jobs go in between. */
+const mailBatch = ({ topic, postId, lastId }: z.output<typeof payload>): Promise<void> =>
   transact(async ({ tx }) => {
     const post = await POST_NOTICES[topic](tx, postId);
-    if (!post) return undefined;
+    if (!post) return;
     const { audience, ...notice } = post;
     await lockTeam(tx, notice.teamId, 'shared');
 
@@ -42,18 +44,18 @@ const mailBatch = ({ topic, postId }: z.output<typeof payload>, lastId: string |
       onceKey: mailKey(postId, user.id),
     }));
     await queueMail(tx, mails, { bulk: true });
-    return readers[BATCH_SIZE - 1]?.id;
+    const last = readers[BATCH_SIZE - 1];
+    if (last)
+      await notifyOfPost.enqueue(tx, [{ topic, postId, lastId: last.id }], {
+        priority: BACKGROUND,
+      });
   });
 
 /** Posting queues just this job, so it costs the same whatever the team's size. */
 export const notifyOfPost = defineJob({
   name: 'notify-of-post',
   payload,
-  run: async (post) => {
-    let lastId: string | undefined;
-    do lastId = await mailBatch(post, lastId);
-    while (lastId);
-  },
+  run: mailBatch,
 });
 
 /** A large team's mail takes a while to go out, and a deleted post must not go on spreading. */

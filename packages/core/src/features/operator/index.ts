@@ -6,6 +6,7 @@ export * from './list-codes';
 export * from './list-feedback';
 export * from './list-unsent-mail';
 export * from './list-waitlist';
+export * from './mail-server';
 export * from './remove-from-waitlist';
 export * from './retry-mail';
 export * from './review-school';

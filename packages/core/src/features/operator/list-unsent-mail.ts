@@ -4,16 +4,18 @@ import { type MailPage, listFilters } from '@alumni/domain/operator';
 import { defineRead } from '../../platform/operation';
 import { everyWordIn, hasStatus, isoTime, selectPage } from '../../platform/paging';
 
-export const UNSENT_MAIL = Prisma.sql`outbox WHERE status IN ('queued', 'expired')`;
+export const UNSENT_MAIL = Prisma.sql`outbox WHERE status IN ('queued', 'expired', 'refused')`;
 
 /** Mail past its time counts as expired at once, before the clean-up has marked it. */
 export const MAIL_STATE = Prisma.sql`CASE
-  WHEN expires_at <= now() THEN 'expired' WHEN attempts > 0 THEN 'failing' ELSE 'queued' END`;
+  WHEN status = 'refused' THEN 'refused' WHEN expires_at <= now() THEN 'expired'
+  WHEN lane = 'bulk' AND team_id IN (SELECT team_id FROM mail_pauses WHERE reason IS NOT NULL) THEN 'paused'
+  WHEN attempts > 0 THEN 'failing' ELSE 'queued' END`;
 
 /** The letter is never read here, nor which team a mail concerns. */
 export const listUnsentMail = defineRead({
   access: 'operator',
-  input: listFilters('queued', 'failing', 'expired'),
+  input: listFilters('queued', 'failing', 'paused', 'refused', 'expired'),
   run: ({ input: { q, status, page } }) =>
     selectPage<MailPage>(
       page,

@@ -15,11 +15,11 @@ export const retryMail = defineWrite({
   input: z.object({ mailId: recordId.optional() }),
   run: async ({ tx, input: { mailId } }) => {
     const chosen = mailId
-      ? Prisma.sql`id = ${mailId}::uuid AND ${MAIL_STATE} <> 'expired'`
+      ? Prisma.sql`id = ${mailId}::uuid AND ${MAIL_STATE} IN ('queued', 'failing')`
       : Prisma.sql`${MAIL_STATE} = 'failing'`;
     const mails = await tx.$queryRaw<{ id: string }[]>`SELECT id FROM ${UNSENT_MAIL} AND ${chosen}`;
     if (mailId && mails.length === 0)
-      throw new AppError('gone', 'That mail has been sent already, or has expired.');
+      throw new AppError('gone', 'That mail is no longer waiting to be sent.');
 
     await hurryMail(
       tx,

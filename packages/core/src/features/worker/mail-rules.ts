@@ -1,4 +1,5 @@
 import type { MailRule } from '../../platform/mail';
+import { STILL_SUBSCRIBED } from '../notifications';
 
 /** What features have to say about their mail between its queueing and its end. */
-export const MAIL_RULES: MailRule[] = [];
+export const MAIL_RULES: MailRule[] = [...STILL_SUBSCRIBED];

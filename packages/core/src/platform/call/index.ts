@@ -16,5 +16,5 @@ export interface Call {
   /** The account that the page behind a write was opened for. */
   pageAccountId?: string;
   /** Reads a multipart body. It is called only once the caller is known to be allowed. */
-  readUpload?: () => Promise<Record<string, unknown>>;
+  readUpload?: (senderId: string) => Promise<Record<string, unknown>>;
 }

@@ -6,5 +6,6 @@ export type { MailOutcome, MailRule, QueuedMail } from './mail-rule';
 export { expireMail, reportMailOutcomes } from './outcomes';
 export * from './queue-mail';
 export * from './sender';
+export { endRest } from './sender-state';
 export * from './team-mail';
 export { pauseTeamMail, resumeTeamMail, teamMailPause } from './team-pause';

@@ -25,7 +25,9 @@ export const enter = async <Rule extends Access, Input>(
 ): Promise<Context<Rule, Input>> => {
   const input = parseInput(
     schema,
-    call.readUpload ? { ...(await call.readUpload()), ...raw } : raw,
+    call.readUpload
+      ? { ...(await call.readUpload(admitted.account?.id ?? call.address)), ...raw }
+      : raw,
   );
   return { ...admitted, input, call };
 };

@@ -9,11 +9,7 @@ export const CONSOLE_KEY = ['operator'];
 const MAIL_POLL_MS = 5000;
 
 const listQuery =
-  <Reply>(
-    name: string,
-    read: (filters: never) => Promise<Reply>,
-    refetchInterval?: number,
-  ) =>
+  <Reply>(name: string, read: (filters: never) => Promise<Reply>, refetchInterval?: number) =>
   (filters: Partial<ListFilters>) =>
     queryOptions({
       queryKey: [...CONSOLE_KEY, name, filters],
@@ -31,6 +27,14 @@ export const reviewedClaimsQuery = listQuery('claims', consoleRoutes.claims);
 export const addedSchoolsQuery = listQuery('schools', consoleRoutes.schools);
 export const unsentMailQuery = listQuery('mail', consoleRoutes.mail, MAIL_POLL_MS);
 export const feedbackQuery = listQuery('feedback', consoleRoutes.feedback);
+
+export const mailServerQuery = () =>
+  queryOptions({
+    queryKey: [...CONSOLE_KEY, 'mail server'],
+    queryFn: () => consoleRoutes.mailServer({}),
+    refetchInterval: ({ state }) =>
+      state.data?.lastTest?.state === 'waiting' ? 1000 : MAIL_POLL_MS,
+  });
 
 export const codeTeamsQuery = (codeId: string, page: number) =>
   listQuery(`teams of ${codeId}`, () => consoleRoutes.codeTeams({ codeId, page }))({ page });

@@ -16,5 +16,7 @@ export const consoleRoutes = {
   decideClaim: route('PUT /api/operator/claims/[claimId]'),
   approveSchool: route('POST /api/operator/schools/[schoolId]/approve'),
   mergeSchool: route('POST /api/operator/schools/[schoolId]/merge'),
+  mailServer: route('GET /api/operator/mail/server'),
+  sendTestMail: route('POST /api/operator/mail/test'),
   retryMail: route('POST /api/operator/mail/retry'),
 };

@@ -18,4 +18,5 @@ export const useRevokeCode = consoleWriteHook(consoleRoutes.revokeCode, { showsE
 export const useDecideClaim = consoleWriteHook(consoleRoutes.decideClaim, { showsError: true });
 export const useApproveSchool = consoleWriteHook(consoleRoutes.approveSchool, { showsError: true });
 export const useMergeSchool = consoleWriteHook(consoleRoutes.mergeSchool, { showsError: true });
+export const useSendTestMail = consoleWriteHook(consoleRoutes.sendTestMail);
 export const useRetryMail = consoleWriteHook(consoleRoutes.retryMail);

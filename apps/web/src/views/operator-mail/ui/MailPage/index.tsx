@@ -9,14 +9,23 @@ import { unsentMailQuery, useConsoleList } from '@/entities/operator';
 import { LocalTime } from '@/shared/ui';
 import { ConsoleList, ConsoleTable } from '@/widgets/console-list';
 
+import { MailServerSection } from '../MailServerSection';
 import { RetryButton } from '../RetryButton';
 
 const LABELS: Record<MailState, string> = {
   queued: 'Queued',
   failing: 'Failing',
+  paused: 'Paused',
+  refused: 'Refused',
   expired: 'Expired',
 };
-const TONES: Record<MailState, BadgeTone> = { queued: 'ink', failing: 'danger', expired: 'subtle' };
+const TONES: Record<MailState, BadgeTone> = {
+  queued: 'ink',
+  failing: 'danger',
+  paused: 'subtle',
+  refused: 'danger',
+  expired: 'subtle',
+};
 
 export const MailPage = () => {
   const list = useConsoleList(unsentMailQuery);
@@ -34,6 +43,7 @@ export const MailPage = () => {
           )
         }
       />
+      <MailServerSection />
       <ConsoleList
         list={list}
         searchLabel="Search by recipient or kind"
@@ -69,7 +79,9 @@ export const MailPage = () => {
               { header: 'Queued', cell: ({ queuedAt }) => <LocalTime value={queuedAt} withTime /> },
             ]}
             actions={({ id, state }) =>
-              state !== 'expired' && <RetryButton mailId={id}>Retry</RetryButton>
+              (state === 'queued' || state === 'failing') && (
+                <RetryButton mailId={id}>Retry</RetryButton>
+              )
             }
           />
         )}

@@ -1,0 +1,5 @@
+import { getMailServer } from '@alumni/core/operator';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(getMailServer);
