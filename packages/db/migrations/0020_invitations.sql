@@ -26,8 +26,11 @@ CREATE TABLE invitations (
   record_id uuid,
   -- Of someone pasted in, until they have a record.
   pasted_name text,
+  pasted_year integer,
   -- Set until the letter is written.
   batch_id uuid,
+  -- Of the latest letter, once it is written.
+  link_hash text,
   member_type member_type,
   -- An admin chose this person, so they need no approval to join.
   is_vouched boolean NOT NULL,
@@ -36,9 +39,11 @@ CREATE TABLE invitations (
   sent_count integer NOT NULL DEFAULT 0,
   sent_at timestamptz,
   accepted_at timestamptz,
+  accepted_by uuid REFERENCES users ON DELETE CASCADE,
   PRIMARY KEY (team_id, inbox)
 );
-CREATE INDEX invitations_unwritten ON invitations (batch_id) WHERE batch_id IS NOT NULL;
+CREATE INDEX ON invitations (accepted_by) WHERE accepted_by IS NOT NULL;
+CREATE INDEX invitations_queued ON invitations (batch_id) WHERE status = 'queued';
 
 CREATE TABLE invitation_links (
   token_hash text PRIMARY KEY,

@@ -32,13 +32,16 @@ model Invitation {
   email      String
   recordId   String?          @map("record_id") @db.Uuid
   pastedName String?          @map("pasted_name")
+  pastedYear Int?             @map("pasted_year")
   batchId    String?          @map("batch_id") @db.Uuid
+  linkHash   String?          @map("link_hash")
   memberType MemberType?      @map("member_type")
   isVouched  Boolean          @map("is_vouched")
   status     InvitationStatus @default(queued)
   queuedAt   DateTime         @default(now()) @map("queued_at") @db.Timestamptz
   sentCount  Int              @default(0) @map("sent_count")
   sentAt     DateTime?        @map("sent_at") @db.Timestamptz
+  acceptedBy String?          @map("accepted_by") @db.Uuid
   acceptedAt DateTime?        @map("accepted_at") @db.Timestamptz
 
   @@id([teamId, inbox])

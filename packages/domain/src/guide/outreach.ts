@@ -5,7 +5,7 @@ export const WAYS_TO_SPREAD = [
   {
     title: 'Mass email',
     badge: 'Most effective',
-    text: 'One email reaches nearly everyone. It is normally sent by the coach, who holds the full alumni list; an alum with the same list can send it too.',
+    text: 'Import your alumni list on the Roster page and choose Invite by Email. Each person gets a link of their own in your name, and is in after two screens, with no password. It is normally sent by the coach, who holds the full list; any admin can.',
   },
   {
     title: 'Posts in alumni groups',
@@ -13,7 +13,7 @@ export const WAYS_TO_SPREAD = [
   },
   {
     title: 'Personal sharing',
-    text: 'Text the people you played with, and ask each of them to pass it on to a few more.',
+    text: 'Text the people you played with. With the Historical Directory on, every member sees who is missing from their class, and can nudge them or supply an address.',
   },
   {
     title: 'A team Instagram post',
@@ -24,11 +24,17 @@ export const WAYS_TO_SPREAD = [
 export const FOLLOW_UP = {
   question: 'Should I be following-up or repeating?',
   answer:
-    'Yes. Most people mean to join and then forget, and a follow-up shows persistence rather than pushiness. Write again after a week, and say who has joined so far.',
+    'Yes. Most people mean to join and then forget, and a follow-up shows persistence rather than pushiness. A week after inviting, the Roster page offers to remind everyone who has not joined, with one press. Each person gets at most two reminders.',
 };
 
 export const BEST_TIMES = [
   { days: 'Monday', time: 'Late morning or early afternoon' },
   { days: 'Tuesday, Wednesday, Thursday', time: 'Early or late morning' },
   { days: 'Friday', time: 'Early morning' },
+];
+
+export const INVITING_STEPS = [
+  'Open Roster and import the spreadsheet you already have. Names are enough to start.',
+  'Choose Invite by Email, write a short note, send yourself a test, and send.',
+  'Watch the Roster page to see who has joined, and remind the others after a week.',
 ];

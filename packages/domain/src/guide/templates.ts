@@ -47,10 +47,10 @@ export const guideTemplates = ({ teamName, invite, appUrl }: GuideFacts) => {
       template(
         'When someone asks how to join',
         [
-          `1. Go to ${appUrl} and sign up. Students: use a non-school email.`,
-          '2. Verify your email by opening the link you are sent.',
-          "3. Open 'My Teams' and choose Join Team.",
-          `4. Enter the team code ${invite.code}, and fill in your profile for ${teamName}.`,
+          `1. Go to ${appUrl}/join-team and enter the team code ${invite.code}.`,
+          '2. Give your name and email. Students: use a non-school email.',
+          '3. Verify your email by typing the six-digit code you are sent.',
+          `4. Fill in your profile for ${teamName}. From then on it is under 'My Teams'.`,
         ].join('\n'),
       ),
     ],

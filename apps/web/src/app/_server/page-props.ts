@@ -5,3 +5,7 @@ export interface SearchProps {
 export interface TeamProps {
   params: Promise<{ teamId: string }>;
 }
+
+export interface TokenProps {
+  params: Promise<{ token: string }>;
+}

@@ -5,6 +5,7 @@ import {
   FOLLOW_UP,
   GUIDE_GOAL,
   type GuideFacts,
+  INVITING_STEPS,
   WAYS_TO_SPREAD,
   guideTemplates,
 } from '@alumni/domain/guide';
@@ -97,6 +98,8 @@ export const writeGuide = async (given: Facts): Promise<Uint8Array<ArrayBuffer>>
   overview(sheet, facts);
 
   heading(sheet.addPage(), 'Mass email');
+  paragraph(sheet, INVITING_STEPS.map((step, index) => `${index + 1}. ${step}`).join('\n'));
+  paragraph(sheet, 'If someone else holds the list and must send the mail, give them these.');
   for (const email of emails) templateBox(sheet, email);
 
   heading(sheet.addPage(), 'Posts in alumni groups');

@@ -29,6 +29,7 @@ const webUrl = (example: string) =>
 const filePath = z.string().transform((file) => path.resolve(file));
 
 const PORT_RULE = 'must be a whole number from 1 to 65535';
+const CAP_RULE = 'must be a whole number from 0 to 50000';
 
 const environment = z.object({
   PORT: z.coerce
@@ -56,6 +57,12 @@ const environment = z.object({
     .optional(),
   MAIL_FROM: mailFrom.optional(),
   MAIL_PER_MINUTE: mailPerMinute,
+  INVITATIONS_PER_DAY: z.coerce
+    .number(CAP_RULE)
+    .int(CAP_RULE)
+    .min(0, CAP_RULE)
+    .max(50_000, CAP_RULE)
+    .default(2000),
   OPERATOR_EMAILS: commaList(
     z.email('must list email addresses, separated by commas').toLowerCase(),
   ),
@@ -112,6 +119,7 @@ export const parseSettings = (env: Record<string, string | undefined>) => {
       address: `no-reply@${new URL(appUrl).hostname}`,
     },
     mailPerMinute: data.MAIL_PER_MINUTE,
+    invitationsPerDay: data.INVITATIONS_PER_DAY,
     operatorEmails: data.OPERATOR_EMAILS,
     earlyAccessCode: data.EARLY_ACCESS_CODE,
     specialFeaturesPassword: data.SPECIAL_FEATURES_PASSWORD,

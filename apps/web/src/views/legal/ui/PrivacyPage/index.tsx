@@ -9,17 +9,15 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
     <h2>What we keep</h2>
     <ul>
       <li>
-        Your name, email address and notification preferences. Your password is kept only as a hash.
+        Your name, email address and notification preferences. A password, if you set one, is kept
+        only as a hash.
       </li>
       <li>
         For each team, your profile, photos, messages, posts and RSVPs. Photos lose their location
         and camera details when you upload them.
       </li>
       <li>Any feedback you send, and your address and team name if you join the waitlist.</li>
-      <li>
-        Historical roster records that a team&apos;s admins upload, which may name people who have
-        not joined. Ask the team&apos;s owner to correct or delete one.
-      </li>
+      <li>The roster that a team&apos;s admins upload, and the invitations they send from it.</li>
       <li>
         Short-lived counts of attempts, to stop guessing. Your network address is in them only in
         scrambled form.
@@ -31,6 +29,7 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         Members of a team see your profile and posts on that team. If you hide your places, nobody
         else sees the hometown or location in your profile, admins included.
       </li>
+      <li>You choose who gets your contact email and phone: teammates, admins only, or nobody.</li>
       <li>A conversation is shown only to the two people in it.</li>
       <li>
         A team&apos;s admins also see your sign-in address, every announcement, and a log of joins,
@@ -41,6 +40,35 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         Our operator console shows the waitlist, feedback, ownership requests, team names, and the
         recipients of email that has not been delivered. It shows no profiles or messages. Whoever
         runs the server can reach its database and backups.
+      </li>
+    </ul>
+    <h2>If you are on a roster and have not joined</h2>
+    <ul>
+      <li>
+        A team&apos;s admins may keep a record of you: your name, years, playing details and what
+        they know of your work and whereabouts. If they choose, the team&apos;s members see it. It
+        is never public.
+      </li>
+      <li>
+        Your email address, phone number and the admins&apos; notes are shown only to admins. A
+        teammate can suggest an address for you, and nothing is sent to it until an admin approves.
+      </li>
+      <li>
+        A team can send you one invitation and two follow-ups, at least a week apart. We record
+        whether each was sent or refused, and never whether you opened it.
+      </li>
+      <li>
+        Whoever has your invitation&apos;s link sees your address and the profile made from your
+        record, so please do not forward it.
+      </li>
+      <li>
+        Every invitation has a link that stops them, from that team or from all, with no account. We
+        keep your address for that purpose alone, so that a new upload cannot undo your choice.
+      </li>
+      <li>
+        To have your record corrected or deleted, reply to the invitation or ask the team&apos;s
+        owner. The team&apos;s recent roster backups keep it until they are replaced, and the note
+        that you were invited goes within two months of the last mail.
       </li>
     </ul>
     <h2>Outside services</h2>
@@ -73,6 +101,7 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         banner or gallery as an admin.
       </li>
       <li>Historical roster records about you, which are no longer linked to an account.</li>
+      <li>Your choice to stop invitations, if you made one.</li>
       <li>Email that has already been sent, and backups until they are replaced.</li>
     </ul>
     <h2>Credits</h2>

@@ -1,0 +1,5 @@
+import { getLinkBanner } from '@alumni/core/invitations';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(getLinkBanner);

@@ -1,0 +1,5 @@
+import { sendTestInvitation } from '@alumni/core/invitations';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(sendTestInvitation);

@@ -1,0 +1,2 @@
+export * from './api/invitation-queries';
+export * from './model/invitation-writes';

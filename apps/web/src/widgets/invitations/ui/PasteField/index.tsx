@@ -1,0 +1,39 @@
+import type { UseFormRegisterReturn } from 'react-hook-form';
+
+import { countOf, excerpt } from '@alumni/domain/text';
+import { Field, Notice, Textarea } from '@alumni/ui';
+
+const LINES_SHOWN = 3;
+
+interface PasteFieldProps {
+  field: UseFormRegisterReturn;
+  error?: string;
+  unread: string[];
+}
+
+export const PasteField = ({ field, error, unread }: PasteFieldProps) => (
+  <>
+    <Field
+      error={error}
+      label="Names and addresses"
+      hint="One person a line, or a mail's To field. They join your roster."
+    >
+      <Textarea
+        rows={5}
+        spellCheck={false}
+        placeholder={"Margaret Whitcomb '74, margaret@example.org\nTom Aldergate <tom@example.org>"}
+        {...field}
+      />
+    </Field>
+    {unread.length > 0 && (
+      <Notice title={`${countOf(unread.length, 'line')} could not be read`}>
+        <p>Each person needs a name and an address.</p>
+        <ul className="text-subtle">
+          {unread.slice(0, LINES_SHOWN).map((line, index) => (
+            <li key={index}>{excerpt(line, 80)}</li>
+          ))}
+        </ul>
+      </Notice>
+    )}
+  </>
+);

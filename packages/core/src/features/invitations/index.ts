@@ -1,0 +1,14 @@
+export * from './decide-suggestion';
+export * from './get-roster-profile';
+export * from './list-suggestions';
+export * from './mail-rule';
+export * from './nudge';
+export * from './open-link';
+export * from './opt-out';
+export * from './preview-letter';
+export * from './remind';
+export * from './renew-link';
+export * from './send-invitations';
+export * from './suggest-address';
+export * from './tidy-invitations';
+export { writeInvitations } from './write-invitations';

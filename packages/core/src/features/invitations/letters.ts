@@ -1,0 +1,91 @@
+import type { InvitationKind } from '@alumni/db';
+import {
+  type Addressee,
+  INVITATION_LIMITS,
+  splitName,
+  teammatesAreIn,
+} from '@alumni/domain/invitations';
+import { countOf } from '@alumni/domain/text';
+
+import { type Letter, teamLink } from '../../platform/mail';
+import { appLink } from '../../platform/settings';
+import type { Headcount } from './headcount';
+
+export interface Occasion {
+  kind: InvitationKind | 'renewal';
+  team: { id: string; title: string };
+  /** Nobody sends a renewal: its reader asked for it. */
+  sender: { name: string; email: string } | null;
+  note: string | null;
+  headcount: Headcount;
+}
+
+const opening = ({ kind, team: { title }, sender }: Occasion) => {
+  const name = sender?.name ?? 'A teammate';
+  return {
+    invitation: [`${name} invited you to ${title}`, `${name} has invited you to join ${title}`],
+    reminder: [`A reminder: join ${title}`, `Your place is still open in ${title}`],
+    nudge: [`${name} is looking for you in ${title}`, `${name} would like to see you in ${title}`],
+    renewal: [`Your new link to ${title}`, `Here is the new link you asked for to ${title}`],
+  }[kind] as [subject: string, lead: string];
+};
+
+const whoIsIn = ({ headcount }: Occasion, { classYear }: Addressee) => {
+  const teammates = headcount.around(classYear);
+  if (teammates > 0) return teammatesAreIn(teammates);
+  const soFar = `The team has ${countOf(headcount.total, 'member')} so far`;
+  return classYear ? `${soFar}. Be the first from your years.` : `${soFar}.`;
+};
+
+export const invitationLetter = (
+  occasion: Occasion,
+  reader: Addressee,
+  { joinUrl, optOutToken }: { joinUrl: string; optOutToken: string },
+): Letter => {
+  const { kind, team, sender, note } = occasion;
+  const [subject, lead] = opening(occasion);
+  return {
+    subject,
+    fromName: sender?.name,
+    // A member's sign-in address never reaches another, so a nudge takes no replies.
+    replyTo: sender && kind !== 'nudge' ? { name: sender.name, address: sender.email } : undefined,
+    paragraphs: [
+      `Dear ${splitName(reader.name).firstName || reader.name},`,
+      `${lead}, the private network where the team's students, alumni and coaches find each other. It is free and needs no password.`,
+      whoIsIn(occasion, reader),
+    ],
+    quote: note ?? undefined,
+    action: { label: 'Join Your Team', url: joinUrl },
+    footnote: `This link is yours alone, so please do not forward it. It lasts ${INVITATION_LIMITS.linkDays} days. You get this mail because you are on the roster of ${team.title}.`,
+    unsubscribe: {
+      label: 'Stop these invitations',
+      pageUrl: appLink(`/opt-out/${optOutToken}`),
+      oneClickUrl: appLink(`/api/opt-out/${optOutToken}/team`),
+    },
+  };
+};
+
+export const welcomeLetter = (
+  team: { id: string; title: string },
+  { isWaiting, claimToken }: { isWaiting: boolean; claimToken: string | null },
+): Letter => ({
+  subject: isWaiting ? `Your request to join ${team.title}` : `Welcome to ${team.title}`,
+  paragraphs: [
+    isWaiting
+      ? 'Your invitation has been accepted. You are in as soon as an admin approves.'
+      : 'You are in. Your profile is live, and your teammates can find you.',
+    'You need no password to come back: on the Log In page, choose Email Me a Code.',
+  ],
+  action: isWaiting ? undefined : teamLink('Find your teammates', team.id, '/directory'),
+  ...(claimToken && {
+    footnote: 'If someone else used your invitation, the link below logs them out and undoes it.',
+    links: [{ label: "This wasn't me", url: appLink(`/not-me/${claimToken}`) }],
+  }),
+});
+
+export const suggestionsLetter = (team: { id: string; title: string }): Letter => ({
+  subject: `A teammate has an address for someone missing from ${team.title}`,
+  paragraphs: ['Nothing is sent to it until an admin approves.'],
+  action: teamLink('Review addresses', team.id, '/roster'),
+  footnote: 'You get this as an admin of the team, at most once a day.',
+});

@@ -1,0 +1,67 @@
+import fc from 'fast-check';
+import { expect, it } from 'vitest';
+
+import { readPastedPeople, splitName } from '.';
+
+const ADA = { name: 'Ada Wren', email: 'ada@example.test', classYear: null };
+
+it.each([
+  ['Ada Wren <Ada@Example.test>', [ADA]],
+  ['Ada Wren, ada@example.test', [ADA]],
+  ['ada@example.test - Ada Wren', [ADA]],
+  ['Ada\tWren\t1998\tmailto:ada@example.test', [{ ...ADA, classYear: 1998 }]],
+  ["Ada Wren '74, ada@example.test", [{ ...ADA, classYear: 1974 }]],
+  [
+    '"Wren, Ada" <ada@example.test>; José O’Quill <jo@example.test>',
+    [
+      { ...ADA, name: 'Wren, Ada' },
+      { name: 'José O’Quill', email: 'jo@example.test', classYear: null },
+    ],
+  ],
+])('reads %s', (text, people) => expect(readPastedPeople(text)).toEqual({ people, unread: [] }));
+
+it('shows the lines it cannot read, and keeps the others', () => {
+  const unread = [
+    'Name\tEmail',
+    'lone@example.test',
+    'Tom <tom@>',
+    'A\tB\tGoalie\tab@example.test',
+  ];
+  expect(readPastedPeople([...unread, '', 'Ada Wren ada@example.test'].join('\r\n'))).toEqual({
+    people: [ADA],
+    unread,
+  });
+});
+
+it('accounts for every line, whatever is pasted', () => {
+  const piece = fc.constantFrom(
+    'Ada',
+    ' ',
+    '\t',
+    ',',
+    ';',
+    '<',
+    '>',
+    '"',
+    '@',
+    'a@example.test',
+    '98',
+  );
+  fc.assert(
+    fc.property(fc.string({ unit: piece }), (line) => {
+      const { people, unread } = readPastedPeople(line);
+      expect(people.length + unread.length > 0).toBe(line.trim() !== '');
+    }),
+  );
+});
+
+it.each([
+  ['Dr. Margaret "Peg" Whitcomb', 'Margaret', 'Whitcomb'],
+  ['Mary Beth van der Quill', 'Mary Beth', 'van der Quill'],
+  ['Cole Dunmarrow, Jr.', 'Cole', 'Dunmarrow Jr.'],
+  ['Ivy (Pellworth) Quillby, RN', 'Ivy', 'Quillby'],
+  ['Van Tarnwick', 'Van', 'Tarnwick'],
+  ['Sukarno', 'Sukarno', ''],
+])('splits %s', (name, firstName, lastName) =>
+  expect(splitName(name)).toEqual({ firstName, lastName }),
+);
