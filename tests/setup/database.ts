@@ -10,7 +10,7 @@ const name = `worker_${process.pid}`;
 const url = databaseUrl(clusterUrl, name);
 
 // Each test file starts on empty tables: a fresh copy for a new process, and then the same, emptied.
-if (process.env.DATABASE_URL === url) {
+if ((await runSql(clusterUrl, `SELECT FROM pg_database WHERE datname = '${name}'`)).length > 0) {
   await runSql(
     url,
     `SET session_replication_role = replica;

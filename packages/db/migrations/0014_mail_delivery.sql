@@ -1,6 +1,11 @@
-ALTER TYPE mail_status ADD VALUE 'printed';
-ALTER TYPE mail_status ADD VALUE 'refused';
-ALTER TYPE mail_status ADD VALUE 'dropped';
+-- A restore loads rows in the transaction that makes the schema, where an added value cannot be used.
+ALTER TYPE mail_status RENAME TO old_mail_status;
+CREATE TYPE mail_status AS ENUM ('queued', 'sent', 'expired', 'printed', 'refused', 'dropped');
+ALTER TABLE outbox DROP CONSTRAINT outbox_check, ALTER status DROP DEFAULT;
+ALTER TABLE outbox ALTER status TYPE mail_status USING status::text::mail_status;
+ALTER TABLE outbox ALTER status SET DEFAULT 'queued',
+  ADD CONSTRAINT outbox_check CHECK ((status = 'queued') = (sealed_letter IS NOT NULL));
+DROP TYPE old_mail_status;
 
 -- In the order in which they are served.
 CREATE TYPE mail_lane AS ENUM ('awaited', 'team', 'bulk');
