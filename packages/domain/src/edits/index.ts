@@ -1,1 +1,3 @@
 export * from './is-same';
+export * from './merge-edits';
+export * from './open-edit';

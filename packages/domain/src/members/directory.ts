@@ -49,6 +49,8 @@ export interface MemberPage extends Page<MemberCard> {
 export interface MemberProfile extends Omit<MemberCard, keyof ShownAnswers>, ShownAnswers {
   /** What the member asking shares with this one, as sentences. */
   inCommon: string[];
+  /** Ways for the member asking to open a chat with this one. */
+  starters: string[];
 }
 
 export interface FacetChoice {

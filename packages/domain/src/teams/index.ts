@@ -1,5 +1,5 @@
 export * from './team-card';
-export * from './merge-edits';
+export * from './team-mergers';
 export * from './team';
 export * from './team-schema';
 export * from './team-values';

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { optionalLink, optionalText, recordId, requiredText } from '../fields';
+import { optionalLink, optionalText, recordId, requiredText, saveId } from '../fields';
 import { GALLERY_LIMIT } from '../images';
 import { founderProfileSchema } from '../profiles';
 import { schoolSchema } from '../schools';
@@ -63,6 +63,19 @@ const toLinks = (slots: z.output<typeof linkSlot>[]): QuickLink[] =>
 const listOf = <Item extends z.ZodType>(item: Item, max: number, message: string) =>
   z.array(z.unknown(), message).max(max, message).pipe(z.array(item));
 
+const TOO_MANY_LINKS = `A team can have up to ${LIMITS.links} quick links`;
+
+/** A form has extra slots when two admins' links have been merged. */
+const links = listOf(linkSlot, 3 * LIMITS.links, TOO_MANY_LINKS)
+  .superRefine((slots, context) => {
+    const extra = slots.filter(({ url }) => url)[LIMITS.links];
+    if (!extra) return;
+    const path = [slots.indexOf(extra), 'url'];
+    context.addIssue({ code: 'custom', path, message: `${TOO_MANY_LINKS}. Please empty one` });
+  })
+  .transform(toLinks)
+  .prefault([]);
+
 export const teamDetailsSchema = z.object(
   {
     title: requiredText('Team name is required', LIMITS.title),
@@ -78,9 +91,7 @@ export const teamDetailsSchema = z.object(
     color: optionalChoice(readColor, 'Please give the color as a code such as #13509b'),
     crestId: recordId.nullable().optional(),
     donationUrl: optionalLink('Donation URL'),
-    links: listOf(linkSlot, LIMITS.links, `A team can have up to ${LIMITS.links} quick links`)
-      .transform(toLinks)
-      .prefault([]),
+    links,
   },
   'Team details are required',
 );
@@ -102,4 +113,5 @@ export const editTeamFormSchema = z.object({
 
 export const editTeamSchema = editTeamFormSchema.extend({
   revision: z.int32('Please reload the page and try again'),
+  saveId,
 });

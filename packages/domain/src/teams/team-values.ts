@@ -21,8 +21,12 @@ export interface EditTeamValues extends TeamValues {
   galleryIds: string[];
 }
 
-const inSlots = (links: QuickLink[]) =>
-  Array.from({ length: TEAM_LIMITS.links }, (_, slot) => ({ title: '', url: '', ...links[slot] }));
+export const inSlots = (links: QuickLink[]) =>
+  Array.from({ length: Math.max(TEAM_LIMITS.links, links.length) }, (_, slot) => ({
+    title: '',
+    url: '',
+    ...links[slot],
+  }));
 
 export const blankTeam = (): TeamValues => ({
   title: '',

@@ -30,6 +30,8 @@ export interface Team extends TeamIdentity {
   countsByType: Record<MemberType, number>;
   /** Moves with every edit. A save names the one it has seen. */
   revision: number;
+  /** The mark of the form that saved it last. */
+  lastSaveId: string | null;
 }
 
 /** Another team of the same name at the same school. Only its members learn its `teamId`. */

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { afterAll, beforeAll, describe, expect, it, vi } from 'vitest';
 
-import { parseClassYear, seasonYears, shortYear } from '.';
+import { parseClassYear, playedYears, seasonYears, seasonsReading, shortYear } from '.';
 
 beforeAll(() => vi.setSystemTime('2027-06-01'));
 afterAll(() => vi.useRealTimers());
@@ -40,6 +40,9 @@ describe('seasonYears', () => {
     ["'58, '61", [1958, 1961]],
     ['2009/10 and 2012 to 2013', [2009, 2010, 2012, 2013]],
     ['2003-2001', [2001, 2002, 2003]],
+    ['1925-26-27', [1925, 1926, 1927]],
+    ['1928, 29, 30', [1928, 1929, 1930]],
+    ['Fall 1992 - Spring 1994', [1992, 1993, 1994]],
     ['4 seasons', []],
   ])('expands %s', (typed, years) => {
     expect(seasonYears(typed)).toEqual(years);
@@ -52,6 +55,48 @@ describe('seasonYears', () => {
         expect(seasonYears(`${start}-${start + span}`)).toEqual(years);
         expect(seasonYears(`${start}-${String(start + span).slice(2)}`)).toEqual(years);
       }),
+    );
+  });
+});
+
+describe('playedYears', () => {
+  it.each([
+    ['1994-1998', 1998, [1995, 1996, 1997, 1998]],
+    ['1995-1998', 1998, [1995, 1996, 1997, 1998]],
+    ['1994-97', 1998, [1995, 1996, 1997, 1998]],
+    ['1994, 1995, 1997', 1998, [1995, 1996, 1998]],
+    ['1994/95-1997/98', null, [1995, 1996, 1997, 1998]],
+    ['1997-98', 1998, [1998]],
+    ['1994-95, 1996-97', 1998, [1995, 1997]],
+    ['Fall 1992 - Spring 1996', null, [1993, 1994, 1995, 1996]],
+    ["Spring '93 to Fall '95", 1996, [1993, 1994, 1995, 1996]],
+    ['2023-present', null, [2024, 2025, 2026, 2027]],
+    ['2024/25 - now', null, [2025, 2026, 2027]],
+    ['2014, 2017', 2017, [2014, 2017]],
+    ['25-26-27', 1927, [1925, 1926, 1927]],
+    ['all four', 1998, [1995, 1996, 1997, 1998]],
+    [null, null, []],
+  ])('reads %s in the class of %s', (seasons, classYear, years) => {
+    expect(playedYears({ seasons, classYear })).toEqual(years);
+  });
+
+  it('never has one who left in spring meet one who came that autumn', () => {
+    fc.assert(
+      fc.property(
+        fc.integer({ min: 1910, max: 2020 }),
+        fc.integer({ min: 1, max: 5 }),
+        (year, span) => {
+          const left = playedYears({ seasons: `${year - span}-${year}`, classYear: year });
+          const came = playedYears({ seasons: `${year}-${year + 4}`, classYear: year + 4 });
+          expect([left.at(-1), came[0]]).toEqual([year, year + 1]);
+        },
+      ),
+    );
+  });
+
+  it('says how it read them', () => {
+    expect(seasonsReading('1994-96, 1998', 1998)).toBe(
+      'Read as 3 seasons: 1994–95 to 1995–96, 1997–98.',
     );
   });
 });

@@ -1,12 +1,19 @@
 'use client';
 
-import { useId, useState } from 'react';
+import { type ReactNode, useId, useState } from 'react';
 
 import { cn } from '../lib/cn';
 
 const CLAMP_ABOVE_CHARACTERS = 250;
 
-export const ReadMore = ({ text, className }: { text: string; className?: string }) => {
+interface ReadMoreProps {
+  text: string;
+  /** The same text, marked up. */
+  children?: ReactNode;
+  className?: string;
+}
+
+export const ReadMore = ({ text, children = text, className }: ReadMoreProps) => {
   const id = useId();
   const [expanded, setExpanded] = useState(false);
   const long = text.length > CLAMP_ABOVE_CHARACTERS;
@@ -16,7 +23,7 @@ export const ReadMore = ({ text, className }: { text: string; className?: string
         id={id}
         className={cn('wrap-anywhere whitespace-pre-line', long && !expanded && 'line-clamp-4')}
       >
-        {text}
+        {children}
       </p>
       {long && (
         <button

@@ -1,1 +1,2 @@
+export * from './api/profile-queries';
 export * from './model/profile-writes';

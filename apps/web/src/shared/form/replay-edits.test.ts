@@ -7,7 +7,7 @@ const text = fc.constantFrom('', 'a', 'b');
 const values = fc.record({
   major: text,
   links: fc.array(text, { maxLength: 2 }),
-  place: fc.record({ text }),
+  place: fc.record({ text, placeId: fc.constantFrom(null, 1) }),
 });
 
 it('restores the whole draft when nothing was saved since', () => {
@@ -18,10 +18,10 @@ it('restores the whole draft when nothing was saved since', () => {
   );
 });
 
-it('never overrides a field that was saved since, and keeps every other edit', () => {
+it('keeps every edit whole, and takes the rest from what was saved since', () => {
   fc.assert(
     fc.property(values, values, values, (saved, base, edited) => {
-      const winner = saved.place.text === base.place.text ? edited : saved;
+      const winner = JSON.stringify(edited.place) === JSON.stringify(base.place) ? saved : edited;
       expect(replayEdits(saved, base, edited).place).toEqual(winner.place);
     }),
   );

@@ -2,10 +2,12 @@ import { useEffect, useRef, useState } from 'react';
 
 import type { FieldValues, UseFormReturn } from 'react-hook-form';
 
+import { isSame } from '@alumni/domain/edits';
+
 import { forgetDrafts, readDraft, writeDraft } from '@/shared/drafts';
 
 import { type Press, wasSaved } from '../writes';
-import { isSame, replayEdits } from './replay-edits';
+import { replayEdits } from './replay-edits';
 
 export interface DraftOptions {
   accountId: string;

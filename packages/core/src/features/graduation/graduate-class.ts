@@ -51,7 +51,7 @@ export const graduateClass = defineWrite({
           `Hi ${student.firstName}, an admin has moved the class of ${classYear} to alumni. Your profile came with you.`,
           'Add where you live now, so that teammates can find you on the map.',
         ],
-        action: teamLink('Add my location', teamId, '/edit-profile'),
+        action: teamLink('Add my location', teamId, '/edit-profile?field=location'),
         footnote: 'Still a student? You can switch back on the same page.',
       }),
     );

@@ -14,7 +14,7 @@ export const listClasses = defineRead({
       Prisma.sql`
         SELECT class_year AS "classYear", count(*)::int AS students,
           count(*) FILTER (WHERE athletics_end_date > ${lastEndedDay().toISOString()}::date)::int AS "stillCompeting"
-        FROM memberships WHERE team_id = ${teamId} AND type = 'student'
+        FROM memberships WHERE team_id = ${teamId} AND type = 'student' AND class_year IS NOT NULL
         GROUP BY class_year ORDER BY class_year`,
       'student-classes',
     ),

@@ -8,10 +8,10 @@ import { can } from '@alumni/domain/permissions';
 
 import { defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
-import { inCommon } from './in-common';
+import { whatTheyShare } from './in-common';
 import { profileSeenBy } from './member-columns';
 
-type ProfileRow = Omit<MemberProfile, 'inCommon'> & { playedYears: number[] };
+type ProfileRow = Omit<MemberProfile, 'inCommon' | 'starters'> & { playedYears: number[] };
 
 const [OWN, FOR_TEAMMATES, FOR_ADMINS] = [
   profileSeenBy('self'),
@@ -37,6 +37,6 @@ export const getMember = defineRead({
     if (!them) throw new AppError('not_found', 'That person is not on this team.');
     const me = rows.find(({ id }) => id !== memberId);
     const { playedYears, ...profile } = them;
-    return { ...profile, inCommon: me ? inCommon(me, them) : [] };
+    return { ...profile, ...(me ? whatTheyShare(me, them) : { inCommon: [], starters: [] }) };
   },
 });

@@ -1,28 +1,11 @@
-import type { Membership } from '@alumni/db';
-import { TEXT_FACETS, type TextFacet } from '@alumni/domain/members';
+import { startersFor } from '@alumni/domain/inbox';
+import type { MemberProfile, TextFacet } from '@alumni/domain/members';
 import { fold } from '@alumni/domain/text';
 import { academicSpans } from '@alumni/domain/years';
 
 import { FACET_FIELDS, facetKeys, facetValues } from './facet-values';
 
-export type Comparable = Pick<
-  Membership,
-  | (typeof FACET_FIELDS)[TextFacet]
-  | 'classYear'
-  | 'playedYears'
-  | 'jerseys'
-  | 'highSchool'
-  | 'hometown'
-  | 'location'
-  | 'interests'
->;
-
-const FACET_OPENINGS: Record<TextFacet, string> = {
-  company: 'You both work at',
-  industry: 'You both have ties to',
-  major: 'You both studied',
-  position: 'You both played',
-};
+export type Comparable = Omit<MemberProfile, 'inCommon' | 'starters'> & { playedYears: number[] };
 
 const list = new Intl.ListFormat('en');
 
@@ -34,32 +17,63 @@ const sharedValues = (facet: TextFacet, mine: string | null, theirs: string | nu
 const sameText = (mine: string | null, theirs: string | null) =>
   mine && theirs && fold(mine) === fold(theirs) ? [theirs] : [];
 
-const sharedYears = (me: Comparable, them: Comparable) =>
-  academicSpans(them.playedYears.filter((year) => me.playedYears.includes(year)));
-
-/** What two members share, as sentences to the first. Hidden places must be null already. */
-export const inCommon = (me: Comparable, them: Comparable): string[] => {
-  const shared: [opening: string, values: string[]][] = [
-    [
-      'You are both in the class of',
-      me.classYear && me.classYear === them.classYear ? [`${me.classYear}`] : [],
-    ],
-    ['Your years on the team overlap in', sharedYears(me, them)],
-    ['You both wore', them.jerseys.filter((n) => me.jerseys.includes(n)).map((n) => `#${n}`)],
-    ['You both live in', sameText(me.location, them.location)],
-    ['You are both from', sameText(me.hometown, them.hometown)],
+/** Each thing that two members share, with words that can follow both "you" and "we". */
+const sharedThings = (me: Comparable, them: Comparable) => {
+  const facet = (name: TextFacet) =>
+    sharedValues(name, me[FACET_FIELDS[name]], them[FACET_FIELDS[name]]);
+  const hometown = sameText(me.hometown, them.hometown);
+  return {
+    'both wore': them.jerseys.filter((n) => me.jerseys.includes(n)).map((n) => `#${n}`),
+    'both live in': sameText(me.location, them.location),
+    'are both from': hometown,
     // Every state has a Central High, so the name alone proves nothing.
-    [
-      'You both went to',
-      sameText(me.hometown, them.hometown).flatMap(() => sameText(me.highSchool, them.highSchool)),
-    ],
-    ...TEXT_FACETS.map((facet): [string, string[]] => [
-      FACET_OPENINGS[facet],
-      sharedValues(facet, me[FACET_FIELDS[facet]], them[FACET_FIELDS[facet]]),
+    'both went to': hometown.flatMap(() => sameText(me.highSchool, them.highSchool)),
+    'both work at': facet('company'),
+    'both have ties to': facet('industry'),
+    'both studied': facet('major'),
+    'both played': facet('position'),
+    'both like': sharedValues('industry', me.interests, them.interests),
+  };
+};
+
+type Opening = keyof ReturnType<typeof sharedThings>;
+
+const BEST_TO_OPEN_WITH: Opening[] = [
+  'both work at',
+  'both studied',
+  'are both from',
+  'both live in',
+  'both played',
+  'both wore',
+  'both like',
+];
+const TELLS_A_PLACE: Opening[] = ['are both from', 'both live in'];
+
+/** What the first member shares with the second, whose hidden places must be null already. */
+export const whatTheyShare = (me: Comparable, them: Comparable) => {
+  const things = sharedThings(me, them);
+  const years = academicSpans(them.playedYears.filter((year) => me.playedYears.includes(year)));
+  const classYear = me.classYear && me.classYear === them.classYear ? [String(me.classYear)] : [];
+  const sentences: [opening: string, values: string[]][] = [
+    ['You are both in the class of', classYear],
+    ['Your years on the team overlap in', years],
+    ...Object.entries(things).map(([opening, values]): [string, string[]] => [
+      `You ${opening}`,
+      values,
     ]),
-    ['You both like', sharedValues('industry', me.interests, them.interests)],
   ];
-  return shared
-    .filter(([, values]) => values.length > 0)
-    .map(([opening, values]) => `${opening} ${list.format(values)}`);
+  const best = BEST_TO_OPEN_WITH.find(
+    (opening) => things[opening].length > 0 && !(me.hidePlaces && TELLS_A_PLACE.includes(opening)),
+  );
+  return {
+    inCommon: sentences
+      .filter(([, values]) => values.length > 0)
+      .map(([opening, values]) => `${opening} ${list.format(values)}`),
+    starters: startersFor({
+      me,
+      them,
+      wereTeammates: years.length > 0,
+      shared: best && `${best} ${list.format(things[best])}`,
+    }),
+  };
 };

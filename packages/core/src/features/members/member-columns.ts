@@ -34,7 +34,7 @@ const answerColumn = (name: ProfileFieldName, reader: Reader) => {
     : `${value} AS "${name}"`;
 };
 
-/** A `MemberProfile` but for `inCommon`, with null for what the member keeps from this reader. */
+/** A `MemberProfile` but for what the pair shares, with null for what the member keeps from this reader. */
 export const profileSeenBy = (reader: Reader) =>
   Prisma.raw(`m.id, m.type, m.role, m.first_name AS "firstName", m.last_name AS "lastName", m.jerseys,
     ${PROFILE_FIELD_NAMES.map((name) => answerColumn(name, reader)).join(', ')}`);

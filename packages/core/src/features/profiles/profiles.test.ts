@@ -10,16 +10,19 @@ import { expect, it } from 'vitest';
 
 import { blankProfile } from '@alumni/domain/profiles';
 
-import { editProfile, getMyProfile, getStarterProfile } from '.';
+import { addMembership, editProfile, getMyProfile, getStarterProfile } from '.';
+import { transact } from '../../platform/changes';
 import { db } from '../../platform/runtime';
+import { exportMembers, getMember, listMembers } from '../members';
 import { searchPlaces } from '../places';
-import { getPulse } from '../workspace';
+import { getPulse, getWorkspace } from '../workspace';
 
 const joined = async (fields = {}) => {
   const team = await createTeam();
   const person = await addMember(team, fields);
   const teamId = team.id;
   return {
+    team,
     person,
     read: () => getMyProfile(person, { teamId }),
     save: (profile) => editProfile(person, { teamId, profile }),
@@ -154,5 +157,126 @@ it('refuses a link that would be stored too long to be saved again', async () =>
   const { save } = await joined();
   await expect(save(profileInput({ socialUrl: `example.com/${'é'.repeat(100)}` }))).rejects.toThrow(
     'Social media URL is too long',
+  );
+});
+
+it('keeps every answer through any change of type, unseen and unsearched meanwhile', async () => {
+  const person = await createPerson();
+  const pastPhotoId = await stageImage(person, 'past_photo');
+  const { read, save, row, team } = await joined({
+    person,
+    pastPhotoId,
+    occupation: 'Astronomer',
+    interests: 'stars '.repeat(60).trim(),
+    offers: ['call'],
+    openToMentoring: false,
+  });
+  const [before, { id: memberId }] = [await read(), await row()];
+  const teamId = team.id;
+
+  await save(profileInput({ type: 'coach', location: before.location }));
+  expect(await getMember(team.owner, { teamId, memberId })).toMatchObject({
+    classYear: null,
+    hometown: null,
+    occupation: null,
+    pastPhotoId: null,
+    offers: [],
+  });
+  expect((await listMembers(team.owner, { teamId, q: 'astronomer' })).total).toBe(0);
+
+  await save({ ...(await read()), type: 'student', athleticsEndDate: '2099-05-15' });
+  await save({ ...(await read()), type: 'alumni' });
+  expect(await read()).toEqual({
+    ...before,
+    coachRole: 'Head Coach',
+    athleticsEndDate: '2099-05-15',
+  });
+  expect((await row()).pastPhotoId).toBe(pastPhotoId);
+  expect((await listMembers(team.owner, { teamId, q: 'astronomer' })).total).toBe(1);
+});
+
+it('saves a profile whose required answers are missing, and prompts for them', async () => {
+  const [{ id: teamId }, account] = [await createTeam(), await createPerson()];
+  const profile = {
+    type: 'alumni',
+    classYear: 1974,
+    location: { text: 'Boise, ID', placeId: null },
+  };
+  await transact((work) => addMembership(work, { teamId, account, role: 'member', profile }));
+  const nudge = async () => (await getWorkspace(account, { teamId })).me.nudge;
+  const saved = await getMyProfile(account, { teamId });
+
+  await editProfile(account, { teamId, profile: { ...saved, company: 'Acme' } });
+  expect(await nudge()).toBe('finish-profile');
+  await expect(editProfile(account, { teamId, profile: { classYear: '' } })).rejects.toThrow(
+    'Class year is required',
+  );
+
+  await editProfile(account, { teamId, profile: profileInput() });
+  expect(await nudge()).toBeNull();
+  expect((await getMyProfile(account, { teamId })).company).toBe('Acme');
+});
+
+it('refuses only an edit that would replace an answer its form has not seen', async () => {
+  const { person, team, read, save } = await joined();
+  const edit = (profile, base, saveId) =>
+    editProfile(person, { teamId: team.id, profile, base, saveId });
+  await save({ major: 'Art' });
+
+  await expect(edit({ major: 'Law' }, { major: 'History' }, 'laptop')).rejects.toMatchObject({
+    code: 'conflict',
+  });
+  await edit({ socialUrl: 'a.org' }, { socialUrl: '' }, 'laptop');
+  await edit({ socialUrl: 'b.org' }, { socialUrl: '' }, 'laptop');
+  expect(await read()).toMatchObject({ major: 'Art', socialUrl: 'https://b.org/' });
+});
+
+it.each([
+  ['teammates', true, true],
+  ['admins', false, true],
+  [undefined, false, true],
+  ['nobody', false, false],
+])(
+  'shares contact details as the choice "%s" says',
+  async (contactChoice, withTeammates, withAdmins) => {
+    const details = { contactEmail: 'lasting@example.test', phone: '(312) 555-0142' };
+    const { person, team } = await joined({ ...details, contactChoice });
+    const asked = { teamId: team.id, memberId: person.memberId };
+    const expected = (isShared) => (isShared ? details : { contactEmail: null, phone: null });
+
+    expect(await getMember(person, asked)).toMatchObject(details);
+    expect(await getMember(await addMember(team), asked)).toMatchObject(expected(withTeammates));
+    expect(await getMember(team.owner, asked)).toMatchObject(expected(withAdmins));
+    const csv = await new Response(
+      (await exportMembers(team.owner, { teamId: team.id })).body,
+    ).text();
+    expect(Object.values(details).map((detail) => csv.includes(detail))).toEqual([
+      withAdmins,
+      withAdmins,
+    ]);
+  },
+);
+
+it('suits the starters to the pair', async () => {
+  const team = await createTeam();
+  const ann = await addMember(team, {
+    firstName: 'Ann',
+    company: 'Acme',
+    offers: ['resume', 'call'],
+  });
+  const sam = await addMember(team, { firstName: 'Sam', type: 'student' });
+  const startersOf = async (viewer, { memberId }) =>
+    (await getMember(viewer, { teamId: team.id, memberId })).starters;
+
+  const hello = "Hi Ann, I'm Sam, class of 2029, and I'm on the team now.";
+  expect(await startersOf(sam, ann)).toEqual([
+    `${hello} I saw that we both studied History. Would you have 15 minutes for a call about your work at Acme?`,
+    `${hello} You offered a résumé read: could I send you mine?`,
+    'Are you free to talk this week?',
+  ]);
+  expect((await startersOf(ann, sam))[0]).toContain("Hi Sam, I'm Ann, class of 1998.");
+  expect(await startersOf(await addMember(team), ann)).toContain("Let's catch up!");
+  expect(await startersOf(await addMember(team, { classYear: '2002' }), ann)).not.toContain(
+    "Let's catch up!",
   );
 });

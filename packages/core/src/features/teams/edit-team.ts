@@ -11,10 +11,13 @@ export const editTeam = defineWrite({
   input: editTeamSchema,
   run: async ({ tx, changes, account, teamId, input }) => {
     const { bannerId, crestId, galleryIds, ...details } = input.team;
+    const { revision, saveId } = input;
+    // A form has seen its own last save, though the reply never reached it.
+    const hasSeen = saveId ? [{ revision }, { lastSaveId: saveId }] : [{ revision }];
     // Of two saves from the same revision, the second waits for the row and then matches nothing.
     const { count } = await tx.team.updateMany({
-      where: { id: teamId, revision: input.revision },
-      data: { ...(await teamColumns(tx, details)), revision: { increment: 1 } },
+      where: { id: teamId, OR: hasSeen },
+      data: { ...(await teamColumns(tx, details)), revision: { increment: 1 }, lastSaveId: saveId },
     });
     if (count === 0) {
       throw new AppError(

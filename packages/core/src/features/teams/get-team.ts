@@ -9,7 +9,7 @@ import { selectRows } from '../../platform/runtime';
 const teamQuery = (teamId: string) => Prisma.sql`
   SELECT t.id, t.title, t.description, t.founded_year AS "foundedYear", t.links, t.revision,
     t.donation_url AS "donationUrl", t.banner_id AS "bannerId", members.*,
-    t.sport, t.color, t.crest_id AS "crestId",
+    t.sport, t.color, t.crest_id AS "crestId", t.last_save_id AS "lastSaveId",
     json_build_object('id', s.id, 'name', s.name, 'city', s.city, 'state', s.state) AS school,
     (SELECT coalesce(json_agg(
        json_build_object('id', id, 'width', width, 'height', height) ORDER BY created_at, id), '[]')

@@ -1,4 +1,4 @@
-import { type Membership, Prisma } from '@alumni/db';
+import { Prisma } from '@alumni/db';
 import { AppError } from '@alumni/domain/errors';
 import { noInput } from '@alumni/domain/fields';
 import type { MemberSummary } from '@alumni/domain/members';
@@ -6,18 +6,17 @@ import type { Workspace } from '@alumni/domain/workspace';
 
 import { defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
-import { profileNudge } from '../graduation';
+import { REQUIRED_ANSWERS, type RequiredAnswers, profileNudge } from '../graduation';
 import { memberSummaryOf } from '../members';
 
-interface WorkspaceRow extends Pick<Membership, 'type' | 'athleticsEndDate' | 'location'> {
+interface WorkspaceRow {
+  answers: RequiredAnswers;
   team: Workspace['team'];
   me: MemberSummary;
 }
 
-// The driver would read a bare date as local midnight.
 const workspaceOf = (memberId: string) => Prisma.sql`
-  SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, m.type, m.location,
-    m.athletics_end_date::timestamp AT TIME ZONE 'UTC' AS "athleticsEndDate",
+  SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, ${REQUIRED_ANSWERS} AS answers,
     json_build_object('id', t.id, 'title', t.title, 'donationUrl', t.donation_url,
       'historicalView', t.historical_view, 'sport', t.sport, 'color', t.color,
       'crestId', t.crest_id) AS team
@@ -29,6 +28,9 @@ export const getWorkspace = defineRead({
   run: async ({ member }): Promise<Workspace> => {
     const [row] = await selectRows<WorkspaceRow>(workspaceOf(member.id), 'workspace');
     if (!row) throw new AppError('not_found', 'Team not found');
-    return { team: row.team, me: { ...row.me, role: member.role, nudge: profileNudge(row) } };
+    return {
+      team: row.team,
+      me: { ...row.me, role: member.role, nudge: profileNudge(row.answers) },
+    };
   },
 });

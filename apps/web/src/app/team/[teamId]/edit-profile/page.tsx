@@ -1,6 +1,7 @@
 import { getMyProfile } from '@alumni/core/profiles';
 
-import { type SearchProps, type TeamProps, load, requireAccount } from '@/app/_server';
+import { type SearchProps, Seeded, type TeamProps, requireAccount, seed } from '@/app/_server';
+import { myProfileQuery } from '@/entities/profiles';
 import { paths } from '@/shared/routes';
 import { EditProfilePage } from '@/views/edit-profile';
 
@@ -8,10 +9,17 @@ export const metadata = { title: 'Edit Profile' };
 
 const Page = async ({ params, searchParams }: TeamProps & SearchProps) => {
   const { teamId } = await params;
-  const saved = await load(getMyProfile, { teamId });
+  const { type, field } = await searchParams;
   const account = await requireAccount(paths.team(teamId, 'edit-profile'));
-  const isGraduating = (await searchParams).type === 'alumni' && saved.type === 'student';
-  return <EditProfilePage accountId={account.id} saved={saved} isGraduating={isGraduating} />;
+  return (
+    <Seeded seeds={[seed(myProfileQuery(teamId), getMyProfile, { teamId })]}>
+      <EditProfilePage
+        accountId={account.id}
+        asAlumni={type === 'alumni'}
+        field={field?.toString()}
+      />
+    </Seeded>
+  );
 };
 
 export default Page;

@@ -16,6 +16,7 @@ const TASKS = [
     why: 'Old teammates know a face before a name.',
     action: 'Add a Photo',
     section: 'edit-profile',
+    query: { field: 'photoId' },
   },
   {
     key: 'hasInterests',
@@ -23,6 +24,7 @@ const TASKS = [
     why: 'They decide who sees you in Top Picks. Coaches get this one for free.',
     action: 'Add Interests',
     section: 'edit-profile',
+    query: { field: 'interests' },
   },
   {
     key: 'hasMessaged',
@@ -30,6 +32,7 @@ const TASKS = [
     why: 'One hello is how a network starts.',
     action: 'Find a Teammate',
     section: 'directory',
+    query: {},
   },
 ] as const;
 
@@ -55,7 +58,7 @@ export const TaskChecklist = ({ achievements }: { achievements: Achievements }) 
         )}
       </div>
       <ul className="divide-y *:border-ink/15">
-        {TASKS.map(({ key, title, why, action, section }) => (
+        {TASKS.map(({ key, title, why, action, section, query }) => (
           <li key={key} className="flex flex-wrap items-center gap-4 p-5">
             <span
               className={cn(
@@ -72,7 +75,7 @@ export const TaskChecklist = ({ achievements }: { achievements: Achievements }) 
             </div>
             {!achievements[key] && (
               <Button asChild variant="outline">
-                <Link href={paths.team(teamId, section)}>{action}</Link>
+                <Link href={paths.team(teamId, section, query)}>{action}</Link>
               </Button>
             )}
           </li>

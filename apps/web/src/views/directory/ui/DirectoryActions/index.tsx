@@ -34,7 +34,7 @@ export const DirectoryActions = ({ address, result }: DirectoryActionsProps) => 
           variant="outline"
           size="sm"
           pending={csv.isPending}
-          onClick={() => csv.mutate({ ...result })}
+          onClick={() => csv.mutate({ ...result, type: null })}
         >
           <Download aria-hidden /> Export CSV
         </Button>

@@ -1,57 +1,68 @@
 'use client';
 
-import { useRouter } from 'next/navigation';
+import { useQuery } from '@tanstack/react-query';
 
-import type { ProfileValues } from '@alumni/domain/profiles';
-import { Notice } from '@alumni/ui';
+import {
+  PROFILE_FIELD_NAMES,
+  type ProfileValues,
+  fieldFor,
+  missingAnswers,
+} from '@alumni/domain/profiles';
+import { Notice, Skeleton } from '@alumni/ui';
 
-import { useEditProfile } from '@/entities/profiles';
+import { myProfileQuery } from '@/entities/profiles';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { notify } from '@/shared/notify';
-import { paths } from '@/shared/routes';
-import { ProfileForm } from '@/widgets/profile-form';
+import { Loaded } from '@/shared/ui';
+
+import { EditProfileForm } from '../EditProfileForm';
+
+const list = new Intl.ListFormat('en');
+
+const MissingNotice = ({ profile }: { profile: ProfileValues }) => {
+  const labels = missingAnswers(profile).map((name) => fieldFor(name, profile.type).label);
+  return (
+    labels.length > 0 && (
+      <Notice title="Still to add, whenever you like">
+        {list.format(labels)}. You can save without {labels.length > 1 ? 'them' : 'it'}.
+      </Notice>
+    )
+  );
+};
 
 interface EditProfilePageProps {
   accountId: string;
-  saved: ProfileValues;
-  /** Opens the form as an alumni profile, with everything it has in common filled in. */
-  isGraduating: boolean;
+  /** Opens a student's form as an alumni profile. */
+  asAlumni: boolean;
+  /** The field to open at. */
+  field?: string;
 }
 
-const asGraduate = (student: ProfileValues): ProfileValues => ({
-  ...student,
-  type: 'alumni',
-});
-
-export const EditProfilePage = ({ accountId, saved, isGraduating }: EditProfilePageProps) => {
-  const router = useRouter();
-  const { team } = useWorkspace();
-  const edit = useEditProfile();
-
-  const save = async (profile: ProfileValues) => {
-    await edit.mutateAsync({ profile });
-    notify.success('Your profile is saved.');
-    router.push(paths.team(team.id));
-    // Or else Back would open the form as it was before this save.
-    router.refresh();
-  };
-
-  return (
-    <div className="max-w-3xl space-y-6">
-      <TeamPageTop title="Edit Profile" />
-      {isGraduating && (
-        <Notice title="Welcome to the alumni">
-          We carried your details over. Add where you live now, then save.
-        </Notice>
+export const EditProfilePage = ({ accountId, asAlumni, field }: EditProfilePageProps) => (
+  <div className="max-w-3xl space-y-6">
+    <TeamPageTop title="Edit Profile" />
+    <Loaded
+      query={useQuery(myProfileQuery(useWorkspace().team.id))}
+      errorTitle="Error Loading Profile"
+      skeleton={<Skeleton className="h-96" />}
+    >
+      {({ lastSaveId, ...values }) => (
+        <>
+          {asAlumni && values.type === 'student' ? (
+            <Notice title="Welcome to the alumni">
+              We carried your details over. Add where you live now, then save.
+            </Notice>
+          ) : (
+            <MissingNotice profile={values} />
+          )}
+          <EditProfileForm
+            key={String(asAlumni)}
+            accountId={accountId}
+            saved={{ values, lastSaveId }}
+            isGraduating={asAlumni && values.type === 'student'}
+            startAt={PROFILE_FIELD_NAMES.find((name) => name === field)}
+          />
+        </>
       )}
-      <ProfileForm
-        key={String(isGraduating)}
-        initial={isGraduating ? asGraduate(saved) : saved}
-        draftOf={{ accountId, name: `edit-profile:${team.id}` }}
-        submitLabel="Save Changes"
-        cancelHref={paths.team(team.id)}
-        onSave={save}
-      />
-    </div>
-  );
-};
+    </Loaded>
+  </div>
+);

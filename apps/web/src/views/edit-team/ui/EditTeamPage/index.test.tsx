@@ -26,6 +26,7 @@ beforeEach(() => {
     gallery: [],
     school: { id: 'yale', name: 'Yale University', city: 'New Haven', state: 'CT' },
     revision: 0,
+    lastSaveId: null,
   };
   api.use(
     http.get('/api/schools', () => HttpResponse.json({ items: [] })),
@@ -90,6 +91,30 @@ it('keeps a draft through a refresh, even if the same field was saved meanwhile'
   await screen.findByText('Another admin also changed the team name');
   expect(screen.getByLabelText('Team name')).toHaveValue('Crew');
   await waitFor(() => expect(screen.getByLabelText('Founded year')).toHaveValue('1843'));
+});
+
+it("shows both admins' quick links, and asks for one to go when they come to six", async () => {
+  const link = (name) => ({ title: name, url: `https://${name}.org/` });
+  saved.links = ['a', 'b', 'c', 'd'].map(link);
+  const { user, save } = await openAndRename();
+  await user.click(screen.getByLabelText('Link 5 address'));
+  await user.paste('mine.org');
+  anotherAdminSaves({ links: [...saved.links, link('theirs')] });
+
+  await save();
+  await waitFor(() => expect(screen.getByLabelText('Link 6 address')).toHaveValue('mine.org'));
+  await save();
+  await screen.findByText('A team can have up to 5 quick links. Please empty one');
+
+  await user.clear(screen.getByLabelText('Link 1 title'));
+  await user.clear(screen.getByLabelText('Link 1 address'));
+  await save();
+  await waitFor(() =>
+    expect(accepted?.links.slice(4).map(({ url }) => url)).toEqual([
+      'https://theirs.org/',
+      'mine.org',
+    ]),
+  );
 });
 
 it.each([

@@ -7,6 +7,7 @@ import { Badge } from '@alumni/ui';
 import { useDeleteAnnouncement } from '@/entities/announcements';
 import { PostCard } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
+import { LinkedText } from '@/shared/linked-text';
 import { notify } from '@/shared/notify';
 import { DeleteButton, LocalTime } from '@/shared/ui';
 
@@ -36,7 +37,9 @@ export const AnnouncementCard = ({ announcement }: { announcement: Announcement 
     >
       <Badge>To: {AUDIENCE_LABELS[audience]}</Badge>
       <h2 className="text-xl font-bold">{title}</h2>
-      <p className="text-base whitespace-pre-wrap">{body}</p>
+      <p className="text-base whitespace-pre-wrap">
+        <LinkedText text={body} />
+      </p>
     </PostCard>
   );
 };

@@ -19,6 +19,9 @@ const CHAT = `/api/teams/${TEAM_ID}/conversations/bob`;
 const openChat = (items, onSend = () => HttpResponse.json({})) => {
   const requests = [];
   api.use(
+    http.get(`/api/teams/${TEAM_ID}/members/bob`, () =>
+      HttpResponse.json({ starters: ["Let's catch up!"] }),
+    ),
     http.get(`${CHAT}/messages`, () => HttpResponse.json({ items, nextCursor: null })),
     http.post(`${CHAT}/:action`, async ({ request }) => {
       requests.push({ key: request.headers.get('idempotency-key'), ...(await request.json()) });

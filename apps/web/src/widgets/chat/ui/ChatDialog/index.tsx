@@ -84,7 +84,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
                   partnerName={partner?.firstName ?? FORMER_MEMBER}
                 />
               ) : (
-                <ChatStarters onChoose={start} />
+                <ChatStarters partnerId={chatId} onChoose={start} />
               )}
             </div>
           )}

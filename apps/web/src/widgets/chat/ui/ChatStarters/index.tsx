@@ -1,14 +1,32 @@
-import { Button } from '@alumni/ui';
+import { useQuery } from '@tanstack/react-query';
 
-const STARTERS = ['Are you free to talk this week?', 'Want to grab coffee?', "Let's catch up!"];
+import { PLAIN_STARTERS } from '@alumni/domain/inbox';
+import { Button, Skeleton } from '@alumni/ui';
 
-export const ChatStarters = ({ onChoose }: { onChoose: (text: string) => void }) => (
-  <div className="flex flex-col items-end gap-2">
-    <p className="self-start label-mono text-subtle">Start the conversation</p>
-    {STARTERS.map((text) => (
-      <Button key={text} variant="outline" onClick={() => onChoose(text)}>
-        {text}
-      </Button>
-    ))}
-  </div>
-);
+import { memberProfileQuery } from '@/entities/members';
+import { useWorkspace } from '@/entities/workspace';
+
+interface ChatStartersProps {
+  partnerId: string;
+  onChoose: (text: string) => void;
+}
+
+export const ChatStarters = ({ partnerId, onChoose }: ChatStartersProps) => {
+  const partner = useQuery(memberProfileQuery(useWorkspace().team.id, partnerId));
+  if (partner.isPending) return <Skeleton className="h-40" />;
+  return (
+    <div className="flex flex-col items-end gap-2">
+      <p className="self-start label-mono text-subtle">Start the conversation</p>
+      {(partner.data?.starters ?? PLAIN_STARTERS).map((text) => (
+        <Button
+          key={text}
+          variant="outline"
+          className="h-auto max-w-full py-2 text-left whitespace-normal"
+          onClick={() => onChoose(text)}
+        >
+          {text}
+        </Button>
+      ))}
+    </div>
+  );
+};

@@ -4,6 +4,7 @@ import type { ChatMessage } from '@alumni/domain/inbox';
 import { Button, cn } from '@alumni/ui';
 
 import type { Outbox, UnsentMessage } from '@/entities/inbox';
+import { LinkedText } from '@/shared/linked-text';
 import { LocalTime } from '@/shared/ui';
 
 interface BubbleProps {
@@ -23,7 +24,7 @@ const Bubble = ({ from, content, isUnsent, children }: BubbleProps) => (
       )}
     >
       <span className="sr-only">{from ?? 'You'}: </span>
-      {content}
+      <LinkedText text={content} />
     </p>
     <div className="font-mono text-xs text-subtle">{children}</div>
   </li>

@@ -7,6 +7,8 @@ import { ChevronDown, Clock, MapPin } from 'lucide-react';
 import { type TeamEvent, eventTimeParts, formatEventTime } from '@alumni/domain/events';
 import { Button, cn } from '@alumni/ui';
 
+import { LinkedText } from '@/shared/linked-text';
+
 interface EventSummaryProps {
   event: Pick<TeamEvent, 'title' | 'description' | 'startsAt' | 'timezone' | 'location'>;
   badge?: ReactNode;
@@ -47,7 +49,7 @@ export const EventSummary = ({ event, badge }: EventSummaryProps) => {
             Details <ChevronDown aria-hidden className={cn(isExpanded && 'rotate-180')} />
           </Button>
           <p className={cn('text-base whitespace-pre-wrap', !isExpanded && 'max-wide:hidden')}>
-            {event.description}
+            <LinkedText text={event.description} />
           </p>
         </div>
       )}

@@ -2,7 +2,7 @@
 
 import { usePathname } from 'next/navigation';
 
-import { GraduationCap, MapPin, X } from 'lucide-react';
+import { GraduationCap, MapPin, UserRoundPen, X } from 'lucide-react';
 
 import { Button, Card, IconButton } from '@alumni/ui';
 
@@ -24,15 +24,27 @@ const NUDGES = {
     title: 'Where do you live now?',
     text: 'Add your current location, so that teammates can find you on the map.',
     action: 'Add My Location',
+    query: { field: 'location' },
+  },
+  'finish-profile': {
+    Icon: UserRoundPen,
+    title: 'Help teammates place you',
+    text: 'Your profile is a few answers short. Add them whenever you have a minute.',
+    action: 'Finish My Profile',
     query: {},
   },
 };
 
 export const NudgeCard = () => {
   const { team, me } = useWorkspace();
-  const isEditing = usePathname() === paths.team(team.id, 'edit-profile');
+  const path = usePathname();
+  // The gentlest of them keeps to Home, and so never stands between a newcomer and their classmates.
+  const belongsHere =
+    me.nudge === 'finish-profile'
+      ? path === paths.team(team.id)
+      : path !== paths.team(team.id, 'edit-profile');
   const { isDismissed, dismiss } = useDismissal(`${me.id}:${String(me.nudge)}`);
-  if (!me.nudge || isEditing || isDismissed) return null;
+  if (!me.nudge || !belongsHere || isDismissed) return null;
 
   const { Icon, title, text, action, query } = NUDGES[me.nudge];
   return (

@@ -9,6 +9,7 @@ import { Badge, Button, IconButton, ReadMore } from '@alumni/ui';
 import { useDeleteJob } from '@/entities/jobs';
 import { PostCard } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
+import { LinkedText } from '@/shared/linked-text';
 import { DeleteButton, LocalTime } from '@/shared/ui';
 
 interface JobPostCardProps {
@@ -51,7 +52,9 @@ export const JobPostCard = ({ job, onEdit, onMessage }: JobPostCardProps) => {
         <h2 className="text-xl font-bold">{job.title}</h2>
         <p className="font-medium">{[job.companyName, job.location].filter(Boolean).join(' · ')}</p>
       </div>
-      <ReadMore text={job.description} />
+      <ReadMore text={job.description}>
+        <LinkedText text={job.description} />
+      </ReadMore>
       {job.externalUrl && (
         <a
           href={job.externalUrl}

@@ -65,12 +65,12 @@ it('keeps what was typed through a change of type and back', async () => {
   expect(field('Company')).toHaveValue('Acme');
 });
 
-it("takes a student's future goals along to an alumni profile, and back", async () => {
+it("keeps a student's future goals while they try an alumni profile", async () => {
   const { user } = open({
     initial: { ...SAVED, type: 'student', interests: 'Chess', futureGoals: 'Law' },
   });
   await user.click(field('Alumni'));
-  expect(field('Interests')).toHaveValue('Chess\nLaw');
+  expect(field('Interests')).toHaveValue('Chess');
   await user.click(field('Student'));
   expect(field('Hobbies')).toHaveValue('Chess');
   expect(field('Future goals')).toHaveValue('Law');
@@ -121,13 +121,13 @@ describe('drafts', () => {
     expect(localStorage).toHaveLength(0);
   });
 
-  it('give way to what was saved since', async () => {
+  it('keep what was typed, and take the rest from newer answers', async () => {
     const { fill } = open();
     await fill('Company', 'Old draft');
     await fill('Occupation', 'Pilot');
     open({ initial: { ...SAVED, company: 'Saved later', major: 'Art' } });
 
-    expect(field('Company')).toHaveValue('Saved later');
+    expect(field('Company')).toHaveValue('Old draft');
     expect(field('College major')).toHaveValue('Art');
     expect(field('Occupation')).toHaveValue('Pilot');
   });

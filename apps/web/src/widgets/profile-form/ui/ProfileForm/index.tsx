@@ -1,11 +1,8 @@
 'use client';
 
-import { type ProfileValues, profileFormSchema } from '@alumni/domain/profiles';
-import { Button } from '@alumni/ui';
+import type { ProfileValues } from '@alumni/domain/profiles';
 
-import { DraftNotice, LongForm, useDraft, useSchemaForm } from '@/shared/form';
-import { useIsHydrated } from '@/shared/hooks';
-import { Link } from '@/shared/navigation';
+import { DraftNotice, LongForm, SaveActions, useDraft, useSchemaForm } from '@/shared/form';
 
 import { summaryLine } from '../../lib/summary-line';
 import { ProfileFields } from '../ProfileFields';
@@ -20,7 +17,7 @@ interface ProfileFormProps {
   onSave: (profile: ProfileValues) => Promise<void>;
 }
 
-/** The profile as a page of its own, for joining and editing. */
+/** A new profile as a page of its own. */
 export const ProfileForm = ({
   initial,
   draftOf,
@@ -30,7 +27,7 @@ export const ProfileForm = ({
   onSave,
 }: ProfileFormProps) => {
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: profileFormSchema,
+    schema: () => import('../../model/form-schema').then((loaded) => loaded.profileFormSchema),
     defaultValues: { profile: initial },
     onSubmit: async ({ profile }) => {
       await onSave(profile);
@@ -38,23 +35,8 @@ export const ProfileForm = ({
     },
   });
   const draft = useDraft(form, draftOf);
-  const isHydrated = useIsHydrated();
-
-  const actions = (
-    <>
-      <Button asChild variant="outline" size="lg">
-        <Link href={cancelHref}>Back</Link>
-      </Button>
-      <Button
-        type="submit"
-        size="lg"
-        disabled={!isHydrated}
-        pending={isSubmitting || form.formState.isSubmitSuccessful}
-      >
-        {submitLabel}
-      </Button>
-    </>
-  );
+  const isSaving = isSubmitting || form.formState.isSubmitSuccessful;
+  const actions = <SaveActions backHref={cancelHref} label={submitLabel} isSaving={isSaving} />;
 
   return (
     <LongForm {...formProps} errors={{ root: summaryLine(errors) }} actions={actions}>

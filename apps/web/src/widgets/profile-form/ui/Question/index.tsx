@@ -32,5 +32,9 @@ const CONTROLS: { [Kind in FieldKind]: ComponentType<{ name: FieldOfKind<Kind> }
 
 export const Question = ({ name }: { name: ProfileFieldName }) => {
   const Control = CONTROLS[fieldFor(name).kind] as ComponentType<{ name: ProfileFieldName }>;
-  return <Control name={name} />;
+  return (
+    <div data-question={name} className="contents">
+      <Control name={name} />
+    </div>
+  );
 };

@@ -1,5 +1,6 @@
-import { editProfile } from '@alumni/core/profiles';
+import { editProfile, getMyProfile } from '@alumni/core/profiles';
 
 import { serve } from '@/app/_server/serve';
 
+export const GET = serve(getMyProfile);
 export const PUT = serve(editProfile);
