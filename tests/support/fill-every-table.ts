@@ -7,7 +7,7 @@ import { mailedSignUpCode, startEmailChange, startSignUp } from './accounts';
 import { addClaim } from './claims';
 import { stageImage } from './images';
 import { askToJoin, giveBanner } from './joining';
-import { PASSWORD, createVisitor } from './people';
+import { PASSWORD, createPerson, createVisitor } from './people';
 import { addMember } from './teams';
 
 export const signInAs = async (email) => {
@@ -40,6 +40,9 @@ export const fillEveryTable = async () => {
   await db().mailSender.createMany({ data: {}, skipDuplicates: true });
   await db().mailPause.create({ data: { teamId: team.id } });
   await db().refusedAddress.create({ data: { email: 'gone@example.test', reason: '550 Unknown' } });
+  await db().notice.create({
+    data: { userId: (await createPerson()).id, teamId: team.id, kind: 'declined' },
+  });
   await db().accountDeletion.create({ data: { userId: crypto.randomUUID() } });
   const record = await db().rosterRecord.findFirstOrThrow({ where: { membershipId: null } });
   await db().rosterMismatch.create({ data: { recordId: record.id, membershipId: memberId } });

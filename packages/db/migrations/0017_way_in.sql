@@ -16,3 +16,18 @@ CREATE TABLE mailed_codes (
   expires_at timestamptz NOT NULL
 );
 CREATE INDEX ON mailed_codes (email);
+CREATE INDEX ON mailed_codes (asker_hash);
+
+-- Why a team is no longer, or not, on someone's My Teams page.
+CREATE TABLE notices (
+  id uuid PRIMARY KEY DEFAULT gen_random_uuid(),
+  user_id uuid NOT NULL REFERENCES users ON DELETE CASCADE,
+  team_id uuid REFERENCES teams ON DELETE CASCADE,
+  kind text NOT NULL,
+  -- A deleted team has no row to name it, and must leave nothing readable.
+  sealed_title text,
+  created_at timestamptz NOT NULL DEFAULT now(),
+  UNIQUE (user_id, team_id),
+  CHECK ((team_id IS NULL) <> (sealed_title IS NULL))
+);
+CREATE INDEX ON notices (team_id);

@@ -43,6 +43,7 @@ model Team {
   school       School           @relation(fields: [schoolId], references: [id])
   memberships  Membership[]
   images       Image[]
+  notices      Notice[]
   joinRequests JoinRequest[]
   origin       TeamOrigin?
   claims       OwnershipClaim[]

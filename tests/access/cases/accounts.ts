@@ -76,6 +76,12 @@ export const cases = {
     allowed: 'account',
     request: ({ member: { password } }) => ({ body: { email: uniqueEmail(), password } }),
   },
+  'DELETE /api/account/email': { allowed: 'account' },
+  'GET /api/notices': { allowed: 'account' },
+  'DELETE /api/notices/[noticeId]': {
+    allowed: 'account',
+    request: () => ({ params: { noticeId: crypto.randomUUID() } }),
+  },
   'PUT /api/account/email': {
     allowed: 'account',
     request: async ({ member }, caller) => ({

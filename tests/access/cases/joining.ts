@@ -9,7 +9,7 @@ import {
 
 export const cases = {
   'POST /api/join/check': {
-    allowed: 'account',
+    allowed: 'anyone',
     request: ({ team }) => ({ body: { code: team.inviteCode } }),
   },
   'POST /api/join': {

@@ -43,6 +43,8 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
       response.on('close', finishRequest);
       if (!server.listening) response.setHeader('Connection', 'close');
       filterForwarding(request.headers, peer);
+      // Next.js does not tell a layout which page is wanted, and the team guard must lead back to it.
+      request.headers['x-requested-path'] = request.url;
       setSecurityHeaders(request, response);
       restoreBodyEncoding(response);
       if (hasReadablePath(request)) handle(request, response);

@@ -6,6 +6,7 @@ import { settings } from '@alumni/core/platform/settings';
 
 import { AccountProvider } from '@/entities/accounts';
 import { AppProviders } from '@/shared/providers';
+import { SessionCover } from '@/widgets/session-cover';
 
 import { currentAccount } from './_server';
 
@@ -30,7 +31,10 @@ const RootLayout = async ({ children }: { children: ReactNode }) => (
   <html lang="en">
     <body>
       <AppProviders>
-        <AccountProvider account={await currentAccount()}>{children}</AccountProvider>
+        <AccountProvider account={await currentAccount()}>
+          {children}
+          <SessionCover />
+        </AccountProvider>
       </AppProviders>
     </body>
   </html>

@@ -29,3 +29,13 @@ export interface AccountSettings {
 
 export type Confirmation =
   { status: 'confirmed'; next: string } | { status: 'needs-password'; email: string };
+
+/** Whom a code or a link was sent to. Someone who is logging in gives no name. */
+export interface Addressee {
+  email: string;
+  firstName: string;
+  lastName: string;
+}
+
+/** The newest confirmation link and sign-in code that a browser has asked for and not used. */
+export type AwaitedMail = Record<'link' | 'code', Addressee | null>;

@@ -1,7 +1,7 @@
 import * as z from 'zod';
 
 import { nameFields, requiredEmail } from '../fields';
-import { MAILED_CODE_LENGTH, digitsOf } from './mailed-code';
+import { CODE_WANTED, MAILED_CODE_LENGTH, digitsOf } from './mailed-code';
 import { BAD_CONFIRMATION_LINK, NO_RESET_CODE, TERMS_REQUIRED } from './messages';
 import { newPasswordSchema, typedPassword } from './password-fields';
 import { sameSitePath } from './same-site-path';
@@ -39,8 +39,6 @@ export const resetPasswordSchema = newPasswordSchema.safeExtend({
 export const signInCodeSchema = z.object({ email: requiredEmail });
 
 export const signUpCodeSchema = z.object({ ...nameSchema.shape, email: requiredEmail, agreed });
-
-const CODE_WANTED = `Enter the ${MAILED_CODE_LENGTH} digits from the email`;
 
 export const typedCodeSchema = z.object({
   code: z

@@ -5,3 +5,4 @@ export * from './password-fields';
 export * from './same-site-path';
 export * from './settings-schemas';
 export * from './mailed-code';
+export * from './school-address';

@@ -1,5 +1,7 @@
 export const TERMS_REQUIRED = 'You must agree to the Terms and Privacy Policy to continue';
 
+export const PASSWORD_REQUIRED = 'Password is required';
+
 export const BAD_CONFIRMATION_LINK = 'Authentication failed. Please try logging in again.';
 
 export const NO_RESET_CODE = 'Invalid recovery link.';

@@ -1,5 +1,7 @@
 import * as z from 'zod';
 
+import { PASSWORD_REQUIRED } from './messages';
+
 const PASSWORD_MIN_LENGTH = 8;
 const PASSWORD_MAX_LENGTH = 256;
 
@@ -8,8 +10,8 @@ const PASSWORD_RULE =
 
 /** Taken exactly as typed: spaces count. */
 export const typedPassword = z
-  .string('Password is required')
-  .min(1, 'Password is required')
+  .string(PASSWORD_REQUIRED)
+  .min(1, PASSWORD_REQUIRED)
   .max(PASSWORD_MAX_LENGTH, `Password must be ${PASSWORD_MAX_LENGTH} characters or fewer`);
 
 const isStrongEnough = (password: string) =>

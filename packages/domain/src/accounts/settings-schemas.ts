@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { requiredEmail } from '../fields';
+import { recordId, requiredEmail } from '../fields';
 import { NOTIFICATION_KINDS } from './account';
 import { linkToken } from './auth-schemas';
 import { BAD_EMAIL_CHANGE_LINK } from './messages';
@@ -13,6 +13,11 @@ export const notificationsSchema = z.partialRecord(
 );
 
 export const ownPasswordSchema = z.object({ password: typedPassword });
+
+export const deleteAccountSchema = ownPasswordSchema.extend({
+  /** The teams that the person was told would go with the account. */
+  teamIds: z.array(recordId).max(1000).optional(),
+});
 
 export const changePasswordSchema = newPasswordSchema.safeExtend({
   currentPassword: typedPassword,

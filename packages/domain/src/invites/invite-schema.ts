@@ -11,7 +11,9 @@ const inviteCode = requiredText('Invite code is required', TYPED_MAX_LENGTH)
     z.string().length(INVITE_CODE_LENGTH, `An invite code has ${INVITE_CODE_LENGTH} characters`),
   );
 
-export const inviteToken = requiredText('Invite link is required', TYPED_MAX_LENGTH);
+export const inviteToken = requiredText('Invite link is required', TYPED_MAX_LENGTH).transform(
+  normalizeInviteCode,
+);
 
 /** An `InviteKey`, as fields of an input. */
 export const inviteKeyFields = { code: inviteCode.optional(), token: inviteToken.optional() };

@@ -17,6 +17,7 @@ export interface JoinOutcome {
 /** A request as its sender sees it. */
 export interface SentJoinRequest {
   id: string;
+  teamId: string;
   teamTitle: string;
   createdAt: string;
 }

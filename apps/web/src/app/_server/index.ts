@@ -4,3 +4,4 @@ export * from './refusal';
 export * from './Seeded';
 export * from './operator';
 export * from './public-page';
+export * from './invite';

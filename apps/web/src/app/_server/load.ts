@@ -9,7 +9,7 @@ import {
   type RawInput,
   explainError,
 } from '@alumni/core/platform/operation';
-import type { Account } from '@alumni/domain/accounts';
+import { type Account, sameSitePath } from '@alumni/domain/accounts';
 import { hasErrorCode, isAccessError } from '@alumni/domain/errors';
 
 import { paths } from '@/shared/routes';
@@ -21,11 +21,19 @@ const pageCall = cache(async (): Promise<Call> => ({
   cookies: Object.fromEntries((await cookies()).getAll().map(({ name, value }) => [name, value])),
 }));
 
-/** The team guard: outsiders go to the front page, and a member without the role to the team's home. */
-const turnAway = (error: unknown, { access }: Operation<unknown>, { teamId }: RawInput): void => {
+/** Our HTTP entry sets the header. The router's own parameter is no part of the page's address. */
+const requestedPath = async () =>
+  sameSitePath((await headers()).get('x-requested-path')?.replace(/[?&]_rsc(=[^&]*)?$/, ''));
+
+/**
+ * The team guard. A visitor logs in and comes back, an outsider is told on My Teams, and a member
+ * without the role goes to the team's home.
+ */
+const turnAway = async (error: unknown, { access }: Operation<unknown>, { teamId }: RawInput) => {
   if (!isAccessError(error)) return;
   if (access === 'operator' || access === 'anyone') notFound();
-  redirect(hasErrorCode(error, 'forbidden') ? paths.team(String(teamId)) : '/');
+  if (hasErrorCode(error, 'signed_out')) redirect(paths.logIn(await requestedPath()));
+  redirect(hasErrorCode(error, 'forbidden') ? paths.team(String(teamId)) : paths.turnedAway());
 };
 
 /** Runs a read for a page that cannot be shown without it. */
@@ -33,15 +41,15 @@ export const load = async <Output>(
   operation: Operation<Output>,
   input: RawInput = {},
 ): Promise<Output> =>
-  operation(await pageCall(), input).catch((error: unknown) => {
-    turnAway(error, operation, input);
+  operation(await pageCall(), input).catch(async (error: unknown) => {
+    await turnAway(error, operation, input);
     throw explainError(error, 'page');
   });
 
 /** Runs a read for a page that can do without it: any failure but the guard's gives undefined. */
 export const tryLoad = async <Output>(operation: Operation<Output>, input: RawInput = {}) =>
-  operation(await pageCall(), input).catch((error: unknown) => {
-    turnAway(error, operation, input);
+  operation(await pageCall(), input).catch(async (error: unknown) => {
+    await turnAway(error, operation, input);
     explainError(error, 'page');
     return undefined;
   });

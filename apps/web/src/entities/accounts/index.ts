@@ -5,3 +5,5 @@ export * from './model/useOpenedLink';
 export * from './model/useOwnDraft';
 export * from './model/useSignOut';
 export * from './ui/AccountProvider';
+export * from './lib/account-schema';
+export * from './lib/leave-account';

@@ -24,9 +24,6 @@ export const writeDraft = (key: string, draft: Draft): void =>
     storage.setItem(PREFIX + key, JSON.stringify({ ...draft, savedAt: Date.now() })),
   );
 
-export const hasDrafts = (): boolean =>
-  tryStorage((storage) => Object.keys(storage).some((key) => key.startsWith(PREFIX))) ?? false;
-
 /** Deletes the drafts whose keys start like this: by default, all. */
 export const forgetDrafts = (keyStart = ''): void =>
   tryStorage((storage) => {

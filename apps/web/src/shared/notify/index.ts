@@ -1,2 +1,2 @@
-export * from './notify';
+export { notify, notifyAfterLoad } from './notify';
 export * from './ToastOutlet';

@@ -1,3 +1,4 @@
+import { tryStorage } from '../storage';
 import { loadToasts } from './load-toasts';
 
 interface NotifyOptions {
@@ -10,3 +11,17 @@ const show = (tone: 'success' | 'error') => (message: string, options?: NotifyOp
   );
 
 export const notify = { success: show('success'), error: show('error') };
+
+const CARRIED = 'carried-toast';
+const CARRIED_MS = 15_000;
+
+/** Says what happened on the page that this tab loads next. */
+export const notifyAfterLoad = (message: string): void =>
+  tryStorage(() => sessionStorage.setItem(CARRIED, message));
+
+export const showCarriedToast = (): void =>
+  tryStorage(() => {
+    const message = sessionStorage.getItem(CARRIED);
+    sessionStorage.removeItem(CARRIED);
+    if (message) notify.success(message, { duration: CARRIED_MS });
+  });

@@ -1,4 +1,4 @@
-import type { InviteKey } from '@alumni/domain/invites';
+import type { Audience, InviteKey } from '@alumni/domain/invites';
 
 import { type Query, withQuery } from './with-query';
 
@@ -21,20 +21,17 @@ export type TeamSection =
 export const paths = {
   team: (teamId: string, section?: TeamSection, query?: Query) =>
     withQuery(section ? `/team/${teamId}/${section}` : `/team/${teamId}`, query),
-  invite: (token: string) => `/invite/${token}`,
-  invitePoster: (teamId: string) => `/invite-poster/${teamId}`,
-  joinProfile: (key: InviteKey) => withQuery('/join-team/profile', key),
+  invite: (key: InviteKey, as?: Audience) =>
+    withQuery(`/invite/${'token' in key ? key.token : key.code}`, { as }),
+  invitePoster: (teamId: string, as?: Audience) => withQuery(`/invite-poster/${teamId}`, { as }),
+  joinProfile: (key: InviteKey, as?: Audience) => withQuery('/join-team/profile', { ...key, as }),
   congratulations: (teamId: string) => withQuery('/congratulations', { teamId }),
   handguide: (teamId: string) => withQuery('/handguide', { teamId }),
   onboardingGuide: (teamId: string) => `/onboarding-guide/${teamId}`,
   earlyAccess: (code?: string) => withQuery('/early-access', { code }),
   logIn: (next?: string) => withQuery('/auth', { tab: 'log-in', next }),
-  /** Browser only: it comes back to the page that is open. */
-  logInAgain: () =>
-    withQuery('/auth', {
-      tab: 'log-in',
-      session: 'ended',
-      next: location.pathname + location.search,
-    }),
+  forgotPassword: (next?: string) => withQuery('/auth', { tab: 'forgot', next }),
+  /** My Teams, for someone who tried a page of a team that they are not on. */
+  turnedAway: () => withQuery('/teams', { from: 'team' }),
   signUp: (next?: string) => withQuery('/auth', { next }),
 };

@@ -1,3 +1,2 @@
 export * from './ui/DeadInvitePage';
-export * from './ui/InvitePage';
 export * from './ui/InvitePosterPage';

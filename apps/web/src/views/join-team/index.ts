@@ -1,3 +1,5 @@
+export { starterFrom } from './model/starter';
 export * from './ui/InviteCodePage';
 export * from './ui/JoinProfilePage';
-export * from './ui/NotYetInPage';
+export * from './ui/RemovedPage';
+export * from './ui/WaitingPage';

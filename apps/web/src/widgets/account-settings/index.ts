@@ -1,5 +1,6 @@
 export * from './ui/DangerZoneCard';
 export * from './ui/EmailCard';
+export * from './ui/LastingAddressNotice';
 export * from './ui/NameCard';
 export * from './ui/NotificationsCard';
 export * from './ui/PasswordCard';

@@ -5,6 +5,7 @@ import { queueMail } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
 import { settings } from '../../platform/settings';
+import { moveOnWaitlist } from '../early-access';
 import { matchMember } from '../roster';
 import { findToken } from './account-tokens';
 import { holdCredentials } from './credentials';
@@ -21,9 +22,7 @@ const moveAddressedRows = async (tx: Transaction, from: string, to: string) => {
   });
   await tx.mailedCode.deleteMany({ where: { email: { in: [from, to] } } });
   await tx.signUp.deleteMany({ where: { email: { in: [from, to] } } });
-  if ((await tx.waitlistEntry.count({ where: { email: to } })) > 0)
-    await tx.waitlistEntry.deleteMany({ where: { email: from } });
-  else await tx.waitlistEntry.updateMany({ where: { email: from }, data: { email: to } });
+  await moveOnWaitlist(tx, from, to);
 };
 
 /** It takes the account's session as well as the link, so a mistyped address hands nobody the account. */

@@ -1,4 +1,4 @@
-import { type OwnedTeam, ownPasswordSchema, ownerMustActFirst } from '@alumni/domain/accounts';
+import { type OwnedTeam, deleteAccountSchema, ownerMustActFirst } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 
 import { type Work, defineWrite } from '../../platform/operation';
@@ -21,11 +21,17 @@ const freeze = async (work: Work, userId: string) => {
   await lockOwnTeams(work, userId, 'exclusive');
 };
 
-const leaveEveryTeam = async (work: Work, userId: string) => {
+const leaveEveryTeam = async (work: Work, userId: string, agreedTeamIds?: string[]) => {
   const { tx } = work;
   const owned = await tx.$queryRaw<OwnedTeam[]>(ownedTeamsQuery(userId));
   const shared = owned.find(({ hasOtherMembers }) => hasOtherMembers);
   if (shared) throw new AppError('conflict', ownerMustActFirst(shared.title));
+  const unforeseen = agreedTeamIds && owned.find(({ id }) => !agreedTeamIds.includes(id));
+  if (unforeseen)
+    throw new AppError(
+      'conflict',
+      `${unforeseen.title} would be deleted too, as you are now its only member. Nothing has been deleted yet.`,
+    );
   for (const { id } of owned) await eraseTeam(work, id);
 
   for (const { id, teamId } of await tx.membership.findMany({ where: { userId } }))
@@ -41,18 +47,25 @@ const eraseLooseEnds = async (tx: Transaction, { id, email }: Credentials) => {
   await leaveWaitlist(tx, email);
 };
 
+/** For a caller who has decided that the account goes. An owner of a team with others is refused. */
+export const eraseAccount = async (work: Work, userId: string, agreedTeamIds?: string[]) => {
+  const { tx } = work;
+  await freeze(work, userId);
+  await leaveEveryTeam(work, userId, agreedTeamIds);
+  await eraseLooseEnds(tx, await tx.user.findUniqueOrThrow({ where: { id: userId } }));
+  await tx.user.delete({ where: { id: userId } });
+  await tx.accountDeletion.create({ data: { userId } });
+};
+
 export const deleteAccount = defineWrite({
   name: 'delete-account',
   access: 'account',
-  input: ownPasswordSchema,
+  input: deleteAccountSchema,
   prepare: ({ account, input }) => confirmIdentity(account, input.password),
-  run: async ({ tx, changes, call, prepared: user, setCookie }) => {
+  run: async ({ tx, changes, call, input, prepared: user, setCookie }) => {
     await freeze({ tx, changes }, user.id);
     await holdOwnAccount(tx, call, user);
-    await leaveEveryTeam({ tx, changes }, user.id);
-    await eraseLooseEnds(tx, user);
-    await tx.user.delete({ where: { id: user.id } });
-    await tx.accountDeletion.create({ data: { userId: user.id } });
+    await eraseAccount({ tx, changes }, user.id, input.teamIds);
     setCookie(await endSession(tx, call));
   },
 });

@@ -1,3 +1,4 @@
+export * from './cancel-email-change';
 export * from './change-password';
 export * from './confirm-email-change';
 export { confirmIdentity, requestIdentityCode } from './confirm-identity';
@@ -5,7 +6,7 @@ export * from './confirm-sign-up';
 export * from './delete-account';
 export * from './get-account';
 export * from './get-account-settings';
-export * from './get-pending-sign-up';
+export * from './get-awaited-mail';
 export { openInvitedAccount } from './invited-account';
 export * from './passwords';
 export * from './request-email-change';

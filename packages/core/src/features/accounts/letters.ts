@@ -13,13 +13,16 @@ const linkTo = (path: string, query: Record<string, string | null | undefined>) 
 const ifNotYou = (advice: string) => `If this was not you, ${advice}`;
 const IGNORE = ifNotYou('you can ignore this email. Nothing has changed.');
 
-export const confirmSignUpLetter = (token: string): Letter => ({
+export const confirmSignUpLetter = (token: string, next: string | null): Letter => ({
   subject: 'Confirm your email',
   paragraphs: [
     'Welcome to Athlete Alumni! One step is left: confirm that this address is yours.',
     'The link works for 24 hours. On another device, it asks for the password you just chose.',
   ],
-  action: { label: 'Confirm my email', url: linkTo('/auth/callback', { token, type: 'email' }) },
+  action: {
+    label: 'Confirm my email',
+    url: linkTo('/auth/callback', { token, type: 'email', next }),
+  },
   footnote: ifNotYou('you can ignore this email. No account has been made.'),
 });
 
@@ -76,9 +79,9 @@ export const emailChangedLetter = (newEmail: string, supportEmail?: string): Let
 const codeLetter = (code: string, use: string): Letter => ({
   subject: `${code} is your Athlete Alumni code`,
   paragraphs: [
-    `Your code is ${code}.`,
     `${use} It works for ${MAILED_CODE_MINUTES} minutes. Nobody from your team or from us will ever ask you for it.`,
   ],
+  code,
   footnote: IGNORE,
 });
 

@@ -29,10 +29,15 @@ export const capCodes = async (email: string, caller: 'stranger' | 'known-browse
   await codesPerDay.take(key);
 };
 
-const rowsOf = ({ email, asker }: CodeRequest) => ({
-  email,
-  askerHash: digest('code-asker', asker),
-});
+const hashAsker = (asker: string) => digest('code-asker', asker);
+
+const rowsOf = ({ email, asker }: CodeRequest) => ({ email, askerHash: hashAsker(asker) });
+
+export const newestCodeOf = (asker: string) =>
+  db().mailedCode.findFirst({
+    where: { askerHash: hashAsker(asker) },
+    orderBy: { expiresAt: 'desc' },
+  });
 
 /** Keyed, since a plain hash of six digits is undone in a second. */
 const hashCode = ({ email, asker }: CodeRequest, code: string) =>

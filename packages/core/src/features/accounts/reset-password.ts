@@ -2,10 +2,9 @@ import { resetLinkSchema, resetPasswordSchema } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 
 import { defineRead, defineWrite } from '../../platform/operation';
-import { endSession } from '../../platform/sessions';
 import { findToken } from './account-tokens';
 import { holdCredentials, replacePassword } from './credentials';
-import { knownBrowserCookie } from './known-browser';
+import { enterAccount } from './enter-account';
 import { hashPassword } from './passwords';
 
 const badLink = () => new AppError('gone', 'Invalid or expired recovery link.');
@@ -33,8 +32,6 @@ export const resetPassword = defineWrite({
   run: async ({ tx, call, prepared: { user, passwordHash }, setCookie }) => {
     if (!(await holdCredentials(tx, user))) throw badLink();
     await replacePassword(tx, user, passwordHash);
-    setCookie(await endSession(tx, call));
-    // The log-in that follows must get through, even while a stranger is guessing.
-    setCookie(knownBrowserCookie(call, user.id));
+    await enterAccount({ tx, call, setCookie }, user.id);
   },
 });

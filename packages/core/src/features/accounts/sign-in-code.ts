@@ -15,7 +15,7 @@ import { enterAccount } from './enter-account';
 import { proveMailbox } from './invited-account';
 import { isKnownBrowser } from './known-browser';
 import { signInCodeLetter } from './letters';
-import { capCodes, checkCode, deadCode, issueCode, spendCode } from './mailed-codes';
+import { capCodes, checkCode, deadCode, issueCode, newestCodeOf, spendCode } from './mailed-codes';
 import { findOwnAttempt } from './sign-up-attempts';
 
 /** Four codes each for a squad of 150 on one campus network. */
@@ -28,10 +28,14 @@ const throttle = async (call: Call, email: string) => {
   await capCodes(email, 'stranger');
 };
 
-const askedBy = (browser: string | null, email: string) => ({
-  email,
-  asker: `browser ${browser ?? ''}`,
-});
+const askerOf = (browser: string | null) => `browser ${browser ?? ''}`;
+
+const askedBy = (browser: string | null, email: string) => ({ email, asker: askerOf(browser) });
+
+export const findOwnCode = async (call: Call) => {
+  const browser = browserToken(call);
+  return browser ? newestCodeOf(askerOf(browser)) : null;
+};
 
 const issued = z.object({ email: z.string(), code: z.string(), expiresAt: z.coerce.date() });
 

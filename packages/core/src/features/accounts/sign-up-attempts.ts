@@ -66,6 +66,6 @@ export const openAttempt = async (
   const isTaken = (await tx.user.count({ where: { email } })) > 0;
   const mail = isTaken
     ? { kind: 'already-registered', letter: alreadyRegisteredLetter(nextPath) }
-    : { kind: 'confirm-sign-up', letter: confirmSignUpLetter(token) };
+    : { kind: 'confirm-sign-up', letter: confirmSignUpLetter(token, nextPath) };
   await queueMail(tx, [{ ...mail, to: email, expiresAt }]);
 };

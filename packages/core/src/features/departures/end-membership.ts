@@ -5,6 +5,7 @@ import { TEAM_PARTS } from '@alumni/domain/workspace';
 import { recordInLog } from '../../platform/activity-log';
 import type { Work } from '../../platform/operation';
 import { lockTeam } from '../../platform/team-lock';
+import { leaveNotice } from '../notices';
 import { closeClaim } from '../roles';
 
 interface Departure {
@@ -45,6 +46,8 @@ export const endMembership = async (work: Work, { teamId, membershipId, removedB
       AND NOT EXISTS (SELECT FROM messages WHERE thread_id = c.thread_id AND sender_id = c.member_id)`;
   await tx.outboxMail.deleteMany({ where: { teamId, userId } });
   await tx.membership.delete({ where: { id: membershipId }, select: { id: true } });
+
+  await leaveNotice(tx, { userId, teamId }, removedBy ? 'removed' : 'left');
 
   const claims = { teamId, claimantId: userId };
   if (removedBy) {

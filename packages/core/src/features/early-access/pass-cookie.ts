@@ -12,8 +12,7 @@ export interface Pass {
   code: string;
   isCoach: boolean;
   acceptedAt: number;
-  /** Null for a visitor, who has yet to sign up. */
-  accountId: string | null;
+  accountId: string;
 }
 
 export const passCookie = (pass: Pass): Cookie => ({
@@ -36,5 +35,5 @@ const open = (sealed: string): Pass | null => {
 export const readPass = ({ cookies }: Call, account: Account | null): Pass | null => {
   const pass = open(cookies[PASS_COOKIE] ?? '');
   if (!pass || Date.now() - pass.acceptedAt > PASS_LIFETIME) return null;
-  return pass.accountId === null || pass.accountId === account?.id ? pass : null;
+  return pass.accountId === account?.id ? pass : null;
 };

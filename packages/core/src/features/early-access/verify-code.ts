@@ -20,9 +20,8 @@ export const verifyCode = defineRead({
     );
     if (!isRight) throw AppError.inField('code', INVALID_CODE_MESSAGE);
 
-    if (typeof isCoach !== 'boolean') return;
-    call.setCookie?.(
-      passCookie({ code, isCoach, acceptedAt: Date.now(), accountId: account?.id ?? null }),
-    );
+    // A visitor's answer would count for whoever next logged in here, so they are asked afterwards.
+    if (!account || typeof isCoach !== 'boolean') return;
+    call.setCookie?.(passCookie({ code, isCoach, acceptedAt: Date.now(), accountId: account.id }));
   },
 });

@@ -14,6 +14,9 @@ const wrongCodesPerAccount = defineGuessLimit('invite-account');
 /** Room for a whole team mistyping on one campus network. */
 const wrongCodesPerAddress = defineGuessLimit('invite-address', 300, HOUR);
 
+/** Apart, so that visitors cannot use up the allowance of those who are logged in. */
+const wrongCodesOfVisitors = defineGuessLimit('invite-visitors', 60, HOUR);
+
 const refusal = ({ token }: Key) =>
   token
     ? new AppError('gone', 'This invite link no longer works. Ask a teammate for a new one.')
@@ -26,6 +29,7 @@ export const findInvitedTeam = async (client: Transaction, key: Key) => {
     select: {
       id: true,
       title: true,
+      inviteToken: true,
       bannerId: true,
       sport: true,
       color: true,
@@ -39,15 +43,17 @@ export const findInvitedTeam = async (client: Transaction, key: Key) => {
 };
 
 /** Counts wrong codes against the account and its address. A link's token is too long to guess. */
-export const guessInvitedTeam = async (call: Call, accountId: string, key: Key) => {
+export const guessInvitedTeam = async (call: Call, account: { id: string } | null, key: Key) => {
   if (key.token) return findInvitedTeam(db(), key);
 
   // The account first, so that one person cannot use up the allowance of a whole network.
   return countedGuess(
-    [
-      [wrongCodesPerAccount, accountId],
-      [wrongCodesPerAddress, call.address],
-    ],
+    account
+      ? [
+          [wrongCodesPerAccount, account.id],
+          [wrongCodesPerAddress, call.address],
+        ]
+      : [[wrongCodesOfVisitors, call.address]],
     () => findInvitedTeam(db(), key),
   );
 };

@@ -8,7 +8,9 @@ import type { Profile } from '@alumni/domain/profiles';
 import { recordInLog } from '../../platform/activity-log';
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
+import { leaveNotice } from '../notices';
 import { addMembership } from '../profiles';
+import { dropJoinRequest } from './drop-join-request';
 import { mailDecision } from './joining-mail';
 
 /** A photo that is not the sender's own staged upload is left out, so it cannot block the approval. */
@@ -38,15 +40,18 @@ export const decideJoinRequest = defineWrite({
         user: { select: { id: true, email: true, firstName: true, lastName: true } },
       },
     });
-    const { count } = await tx.joinRequest.deleteMany({ where });
-    if (!request || count === 0) {
+    if (!request) {
       throw new AppError('not_found', 'That request has already been answered or withdrawn.');
     }
     const { team, user } = request;
 
     if (input.isApproved) {
+      await tx.joinRequest.deleteMany({ where });
       const profile = await withUsablePhotos(tx, user.id, request.profile as Profile);
       await addMembership(work, { teamId, account: user, role: 'member', profile });
+    } else {
+      await dropJoinRequest(tx, input.requestId);
+      await leaveNotice(tx, { userId: user.id, teamId }, 'declined');
     }
     const action = input.isApproved ? 'approved-join' : 'declined-join';
     await recordInLog(work, { teamId, action, actorId: account.id, subjectId: user.id });

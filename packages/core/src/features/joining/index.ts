@@ -1,4 +1,5 @@
 export * from './decide-join-request';
+export * from './get-asked-profile';
 export * from './join-team';
 export * from './list-join-requests';
 export * from './open-invitation';

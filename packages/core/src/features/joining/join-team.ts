@@ -22,7 +22,7 @@ export const joinTeam = defineWrite({
   access: 'account',
   input: profileFormSchema.extend(inviteKeyFields),
   prepare: async ({ call, account, input }) => {
-    const team = await guessInvitedTeam(call, account.id, input);
+    const team = await guessInvitedTeam(call, account, input);
     const mayMail =
       !team.requiresApproval || (await requestMail.allows(`${account.id} ${team.id}`));
     return { teamId: team.id, mayMail };

@@ -1,39 +1,34 @@
 import * as z from 'zod';
 
-import { type InvitedTeam, inviteKeyFields, inviteToken } from '@alumni/domain/invites';
+import { inviteKeyFields } from '@alumni/domain/invites';
 import type { Invitation } from '@alumni/domain/joining';
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { findInvitedTeam, guessInvitedTeam } from '../invites';
+import { guessInvitedTeam } from '../invites';
 import { standingWith } from './standing';
 
-const forOutsider = (
-  { school, bannerId, crestId, ...team }: Awaited<ReturnType<typeof findInvitedTeam>>,
-  token?: string,
-): InvitedTeam => ({
-  ...team,
-  school: school.name,
-  // The id keeps a browser from showing a picture that has been replaced.
-  bannerUrl: token && bannerId ? `/api/invites/${token}/banner?v=${bannerId}` : null,
-  crestUrl: token && crestId ? `/api/invites/${token}/crest?v=${crestId}` : null,
-});
-
-/** What an invite link shows before anyone has signed up. */
-export const previewInvitation = defineRead({
-  access: 'anyone',
-  input: z.object({ token: inviteToken }),
-  run: async ({ input }) => forOutsider(await findInvitedTeam(db(), input), input.token),
-});
-
+/** What a team's code or link shows, before signing up too. */
 export const openInvitation = defineRead({
-  access: 'account',
+  access: 'anyone',
   input: z.object(inviteKeyFields),
   run: async ({ call, account, input }): Promise<Invitation> => {
-    const team = await guessInvitedTeam(call, account.id, input);
+    const { school, bannerId, crestId, inviteToken, ...team } = await guessInvitedTeam(
+      call,
+      account,
+      input,
+    );
+    // The code opens all that the link does. The id keeps a browser from showing a replaced picture.
+    const pictureUrl = (name: string, id: string | null) =>
+      id && `/api/invites/${inviteToken}/${name}?v=${id}`;
     return {
-      team: forOutsider(team, input.token),
-      standing: await standingWith(db(), team, account.id),
+      team: {
+        ...team,
+        school: school.name,
+        bannerUrl: pictureUrl('banner', bannerId),
+        crestUrl: pictureUrl('crest', crestId),
+      },
+      standing: account ? await standingWith(db(), team, account.id) : 'invited',
     };
   },
 });

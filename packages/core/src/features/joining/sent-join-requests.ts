@@ -8,9 +8,10 @@ import type { SentJoinRequest } from '@alumni/domain/joining';
 import { defineRead, defineWrite } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
+import { dropJoinRequest } from './drop-join-request';
 
 const sentBy = (userId: string) => Prisma.sql`
-  SELECT r.id, t.title AS "teamTitle", to_json(r.created_at) AS "createdAt"
+  SELECT r.id, t.id AS "teamId", t.title AS "teamTitle", to_json(r.created_at) AS "createdAt"
   FROM join_requests r JOIN teams t ON t.id = r.team_id
   WHERE r.user_id = ${userId} ORDER BY r.created_at DESC`;
 
@@ -30,8 +31,7 @@ export const withdrawJoinRequest = defineWrite({
     const where = { id: input.requestId, userId: account.id };
     const request = await tx.joinRequest.findFirst({ where, select: { teamId: true } });
     if (request) await lockTeam(tx, request.teamId, 'shared');
-    const { count } = await tx.joinRequest.deleteMany({ where });
-    if (!request || count === 0)
+    if (!request || !(await dropJoinRequest(tx, input.requestId)))
       throw new AppError('not_found', 'That request has already been answered.');
     changes.toTeam(request.teamId, 'admin');
   },

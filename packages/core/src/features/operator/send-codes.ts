@@ -3,7 +3,7 @@ import { INVITATION_DAYS, invitationSchema } from '@alumni/domain/operator';
 import { type Mail, queueMail } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import { DAY, fromNow } from '../../platform/time';
-import { invitationLetter, newAccessCode } from '../early-access';
+import { UNCLAIMED_LABEL, invitationLetter, newAccessCode } from '../early-access';
 
 /**
  * Mails each entry its single-use code. Sending again renews the same code, so nobody holds two,
@@ -24,6 +24,8 @@ export const sendCodes = defineWrite({
     const expiresAt = fromNow(INVITATION_DAYS * DAY);
     const mails: Mail[] = [];
     for (const { id, email, teamName, accessCode: earlier } of entries) {
+      if (earlier?.revokedAt)
+        await tx.accessCode.update({ where: { id: earlier.id }, data: { label: UNCLAIMED_LABEL } });
       const { id: accessCodeId, code } =
         earlier && !earlier.revokedAt
           ? await tx.accessCode.update({ where: { id: earlier.id }, data: { expiresAt } })

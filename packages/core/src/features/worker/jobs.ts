@@ -3,6 +3,7 @@ import type { Job } from '../../platform/queue';
 import { sendResetLink, sendSignInCode } from '../accounts';
 import { promptGraduates } from '../graduation';
 import { deleteImageFiles, sweepImages } from '../images';
+import { forgetOldNotices } from '../notices';
 import { notifyOfMessage, notifyOfPost } from '../notifications';
 import { alertOperators } from '../ownership';
 import { matchMemberLater } from '../roster';
@@ -12,6 +13,8 @@ import { MAIL_RULES } from './mail-rules';
 export const JOBS: Job[] = [
   sendResetLink,
   sendSignInCode,
+  forgetOldNotices,
+
   reportMailOutcomes(MAIL_RULES),
   expireMail,
   deleteImageFiles,

@@ -1,10 +1,10 @@
 import { redirect } from 'next/navigation';
 
-import { getPendingSignUp } from '@alumni/core/accounts';
+import { getAwaitedMail } from '@alumni/core/accounts';
 import { settings } from '@alumni/core/platform/settings';
 import { sameSitePath } from '@alumni/domain/accounts';
 
-import { type SearchProps, currentAccount, tryLoad } from '@/app/_server';
+import { type SearchProps, currentAccount, teamInvitingTo, tryLoad } from '@/app/_server';
 import { AuthPage } from '@/views/auth';
 
 export const metadata = { title: 'Sign Up or Log In' };
@@ -19,9 +19,8 @@ const Page = async ({ searchParams }: SearchProps) => {
   return (
     <AuthPage
       next={next}
-      pendingEmail={(await tryLoad(getPendingSignUp))?.email}
-      wasPasswordReset={query.reset === 'done'}
-      hasSessionEnded={query.session === 'ended'}
+      team={await teamInvitingTo(next)}
+      awaited={await tryLoad(getAwaitedMail)}
       isMailPrinted={!smtpUrl}
       bookingUrl={bookingUrl}
     />

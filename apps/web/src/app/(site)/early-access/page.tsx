@@ -10,7 +10,7 @@ export const metadata = { title: 'Early Access' };
 const Page = async ({ searchParams }: SearchProps) => {
   const { code } = await searchParams;
   const initialCode = typeof code === 'string' ? code : undefined;
-  // Back from signing up, in the browser where this code was accepted.
+  // This account has entered this code already.
   if ((await currentAccount()) && (await tryLoad(getPass, { code: initialCode }))?.isLive)
     redirect('/create-team');
   return <EarlyAccessPage initialCode={initialCode} />;

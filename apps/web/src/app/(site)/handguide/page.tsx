@@ -1,15 +1,19 @@
+import { redirect } from 'next/navigation';
+
 import { getWorkspace } from '@alumni/core/workspace';
 
 import { type SearchProps, load, requireAccount } from '@/app/_server';
 import { paths } from '@/shared/routes';
 import { HandguidePage } from '@/views/handguide';
 
-export const metadata = { title: 'Your Team Is Created' };
+export const metadata = { title: 'Bring Your Team In' };
 
 const Page = async ({ searchParams }: SearchProps) => {
   const teamId = String((await searchParams).teamId ?? '');
   const { firstName } = await requireAccount(paths.handguide(teamId));
-  const team = teamId ? (await load(getWorkspace, { teamId })).team : null;
+  if (!teamId) return <HandguidePage firstName={firstName} team={null} />;
+  const { team, me } = await load(getWorkspace, { teamId });
+  if (me.role !== 'owner') redirect(paths.onboardingGuide(teamId));
   return <HandguidePage firstName={firstName} team={team} />;
 };
 

@@ -1,13 +1,20 @@
 import { sameSitePath } from '@alumni/domain/accounts';
 
-import type { SearchProps } from '@/app/_server';
+import { type SearchProps, teamInvitingTo } from '@/app/_server';
 import { NewPasswordPage } from '@/views/auth';
 
 export const metadata = { title: 'Reset Your Password' };
 
 const Page = async ({ searchParams }: SearchProps) => {
-  const { code = '', next } = await searchParams;
-  return <NewPasswordPage code={String(code)} next={sameSitePath(next)} />;
+  const query = await searchParams;
+  const next = sameSitePath(query.next);
+  return (
+    <NewPasswordPage
+      code={String(query.code ?? '')}
+      next={next}
+      team={await teamInvitingTo(next)}
+    />
+  );
 };
 
 export default Page;

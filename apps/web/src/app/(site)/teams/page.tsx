@@ -1,20 +1,26 @@
 import { listSentJoinRequests } from '@alumni/core/joining';
+import { listNotices } from '@alumni/core/notices';
 import { listMyTeams } from '@alumni/core/teams';
 
-import { Seeded, requireAccount, seed } from '@/app/_server';
+import { type SearchProps, Seeded, requireAccount, seed } from '@/app/_server';
 import { sentJoinRequestsQuery } from '@/entities/joining';
+import { noticesQuery } from '@/entities/notices';
 import { myTeamsQuery } from '@/entities/teams';
 import { MyTeamsPage } from '@/views/my-teams';
 
 export const metadata = { title: 'My Teams' };
 
-const Page = async () => {
+const Page = async ({ searchParams }: SearchProps) => {
   await requireAccount('/teams');
   return (
     <Seeded
-      seeds={[seed(myTeamsQuery, listMyTeams), seed(sentJoinRequestsQuery, listSentJoinRequests)]}
+      seeds={[
+        seed(myTeamsQuery, listMyTeams),
+        seed(sentJoinRequestsQuery, listSentJoinRequests),
+        seed(noticesQuery, listNotices),
+      ]}
     >
-      <MyTeamsPage />
+      <MyTeamsPage wasTurnedAway={(await searchParams).from === 'team'} />
     </Seeded>
   );
 };

@@ -1,18 +1,24 @@
 import { getInvite } from '@alumni/core/invites';
 import { getWorkspace } from '@alumni/core/workspace';
+import { audienceOf, inviteFor } from '@alumni/domain/invites';
 
-import { type TeamProps, load } from '@/app/_server';
+import { type SearchProps, type TeamProps, load } from '@/app/_server';
 import { InvitePosterPage } from '@/views/invites';
 
 export const metadata = { title: 'Invite Poster' };
 
-const Page = async ({ params }: TeamProps) => {
+const Page = async ({ params, searchParams }: TeamProps & SearchProps) => {
   const { teamId } = await params;
   const [{ team }, invite] = await Promise.all([
     load(getWorkspace, { teamId }),
     load(getInvite, { teamId }),
   ]);
-  return <InvitePosterPage title={team.title} invite={invite} />;
+  return (
+    <InvitePosterPage
+      title={team.title}
+      invite={inviteFor(invite, audienceOf((await searchParams).as))}
+    />
+  );
 };
 
 export default Page;

@@ -16,5 +16,10 @@ export const accountRoutes = {
   changePassword: route('PUT /api/account/password'),
   requestEmailChange: route('POST /api/account/email'),
   confirmEmailChange: route('PUT /api/account/email'),
+  cancelEmailChange: route('DELETE /api/account/email'),
+  signInCode: route('POST /api/auth/sign-in-code'),
+  signUpCode: route('POST /api/auth/sign-up-code'),
+  enterCode: route('POST /api/auth/enter-code'),
+  identityCode: route('POST /api/account/code'),
   erase: route('DELETE /api/account'),
 };

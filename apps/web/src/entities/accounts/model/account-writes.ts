@@ -1,5 +1,7 @@
 'use client';
 
+import type { Addressee } from '@alumni/domain/accounts';
+
 import { writeHook } from '@/shared/writes';
 
 import { accountRoutes } from '../api/account-routes';
@@ -20,3 +22,15 @@ export const useConfirmEmailChange = writeHook(accountRoutes.confirmEmailChange,
   showsError: true,
 });
 export const useEraseAccount = writeHook(accountRoutes.erase, { showsError: true });
+export const useCancelEmailChange = writeHook(accountRoutes.cancelEmailChange);
+export const useSendIdentityCode = writeHook(accountRoutes.identityCode);
+export const useEnterCode = writeHook(accountRoutes.enterCode, { showsError: true });
+
+/** With a name, the code can make an account too. */
+export const useSendCode = writeHook(
+  (to: Addressee, key) =>
+    to.firstName
+      ? accountRoutes.signUpCode({ ...to, agreed: true }, key)
+      : accountRoutes.signInCode({ email: to.email }, key),
+  { showsError: true },
+);

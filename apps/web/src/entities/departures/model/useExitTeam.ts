@@ -1,7 +1,5 @@
 'use client';
 
-import { useQueryClient } from '@tanstack/react-query';
-
 import type { DELETE_WORD } from '@alumni/domain/departures';
 
 import { useWorkspace } from '@/entities/workspace';
@@ -9,12 +7,10 @@ import { useWrite } from '@/shared/writes';
 
 import { departureRoutes } from '../api/departure-routes';
 
-const DESTINATION = { leave: '/', delete: '/teams' };
-
 /** A write after which the team is out of reach, so the browser goes elsewhere. */
-export const useExitTeam = (way: keyof typeof DESTINATION) => {
+export const useExitTeam = (way: 'leave' | 'delete') => {
   const teamId = useWorkspace().team.id;
-  const queryClient = useQueryClient();
+
   const send = (confirmation: typeof DELETE_WORD | undefined, key: string) =>
     way === 'delete' && confirmation
       ? departureRoutes.delete({ teamId, confirmation }, key)
@@ -22,10 +18,8 @@ export const useExitTeam = (way: keyof typeof DESTINATION) => {
   return useWrite(send, {
     showsError: true,
     onSuccess: () => {
-      // A poll under way would find the team gone, and head for the front page instead.
-      void queryClient.cancelQueries();
       // A full load, so that nothing of the team stays in this tab's memory.
-      location.replace(DESTINATION[way]);
+      location.replace('/teams');
     },
   });
 };

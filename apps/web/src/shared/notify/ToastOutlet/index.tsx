@@ -1,9 +1,18 @@
 'use client';
 
 import dynamic from 'next/dynamic';
+import { useEffect } from 'react';
 
 import { loadToasts } from '../load-toasts';
+import { showCarriedToast } from '../notify';
 
-export const ToastOutlet = dynamic(async () => (await loadToasts())?.Toaster ?? (() => null), {
-  ssr: false,
-});
+export const ToastOutlet = dynamic(
+  async () => {
+    const Toaster = (await loadToasts())?.Toaster;
+    return function Outlet() {
+      useEffect(showCarriedToast, []);
+      return Toaster && <Toaster />;
+    };
+  },
+  { ssr: false },
+);

@@ -10,12 +10,13 @@ export const useAddressedStep = () =>
   useQueryState('step', parseAsNumberLiteral(STEP_NUMBERS).withOptions({ history: 'push' }));
 
 /** Keeps the address and the draft on the same step. Call it after the draft has been restored. */
-export const useStepInDraft = (form: UseFormReturn<WizardValues>): void => {
+export const useStepInDraft = (form: UseFormReturn<WizardValues>, isLeaving: boolean): void => {
   const [addressed, setAddressed] = useAddressedStep();
   useEffect(() => {
+    if (isLeaving) return;
     const values = form.getValues();
     const step = reachableStep(addressed ?? values.step, values);
     if (step !== values.step) form.setValue('step', step);
     if (step !== addressed) void setAddressed(step, { history: 'replace' });
-  }, [form, addressed, setAddressed]);
+  }, [form, isLeaving, addressed, setAddressed]);
 };

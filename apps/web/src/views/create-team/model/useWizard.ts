@@ -11,6 +11,7 @@ import { myTeamsQuery, useCreateTeam } from '@/entities/teams';
 import { useDraft, useSchemaForm } from '@/shared/form';
 import { paths } from '@/shared/routes';
 
+import { markFinished, useLeaveIfFinished } from './finished';
 import { STEPS, type WizardValues } from './steps';
 import { useAddressedStep, useStepInDraft } from './useStep';
 
@@ -25,6 +26,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
   const queryClient = useQueryClient();
   const [addressed, goTo] = useAddressedStep();
   const step = addressed ?? 1;
+  const isLeaving = useLeaveIfFinished(accountId);
   const [isCreated, setIsCreated] = useState(false);
 
   const explain = (error: unknown): never => {
@@ -42,6 +44,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
       .mutateAsync({ profile: values.profile, team: values.team })
       .catch(explain);
     draft.clear();
+    markFinished(accountId);
     setIsCreated(true);
     queryClient.removeQueries({ queryKey: myTeamsQuery.queryKey });
     router.replace(paths.handguide(id));
@@ -53,7 +56,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
     onSubmit: (values) => (step === 3 ? create(values) : void goTo(step === 2 ? 3 : 2)),
   });
   const draft = useDraft(form, { accountId, name: 'create-team', press: creation.press });
-  useStepInDraft(form);
+  useStepInDraft(form, isLeaving);
 
   // Otherwise the next step would count as submitted, and find fault with every keystroke.
   const { isSubmitSuccessful } = form.formState;
@@ -71,6 +74,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
     errors,
     formProps,
     step,
+    isLeaving,
     goBack: () => {
       form.clearErrors('root');
       void goTo(step === 3 ? 2 : 1);

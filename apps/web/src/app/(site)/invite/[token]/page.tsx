@@ -1,30 +1,48 @@
 import { redirect } from 'next/navigation';
 import { cache } from 'react';
 
-import { previewInvitation } from '@alumni/core/joining';
+import { getAwaitedMail } from '@alumni/core/accounts';
+import { openInvitation } from '@alumni/core/joining';
+import { settings } from '@alumni/core/platform/settings';
+import { audienceOf, inviteKeyIn } from '@alumni/domain/invites';
 
-import { currentAccount, keepRefusal, load } from '@/app/_server';
+import { type SearchProps, currentAccount, keepRefusal, load, tryLoad } from '@/app/_server';
 import { paths } from '@/shared/routes';
-import { DeadInvitePage, InvitePage } from '@/views/invites';
+import { AuthPage } from '@/views/auth';
+import { DeadInvitePage } from '@/views/invites';
 
-interface InviteProps {
+interface InviteProps extends SearchProps {
   params: Promise<{ token: string }>;
 }
 
-const teamOf = cache((token: string) => load(previewInvitation, { token }).catch(keepRefusal));
+/** The address holds a link's token or a team code. */
+const inviteAt = cache(async (token: string) => {
+  const key = inviteKeyIn(`/invite/${token}`);
+  const invitation = key && (await load(openInvitation, key).catch(keepRefusal));
+  return key && invitation && !(invitation instanceof Error)
+    ? { key, team: invitation.team }
+    : null;
+});
 
 /** Messaging apps show this title under the link. */
 export const generateMetadata = async ({ params }: InviteProps) => {
-  const team = await teamOf((await params).token);
-  return { title: team instanceof Error ? 'Invite' : `Join ${team.title}` };
+  const invite = await inviteAt((await params).token);
+  return { title: invite ? `Join ${invite.team.title}` : 'Invite' };
 };
 
-const Page = async ({ params }: InviteProps) => {
-  const { token } = await params;
-  const team = await teamOf(token);
-  if (team instanceof Error) return <DeadInvitePage />;
-  if (await currentAccount()) redirect(paths.joinProfile({ token }));
-  return <InvitePage team={team} token={token} />;
+const Page = async ({ params, searchParams }: InviteProps) => {
+  const invite = await inviteAt((await params).token);
+  if (!invite) return <DeadInvitePage />;
+  const next = paths.joinProfile(invite.key, audienceOf((await searchParams).as));
+  if (await currentAccount()) redirect(next);
+  return (
+    <AuthPage
+      next={next}
+      team={invite.team}
+      awaited={await tryLoad(getAwaitedMail)}
+      isMailPrinted={!settings().smtpUrl}
+    />
+  );
 };
 
 export default Page;

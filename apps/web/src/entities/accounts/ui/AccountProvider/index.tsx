@@ -9,6 +9,7 @@ import { type Account, SESSION_REFRESH_MS } from '@alumni/domain/accounts';
 import { writeAs } from '@/shared/api';
 
 import { sessionQuery } from '../../api/account-queries';
+import { leaveWithOtherTabs } from '../../lib/leave-account';
 
 /** Starts from the account the server rendered for, and checks the session every four minutes. */
 export const AccountProvider = ({
@@ -24,7 +25,9 @@ export const AccountProvider = ({
     refetchInterval: account ? SESSION_REFRESH_MS : false,
   });
   useEffect(() => {
-    if (account) writeAs(account.id);
+    if (!account) return;
+    writeAs(account.id);
+    return leaveWithOtherTabs();
   }, [account]);
   return children;
 };

@@ -4,10 +4,9 @@ import { type ReactNode, useEffect } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
 
-import { hasErrorCode, isAccessError } from '@alumni/domain/errors';
+import { hasErrorCode } from '@alumni/domain/errors';
 import type { Pulse, Workspace } from '@alumni/domain/workspace';
 
-import { hasDrafts } from '@/shared/drafts';
 import { paths } from '@/shared/routes';
 
 import { pulseQuery, workspaceQuery } from '../../api/workspace-queries';
@@ -31,15 +30,12 @@ export const WorkspaceProvider = ({ workspace, pulse, children }: WorkspaceProvi
     refetchInterval: POLL_MS,
   });
 
-  const isShutOut = isAccessError(error);
-  const isSignedOut = hasErrorCode(error, 'signed_out');
+  // An ended session is the session cover's to deal with.
+  const isOffTeam = hasErrorCode(error, 'not_found');
   useEffect(() => {
-    if (!isShutOut) return;
-    // Logging out forgets the drafts, so with one left the session ended by itself.
-    const exit = isSignedOut && hasDrafts() ? paths.logInAgain() : '/';
     // A full load, so that nothing of the team stays in this tab's memory.
-    location.replace(exit);
-  }, [isShutOut, isSignedOut]);
+    if (isOffTeam) location.replace(paths.turnedAway());
+  }, [isOffTeam]);
 
   return <WorkspaceContext value={data}>{children}</WorkspaceContext>;
 };

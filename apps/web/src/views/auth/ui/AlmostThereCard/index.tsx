@@ -2,13 +2,17 @@
 
 import { MailOpen } from 'lucide-react';
 
-import { Button, FocusCard, IconTile } from '@alumni/ui';
+import type { InvitedTeam } from '@alumni/domain/invites';
+import { Button, IconTile } from '@alumni/ui';
 
 import { useResendConfirmation } from '@/entities/accounts';
 import { notify } from '@/shared/notify';
 import { ConsoleMailNotice } from '@/widgets/credential-fields';
 
+import { StepCard } from '../StepCard';
+
 interface AlmostThereCardProps {
+  team: InvitedTeam | undefined;
   email: string;
   isMailPrinted: boolean;
   onStartOver: () => void;
@@ -17,14 +21,23 @@ interface AlmostThereCardProps {
 /** The form that had the focus is gone, so a screen reader would otherwise hear nothing. */
 const takeFocus = (card: HTMLElement | null) => card?.focus({ preventScroll: true });
 
-export const AlmostThereCard = ({ email, isMailPrinted, onStartOver }: AlmostThereCardProps) => {
+export const AlmostThereCard = ({
+  team,
+  email,
+  isMailPrinted,
+  onStartOver,
+}: AlmostThereCardProps) => {
   const resend = useResendConfirmation({
     onSuccess: () => notify.success(`We sent another email to ${email}.`),
   });
 
   return (
     <div ref={takeFocus} tabIndex={-1} className="outline-none">
-      <FocusCard title="You're Almost There!" description="One step is left: check your email.">
+      <StepCard
+        team={team}
+        title="You're Almost There!"
+        description="One step is left: check your email."
+      >
         <div className="space-y-4">
           <div className="flex items-center gap-4">
             <IconTile>
@@ -52,7 +65,7 @@ export const AlmostThereCard = ({ email, isMailPrinted, onStartOver }: AlmostThe
             </Button>
           </div>
         </div>
-      </FocusCard>
+      </StepCard>
     </div>
   );
 };

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 
 import { FocusCard } from '@alumni/ui';
 
+import { Link } from '@/shared/navigation';
 import { StepNumber } from '@/shared/ui';
 import { BookDemoButton } from '@/widgets/book-demo';
 
@@ -39,6 +40,13 @@ export const AuthLayout = ({ bookingUrl, children }: AuthLayoutProps) => (
           </li>
         ))}
       </ol>
+      <p className="text-subtle">
+        Have a team code?{' '}
+        <Link href="/join-team" className="text-link">
+          Enter it first
+        </Link>
+        , and you need no password.
+      </p>
       <div className="flex flex-wrap items-center justify-between gap-3">
         <p className="text-subtle">Setting up a team? See it first.</p>
         <BookDemoButton url={bookingUrl} />

@@ -4,105 +4,148 @@ import { useState } from 'react';
 
 import { parseAsStringLiteral, useQueryState } from 'nuqs';
 
-import { Button, FocusCard, Notice, Tabs } from '@alumni/ui';
+import type { AwaitedMail } from '@alumni/domain/accounts';
+import type { InvitedTeam } from '@alumni/domain/invites';
+import { Button, Tabs } from '@alumni/ui';
 
-import { ForgotPasswordForm, LogInForm, NewAccountForm } from '@/widgets/auth-forms';
+import { InvitedTeamCard } from '@/entities/invites';
+import { loadPage } from '@/shared/routes';
+import {
+  ForgotPasswordForm,
+  LogInForm,
+  MailedCodeForm,
+  NewAccountForm,
+  useTyped,
+} from '@/widgets/auth-forms';
+import { ConsoleMailNotice } from '@/widgets/credential-fields';
 
 import { AlmostThereCard } from '../AlmostThereCard';
 import { AuthLayout } from '../AuthLayout';
+import { StepCard } from '../StepCard';
 
 const TABS = [
   { value: 'sign-up', label: 'Sign Up' },
   { value: 'log-in', label: 'Log In' },
 ] as const;
 
-const viewParser = parseAsStringLiteral(['sign-up', 'log-in', 'forgot', 'sent']).withDefault(
-  'sign-up',
-);
+// With a team, signing up takes a code, and `password` is the other way.
+const VIEWS = ['sign-up', 'password', 'log-in', 'forgot', 'sent', 'code'] as const;
+
+const viewParser = parseAsStringLiteral(VIEWS).withDefault('sign-up');
 
 interface AuthPageProps {
   /** A path on this site, already checked. */
   next: string | undefined;
-  /** The address that this browser signed up with and has not confirmed. */
-  pendingEmail: string | undefined;
-  wasPasswordReset: boolean;
-  hasSessionEnded: boolean;
+  /** The team whose invite `next` leads to. */
+  team: InvitedTeam | undefined;
+  awaited: AwaitedMail | undefined;
   isMailPrinted: boolean;
-  bookingUrl: string | undefined;
+  bookingUrl?: string;
 }
 
-export const AuthPage = ({
-  next,
-  pendingEmail,
-  wasPasswordReset,
-  hasSessionEnded,
-  isMailPrinted,
-  bookingUrl,
-}: AuthPageProps) => {
+export const AuthPage = ({ next, team, awaited, isMailPrinted, bookingUrl }: AuthPageProps) => {
   const [view, setView] = useQueryState('tab', viewParser);
-  const [sentTo, setSentTo] = useState(pendingEmail);
-  const [typedEmail, setTypedEmail] = useState('');
+  const [linkSentTo, setLinkSentTo] = useState(awaited?.link);
+  const [codeSentTo, setCodeSentTo] = useState(awaited?.code);
+  // Only on the screen that waits for it: the next person at this browser starts with a blank form.
+  const typing = useTyped({ sent: linkSentTo, code: codeSentTo }[view as string]);
   const open = (to: typeof view) => void setView(to, { history: 'push', scroll: true });
+  const awaitCode = (to: NonNullable<typeof codeSentTo>) => {
+    setCodeSentTo(to);
+    open('code');
+  };
 
-  if (view === 'sent' && sentTo) {
+  if (view === 'sent' && linkSentTo) {
     return (
       <AlmostThereCard
-        email={sentTo}
+        team={team}
+        email={linkSentTo.email}
         isMailPrinted={isMailPrinted}
-        onStartOver={() => open('sign-up')}
+        onStartOver={() => open(team ? 'password' : 'sign-up')}
       />
+    );
+  }
+
+  if (view === 'code' && codeSentTo) {
+    return (
+      <StepCard team={team} title="Check your email">
+        <div className="space-y-4">
+          {isMailPrinted && <ConsoleMailNotice holds="code" />}
+          <MailedCodeForm
+            to={codeSentTo}
+            onLoggedIn={() => loadPage(next ?? '/teams')}
+            onWrongAddress={() => open(codeSentTo.firstName ? 'sign-up' : 'log-in')}
+          />
+        </div>
+      </StepCard>
     );
   }
 
   if (view === 'forgot') {
     return (
-      <FocusCard
+      <StepCard
+        team={team}
         title="Forgot your password?"
         description="Enter the email you signed up with, and we will send you a link to choose a new one."
       >
-        <ForgotPasswordForm email={typedEmail} next={next} isMailPrinted={isMailPrinted} />
+        <ForgotPasswordForm email={typing.typed.email} next={next} isMailPrinted={isMailPrinted} />
         <Button variant="ghost" className="mt-2 w-full text-link" onClick={() => open('log-in')}>
           Back to Login
         </Button>
-      </FocusCard>
+      </StepCard>
     );
   }
 
-  // With nothing left to confirm, the link was opened on another device.
-  const tab = view === 'sent' ? 'log-in' : view;
+  // With no mail left to wait for, it was used in another tab or on another device.
+  const tab = view === 'sign-up' || view === 'password' ? 'sign-up' : 'log-in';
+  const by = team && view === 'sign-up' ? 'code' : 'link';
+  const tabs = (
+    <Tabs
+      label="Sign up or log in"
+      className="text-sm"
+      items={TABS}
+      value={tab}
+      onChange={(to) => void setView(to)}
+    >
+      {tab === 'log-in' ? (
+        <LogInForm
+          {...typing}
+          onLoggedIn={() => loadPage(next ?? '/')}
+          onCodeSent={awaitCode}
+          onForgot={() => open('forgot')}
+        />
+      ) : (
+        <NewAccountForm
+          {...typing}
+          key={by}
+          by={by}
+          next={next}
+          onSent={(to) => {
+            if (by === 'code') return awaitCode(to);
+            setLinkSentTo(to);
+            open('sent');
+          }}
+        />
+      )}
+      {team && tab === 'sign-up' && (
+        <Button
+          variant="ghost"
+          className="mt-2 w-full text-link"
+          onClick={() => void setView(by === 'code' ? 'password' : 'sign-up')}
+        >
+          {by === 'code'
+            ? 'Sign up with a password instead'
+            : 'Sign up with an emailed code instead'}
+        </Button>
+      )}
+    </Tabs>
+  );
+
+  if (!team) return <AuthLayout bookingUrl={bookingUrl}>{tabs}</AuthLayout>;
   return (
-    <AuthLayout bookingUrl={bookingUrl}>
-      <Tabs label="Sign up or log in" items={TABS} value={tab} onChange={(to) => void setView(to)}>
-        {tab === 'sign-up' ? (
-          <NewAccountForm
-            next={next}
-            onSent={(email) => {
-              setSentTo(email);
-              open('sent');
-            }}
-          />
-        ) : (
-          <>
-            {wasPasswordReset && (
-              <Notice tone="success" className="mb-4">
-                Password updated successfully! Please log in.
-              </Notice>
-            )}
-            {hasSessionEnded && (
-              <Notice className="mb-4">
-                You were logged out. Log in to go back: what you typed is kept in its form.
-              </Notice>
-            )}
-            <LogInForm
-              next={next}
-              onForgot={(email) => {
-                setTypedEmail(email);
-                open('forgot');
-              }}
-            />
-          </>
-        )}
-      </Tabs>
-    </AuthLayout>
+    <InvitedTeamCard team={team} lead="You are invited to join">
+      <p>It is free, and only teammates see your profile.</p>
+      {tabs}
+    </InvitedTeamCard>
   );
 };

@@ -4,7 +4,12 @@ import { useQueryClient } from '@tanstack/react-query';
 
 import { Button, FocusCard, Notice } from '@alumni/ui';
 
-import { sessionQuery, useConfirmEmailChange, useOpenedLink } from '@/entities/accounts';
+import {
+  sessionQuery,
+  useAccount,
+  useConfirmEmailChange,
+  useOpenedLink,
+} from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 
 import { LinkProgress } from '../LinkProgress';
@@ -12,6 +17,7 @@ import { LinkProgress } from '../LinkProgress';
 const EXIT = { label: 'Go to Settings', href: '/settings' };
 
 export const ConfirmEmailChangePage = ({ token }: { token: string }) => {
+  const account = useAccount();
   const client = useQueryClient();
   const confirm = useConfirmEmailChange();
   const link = useOpenedLink(token, async () => {
@@ -35,7 +41,7 @@ export const ConfirmEmailChangePage = ({ token }: { token: string }) => {
         <LinkProgress
           query={link}
           waiting="Confirming your new address..."
-          advice="Settings shows the address you have now, and can send a new link."
+          advice={`You log in as ${account?.email ?? 'before'}. If that is not the address you want, Settings can send a new link.`}
           exit={EXIT}
         />
       )}

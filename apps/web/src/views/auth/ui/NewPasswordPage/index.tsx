@@ -2,18 +2,26 @@
 
 import { useQuery } from '@tanstack/react-query';
 
-import { FocusCard } from '@alumni/ui';
+import type { InvitedTeam } from '@alumni/domain/invites';
 
 import { resetLinkQuery } from '@/entities/accounts';
-import { withQuery } from '@/shared/routes';
+import { paths } from '@/shared/routes';
 import { NewPasswordForm } from '@/widgets/auth-forms';
 
 import { LinkProgress } from '../LinkProgress';
+import { StepCard } from '../StepCard';
 
-export const NewPasswordPage = ({ code, next }: { code: string; next: string | undefined }) => {
+interface NewPasswordPageProps {
+  code: string;
+  next: string | undefined;
+  team: InvitedTeam | undefined;
+}
+
+export const NewPasswordPage = ({ code, next, team }: NewPasswordPageProps) => {
   const link = useQuery(resetLinkQuery(code));
   return (
-    <FocusCard
+    <StepCard
+      team={team}
       title="Reset Your Password"
       description={link.data && `Choose a new password for ${link.data.email}.`}
     >
@@ -24,9 +32,9 @@ export const NewPasswordPage = ({ code, next }: { code: string; next: string | u
           query={link}
           waiting="Verifying reset link..."
           advice="A link works once, for one hour. We can send you a new one."
-          exit={{ label: 'Get a New Link', href: withQuery('/auth', { tab: 'forgot', next }) }}
+          exit={{ label: 'Get a New Link', href: paths.forgotPassword(next) }}
         />
       )}
-    </FocusCard>
+    </StepCard>
   );
 };

@@ -5,15 +5,18 @@ import { useEffect, useState } from 'react';
 
 import { MessagesSquare, UserPlus } from 'lucide-react';
 
+import { lookOf } from '@alumni/domain/teams';
+import type { Workspace } from '@alumni/domain/workspace';
 import { Button, FocusCard, IconTile } from '@alumni/ui';
 
+import { TeamBanner } from '@/entities/teams';
 import { paths } from '@/shared/routes';
 
 const READING_TIME_MS = 3000;
 
 interface CongratulationsPageProps {
   firstName: string;
-  team?: { id: string; title: string };
+  team?: Workspace['team'];
 }
 
 export const CongratulationsPage = ({ firstName, team }: CongratulationsPageProps) => {
@@ -48,8 +51,9 @@ export const CongratulationsPage = ({ firstName, team }: CongratulationsPageProp
   const isWaiting = readStep < step;
 
   return (
-    <div aria-live="polite">
-      <FocusCard className="sm:mt-10" title={title} description={description}>
+    <div aria-live="polite" className="mx-auto max-w-md sm:mt-10">
+      {team && <TeamBanner src={null} look={lookOf(team)} className="border-2 border-b-0" />}
+      <FocusCard title={title} description={description}>
         <div className="flex gap-4">
           <IconTile>
             <Icon />

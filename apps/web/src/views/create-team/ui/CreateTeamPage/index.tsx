@@ -33,7 +33,7 @@ interface CreateTeamPageProps {
 export const CreateTeamPage = ({ accountId, hasPass, starter }: CreateTeamPageProps) => {
   const router = useRouter();
   const [codeRequest, setCodeRequest] = useState<{ reason?: string } | null>(hasPass ? null : {});
-  const { form, errors, formProps, step, goBack, draft, isCreating } = useWizard({
+  const { form, errors, formProps, step, goBack, draft, isCreating, isLeaving } = useWizard({
     accountId,
     profile: starter ?? blankProfile('coach'),
     onCodeLapsed: (reason) => setCodeRequest({ reason: `${reason} Everything you typed is kept.` }),
@@ -72,7 +72,7 @@ export const CreateTeamPage = ({ accountId, hasPass, starter }: CreateTeamPagePr
         }
       />
       {/* A later step depends on the draft, which only the browser has. */}
-      {isHydrated || step === 1 ? (
+      {!isLeaving && (isHydrated || step === 1) ? (
         <LongForm {...formProps} errors={errors} actions={actions}>
           <StepHeading step={step} />
           <DraftNotice draft={draft} />
@@ -95,7 +95,7 @@ export const CreateTeamPage = ({ accountId, hasPass, starter }: CreateTeamPagePr
           <Skeleton className="h-96" />
         </div>
       )}
-      {isHydrated && codeRequest && (
+      {isHydrated && !isLeaving && codeRequest && (
         <EarlyAccessDialog
           notice={codeRequest.reason}
           onAccepted={() => {

@@ -11,9 +11,9 @@ import { StepNumber } from '@/shared/ui';
 import { DownloadGuideButton } from '@/widgets/guide';
 
 const NEXT_STEPS = [
-  'Open your team and press Invite.',
-  'Send the link or the team code to everyone you know, past and present.',
-  'Ask each of them to pass it on to their own teammates.',
+  'Bring your roster: any spreadsheet of names will do.',
+  'Invite everyone on it who has an address, with one press.',
+  'Share the team link or its poster, and ask each person to pass it on.',
 ];
 
 interface HandguidePageProps {
@@ -28,11 +28,17 @@ export const HandguidePage = ({ firstName, team }: HandguidePageProps) => {
 
   return (
     <FocusCard
-      title={`Well done, ${firstName}!`}
+      title={team ? `Well done, ${firstName}!` : `Hello, ${firstName}!`}
       description={
         <span className="text-base">
-          <strong className="text-ink">{team?.title ?? 'Your team'}</strong> has been created. Now
-          it needs its people.
+          {team ? (
+            <>
+              <strong className="text-ink">{team.title}</strong> has been created. Now it needs its
+              people.
+            </>
+          ) : (
+            'This is how a team brings its people in.'
+          )}
         </span>
       }
       className="max-w-lg sm:mt-6"

@@ -19,8 +19,8 @@ export const InvitePosterPage = ({ title, invite }: { title: string; invite: Inv
       <p className="font-scoreboard text-lg">Scan to join</p>
       <QrCode link={invite.link} className="w-full max-w-96 border-4" />
       <p className="text-lg text-balance">
-        Or sign up at <strong className="wrap-anywhere">{new URL(invite.link).host}</strong> and
-        join with the team code
+        Or open <strong className="wrap-anywhere">{new URL(invite.link).host}/join-team</strong> and
+        enter the team code
       </p>
       <InviteCode code={invite.code} className="sm:text-6xl" />
     </div>

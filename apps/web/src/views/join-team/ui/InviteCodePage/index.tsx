@@ -1,38 +1,25 @@
 'use client';
 
 import { useRouter } from 'next/navigation';
-import { type SyntheticEvent, useRef, useState } from 'react';
+import type { ComponentProps } from 'react';
 
-import { INVITE_CODE_LENGTH, normalizeInviteCode } from '@alumni/domain/invites';
-import { Button, DialogActions, Field, FocusCard, Input } from '@alumni/ui';
+import { Button, FocusCard } from '@alumni/ui';
 
-import { useCheckInvite } from '@/entities/joining';
-import { useIsHydrated } from '@/shared/hooks';
+import { useAccount } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
-// No `maxLength`: it would cut a pasted code before its spaces were dropped.
-const toCode = (typed: string) => normalizeInviteCode(typed).slice(0, INVITE_CODE_LENGTH);
+import { type FoundInvite, InviteCodeForm } from '../InviteCodeForm';
 
-interface InviteCodePageProps {
-  /** A code that came in the address and was refused, and why. */
-  refused?: { code: string; message: string };
-}
-
-export const InviteCodePage = ({ refused }: InviteCodePageProps) => {
+export const InviteCodePage = ({
+  refused,
+}: Pick<ComponentProps<typeof InviteCodeForm>, 'refused'>) => {
   const router = useRouter();
-  const input = useRef<HTMLInputElement>(null);
-  const [code, setCode] = useState(toCode(refused?.code ?? ''));
-  const check = useCheckInvite({
-    onSuccess: ({ team, standing }) =>
-      router.push(standing === 'member' ? paths.team(team.id) : paths.joinProfile({ code })),
-    onError: () => input.current?.focus(),
-  });
-  const isUntouched = check.isIdle && code === toCode(refused?.code ?? '');
+  const account = useAccount();
 
-  const submit = (event: SyntheticEvent) => {
-    event.preventDefault();
-    check.mutate({ code });
+  const goOn = ({ team, standing, key, audience }: FoundInvite) => {
+    if (standing === 'member') router.push(paths.team(team.id));
+    else router.push(account ? paths.joinProfile(key, audience) : paths.invite(key, audience));
   };
 
   return (
@@ -41,42 +28,11 @@ export const InviteCodePage = ({ refused }: InviteCodePageProps) => {
       title="Enter Your Team's Invite Code"
       description="Any coach or teammate who is already on the team can give it to you."
     >
-      <form className="space-y-4" onSubmit={submit}>
-        <Field
-          label="Invite code"
-          hint={`${INVITE_CODE_LENGTH} letters and numbers.`}
-          error={isUntouched ? refused?.message : check.error?.message}
-        >
-          <Input
-            ref={input}
-            value={code}
-            disabled={!useIsHydrated()}
-            autoComplete="off"
-            autoCapitalize="characters"
-            autoCorrect="off"
-            spellCheck={false}
-            enterKeyHint="go"
-            className="h-16 text-center font-mono text-3xl font-bold tracking-[0.3em] pointer-coarse:text-3xl"
-            onChange={(event) => {
-              check.reset();
-              setCode(toCode(event.target.value));
-            }}
-          />
-        </Field>
-        <DialogActions>
-          <Button asChild variant="outline" size="lg">
-            <Link href="/teams">Back</Link>
-          </Button>
-          <Button
-            type="submit"
-            size="lg"
-            disabled={code.length < INVITE_CODE_LENGTH}
-            pending={check.isPending || check.isSuccess}
-          >
-            Continue
-          </Button>
-        </DialogActions>
-      </form>
+      <InviteCodeForm refused={refused} onFound={goOn}>
+        <Button asChild variant="outline" size="lg">
+          <Link href={account ? '/teams' : '/'}>Back</Link>
+        </Button>
+      </InviteCodeForm>
     </FocusCard>
   );
 };

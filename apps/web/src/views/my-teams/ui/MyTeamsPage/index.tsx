@@ -11,9 +11,10 @@ import { CreateTeamButton } from '@/widgets/early-access';
 import { FirstSteps } from '@/widgets/first-steps';
 import { SentJoinRequests } from '@/widgets/join-requests';
 
+import { TeamNotices } from '../TeamNotices';
 import { TeamTile } from '../TeamTile';
 
-export const MyTeamsPage = () => (
+export const MyTeamsPage = ({ wasTurnedAway }: { wasTurnedAway: boolean }) => (
   <>
     <PageTop
       trail={['Athlete Alumni', 'Teams']}
@@ -27,6 +28,7 @@ export const MyTeamsPage = () => (
         </>
       }
     />
+    <TeamNotices wasTurnedAway={wasTurnedAway} />
     <SentJoinRequests />
     <Loaded
       query={useQuery(myTeamsQuery)}

@@ -42,7 +42,7 @@ export const SettingsPage = ({ account: atLoad, isMailPrinted }: SettingsPagePro
         errorTitle="Error Loading Settings"
         skeleton={<Skeleton className="h-96" />}
       >
-        {({ notifications, pendingEmail, ownedTeams }) => (
+        {({ notifications, pendingEmail, ownedTeams, hasPassword }) => (
           <div className="space-y-6">
             <FramedSection title="Account Info" icon={<IdCard />}>
               <FactGrid>
@@ -53,12 +53,17 @@ export const SettingsPage = ({ account: atLoad, isMailPrinted }: SettingsPagePro
             <NotificationsCard notifications={notifications} />
             <NameCard account={account} />
             <EmailCard
-              email={account.email}
+              account={account}
+              hasPassword={hasPassword}
               pendingEmail={pendingEmail}
               isMailPrinted={isMailPrinted}
             />
-            <PasswordCard email={account.email} />
-            <DangerZoneCard email={account.email} ownedTeams={ownedTeams} />
+            <PasswordCard hasPassword={hasPassword} email={account.email} />
+            <DangerZoneCard
+              hasPassword={hasPassword}
+              email={account.email}
+              ownedTeams={ownedTeams}
+            />
           </div>
         )}
       </Loaded>

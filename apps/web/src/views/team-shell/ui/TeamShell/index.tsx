@@ -2,6 +2,7 @@ import type { ComponentProps } from 'react';
 
 import { WorkspaceProvider } from '@/entities/workspace';
 import { MainContent } from '@/shared/ui';
+import { LastingAddressNotice } from '@/widgets/account-settings';
 import { ProfileNudgeNotice } from '@/widgets/graduation';
 import { TeamHeader, TeamNav } from '@/widgets/team-chrome';
 
@@ -19,6 +20,7 @@ export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof Work
       </div>
       <MainContent>
         <ProfileNudgeNotice />
+        <LastingAddressNotice />
         <PageOutlet>{children}</PageOutlet>
       </MainContent>
     </div>

@@ -15,10 +15,11 @@ import { DeleteAccountDialog } from '../DeleteAccountDialog';
 
 interface DangerZoneCardProps {
   email: string;
+  hasPassword: boolean;
   ownedTeams: OwnedTeam[];
 }
 
-export const DangerZoneCard = ({ email, ownedTeams }: DangerZoneCardProps) => {
+export const DangerZoneCard = ({ email, hasPassword, ownedTeams }: DangerZoneCardProps) => {
   const [isOpen, setIsOpen] = useState(false);
   const shared = ownedTeams.filter(({ hasOtherMembers }) => hasOtherMembers);
 
@@ -48,7 +49,12 @@ export const DangerZoneCard = ({ email, ownedTeams }: DangerZoneCardProps) => {
         </div>
       </div>
       {isOpen && (
-        <DeleteAccountDialog email={email} teams={ownedTeams} onClose={() => setIsOpen(false)} />
+        <DeleteAccountDialog
+          hasPassword={hasPassword}
+          email={email}
+          teams={ownedTeams}
+          onClose={() => setIsOpen(false)}
+        />
       )}
     </FramedSection>
   );

@@ -1,17 +1,21 @@
 'use client';
 
+import { useState } from 'react';
+
+import { useQueryClient } from '@tanstack/react-query';
+
 import { type OwnedTeam, ownPasswordSchema } from '@alumni/domain/accounts';
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
 import { ConfirmDialog } from '@alumni/ui';
 
-import { useEraseAccount } from '@/entities/accounts';
-import { forgetDrafts } from '@/shared/drafts';
+import { accountSettingsQuery, leaveAccount, useEraseAccount } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
-import { loadPage } from '@/shared/routes';
-import { PasswordField, UsernameHint } from '@/widgets/credential-fields';
+import { notifyAfterLoad } from '@/shared/notify';
+import { IdentityField, UsernameHint } from '@/widgets/credential-fields';
 
 interface DeleteAccountDialogProps {
   email: string;
+  hasPassword: boolean;
   /** The teams that would go with the account. */
   teams: OwnedTeam[];
   onClose: () => void;
@@ -22,15 +26,29 @@ const reword = (error: unknown) => {
   throw new AppError('internal', 'Error deleting account. Please try again.');
 };
 
-export const DeleteAccountDialog = ({ email, teams, onClose }: DeleteAccountDialogProps) => {
-  const erase = useEraseAccount();
+export const DeleteAccountDialog = ({
+  email,
+  hasPassword,
+  teams: atOpening,
+  onClose,
+}: DeleteAccountDialogProps) => {
+  const client = useQueryClient();
+  // The list changes only with a refusal, which says so, and never under a finger.
+  const [teams, setTeams] = useState(atOpening);
+  const erase = useEraseAccount({
+    onError: async (error) => {
+      if (!hasErrorCode(error, 'conflict')) return;
+      const { ownedTeams } = await client.fetchQuery({ ...accountSettingsQuery, staleTime: 0 });
+      setTeams(ownedTeams.filter(({ hasOtherMembers }) => !hasOtherMembers));
+    },
+  });
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: ownPasswordSchema,
     defaultValues: { password: '' },
     onSubmit: async ({ password }) => {
-      await erase.mutateAsync({ password }).catch(reword);
-      forgetDrafts();
-      await loadPage('/');
+      await erase.mutateAsync({ password, teamIds: teams.map(({ id }) => id) }).catch(reword);
+      notifyAfterLoad('Your account has been deleted, with your profiles, messages and posts.');
+      await leaveAccount();
     },
   });
 
@@ -56,7 +74,8 @@ export const DeleteAccountDialog = ({ email, teams, onClose }: DeleteAccountDial
       onConfirm={() => formProps.onSubmit()}
     >
       <UsernameHint email={email} />
-      <PasswordField
+      <IdentityField
+        hasPassword={hasPassword}
         register={form.register}
         errors={errors}
         name="password"

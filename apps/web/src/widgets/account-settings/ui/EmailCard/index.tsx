@@ -4,28 +4,41 @@ import { useQueryClient } from '@tanstack/react-query';
 import { AtSign } from 'lucide-react';
 import { useWatch } from 'react-hook-form';
 
-import { changeEmailSchema } from '@alumni/domain/accounts';
-import { Notice } from '@alumni/ui';
+import { type Account, changeEmailSchema } from '@alumni/domain/accounts';
+import { Button, Notice } from '@alumni/ui';
 
-import { accountSettingsQuery, useRequestEmailChange } from '@/entities/accounts';
+import {
+  accountSettingsQuery,
+  useCancelEmailChange,
+  useRequestEmailChange,
+} from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import {
   ConsoleMailNotice,
   EmailField,
-  PasswordField,
+  IdentityField,
   UsernameHint,
 } from '@/widgets/credential-fields';
 
 import { FormCard } from '../FormCard';
 
 interface EmailCardProps {
-  email: string;
+  account: Account;
+  hasPassword: boolean;
   pendingEmail: string | null;
   isMailPrinted: boolean;
 }
 
-export const EmailCard = ({ email, pendingEmail, isMailPrinted }: EmailCardProps) => {
+export const EmailCard = ({
+  account,
+  hasPassword,
+  pendingEmail,
+  isMailPrinted,
+}: EmailCardProps) => {
   const client = useQueryClient();
+  const cancel = useCancelEmailChange({
+    onSettled: () => client.invalidateQueries(accountSettingsQuery),
+  });
   const request = useRequestEmailChange();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: changeEmailSchema,
@@ -42,18 +55,34 @@ export const EmailCard = ({ email, pendingEmail, isMailPrinted }: EmailCardProps
   return (
     <FormCard
       {...formProps}
+      id="email"
       title="Change Email"
       icon={<AtSign />}
       errors={errors}
       pending={isSubmitting}
     >
+      {account.isOperator && (
+        <Notice title="The operator console goes with your address">
+          You will lose it as soon as the change is confirmed, unless the new address is in
+          OPERATOR_EMAILS. Add it there first.
+        </Notice>
+      )}
       <EmailField {...fields} label="New email" autoComplete="off" chosen={chosen} />
-      <UsernameHint email={email} />
-      <PasswordField {...fields} name="password" label="Your password" />
+      <UsernameHint email={account.email} />
+      <IdentityField {...fields} hasPassword={hasPassword} name="password" label="Your password" />
       {pendingEmail && (
         <Notice tone="success">
           We sent a message to <strong>{pendingEmail}</strong>. Your address changes when you open
           the link in it.
+          <Button
+            variant="outline"
+            size="sm"
+            className="mt-2 flex"
+            pending={cancel.isPending}
+            onClick={() => cancel.mutate()}
+          >
+            Cancel the Change
+          </Button>
         </Notice>
       )}
       {pendingEmail && isMailPrinted && <ConsoleMailNotice />}

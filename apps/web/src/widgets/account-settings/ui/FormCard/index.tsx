@@ -16,7 +16,7 @@ export const FormCard = ({ title, icon, pending, ...form }: FormCardProps) => (
     <StackedForm
       {...form}
       aria-label={title}
-      className="p-5"
+      className="scroll-mt-32 p-5"
       footer={
         <div className="flex justify-end">
           <Button type="submit" pending={pending}>

@@ -9,11 +9,12 @@ import { accountSettingsQuery, useReplacePassword } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import { Link } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
-import { NewPasswordFields, PasswordField, UsernameHint } from '@/widgets/credential-fields';
+import { paths } from '@/shared/routes';
+import { IdentityField, NewPasswordFields, UsernameHint } from '@/widgets/credential-fields';
 
 import { FormCard } from '../FormCard';
 
-export const PasswordCard = ({ email }: { email: string }) => {
+export const PasswordCard = ({ email, hasPassword }: { email: string; hasPassword: boolean }) => {
   const client = useQueryClient();
   const change = useReplacePassword();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
@@ -24,7 +25,9 @@ export const PasswordCard = ({ email }: { email: string }) => {
       // A new password also cancels a change of address.
       await client.invalidateQueries(accountSettingsQuery);
       form.reset();
-      notify.success('Your password was changed, and your other devices were signed out.');
+      notify.success(
+        `Your password was ${hasPassword ? 'changed' : 'set'}, and your other devices were signed out.`,
+      );
     },
   });
   const fields = { register: form.register, errors };
@@ -32,19 +35,26 @@ export const PasswordCard = ({ email }: { email: string }) => {
   return (
     <FormCard
       {...formProps}
-      title="Change Password"
+      title={hasPassword ? 'Change Password' : 'Set a Password'}
       icon={<KeyRound />}
       errors={errors}
       pending={isSubmitting}
     >
       <UsernameHint email={email} />
-      <PasswordField {...fields} name="currentPassword" label="Current password" />
-      <p className="text-subtle">
-        Do not remember it?{' '}
-        <Link href="/auth?tab=forgot" className="text-link">
-          Reset it by email
-        </Link>
-      </p>
+      <IdentityField
+        {...fields}
+        hasPassword={hasPassword}
+        name="currentPassword"
+        label="Current password"
+      />
+      {hasPassword && (
+        <p className="text-subtle">
+          Do not remember it?{' '}
+          <Link href={paths.forgotPassword('/settings')} className="text-link">
+            Reset it by email
+          </Link>
+        </p>
+      )}
       <NewPasswordFields {...fields} />
     </FormCard>
   );

@@ -1,8 +1,6 @@
 'use client';
 
-import { ownPasswordSchema } from '@alumni/domain/accounts';
-
-import { useConfirmSignUp } from '@/entities/accounts';
+import { accountSchema, useConfirmSignUp } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
 import { loadPage } from '@/shared/routes';
 import { PasswordField, UsernameHint } from '@/widgets/credential-fields';
@@ -13,7 +11,7 @@ import { SubmitButton } from '../SubmitButton';
 export const ConfirmPasswordForm = ({ token, email }: { token: string; email: string }) => {
   const confirm = useConfirmSignUp();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: ownPasswordSchema,
+    schema: accountSchema('ownPasswordSchema'),
     defaultValues: { password: '' },
     onSubmit: async ({ password }) => {
       const confirmation = await confirm.mutateAsync({ token, password });

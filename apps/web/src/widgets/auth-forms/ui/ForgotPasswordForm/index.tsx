@@ -2,10 +2,9 @@
 
 import { useState } from 'react';
 
-import { forgotPasswordSchema } from '@alumni/domain/accounts';
 import { Notice } from '@alumni/ui';
 
-import { useForgotPassword } from '@/entities/accounts';
+import { accountSchema, useForgotPassword } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 import { ConsoleMailNotice, EmailField } from '@/widgets/credential-fields';
@@ -24,7 +23,7 @@ export const ForgotPasswordForm = ({ email, next, isMailPrinted }: ForgotPasswor
   const [sentTo, setSentTo] = useState<string>();
   const request = useForgotPassword();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: forgotPasswordSchema,
+    schema: accountSchema('forgotPasswordSchema'),
     defaultValues: { email },
     onSubmit: async (values) => {
       await request.mutateAsync({ ...values, next });

@@ -2,36 +2,41 @@
 
 import { Controller, useWatch } from 'react-hook-form';
 
-import { TERMS_REQUIRED, signUpSchema } from '@alumni/domain/accounts';
-import { Checkbox } from '@alumni/ui';
+import { type Addressee, TERMS_REQUIRED } from '@alumni/domain/accounts';
 
-import { useSignUp } from '@/entities/accounts';
+import { accountSchema, useSendCode, useSignUp } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
-import { EmailField, NameFields, NewPasswordFields } from '@/widgets/credential-fields';
+import {
+  EmailField,
+  NameFields,
+  NewPasswordFields,
+  TermsCheckbox,
+} from '@/widgets/credential-fields';
 
+import { type TypedProps, useReportTyped } from '../../model/typed';
 import { SubmitButton } from '../SubmitButton';
 
-const BLANK = {
-  firstName: '',
-  lastName: '',
-  email: '',
-  password: '',
-  confirmPassword: '',
-  agreed: false,
-};
-
-interface NewAccountFormProps {
+interface NewAccountFormProps extends TypedProps {
+  /** What proves the address: a mailed link, which goes with a password, or a mailed code. */
+  by: 'link' | 'code';
   next: string | undefined;
-  onSent: (email: string) => void;
+  onSent: (to: Addressee) => void;
 }
 
-export const NewAccountForm = ({ next, onSent }: NewAccountFormProps) => {
+export const NewAccountForm = ({ by, next, typed, onTyped, onSent }: NewAccountFormProps) => {
   const signUp = useSignUp();
+  const sendCode = useSendCode();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: signUpSchema,
-    defaultValues: BLANK,
-    onSubmit: async (values) => onSent((await signUp.mutateAsync({ ...values, next })).email),
+    schema: accountSchema(by === 'link' ? 'signUpSchema' : 'signUpCodeSchema'),
+    defaultValues: typed,
+    onSubmit: async (values) => {
+      const { firstName, lastName } = values;
+      const to = { firstName, lastName, email: values.email.trim() };
+      await (by === 'link' ? signUp.mutateAsync({ ...values, next }) : sendCode.mutateAsync(to));
+      onSent(to);
+    },
   });
+  useReportTyped(form, onTyped);
   const [email, agreed] = useWatch({ control: form.control, name: ['email', 'agreed'] });
   const fields = { register: form.register, errors };
 
@@ -42,7 +47,7 @@ export const NewAccountForm = ({ next, onSent }: NewAccountFormProps) => {
       footer={
         <div className="space-y-2">
           <SubmitButton pending={isSubmitting} disabled={!agreed}>
-            Continue
+            {by === 'link' ? 'Continue' : 'Email Me a Code'}
           </SubmitButton>
           {!agreed && <p className="text-center text-xs text-subtle">{TERMS_REQUIRED}</p>}
         </div>
@@ -50,22 +55,11 @@ export const NewAccountForm = ({ next, onSent }: NewAccountFormProps) => {
     >
       <NameFields {...fields} />
       <EmailField {...fields} chosen={email} />
-      <NewPasswordFields {...fields} label="Password" />
+      {by === 'link' && <NewPasswordFields {...fields} label="Password" />}
       <Controller
         control={form.control}
         name="agreed"
-        render={({ field: { value, ...field } }) => (
-          <Checkbox {...field} checked={value}>
-            {/* In a new tab, so that reading them does not empty the form. */}I agree to the{' '}
-            <a href="/terms" target="_blank" className="text-link">
-              Terms
-            </a>{' '}
-            and{' '}
-            <a href="/privacy" target="_blank" className="text-link">
-              Privacy Policy
-            </a>
-          </Checkbox>
-        )}
+        render={({ field: { value, ...field } }) => <TermsCheckbox {...field} checked={value} />}
       />
     </StackedForm>
   );

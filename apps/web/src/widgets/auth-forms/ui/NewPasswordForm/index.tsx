@@ -1,10 +1,12 @@
 'use client';
 
-import { newPasswordSchema } from '@alumni/domain/accounts';
+import { Button } from '@alumni/ui';
 
-import { useSetNewPassword } from '@/entities/accounts';
+import { accountSchema, useSetNewPassword } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
-import { loadPage, withQuery } from '@/shared/routes';
+import { Link } from '@/shared/navigation';
+import { notifyAfterLoad } from '@/shared/notify';
+import { loadPage, paths } from '@/shared/routes';
 import { NewPasswordFields, UsernameHint } from '@/widgets/credential-fields';
 
 import { SubmitButton } from '../SubmitButton';
@@ -18,11 +20,12 @@ interface NewPasswordFormProps {
 export const NewPasswordForm = ({ code, email, next }: NewPasswordFormProps) => {
   const reset = useSetNewPassword();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: newPasswordSchema,
+    schema: accountSchema('newPasswordSchema'),
     defaultValues: { password: '', confirmPassword: '' },
     onSubmit: async (values) => {
       await reset.mutateAsync({ ...values, code });
-      await loadPage(withQuery('/auth', { tab: 'log-in', reset: 'done', next }));
+      notifyAfterLoad('Password updated successfully! You are logged in.');
+      await loadPage(next ?? '/teams');
     },
   });
 
@@ -30,7 +33,15 @@ export const NewPasswordForm = ({ code, email, next }: NewPasswordFormProps) => 
     <StackedForm
       {...formProps}
       errors={errors}
-      footer={<SubmitButton pending={isSubmitting}>Update Password</SubmitButton>}
+      footer={
+        errors.root?.type === 'gone' ? (
+          <Button asChild size="lg" className="w-full">
+            <Link href={paths.forgotPassword(next)}>Get a New Link</Link>
+          </Button>
+        ) : (
+          <SubmitButton pending={isSubmitting}>Update Password</SubmitButton>
+        )
+      }
     >
       <UsernameHint email={email} />
       <NewPasswordFields register={form.register} errors={errors} />

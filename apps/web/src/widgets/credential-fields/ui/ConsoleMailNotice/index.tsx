@@ -1,8 +1,8 @@
 import { Notice } from '@alumni/ui';
 
-export const ConsoleMailNotice = () => (
+export const ConsoleMailNotice = ({ holds = 'link' }: { holds?: 'link' | 'code' }) => (
   <Notice title="This site does not send email yet">
-    The link is printed in the terminal window where the app was started. If that is not your
+    The {holds} is printed in the terminal window where the app was started. If that is not your
     computer, ask the person who runs the site.
   </Notice>
 );

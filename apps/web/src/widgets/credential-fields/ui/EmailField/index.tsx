@@ -1,3 +1,4 @@
+import { isSchoolAddress } from '@alumni/domain/accounts';
 import { Field, Input } from '@alumni/ui';
 
 import type { FieldsProps } from '../../model/field-props';
@@ -11,7 +12,7 @@ interface EmailFieldProps extends FieldsProps<'email'> {
 }
 
 const adviceOn = (address: string) =>
-  /\.edu$/i.test(address.trim())
+  isSchoolAddress(address)
     ? 'A school address usually expires after graduation. It will work, but a personal one keeps you in touch for life.'
     : 'Please use a personal, non-school email.';
 

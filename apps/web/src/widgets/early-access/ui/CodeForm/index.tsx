@@ -3,6 +3,7 @@ import { Controller, useWatch } from 'react-hook-form';
 import { ACCESS_CODE_MAX_LENGTH, codeAttemptSchema } from '@alumni/domain/early-access';
 import { Button, ChoiceGroup, Field, Input, Notice } from '@alumni/ui';
 
+import { useAccount } from '@/entities/accounts';
 import { useVerifyCode } from '@/entities/early-access';
 import { FormFailure, useSchemaForm } from '@/shared/form';
 
@@ -19,6 +20,8 @@ interface CodeFormProps {
 }
 
 export const CodeForm = ({ initialCode, isLeaving, onAccepted }: CodeFormProps) => {
+  // The answer is an agreement, so it waits until we know who gives it.
+  const isAsked = useAccount() !== null;
   const verify = useVerifyCode();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: codeAttemptSchema,
@@ -57,18 +60,20 @@ export const CodeForm = ({ initialCode, isLeaving, onAccepted }: CodeFormProps) 
           </Field>
         )}
       />
-      <Controller
-        control={form.control}
-        name="isCoach"
-        render={({ field }) => (
-          <ChoiceGroup
-            {...field}
-            legend="Are you the coach of this team?"
-            required
-            options={ANSWERS}
-          />
-        )}
-      />
+      {isAsked && (
+        <Controller
+          control={form.control}
+          name="isCoach"
+          render={({ field }) => (
+            <ChoiceGroup
+              {...field}
+              legend="Are you the coach of this team?"
+              required
+              options={ANSWERS}
+            />
+          )}
+        />
+      )}
       <div aria-live="polite" className="empty:m-0">
         {isCoach === false && (
           <Notice title="The coach may take over">
@@ -82,7 +87,7 @@ export const CodeForm = ({ initialCode, isLeaving, onAccepted }: CodeFormProps) 
         type="submit"
         size="lg"
         className="w-full"
-        disabled={isCoach === null || code.trim() === ''}
+        disabled={(isAsked && isCoach === null) || code.trim() === ''}
         pending={isSubmitting || isLeaving}
       >
         Submit Code

@@ -1,10 +1,12 @@
 'use client';
 
+import { useState } from 'react';
+
 import { useQuery } from '@tanstack/react-query';
 
-import { inviteMessage } from '@alumni/domain/invites';
+import { inviteFor, inviteMessage } from '@alumni/domain/invites';
 import { can } from '@alumni/domain/permissions';
-import { CopyButton, Dialog, Skeleton } from '@alumni/ui';
+import { Checkbox, CopyButton, Dialog, Skeleton } from '@alumni/ui';
 
 import { InviteCode, inviteQuery } from '@/entities/invites';
 import { useWorkspace } from '@/entities/workspace';
@@ -15,6 +17,8 @@ import { InviteSettings } from '../InviteSettings';
 
 export const InviteDialog = ({ onClose }: { onClose: () => void }) => {
   const { team, me } = useWorkspace();
+  const [isForStudents, setForStudents] = useState(false);
+  const audience = isForStudents ? 'student' : undefined;
   const query = useQuery(inviteQuery(team.id));
 
   return (
@@ -24,7 +28,8 @@ export const InviteDialog = ({ onClose }: { onClose: () => void }) => {
         errorTitle="Error Loading Invite"
         skeleton={<Skeleton className="h-96" />}
       >
-        {(invite) => {
+        {(shared) => {
+          const invite = inviteFor(shared, audience);
           const message = inviteMessage(team.title, invite);
           return (
             <div className="grid gap-6 sm:grid-cols-[1fr_13rem]">
@@ -36,6 +41,9 @@ export const InviteDialog = ({ onClose }: { onClose: () => void }) => {
                   </div>
                   <CopyButton text={invite.code} label="Copy Code" size="sm" />
                 </div>
+                <Checkbox checked={isForStudents} onChange={setForStudents}>
+                  For current students: the link and QR code start them on a student profile
+                </Checkbox>
                 <div>
                   <h3 className="mb-1.5 label-mono text-subtle">Send this by text or email</h3>
                   <p className="border bg-muted p-3 wrap-anywhere whitespace-pre-line">{message}</p>
@@ -45,7 +53,7 @@ export const InviteDialog = ({ onClose }: { onClose: () => void }) => {
                   <CopyButton text={invite.link} label="Copy Link" />
                 </div>
               </div>
-              <InviteQrCode link={invite.link} />
+              <InviteQrCode link={invite.link} audience={audience} />
               {can(me, 'members.manage') && <InviteSettings invite={invite} />}
             </div>
           );

@@ -1,0 +1,6 @@
+import { route } from '@/shared/api';
+
+export const noticeRoutes = {
+  list: route('GET /api/notices'),
+  dismiss: route('DELETE /api/notices/[noticeId]'),
+};

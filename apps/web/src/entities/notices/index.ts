@@ -1,0 +1,2 @@
+export * from './api/notice-queries';
+export * from './model/notice-writes';

@@ -1,0 +1,7 @@
+'use client';
+
+import { writeHook } from '@/shared/writes';
+
+import { noticeRoutes } from '../api/notice-routes';
+
+export const useDismissNotice = writeHook(noticeRoutes.dismiss);

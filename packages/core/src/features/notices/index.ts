@@ -1,0 +1,2 @@
+export * from './leave-notice';
+export * from './own-notices';
