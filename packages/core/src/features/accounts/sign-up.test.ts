@@ -3,7 +3,7 @@ import { mailedParameter, signUpInput, startSignUp } from '@tests/support/accoun
 import { tablesHolding } from '@tests/support/tables';
 import { describe, expect, it } from 'vitest';
 
-import { confirmSignUp, getAccount, getPendingSignUp, resendConfirmation, signIn, signUp } from '.';
+import { confirmSignUp, getAccount, getAwaitedMail, resendConfirmation, signIn, signUp } from '.';
 import { db } from '../../platform/runtime';
 import { MINUTE, ago } from '../../platform/time';
 
@@ -56,7 +56,7 @@ describe('signing up', () => {
       const answers = [
         await signUp(browser, signUpInput({ email, password })),
         Object.keys(browser.cookies),
-        await getPendingSignUp(browser),
+        await getAwaitedMail(browser),
         await resendConfirmation(browser),
         await signIn(browser, { email, password }).catch(({ code, message }) => [code, message]),
       ];

@@ -1,11 +1,10 @@
 import * as z from 'zod';
 
 import { recordId } from '@alumni/domain/fields';
-import type { Profile } from '@alumni/domain/profiles';
+import { type Profile, toProfileValues } from '@alumni/domain/profiles';
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { profileColumns, toProfileValues } from '../profiles';
 
 /** Everything the caller told this team in a request that still waits, photos included. */
 export const getAskedProfile = defineRead({
@@ -13,6 +12,6 @@ export const getAskedProfile = defineRead({
   input: z.object({ teamId: recordId }),
   run: async ({ account, input: { teamId } }) => {
     const asked = await db().joinRequest.findFirst({ where: { teamId, userId: account.id } });
-    return asked && toProfileValues(profileColumns(account, asked.profile as Profile).columns);
+    return asked && toProfileValues(asked.profile as Profile);
   },
 });

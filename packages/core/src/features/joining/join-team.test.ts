@@ -2,7 +2,7 @@ import { createPerson, createTeam, createVisitor, profileInput, stageImage } fro
 import { failWritesTo } from '@tests/support/faults';
 import { describe, expect, it, vi } from 'vitest';
 
-import { joinTeam, openInvitation, previewInvitation } from '.';
+import { joinTeam, openInvitation } from '.';
 import { transact } from '../../platform/changes';
 import { db, pool } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock/lock-team';
@@ -158,7 +158,8 @@ describe('guessing codes', () => {
 
 it("shows a link's team to a visitor, and nothing once the link is renewed", async () => {
   const team = await createTeam();
-  const preview = () => previewInvitation(createVisitor(), { token: team.inviteToken });
+  const preview = async () =>
+    (await openInvitation(createVisitor(), { token: `${team.inviteToken}.` })).team;
   expect(await preview()).toEqual({
     id: team.id,
     title: team.title,

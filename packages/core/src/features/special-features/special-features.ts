@@ -4,6 +4,7 @@ import { specialFeaturesSchema, unlockSchema } from '@alumni/domain/roster';
 
 import { countedGuess, defineGuessLimit } from '../../platform/limits';
 import { defineRead, defineWrite } from '../../platform/operation';
+import { db } from '../../platform/runtime';
 import { secretsMatch } from '../../platform/secrets';
 import { settings } from '../../platform/settings';
 import { confirmIdentity } from '../accounts';
@@ -27,11 +28,15 @@ const requirePassword = async ({ account, input: { password } }: Attempt): Promi
   if (!isRight) throw AppError.inField('password', 'Incorrect password');
 };
 
-/** Which password the prompt should ask for. */
+/** What the prompt should ask for. */
 export const getSpecialFeaturesLock = defineRead({
   access: 'team.features',
   input: noInput,
-  run: () => ({ takesOwnPassword: !settings().specialFeaturesPassword }),
+  run: async ({ account: { id } }) => {
+    if (settings().specialFeaturesPassword) return { takes: 'site-password' } as const;
+    const hasPassword = await db().user.count({ where: { id, passwordHash: { not: null } } });
+    return { takes: hasPassword ? 'own-password' : 'mailed-code' } as const;
+  },
 });
 
 /** It grants nothing: every change brings the password again. */

@@ -2,9 +2,9 @@ import type { ComponentProps } from 'react';
 
 import type { FieldErrors } from 'react-hook-form';
 
-import { DraftFailure } from '../DraftFailure';
 import { DraftNotice } from '../DraftNotice';
 import { FormActions } from '../FormActions';
+import { FormFailure } from '../FormFailure';
 import type { DraftControls } from '../useDraft';
 
 interface DraftFormProps
@@ -30,7 +30,7 @@ export const DraftForm = ({
     <DraftNotice draft={draft} />
     {children}
     <div className="bottom-0 z-10 -mx-5 -mb-5 space-y-1 border-t border-ink/15 bg-page px-5 pt-1 pb-3 sm:-mx-6 sm:-mb-6 sm:px-6 [@media(min-height:32rem)]:sticky">
-      <DraftFailure error={errors.root} title={failure} className="mt-2" />
+      <FormFailure errors={errors} title={failure} className="mt-2" />
       <FormActions submitLabel={submitLabel} isSubmitting={isSubmitting} onCancel={onCancel} />
     </div>
   </form>

@@ -1,7 +1,17 @@
-import type { FieldErrors } from 'react-hook-form';
+import type { GlobalError } from 'react-hook-form';
 
 import { Notice } from '@alumni/ui';
 
+interface FormFailureProps {
+  errors: { root?: GlobalError };
+  title?: string;
+  className?: string;
+}
+
 /** Why the server refused a form, when no single field is to blame. */
-export const FormFailure = ({ errors }: { errors: Pick<FieldErrors, 'root'> }) =>
-  errors.root && <Notice tone="danger">{errors.root.message}</Notice>;
+export const FormFailure = ({ errors: { root }, ...props }: FormFailureProps) =>
+  root && (
+    <Notice tone="danger" {...props}>
+      {root.message}
+    </Notice>
+  );

@@ -56,7 +56,7 @@ it('warns about a school address but accepts it, and says where a printed link i
 
 it('resends, and speaks of no terminal when mail is really sent', async () => {
   api.use(http.post('/api/auth/resend', () => HttpResponse.json({})));
-  const { user } = open({ pendingEmail: 'al@example.test' }, '?tab=sent');
+  const { user } = open({ awaited: { link: { email: 'al@example.test' } } }, '?tab=sent');
   await user.click(button('Resend Email'));
   expect(await screen.findByText('We sent another email to al@example.test.')).toBeVisible();
   expect(screen.queryByText(/terminal/)).toBeNull();

@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useRouter } from 'next/navigation';
 import { useState } from 'react';
 
@@ -11,7 +10,7 @@ import { Notice, PageTop } from '@alumni/ui';
 
 import { useJoinTeam } from '@/entities/joining';
 import { TeamBanner } from '@/entities/teams';
-import { LoadingBar } from '@/shared/navigation';
+import { LoadingBar, dynamic } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 import { ProfileForm } from '@/widgets/profile-form';
@@ -82,6 +81,7 @@ export const JoinProfilePage = ({
       <ProfileForm
         initial={starter.profile}
         draftOf={{ accountId, name: `join:${team.id}` }}
+        sport={team.sport}
         submitLabel={submitLabel}
         cancelHref="/teams"
         onSave={join}

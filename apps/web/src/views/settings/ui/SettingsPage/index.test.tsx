@@ -12,7 +12,7 @@ const broken = () => refusal('internal', 'An error occurred.');
 const open = async (ownedTeams = []) => {
   api.use(
     http.get('/api/account', () =>
-      HttpResponse.json({ notifications, pendingEmail: null, ownedTeams }),
+      HttpResponse.json({ notifications, pendingEmail: null, ownedTeams, hasPassword: true }),
     ),
   );
   const { user } = renderInApp(<SettingsPage />);

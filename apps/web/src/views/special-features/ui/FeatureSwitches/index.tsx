@@ -2,6 +2,7 @@
 
 import { KeyRound } from 'lucide-react';
 
+import { hasErrorCode } from '@alumni/domain/errors';
 import { FramedSection, Switch } from '@alumni/ui';
 
 import { useSetSpecialFeatures } from '@/entities/special-features';
@@ -9,10 +10,17 @@ import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
-export const FeatureSwitches = ({ password }: { password: string }) => {
+interface FeatureSwitchesProps {
+  password: string;
+  /** A mailed code has run out, or the password has changed. */
+  onRefused: () => void;
+}
+
+export const FeatureSwitches = ({ password, onRefused }: FeatureSwitchesProps) => {
   const { team } = useWorkspace();
   const save = useSetSpecialFeatures({
     failure: () => 'Failed to update setting. Please try again.',
+    onError: (error) => hasErrorCode(error, 'invalid') && onRefused(),
   });
 
   return (

@@ -5,9 +5,9 @@ import { useState } from 'react';
 import { TeamPageTop } from '@/entities/workspace';
 
 import { FeatureSwitches } from '../FeatureSwitches';
-import { UnlockForm } from '../UnlockForm';
+import { type Secret, UnlockForm } from '../UnlockForm';
 
-export const SpecialFeaturesPage = ({ takesOwnPassword }: { takesOwnPassword: boolean }) => {
+export const SpecialFeaturesPage = ({ takes }: { takes: Secret }) => {
   // Held for this visit only: the server asks for it with every change.
   const [password, setPassword] = useState<string | null>(null);
   return (
@@ -15,9 +15,9 @@ export const SpecialFeaturesPage = ({ takesOwnPassword }: { takesOwnPassword: bo
       <TeamPageTop title="Special Features" />
       <div className="max-w-xl">
         {password === null ? (
-          <UnlockForm takesOwnPassword={takesOwnPassword} onUnlock={setPassword} />
+          <UnlockForm takes={takes} onUnlock={setPassword} />
         ) : (
-          <FeatureSwitches password={password} />
+          <FeatureSwitches password={password} onRefused={() => setPassword(null)} />
         )}
       </div>
     </>

@@ -7,13 +7,17 @@ import { Button, DialogActions, Field, FramedSection, PasswordInput } from '@alu
 
 import { useUnlockSpecialFeatures } from '@/entities/special-features';
 import { FormFailure, useSchemaForm } from '@/shared/form';
+import { IdentityField } from '@/widgets/credential-fields';
+
+export type Secret = 'own-password' | 'mailed-code' | 'site-password';
 
 interface UnlockFormProps {
-  takesOwnPassword: boolean;
+  takes: Secret;
   onUnlock: (password: string) => void;
 }
 
-export const UnlockForm = ({ takesOwnPassword, onUnlock }: UnlockFormProps) => {
+export const UnlockForm = ({ takes, onUnlock }: UnlockFormProps) => {
+  const takesOwnPassword = takes === 'own-password';
   const unlock = useUnlockSpecialFeatures();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: unlockSchema,
@@ -28,20 +32,30 @@ export const UnlockForm = ({ takesOwnPassword, onUnlock }: UnlockFormProps) => {
     <FramedSection title="Access Required" icon={<Lock />}>
       <form {...formProps} className="space-y-4 p-5">
         <p>Enter the password to access special features</p>
-        <Field
-          label="Password"
-          error={errors.password?.message}
-          hint={
-            takesOwnPassword
-              ? 'This is the password you log in with.'
-              : 'This is not your own password. Ask the person who runs this site for it.'
-          }
-        >
-          <PasswordInput
-            autoComplete={takesOwnPassword ? 'current-password' : 'off'}
-            {...form.register('password')}
+        {takes === 'mailed-code' ? (
+          <IdentityField
+            register={form.register}
+            errors={errors}
+            name="password"
+            label="Password"
+            hasPassword={false}
           />
-        </Field>
+        ) : (
+          <Field
+            label="Password"
+            error={errors.password?.message}
+            hint={
+              takesOwnPassword
+                ? 'This is the password you log in with.'
+                : 'This is not your own password. Ask the person who runs this site for it.'
+            }
+          >
+            <PasswordInput
+              autoComplete={takesOwnPassword ? 'current-password' : 'off'}
+              {...form.register('password')}
+            />
+          </Field>
+        )}
         <FormFailure errors={errors} />
         <DialogActions>
           <Button type="submit" pending={isSubmitting}>

@@ -1,11 +1,10 @@
 'use client';
 
-import dynamic from 'next/dynamic';
-
 import { needsLastingAddress } from '@alumni/domain/accounts';
 
 import { useAccount } from '@/entities/accounts';
 import { useWorkspace } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 
 const LastingAddressCard = dynamic(
   async () => (await import('../LastingAddressCard')).LastingAddressCard,

@@ -1,10 +1,10 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { usePathname } from 'next/navigation';
 import { useState } from 'react';
 
 import { useAccount } from '@/entities/accounts';
+import { dynamic } from '@/shared/navigation';
 
 import { useWasRefused } from '../../model/useWasRefused';
 
