@@ -67,9 +67,8 @@ test('a visitor goes from the waitlist to a team, and the code then stops workin
   const code = String(new URL(link).searchParams.get('code'));
   await visitor.goto(link);
   await expect(field(visitor, 'Early-access code')).toHaveValue(code);
-  await expect(button(visitor, 'Submit Code')).toBeDisabled();
   await expectAccessible(visitor);
-  await submitCode(visitor, 'No');
+  await button(visitor, 'Submit Code').click();
 
   await fillIn(visitor, {
     'First name': 'Robin',
@@ -82,6 +81,9 @@ test('a visitor goes from the waitlist to a team, and the code then stops workin
   await button(visitor, 'Continue').click();
   await visitor.goto((await mailbox.waitFor(email, /Confirm/)).links[0]);
 
+  await expect(field(visitor, 'Early-access code')).toHaveValue(code);
+  await expect(button(visitor, 'Submit Code')).toBeDisabled();
+  await submitCode(visitor, 'No');
   await expect(visitor).toHaveURL(/create-team/);
   await fillInWizard(visitor, 'Waiting Rowers');
   await visitor.reload();
@@ -90,6 +92,9 @@ test('a visitor goes from the waitlist to a team, and the code then stops workin
   expect(await db().teamOrigin.findMany({ where: { accessCode: { code } } })).toMatchObject([
     { creatorIsCoach: false, transferAgreedAt: expect.any(Date) },
   ]);
+
+  await visitor.goBack();
+  await expect(visitor).toHaveURL('/teams');
 
   await visitor.goto(link);
   await submitCode(visitor, 'Yes');

@@ -1,6 +1,7 @@
 import { addMember, createTeam } from '@tests/support';
 import { addJob } from '@tests/support/posts';
 
+import { submitLogIn } from './steps/accounts';
 import { expect, expectAccessible, test } from './support';
 
 const button = (page, name) => page.getByRole('button', { name, exact: true });
@@ -42,13 +43,15 @@ test('a half-written post or message outlasts Escape, a reload and the end of th
   await button(page, 'Post a Job').click();
   await page.getByLabel('Job title').fill('Assistant Coach');
 
-  const cookies = await page.context().cookies();
   await page.context().clearCookies();
   await expect(async () => {
     await page.clock.fastForward(10_000);
-    await expect(page.getByText('You were logged out.')).toBeVisible({ timeout: 1500 });
+    await expect(page.getByText('You Were Logged Out')).toBeVisible({ timeout: 1500 });
   }).toPass();
-  await page.context().addCookies(cookies);
+  await expectAccessible(page);
+  await submitLogIn(page, team.owner);
+  await expect(page.getByText('You Were Logged Out')).toBeHidden();
+  await expect(page.getByLabel('Job title')).toHaveValue('Assistant Coach');
   await page.reload();
 
   await button(page, 'Message Nell').click();

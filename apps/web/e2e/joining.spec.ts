@@ -36,12 +36,9 @@ test('an alumnus on a phone joins by link, and loses nothing on the way', async 
   await expect(page.getByRole('heading', { name: team.title })).toBeVisible();
   await expect(page.locator('main img')).not.toHaveJSProperty('naturalWidth', 0);
   await expectAccessible(page);
-  const logIn = async () => {
-    await submitLogIn(page, person);
-    await expect(page.getByRole('heading', { name: `Welcome to ${team.title}` })).toBeVisible();
-  };
-  await page.getByRole('link', { name: 'I Already Have an Account' }).tap();
-  await logIn();
+  await page.getByRole('tab', { name: 'Log In' }).tap();
+  await submitLogIn(page, person);
+  await expect(page.getByRole('heading', { name: `Welcome to ${team.title}` })).toBeVisible();
 
   await button(page, 'Join Team').tap();
   await expect(field(page, 'Class year')).toBeFocused();
@@ -59,8 +56,7 @@ test('an alumnus on a phone joins by link, and loses nothing on the way', async 
 
   await page.context().clearCookies();
   await button(page, 'Join Team').tap();
-  await page.getByRole('link', { name: /What you typed is kept/ }).tap();
-  await logIn();
+  await submitLogIn(page.getByRole('dialog'), person);
   await expect(field(page, 'High School')).toHaveValue('Fenwick');
   await button(page, 'Join Team').tap();
 
@@ -156,6 +152,7 @@ test('a coach joins a second team that approves its members', async ({ openAs, m
 
   await admin.goto((await mailbox.waitFor(team.owner.email, /asks to join/)).links[0]);
   await button(admin, 'Approve Robin Tester').click();
+  await expect(page).toHaveURL(`/team/${team.id}`, { timeout: 20_000 });
   await page.goto((await mailbox.waitFor(coach.email, /^Welcome to/)).links[0]);
   await expect(page).toHaveURL(`/team/${team.id}/directory`);
 });

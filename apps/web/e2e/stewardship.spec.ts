@@ -44,9 +44,9 @@ test('an owner promotes a member, gives them the team and leaves', async ({ open
 
   await chooseFromMenu(page, 'Leave Team');
   await button(page.getByRole('alertdialog'), 'Leave Team').click();
-  await page.waitForURL('/');
+  await expect(page.getByText(`You left ${team.title}.`)).toBeVisible();
   await page.goto(`/team/${team.id}`);
-  await expect(page).toHaveURL('/');
+  await expect(page).toHaveURL('/teams?from=team');
 });
 
 test('an admin on a phone removes a member, lets them back in and graduates a class', async ({

@@ -45,7 +45,7 @@ export const walkMainPath = async ({ openAs, mailbox, baseURL }) => {
     const [link] = /http\S+/.exec(await coach.getByText(/Sign up and join here/).innerText());
     const laptop = await openAs(null);
     await laptop.goto(link);
-    await laptop.getByRole('link', { name: 'Sign Up to Join' }).click();
+    await laptop.getByRole('button', { name: 'Sign up with a password instead' }).click();
     const { email, password } = await submitSignUp(laptop, {
       firstName: 'Mei',
       lastName: 'Oarsby',
@@ -91,7 +91,7 @@ export const walkMainPath = async ({ openAs, mailbox, baseURL }) => {
     for (const { url } of pages) {
       expect(await (await coach.request.get(url)).text(), url).toMatch(PRIVATE);
       const response = await outsider.request.get(url, { maxRedirects: 0 });
-      expect(response.headers().location, url).toBe('/');
+      expect(response.headers().location, url).toBe('/teams?from=team');
       expect(await response.text(), url).not.toMatch(PRIVATE);
       // What the router asks for on a click, which runs apart from a full load.
       const payload = await outsider.request.get(url, { headers: { rsc: '1' } });

@@ -97,7 +97,7 @@ it('keeps everything through an expired session, and nothing once the team exist
   api.use(http.post('/api/teams', () => refusal('signed_out', 'You are signed out.')));
   const first = await reachLastStep();
   await first.user.click(screen.getByText('Create Team'));
-  expect(await screen.findByText('Log in. What you typed is kept.')).toBeVisible();
+  expect(await screen.findByText('You are signed out.')).toBeVisible();
   first.unmount();
 
   let sent;
@@ -123,7 +123,7 @@ it('asks for a new code when the first has lapsed, and stays on the last step', 
   await screen.findByText('Your code no longer works. Everything you typed is kept.');
   await user.keyboard('{Escape}');
 
-  expect(screen.getByText('Rowing')).toBeVisible();
+  expect(screen.getByRole('heading', { name: 'Rowing' })).toBeVisible();
   expect(router.replace).not.toHaveBeenCalled();
 });
 
