@@ -13,7 +13,7 @@ export const getRosterProfile = defineRead({
   access: 'account',
   input: z.object(inviteKeyFields),
   run: async ({ call, account, input }): Promise<PartialProfile | null> => {
-    const { id: teamId } = await guessInvitedTeam(call, account.id, input);
+    const { id: teamId } = await guessInvitedTeam(call, account, input);
     if (await db().user.count({ where: { id: account.id, mailboxUnproven: true } })) return null;
     const [record, another] = await db().rosterRecord.findMany({
       where: { teamId, email: account.email, stillAlive: true, membershipId: null },
