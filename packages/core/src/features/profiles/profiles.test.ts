@@ -247,9 +247,7 @@ it.each([
     expect(await getMember(person, asked)).toMatchObject(details);
     expect(await getMember(await addMember(team), asked)).toMatchObject(expected(withTeammates));
     expect(await getMember(team.owner, asked)).toMatchObject(expected(withAdmins));
-    const csv = await new Response(
-      (await exportMembers(team.owner, { teamId: team.id })).body,
-    ).text();
+    const csv = (await exportMembers(team.owner, { teamId: team.id })).file.body;
     expect(Object.values(details).map((detail) => csv.includes(detail))).toEqual([
       withAdmins,
       withAdmins,
