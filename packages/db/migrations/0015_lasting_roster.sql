@@ -4,6 +4,8 @@ ALTER TABLE roster_records
   ADD notes text,
   -- The member of a record that 0.1.0 linked besides their first. It waits to be merged.
   ADD second_record_of uuid REFERENCES memberships ON DELETE SET NULL,
+  -- With no member now, this tells one who has left from a record marked Joined by hand.
+  ADD was_linked boolean NOT NULL DEFAULT false,
 
   -- An id in the bundled list. It has no foreign key: a long import that copied places into
   -- their table would hold up every other team's profile that names one of them.
@@ -12,6 +14,9 @@ ALTER TABLE roster_records
   -- Apart from search_text: a member may hide their places, and some words are for admins only.
   ADD place_text text COLLATE "C" NOT NULL DEFAULT '',
   ADD private_text text COLLATE "C" NOT NULL DEFAULT '';
+
+-- 0.1.0 did not note which of the two it was, and no link is better than one that leads nowhere.
+UPDATE roster_records SET was_linked = true WHERE is_joined;
 
 UPDATE roster_records r SET second_record_of = r.membership_id, membership_id = NULL
 FROM (

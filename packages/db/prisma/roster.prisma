@@ -24,6 +24,7 @@ model RosterRecord {
   phone String?
   notes String?
   secondRecordOf String? @map("second_record_of") @db.Uuid
+  wasLinked Boolean @default(false) @map("was_linked")
   likelyPlaceId Int? @map("likely_place_id")
   formerMatchKey String? @map("former_match_key")
   placeText String @default("") @map("place_text")

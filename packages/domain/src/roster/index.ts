@@ -7,3 +7,7 @@ export * from './roster-schemas';
 export * from './same-person';
 export * from './selection';
 export * from './tidy';
+export * from './classes';
+export * from './closeness';
+export * from './edit-schemas';
+export * from './merge';

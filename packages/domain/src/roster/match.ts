@@ -14,7 +14,7 @@ export interface MatchableRecord {
 
 export interface MatchableMember {
   id: string;
-  /** The address they sign in with, which they have confirmed. */
+  /** The address they sign in with, or nothing until they have proved it theirs. */
   email: string;
   firstName: string;
   lastName: string;

@@ -1,5 +1,7 @@
+import type { InvitationState } from '../invitations';
+import type { MemberSummary } from '../members';
 import type { Page } from '../paging';
-import { seasonYears } from '../years';
+import { seasonYears, shortYear } from '../years';
 import type { PrivateField, RosterTextField } from './columns';
 
 /** What a row of a file, or the form, says about one person. */
@@ -17,7 +19,21 @@ export interface RosterRecord
   memberId: string | null;
   /** The hometown and likely location are null, whatever is stored. */
   hidesPlaces: boolean;
+  /** It was linked to a member who is no longer on the team. */
+  hasLeft: boolean;
+  /** Says that a nudge has somewhere to go, without saying where. */
+  hasAddress: boolean;
+  /** For admins only, as the rest are. */
+  invitation?: InvitationState;
+  /** The member it is linked to or, if `memberId` is null, whose second record it is. */
+  member?: MemberSummary | null;
 }
+
+/** As much of a record as it takes to recognise someone. */
+export type RecordGlimpse = Pick<
+  RosterRecord,
+  'id' | 'name' | 'formerName' | 'shownYear' | 'position' | 'highSchool'
+>;
 
 export const ROSTER_SORTS = ['newest', 'oldest', 'name'] as const;
 
@@ -52,3 +68,6 @@ export interface RosterSnapshot {
 /** The class year, or else the last season played. */
 export const shownYearOf = ({ classYear, seasons }: Pick<RosterEntry, 'classYear' | 'seasons'>) =>
   classYear ?? seasonYears(seasons ?? '').at(-1) ?? null;
+
+export const recordTitle = ({ name, shownYear }: Pick<RosterRecord, 'name' | 'shownYear'>) =>
+  shownYear ? `${name} ${shortYear(shownYear)}` : name;

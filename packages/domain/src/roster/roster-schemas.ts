@@ -55,7 +55,7 @@ export const rosterEntrySchema = z.object({
 
 const YEAR_MESSAGE = 'A class is a four-digit year';
 
-const yearFilter = optionalParameter(
+export const yearFilter = optionalParameter(
   z.coerce
     .number(YEAR_MESSAGE)
     .int(YEAR_MESSAGE)

@@ -41,9 +41,9 @@ export const shareName = (a: NameParts[], b: NameParts[]): boolean => {
   return a.flatMap(spacingsOf).some((name) => others.some((other) => isSameName(name, other)));
 };
 
-/**
- * Everyone who could be the same person has the same key, so an index finds them. Only the end of
- * a surname is the same however it is spaced.
- */
-export const matchKey = ({ last }: NameParts, year: number | null): string | null =>
-  year === null ? null : `${year} ${Array.from(last).slice(-2).join('')}`;
+/** Only the end of a surname is the same however it is spaced. */
+export const matchKeyEnding = ({ last }: NameParts): string => Array.from(last).slice(-2).join('');
+
+/** Everyone who could be the same person has the same key, so an index finds them. */
+export const matchKey = (name: NameParts, year: number | null): string | null =>
+  year === null ? null : `${year} ${matchKeyEnding(name)}`;

@@ -14,3 +14,8 @@ export * from './roster-csv';
 export * from './selection';
 export * from './snapshots';
 export * from './store-records';
+export * from './claim-record';
+export * from './count-classes';
+export * from './edit-record';
+export * from './find-duplicates';
+export * from './list-classmates';

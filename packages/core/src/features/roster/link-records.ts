@@ -22,7 +22,7 @@ export const linkRecords = async ({ tx, changes }: Work, teamId: string, links: 
       WHERE (SELECT id FROM roster_records WHERE membership_id = member_id) IS NULL
       FOR KEY SHARE OF m)
     UPDATE roster_records r
-    SET is_joined = true, membership_id = pair.member_id, second_record_of = NULL
+    SET is_joined = true, was_linked = true, membership_id = pair.member_id, second_record_of = NULL
     FROM pair WHERE r.id = pair.record_id
       AND (r.team_id = ${teamId}::uuid AND r.membership_id IS NULL) IS TRUE`;
   if (count > 0) changes.toTeam(teamId, 'roster');
@@ -33,7 +33,7 @@ export const linkRecords = async ({ tx, changes }: Work, teamId: string, links: 
 export const unlinkRecord = async ({ tx, changes }: Work, teamId: string, recordId: string) => {
   await tx.rosterRecord.updateMany({
     where: { id: recordId, teamId },
-    data: { membershipId: null, secondRecordOf: null, isJoined: false },
+    data: { membershipId: null, secondRecordOf: null, isJoined: false, wasLinked: false },
   });
   changes.toTeam(teamId, 'roster');
 };

@@ -13,10 +13,11 @@ import {
 
 import { defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
-import { selectPrepared } from '../../platform/runtime';
+import { db, selectPrepared } from '../../platform/runtime';
 import { type Viewer, recordJson } from './record-privacy';
 import { RANK, filterConditions } from './record-sql';
 import { switchedOff } from './roster-access';
+import { fingerprintOf } from './selection';
 
 /** The rank, sort name and id of the last record sent. */
 const position = z.tuple([z.number(), z.string(), z.string()]);
@@ -78,6 +79,10 @@ export const readRosterPage = async (
 export const listRoster = defineRead({
   access: 'team.view',
   input: rosterListInput,
-  run: ({ input, member, teamId }) =>
-    readRosterPage({ teamId, isAdmin: can(member, 'roster.manage') }, input),
+  run: async ({ input, member, teamId }): Promise<RosterPage & { shown: string | null }> => {
+    const isAdmin = can(member, 'roster.manage');
+    // Before the page, so that it never stands for records newer than those on screen.
+    const shown = isAdmin && !input.cursor ? await fingerprintOf(db(), teamId, input) : null;
+    return { ...(await readRosterPage({ teamId, isAdmin }, input)), shown };
+  },
 });

@@ -16,9 +16,9 @@ import { lockTeam } from '../../platform/team-lock';
 import { linkRecords } from './link-records';
 import { holdRosterStill, lockRoster } from './roster-access';
 
-const findMembers = (tx: Transaction, teamId: string, condition: Prisma.Sql) =>
+export const findMembers = (tx: Transaction, teamId: string, condition: Prisma.Sql) =>
   tx.$queryRaw<MatchableMember[]>`
-    SELECT m.id, u.email, m.first_name AS "firstName", m.last_name AS "lastName",
+    SELECT m.id, CASE WHEN u.mailbox_unproven THEN '' ELSE u.email END AS email, m.first_name AS "firstName", m.last_name AS "lastName",
       m.played_as AS "playedAs", m.class_year AS "classYear",
       EXISTS (SELECT FROM roster_records WHERE membership_id = m.id) AS "hasRecord"
     FROM memberships m JOIN users u ON u.id = m.user_id
@@ -74,7 +74,7 @@ const matchSome = async (work: Work, teamId: string, members: MatchableMember[])
   );
 };
 
-const matchOne = async (work: Work, teamId: string, memberId: string) =>
+export const matchOne = async (work: Work, teamId: string, memberId: string) =>
   matchSome(work, teamId, await findMembers(work.tx, teamId, Prisma.sql`m.id = ${memberId}::uuid`));
 
 /** After an import. The caller holds the roster's lock. */

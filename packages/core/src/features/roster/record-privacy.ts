@@ -2,16 +2,20 @@ import { Prisma } from '@alumni/db';
 import { PLACE_FIELDS, PRIVATE_FIELDS, ROSTER_FIELDS } from '@alumni/domain/roster';
 
 import { columnOf } from '../../platform/runtime';
+import { INVITATION_STATE, invitationJoin } from '../invitation-states';
+import { memberSummaryOf } from '../members';
 
 export interface Viewer {
   teamId: string;
   isAdmin: boolean;
 }
 
+const MEMBER_ID = Prisma.sql`coalesce(r.membership_id, r.second_record_of)`;
+
 /** Whether the member of record `r` hides their places. The list is read once for a query. */
 export const hidesPlaces = (teamId: string) => Prisma.sql`(
-  coalesce(r.membership_id, r.second_record_of) IS NOT NULL
-  AND coalesce(r.membership_id, r.second_record_of) IN (
+  ${MEMBER_ID} IS NOT NULL
+  AND ${MEMBER_ID} IN (
     SELECT id FROM memberships WHERE team_id = ${teamId}::uuid AND hide_places))`;
 
 const isAmong = (fields: readonly string[], field: string) => fields.includes(field);
@@ -25,12 +29,17 @@ const columnsFor = (isAdmin: boolean) =>
     )
     .join(', ');
 
+const ADMIN_EXTRAS = Prisma.sql`, ${memberSummaryOf(MEMBER_ID)} AS member,
+  (SELECT ${INVITATION_STATE} FROM (SELECT) one ${invitationJoin}) AS invitation`;
+
 /** Record `r` as JSON: the `RosterRecord` that this viewer may have. */
 export const recordJson = ({ isAdmin }: Pick<Viewer, 'isAdmin'>) => Prisma.sql`(
   SELECT row_to_json(record) FROM (
     SELECT r.id, r.shown_year AS "shownYear", r.membership_id AS "memberId",
-      hider.hides AS "hidesPlaces", ${Prisma.raw(columnsFor(isAdmin))}
+      hider.hides AS "hidesPlaces", r.email IS NOT NULL AS "hasAddress",
+      r.is_joined AND r.was_linked AND ${MEMBER_ID} IS NULL AS "hasLeft",
+      ${Prisma.raw(columnsFor(isAdmin))} ${isAdmin ? ADMIN_EXTRAS : Prisma.empty}
     FROM (SELECT coalesce((
       SELECT hide_places FROM memberships
-      WHERE id = coalesce(r.membership_id, r.second_record_of)), false) AS hides OFFSET 0) hider
+      WHERE id = ${MEMBER_ID}), false) AS hides OFFSET 0) hider
   ) record)`;

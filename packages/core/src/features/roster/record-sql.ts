@@ -17,7 +17,7 @@ export const RANK = {
   name: Prisma.sql`0`,
 };
 
-const IS_MISSING = Prisma.sql`r.still_alive AND NOT r.is_joined`;
+export const IS_MISSING = Prisma.sql`r.still_alive AND NOT r.is_joined`;
 
 /** What a filter asks of record `r`, besides its team. Only admins may ask about addresses. */
 export const filterConditions = (filter: RosterFilter, viewer: Viewer): Prisma.Sql[] =>

@@ -1,0 +1,6 @@
+import { claimRosterRecord, listRecordsToClaim } from '@alumni/core/roster';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(listRecordsToClaim);
+export const POST = serve(claimRosterRecord);

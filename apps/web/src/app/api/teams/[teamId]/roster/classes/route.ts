@@ -1,0 +1,5 @@
+import { listRosterClasses } from '@alumni/core/roster';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(listRosterClasses);

@@ -1,0 +1,5 @@
+import { getRosterCoverage } from '@alumni/core/roster';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(getRosterCoverage);

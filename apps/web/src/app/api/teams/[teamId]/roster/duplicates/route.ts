@@ -1,0 +1,5 @@
+import { findRosterDuplicates } from '@alumni/core/roster';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(findRosterDuplicates);

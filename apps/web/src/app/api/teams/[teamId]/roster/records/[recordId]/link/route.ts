@@ -1,0 +1,5 @@
+import { linkRosterRecord } from '@alumni/core/roster';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(linkRosterRecord);

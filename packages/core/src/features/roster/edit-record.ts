@@ -1,0 +1,122 @@
+import * as z from 'zod';
+
+import { AppError } from '@alumni/domain/errors';
+import { recordId } from '@alumni/domain/fields';
+import {
+  ROSTER_TEXT_LIMITS,
+  mergeEntries,
+  mergeSchema,
+  onlyRecords,
+  recordEditSchema,
+  shownYearOf,
+} from '@alumni/domain/roster';
+
+import { type Work, defineWrite } from '../../platform/operation';
+import type { Transaction } from '../../platform/runtime';
+import { requireRosterToFit } from './export-size';
+import { linkRecord, linkRecords, undoMatch } from './link-records';
+import { matchNewRecord, matchOne } from './match-members';
+import { lockRoster } from './roster-access';
+import { type StoredEntry, deleteRecords, readAllEntries, updateRecords } from './store-records';
+
+const requireRecord = async (tx: Transaction, teamId: string, id: string) => {
+  const [entry] = await readAllEntries(tx, teamId, onlyRecords([id]));
+  if (!entry) throw new AppError('not_found', 'That record is no longer on the roster.');
+  return entry;
+};
+
+const saveRecord = async (work: Work, teamId: string, entry: StoredEntry) => {
+  await updateRecords(work.tx, teamId, [entry]);
+  await requireRosterToFit(work.tx, teamId);
+  await matchNewRecord(work, teamId, { ...entry, shownYear: shownYearOf(entry) });
+  work.changes.toTeam(teamId, 'roster');
+};
+
+export const editRosterRecord = defineWrite({
+  name: 'edit-roster-record',
+  access: 'roster.manage',
+  input: recordEditSchema,
+  run: async ({ tx, changes, teamId, input }) => {
+    await lockRoster(tx, teamId);
+    const stored = await requireRecord(tx, teamId, input.recordId);
+    await saveRecord({ tx, changes }, teamId, { ...stored, ...input.changes });
+  },
+});
+
+export const mergeRosterRecords = defineWrite({
+  name: 'merge-roster-records',
+  access: 'roster.manage',
+  input: mergeSchema,
+  run: async ({ tx, changes, teamId, input: { keepId, dropId } }) => {
+    await lockRoster(tx, teamId);
+    const kept = await requireRecord(tx, teamId, keepId);
+    const dropped = await requireRecord(tx, teamId, dropId);
+    if (kept.memberId && dropped.memberId) {
+      throw new AppError(
+        'conflict',
+        'These records are linked to two different members. Undo the wrong match first.',
+      );
+    }
+    const merged = mergeEntries(kept, dropped);
+    if ((merged.notes?.length ?? 0) > ROSTER_TEXT_LIMITS.notes) {
+      throw new AppError(
+        'too_large',
+        'What these records disagree on would not fit in the notes. Please shorten one of them first.',
+      );
+    }
+
+    const mismatches = await tx.rosterMismatch.findMany({ where: { recordId: dropId } });
+    await tx.rosterMismatch.createMany({
+      data: mismatches.map(({ membershipId }) => ({ recordId: keepId, membershipId })),
+      skipDuplicates: true,
+    });
+    await deleteRecords(tx, teamId, [dropId]);
+    if (dropped.memberId)
+      await linkRecords({ tx, changes }, teamId, [
+        { recordId: keepId, memberId: dropped.memberId },
+      ]);
+    await saveRecord({ tx, changes }, teamId, merged);
+  },
+});
+
+export const linkRosterRecord = defineWrite({
+  name: 'link-roster-record',
+  access: 'roster.manage',
+  input: z.object({ recordId, memberId: recordId }),
+  run: async ({ tx, changes, teamId, input }) => {
+    await lockRoster(tx, teamId);
+    await requireRecord(tx, teamId, input.recordId);
+    if (!(await tx.membership.count({ where: { id: input.memberId, teamId } })))
+      throw new AppError('not_found', 'That person is no longer on the team.');
+    const other = await tx.rosterRecord.findFirst({
+      where: { membershipId: input.memberId, id: { not: input.recordId } },
+    });
+    if (other) {
+      throw new AppError(
+        'conflict',
+        `That member is already linked to the record of ${other.name}. Merge the two records, or undo that match first.`,
+      );
+    }
+    if (!(await linkRecord({ tx, changes }, teamId, input)))
+      throw new AppError(
+        'conflict',
+        'This record is linked to another member. Undo that match first.',
+      );
+  },
+});
+
+export const undoRosterMatch = defineWrite({
+  name: 'undo-roster-match',
+  access: 'roster.manage',
+  /** `memberId` is the member that the admin saw on the record. */
+  input: z.object({ recordId, memberId: recordId.nullable() }),
+  run: async ({ tx, changes, teamId, input }) => {
+    await lockRoster(tx, teamId);
+    const { memberId } = await requireRecord(tx, teamId, input.recordId);
+    if (memberId !== null && memberId !== input.memberId)
+      throw new AppError('conflict', 'This record has been linked to someone else meanwhile.');
+    await undoMatch({ tx, changes }, teamId, input.recordId);
+    // The member's right record may have been passed over while they had the wrong one.
+    if (memberId) await matchOne({ tx, changes }, teamId, memberId);
+  },
+});

@@ -1,0 +1,31 @@
+/** The dead are counted only in `memoriam`, and a member's second record not at all. */
+export interface ClassCounts {
+  /** Null for the records that have none. */
+  year: number | null;
+  living: number;
+  joined: number;
+  memoriam: number;
+}
+
+/** `invited` and `noAddress` are among those who have not joined. */
+export interface ClassCoverage extends ClassCounts {
+  invited: number;
+  noAddress: number;
+  joinedThisMonth: number;
+}
+
+export interface YearSpan {
+  from: number;
+  to: number;
+}
+
+const YEARS_AT_COLLEGE = 4;
+
+/** The classes that were at college with this one. */
+export const yearsAround = (classYear: number): YearSpan => ({
+  from: classYear - YEARS_AT_COLLEGE + 1,
+  to: classYear + YEARS_AT_COLLEGE - 1,
+});
+
+export const sumOf = <Count extends string>(classes: Record<Count, number>[], count: Count) =>
+  classes.reduce((sum, each) => sum + each[count], 0);
