@@ -2,3 +2,8 @@ export * from './api/roster-queries';
 export * from './model/filter-parsers';
 export * from './model/roster-writes';
 export * from './model/useImport';
+export * from './api/record-queries';
+export * from './model/class-span';
+export * from './model/record-writes';
+export * from './ui/CoverageSummary';
+export * from './ui/RecordSummary';

@@ -11,6 +11,8 @@ export type TeamSection =
   | 'inbox'
   | 'achievements'
   | 'historical'
+  | 'classes'
+  | 'roster'
   | 'roles'
   | 'edit-profile'
   | 'edit-team'

@@ -6,7 +6,7 @@ import { listRoster } from '@alumni/core/roster';
 import { getWorkspace } from '@alumni/core/workspace';
 
 import { type SearchProps, Seeded, type TeamProps, load, seedFirstPage } from '@/app/_server';
-import { rosterFilterParsers, rosterQuery } from '@/entities/roster';
+import { rosterFilterParsers, rosterQuery, toRosterFilter } from '@/entities/roster';
 import { paths } from '@/shared/routes';
 import { RosterPage } from '@/views/roster';
 
@@ -17,7 +17,8 @@ const Page = async ({ params, searchParams }: TeamProps & SearchProps) => {
   const { team } = await load(getWorkspace, { teamId });
   if (!team.historicalView) redirect(paths.team(teamId));
 
-  const filter = await createLoader(rosterFilterParsers)(searchParams);
+  const { q, sort } = await createLoader(rosterFilterParsers)(searchParams);
+  const filter = { ...toRosterFilter({ q }), sort };
   return (
     <Seeded seeds={[seedFirstPage(rosterQuery(teamId, filter), listRoster, { teamId, ...filter })]}>
       <RosterPage />

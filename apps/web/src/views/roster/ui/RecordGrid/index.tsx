@@ -8,8 +8,7 @@ import type { RosterRecord } from '@alumni/domain/roster';
 import { shortYear } from '@alumni/domain/years';
 import { Badge, Card, Checkbox, Skeleton, cn } from '@alumni/ui';
 
-import type { Selection } from '../../model/useSelection';
-import { RecordDialog } from '../RecordDialog';
+import { RecordDialog, type Selection } from '@/widgets/roster-records';
 
 const GRID = 'grid grid-cols-1 gap-3 sm:grid-cols-2 lg:grid-cols-3 xl:grid-cols-4';
 const SKELETON_CARDS = 6;
@@ -64,6 +63,7 @@ export const RecordGrid = ({ records, selection }: RecordGridProps) => {
               <p className="mt-1 truncate">{record.position}</p>
               <div className="flex items-end justify-between gap-2">
                 <p className="truncate text-subtle">{record.major}</p>
+                {!record.stillAlive && <Badge tone="subtle">In memoriam</Badge>}
                 {record.isJoined && (
                   <Badge tone="joined">
                     <Check aria-hidden /> Joined

@@ -2,7 +2,6 @@
 
 import { useState } from 'react';
 
-import { keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
 import { Info, Plus, Upload } from 'lucide-react';
 import { useQueryStates } from 'nuqs';
 
@@ -11,16 +10,20 @@ import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState, IconButton, SearchInput, Select } from '@alumni/ui';
 
-import { rosterFilterParsers, rosterQuery } from '@/entities/roster';
+import { rosterFilterParsers, toRosterFilter } from '@/entities/roster';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { useDebouncedValue } from '@/shared/hooks';
 import { Loaded, ShowMore } from '@/shared/ui';
+import {
+  AddRecordDialog,
+  BulkActions,
+  SelectAll,
+  useRosterList,
+  useSelection,
+} from '@/widgets/roster-records';
 
-import { useSelection } from '../../model/useSelection';
-import { BulkActions } from '../BulkActions';
 import { NoticeDialog } from '../NoticeDialog';
 import { RecordGrid, RecordGridSkeleton } from '../RecordGrid';
-import { AddRecordDialog, ImportDialog } from '../lazy-dialogs';
+import { ImportDialog } from '../lazy-dialogs';
 
 const SORTS = [
   { value: 'newest', label: 'Year ↓' },
@@ -38,20 +41,15 @@ const emptyText = (isSearch: boolean, isAdmin: boolean) => {
 };
 
 const Roster = () => {
-  const { team, me } = useWorkspace();
+  const { me } = useWorkspace();
   const isAdmin = can(me, 'roster.manage');
   const [filter, setFilter] = useQueryStates(rosterFilterParsers);
   const [dialog, setDialog] = useState<'notice' | 'add' | 'import' | null>(null);
 
-  const q = useDebouncedValue(filter.q);
-  const query = useInfiniteQuery({
-    ...rosterQuery(team.id, { q, sort: filter.sort }),
-    placeholderData: keepPreviousData,
-  });
-  const { total = 0, rosterSize } = query.data?.pages[0] ?? {};
-  const isBehind = query.isPlaceholderData || q !== filter.q;
-  const selection = useSelection(q, total);
-  const [emptyTitle, emptyHint] = emptyText(q.trim() !== '', isAdmin);
+  const list = useRosterList(toRosterFilter(filter), filter.sort);
+  const { query, records, total, rosterSize, isBehind } = list;
+  const selection = useSelection(list);
+  const [emptyTitle, emptyHint] = emptyText(list.filter.q.trim() !== '', isAdmin);
 
   const actions = (
     <>
@@ -99,7 +97,7 @@ const Roster = () => {
           {query.data && countOf(total, 'record')}
         </p>
         {isAdmin ? (
-          total > 0 && <BulkActions selection={selection} isBehind={isBehind} />
+          total > 0 && <SelectAll selection={selection} />
         ) : (
           <p className="flex items-center gap-2 font-medium text-joined">
             <span role="img" aria-label="Green border" className="size-4 border-2 border-joined" />=
@@ -110,23 +108,22 @@ const Roster = () => {
 
       <div aria-busy={isBehind} className="says-when-busy">
         <Loaded query={query} errorTitle="Error Loading Roster" skeleton={<RecordGridSkeleton />}>
-          {({ pages }) =>
+          {() =>
             total === 0 ? (
               <EmptyState action={<p className="text-subtle">{emptyHint}</p>}>
                 {emptyTitle}
               </EmptyState>
             ) : (
               <>
-                <RecordGrid
-                  records={pages.flatMap(({ items }) => items)}
-                  selection={isAdmin ? selection : undefined}
-                />
+                <RecordGrid records={records} selection={isAdmin ? selection : undefined} />
                 <ShowMore query={query} />
               </>
             )
           }
         </Loaded>
       </div>
+
+      {isAdmin && <BulkActions selection={selection} />}
 
       {dialog === 'notice' && <NoticeDialog onClose={() => setDialog(null)} />}
       {dialog === 'add' && <AddRecordDialog onClose={() => setDialog(null)} />}

@@ -1,17 +1,18 @@
 'use client';
 
-import { useState } from 'react';
+import { type ReactNode, useState } from 'react';
 
-import { Check, Download, Trash2 } from 'lucide-react';
+import { Check, Download, Merge, Trash2 } from 'lucide-react';
 
 import { hasErrorCode } from '@alumni/domain/errors';
-import type { RosterSelection } from '@alumni/domain/roster';
+import type { RosterRecord, RosterSelection } from '@alumni/domain/roster';
 import { Button, Checkbox, ConfirmDialog } from '@alumni/ui';
 
 import { useDeleteRecords, useMarkJoined, useRosterExport } from '@/entities/roster';
 import { notify } from '@/shared/notify';
 
 import type { Selection } from '../../model/useSelection';
+import { MergeDialog } from '../lazy-dialogs';
 
 const ACTIONS = {
   'mark-joined': {
@@ -40,14 +41,28 @@ interface Request extends RosterSelection {
 
 const inWords = (count: number) => count.toLocaleString('en-US');
 
+export const SelectAll = ({ selection }: { selection: Selection }) => (
+  <Checkbox
+    checked={selection.isAll}
+    indeterminate={selection.count > 0 && !selection.isAll}
+    disabled={selection.isBehind}
+    onChange={selection.toggleAll}
+  >
+    Select all
+  </Checkbox>
+);
+
 interface BulkActionsProps {
   selection: Selection;
-  /** The cards on screen are not yet those of the search that was typed. */
-  isBehind: boolean;
+  /** More that can be done with the ticked records. */
+  children?: ReactNode;
 }
 
-export const BulkActions = ({ selection: ticked, isBehind }: BulkActionsProps) => {
-  const { selection, count, isAll, clear } = ticked;
+/** Goes after the list. It stays at the foot of the screen while anything is ticked. */
+export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) => {
+  const { selection, count, onScreen, isBehind, clear } = ticked;
+  const [pair, setPair] = useState<[RosterRecord, RosterRecord] | null>(null);
+  const [one, other] = onScreen;
   const [request, setRequest] = useState<Request | null>(null);
   const download = useRosterExport();
   const isDeleting = request?.action === 'delete';
@@ -71,36 +86,48 @@ export const BulkActions = ({ selection: ticked, isBehind }: BulkActionsProps) =
   const action = request && ACTIONS[request.action];
 
   return (
-    <div className="flex flex-wrap items-center gap-2">
-      <Checkbox
-        className="mr-2"
-        checked={isAll}
-        indeterminate={count > 0 && !isAll}
-        disabled={isBehind}
-        onChange={ticked.toggleAll}
-      >
-        Select all {count > 0 && <span className="text-subtle">({inWords(count)} selected)</span>}
-      </Checkbox>
-      {isAll && (
-        <Button
-          size="sm"
-          variant="outline"
-          disabled={isBehind}
-          pending={download.isPending}
-          onClick={() => download.mutate(selection, { onSuccess: clear })}
-        >
-          <Download aria-hidden /> Download CSV
-        </Button>
-      )}
-      {count > 0 && !isAll && (
-        <Button size="sm" variant="outline" disabled={isBehind} onClick={() => ask('mark-joined')}>
-          <Check aria-hidden /> Mark as Joined
-        </Button>
-      )}
+    <>
       {count > 0 && (
-        <Button size="sm" variant="danger" disabled={isBehind} onClick={() => ask('delete')}>
-          <Trash2 aria-hidden /> Delete Selected
-        </Button>
+        <div
+          role="group"
+          aria-label="Selected records"
+          className="sticky bottom-dock z-20 mt-4 flex flex-wrap items-center gap-2 frame p-2 shadow-hard sm:px-4"
+        >
+          <p role="status" className="mr-auto label-mono font-bold">
+            {inWords(count)} selected
+          </p>
+          {children}
+          <Button
+            size="sm"
+            variant="outline"
+            disabled={isBehind}
+            onClick={() => ask('mark-joined')}
+          >
+            <Check aria-hidden /> Mark as Joined
+          </Button>
+          {count === 2 && one && other && (
+            <Button
+              size="sm"
+              variant="outline"
+              disabled={isBehind}
+              onClick={() => setPair([one, other])}
+            >
+              <Merge aria-hidden /> Merge
+            </Button>
+          )}
+          <Button
+            size="sm"
+            variant="outline"
+            disabled={isBehind}
+            pending={download.isPending}
+            onClick={() => download.mutate(selection, { onSuccess: clear })}
+          >
+            <Download aria-hidden /> Download CSV
+          </Button>
+          <Button size="sm" variant="danger" disabled={isBehind} onClick={() => ask('delete')}>
+            <Trash2 aria-hidden /> Delete Selected
+          </Button>
+        </div>
       )}
       {request && action && (
         <ConfirmDialog
@@ -113,8 +140,15 @@ export const BulkActions = ({ selection: ticked, isBehind }: BulkActionsProps) =
           onConfirm={() => confirm(request)}
           pending={change.isPending}
           error={hasErrorCode(change.error, 'internal') ? action.failure : change.error?.message}
-        />
+        >
+          {isDeleting && (
+            <p className="text-subtle">
+              A copy of the roster as it is now is kept with the backups, under Import.
+            </p>
+          )}
+        </ConfirmDialog>
       )}
-    </div>
+      {pair && <MergeDialog records={pair} onMerged={clear} onClose={() => setPair(null)} />}
+    </>
   );
 };

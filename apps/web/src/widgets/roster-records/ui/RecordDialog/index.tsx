@@ -1,5 +1,7 @@
 'use client';
 
+import type { ReactNode } from 'react';
+
 import { ExternalLink } from 'lucide-react';
 
 import { toWebLink } from '@alumni/domain/fields';
@@ -12,16 +14,19 @@ import { paths } from '@/shared/routes';
 
 interface RecordDialogProps {
   record: RosterRecord;
+  /** What can be done about someone who has not joined. */
+  whenMissing?: ReactNode;
   onClose: () => void;
 }
 
-export const RecordDialog = ({ record, onClose }: RecordDialogProps) => {
+export const RecordDialog = ({ record, whenMissing, onClose }: RecordDialogProps) => {
   const { team } = useWorkspace();
   const linkedin = record.linkedinUrl && toWebLink(record.linkedinUrl);
   const chip = [record.seasons && `Seasons ${record.seasons}`, record.height, record.weight]
     .filter(Boolean)
     .join(' · ');
   const facts = Object.entries({
+    'Former Name': record.formerName,
     Hometown: record.hometown,
     'High School': record.highSchool,
     'Position/Event': record.position,
@@ -31,6 +36,8 @@ export const RecordDialog = ({ record, onClose }: RecordDialogProps) => {
     'Known Companies': record.knownCompanies,
     'Potential Location': record.likelyLocation,
     'Email (admins only)': record.email,
+    'Phone (admins only)': record.phone,
+    'Notes (admins only)': record.notes,
     'Still Alive': record.stillAlive ? 'We think so!' : 'Sadly not :(',
   }).filter(([, value]) => value);
   const profile = record.memberId ? { profile: record.memberId } : undefined;
@@ -50,15 +57,20 @@ export const RecordDialog = ({ record, onClose }: RecordDialogProps) => {
           )}
         </div>
         <div className="flex flex-wrap items-center justify-between gap-3">
-          {record.isJoined ? (
+          {record.hasLeft && <p className="text-subtle">Joined, and has since left the team.</p>}
+          {record.isJoined && !record.hasLeft && (
             <p>
               <strong className="text-joined">Joined →</strong>{' '}
               <Link className="text-link" href={paths.team(team.id, 'directory', profile)}>
                 See in Live Directory
               </Link>
             </p>
-          ) : (
-            record.stillAlive && <p className="text-subtle">Invite them to join the group!</p>
+          )}
+          {!record.isJoined && record.stillAlive && (
+            <>
+              <p className="text-subtle">Invite them to join the group!</p>
+              {whenMissing}
+            </>
           )}
           {linkedin && (
             <Button asChild variant="outline" size="sm">

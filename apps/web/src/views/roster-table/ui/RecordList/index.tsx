@@ -1,0 +1,77 @@
+'use client';
+
+import { useState } from 'react';
+
+import type { ClassCoverage, RosterRecord } from '@alumni/domain/roster';
+import { countOf } from '@alumni/domain/text';
+import { Button, EmptyState, Skeleton } from '@alumni/ui';
+
+import { toRosterFilter } from '@/entities/roster';
+import { Loaded, ShowMore } from '@/shared/ui';
+import {
+  BulkActions,
+  EditRecordDialog,
+  SelectAll,
+  useRosterList,
+  useSelection,
+} from '@/widgets/roster-records';
+
+import { useTableFilter } from '../../model/useTableFilter';
+import { RecordTable } from '../RecordTable';
+import { RosterFilters } from '../RosterFilters';
+
+export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
+  const [asked, setAsked] = useTableFilter();
+  const list = useRosterList(toRosterFilter(asked), asked.sort);
+  const selection = useSelection(list);
+  const [edited, setEdited] = useState<RosterRecord | null>(null);
+  const { query, records, total, isBehind } = list;
+  const isByClass = asked.sort !== 'name' && list.filter.q.trim() === '';
+
+  return (
+    <div>
+      <RosterFilters years={classes.flatMap(({ year }) => year ?? [])} />
+      <div className="my-2 flex min-h-9 items-center justify-between gap-4">
+        {total > 0 && <SelectAll selection={selection} />}
+        <p role="status" className="ml-auto label-mono text-subtle">
+          {query.data && countOf(total, 'record')}
+        </p>
+      </div>
+      <div aria-busy={isBehind} className="says-when-busy">
+        <Loaded
+          query={query}
+          errorTitle="Error Loading Roster"
+          skeleton={<Skeleton className="h-96" />}
+        >
+          {() =>
+            total === 0 ? (
+              <EmptyState
+                action={
+                  <Button variant="outline" onClick={() => setAsked(null)}>
+                    Clear Filters
+                  </Button>
+                }
+              >
+                No record fits these filters.
+              </EmptyState>
+            ) : (
+              <>
+                <RecordTable
+                  records={records}
+                  classes={isByClass ? classes : null}
+                  selection={selection}
+                  sort={asked.sort}
+                  onSort={(sort) => setAsked({ sort })}
+                  onEdit={setEdited}
+                />
+                <ShowMore query={query} />
+              </>
+            )
+          }
+        </Loaded>
+      </div>
+      <BulkActions selection={selection} />
+      {edited && <EditRecordDialog record={edited} onClose={() => setEdited(null)} />}
+    </div>
+  );
+};

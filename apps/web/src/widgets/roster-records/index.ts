@@ -1,0 +1,5 @@
+export * from './model/useRosterList';
+export * from './model/useSelection';
+export * from './ui/BulkActions';
+export * from './ui/RecordDialog';
+export * from './ui/lazy-dialogs';
