@@ -64,7 +64,7 @@ test('a coach creates a team with a banner, and loses nothing to refresh or Back
   const banner = page.getByRole('main').locator('img').first();
   expect(await fetchPicture(banner)).toEqual({ width: 1200, height: 400, red: 1, blue: 0 });
   await expect(page.getByText('University of Connecticut · Storrs, CT')).toBeVisible();
-  await expect(page.getByRole('button', { name: 'Invite Your Team' })).toBeVisible();
+  await expect(page.getByRole('button', { name: 'Share the Link' })).toBeVisible();
   await expectAccessible(page);
 });
 
@@ -78,7 +78,7 @@ test('a student creates a team on a phone', async ({ openAs }) => {
 test('an alum creates a team by keyboard alone', async ({ openAs }) => {
   const page = await openWizard(openAs, 'desktop');
   await createTeamInWizard(page, { type: 'alumni', title: 'Rowing', hands: byKeyboard });
-  await expect(page.getByText("You're the first one here")).toBeVisible();
+  await expect(page.getByText('Get your team started')).toBeVisible();
 });
 
 test('two admins edit at once, and both keep what they did', async ({ openAs }) => {

@@ -1,4 +1,5 @@
 import { db } from '@alumni/core/platform/runtime';
+import { listRoster } from '@alumni/core/roster';
 
 import { PASSWORD } from '../../support';
 import { csvFile, importCsv, previewCsv } from '../../support/roster';
@@ -16,7 +17,8 @@ const onEveryone = {
   allowed: 'admin',
   request: async ({ team }) => {
     await importCsv(team, CSV);
-    return { body: { ...EVERYONE, count: 1 } };
+    const { shown } = await listRoster(team.owner, { teamId: team.id });
+    return { body: { ...EVERYONE, shown, count: 1 } };
   },
 };
 

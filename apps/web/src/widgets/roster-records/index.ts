@@ -3,3 +3,4 @@ export * from './model/useSelection';
 export * from './ui/BulkActions';
 export * from './ui/RecordDialog';
 export * from './ui/lazy-dialogs';
+export * from './ui/MissingActions';

@@ -12,3 +12,4 @@ export * from './send-invitations';
 export * from './suggest-address';
 export * from './tidy-invitations';
 export { writeInvitations } from './write-invitations';
+export { profileFromRecord } from './record-profile';

@@ -18,9 +18,3 @@ export const lockRoster = (tx: Transaction, teamId: string, mode: TeamLock = 'ex
 /** Keeps the roster as it is until the transaction ends; false, at once, if it is being changed. */
 export const holdRosterStill = (tx: Transaction, teamId: string) =>
   tryHoldTeamPart(tx, teamId, 'roster');
-
-/** The first step of every write to a roster. */
-export const openRoster = async (tx: Transaction, teamId: string): Promise<void> => {
-  await lockRoster(tx, teamId);
-  await requireRoster(tx, teamId);
-};

@@ -1,4 +1,4 @@
-import dynamic from 'next/dynamic';
+import { dynamic } from '@/shared/navigation';
 
 export const AddRecordDialog = dynamic(() =>
   import('./AddRecordDialog').then((module) => module.AddRecordDialog),

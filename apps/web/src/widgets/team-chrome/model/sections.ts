@@ -1,6 +1,8 @@
 import {
   BriefcaseBusiness,
   CalendarDays,
+  ClipboardList,
+  GraduationCap,
   History,
   House,
   Inbox,
@@ -10,6 +12,9 @@ import {
   Trophy,
   Users,
 } from 'lucide-react';
+
+import { can } from '@alumni/domain/permissions';
+import type { Workspace } from '@alumni/domain/workspace';
 
 import type { TeamSection } from '@/shared/routes';
 
@@ -23,7 +28,10 @@ interface Section {
   badge?: string;
   /** It also has a place in the bar at the bottom of a phone. */
   isDocked?: boolean;
+  isOffered?: (workspace: Workspace) => boolean;
 }
+
+const showsRoster = ({ team }: Workspace) => team.historicalView;
 
 export const SECTIONS: Section[] = [
   { label: 'Home', icon: House, isDocked: true },
@@ -34,5 +42,18 @@ export const SECTIONS: Section[] = [
   { section: 'jobs', label: 'Job Board', icon: BriefcaseBusiness },
   { section: 'inbox', label: 'Inbox', icon: Inbox, isDocked: true },
   { section: 'achievements', label: 'Achievements', shortLabel: 'Home', icon: Trophy },
-  { section: 'historical', label: 'Historical Roster', shortLabel: 'Historical', icon: History },
+  { section: 'classes', label: 'Classes', icon: GraduationCap, isOffered: showsRoster },
+  {
+    section: 'historical',
+    label: 'Historical Roster',
+    shortLabel: 'Historical',
+    icon: History,
+    isOffered: showsRoster,
+  },
+  {
+    section: 'roster',
+    label: 'Manage Roster',
+    icon: ClipboardList,
+    isOffered: ({ me }) => can(me, 'roster.manage'),
+  },
 ];

@@ -2,12 +2,8 @@ import { redirect } from 'next/navigation';
 
 import { createLoader } from 'nuqs/server';
 
-import {
-  listClassmates,
-  listRecordsToClaim,
-  listRoster,
-  listRosterClasses,
-} from '@alumni/core/roster';
+import { listClassmates, listRoster, listRosterClasses } from '@alumni/core/roster';
+import { listRecordsToClaim } from '@alumni/core/roster-claims';
 import { getWorkspace } from '@alumni/core/workspace';
 import type { YearSpan } from '@alumni/domain/roster';
 

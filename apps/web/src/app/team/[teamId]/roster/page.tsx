@@ -6,7 +6,7 @@ import { type SearchProps, Seeded, type TeamProps, seed, seedFirstPage } from '@
 import { coverageQuery, rosterQuery, rosterTableParsers, toRosterFilter } from '@/entities/roster';
 import { RosterTablePage } from '@/views/roster-table';
 
-export const metadata = { title: 'Roster' };
+export const metadata = { title: 'Manage Roster' };
 
 const Page = async ({ params, searchParams }: TeamProps & SearchProps) => {
   const { teamId } = await params;

@@ -13,7 +13,7 @@ import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { Row } from '@/shared/ui';
-import { RecordDialog } from '@/widgets/roster-records';
+import { MissingActions, RecordDialog } from '@/widgets/roster-records';
 
 import { ClassSection } from '../ClassSection';
 
@@ -61,7 +61,11 @@ export const ClassLists = ({ span }: { span: YearSpan }) => {
           total={missing.data?.pages[0]?.total}
           empty="The roster has nobody else from these years."
         >
-          {(record) => <Row as="div">{opener(record)}</Row>}
+          {(record) => (
+            <Row as="div" actions={<MissingActions record={record} />}>
+              {opener(record)}
+            </Row>
+          )}
         </ClassSection>
         {(Boolean(rememberedTotal) || remembered.isError) && (
           <ClassSection

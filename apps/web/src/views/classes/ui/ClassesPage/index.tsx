@@ -9,7 +9,7 @@ import { EmptyState, Skeleton } from '@alumni/ui';
 import { rosterClassesQuery, spanOf, yearSpanParsers } from '@/entities/roster';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
-import { IsThisYouCard } from '@/widgets/roster-claim';
+import { IsThisYouCard } from '@/widgets/roster-claims';
 
 import { ClassLists } from '../ClassLists';
 import { SpanPicker } from '../SpanPicker';

@@ -8,6 +8,7 @@ import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
 import { toRosterFilter } from '@/entities/roster';
 import { Loaded, ShowMore } from '@/shared/ui';
+import { InvitePeopleButton } from '@/widgets/invitations';
 import {
   BulkActions,
   EditRecordDialog,
@@ -70,7 +71,11 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
           }
         </Loaded>
       </div>
-      <BulkActions selection={selection} />
+      <BulkActions selection={selection}>
+        <InvitePeopleButton size="sm" selection={selection.selection} disabled={isBehind}>
+          Invite
+        </InvitePeopleButton>
+      </BulkActions>
       {edited && <EditRecordDialog record={edited} onClose={() => setEdited(null)} />}
     </div>
   );

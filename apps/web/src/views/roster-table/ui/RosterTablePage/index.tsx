@@ -1,6 +1,5 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useState } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
@@ -11,7 +10,9 @@ import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
 import { CoverageSummary, coverageQuery } from '@/entities/roster';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
+import { dynamic } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
+import { InvitePeopleButton, RemindButton, SuggestedAddresses } from '@/widgets/invitations';
 import { AddRecordDialog } from '@/widgets/roster-records';
 
 import { useTableFilter } from '../../model/useTableFilter';
@@ -39,6 +40,8 @@ const Roster = () => {
       <Button variant="outline" onClick={() => setDialog('import')}>
         <Upload aria-hidden /> Import
       </Button>
+      <InvitePeopleButton>Invite</InvitePeopleButton>
+      <RemindButton />
     </>
   );
   const switchView = (
@@ -58,7 +61,7 @@ const Roster = () => {
 
   return (
     <>
-      <TeamPageTop title="Roster" actions={actions} />
+      <TeamPageTop title="Manage Roster" actions={actions} />
       <Loaded
         query={coverage}
         errorTitle="Error Loading Roster"
@@ -74,6 +77,7 @@ const Roster = () => {
           ) : (
             <div className="space-y-4">
               <CoverageSummary classes={classes} action={switchView} />
+              <SuggestedAddresses />
               {isByClass ? (
                 <ClassTable classes={classes} onOpen={openClass} />
               ) : (
@@ -95,7 +99,7 @@ export const RosterTablePage = () =>
     <Roster />
   ) : (
     <>
-      <TeamPageTop title="Roster" />
+      <TeamPageTop title="Manage Roster" />
       <EmptyState>Only the owner and admins keep the roster.</EmptyState>
     </>
   );

@@ -10,18 +10,25 @@ import { teamQuery } from '@/entities/teams';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
 import { FeaturedEvent } from '@/widgets/events';
+import { IsThisYouCard } from '@/widgets/roster-claims';
 import { StarLevelCard } from '@/widgets/star-level';
 
 import { FirstInvite } from '../FirstInvite';
 import { Gallery } from '../Gallery';
 import { QuickLinks } from '../QuickLinks';
+import { RosterProgress } from '../RosterProgress';
 import { SmallScreenTip } from '../SmallScreenTip';
+import { TeamChecklist } from '../TeamChecklist';
 import { TeamHero } from '../TeamHero';
 
 const NEW_TEAM_BELOW_MEMBERS = 5;
 
+const firstInvite = ({ memberCount }: { memberCount: number }) =>
+  memberCount < NEW_TEAM_BELOW_MEMBERS && <FirstInvite memberCount={memberCount} />;
+
 export const TeamHomePage = () => {
   const { team: current, me } = useWorkspace();
+  const keepsRoster = can(me, 'roster.manage');
   return (
     <Loaded
       query={useQuery(teamQuery(current.id))}
@@ -36,9 +43,8 @@ export const TeamHomePage = () => {
       {(team) => (
         <div className="space-y-6">
           <TeamHero team={team} canEdit={can(me, 'team.edit')} />
-          {team.memberCount < NEW_TEAM_BELOW_MEMBERS && (
-            <FirstInvite memberCount={team.memberCount} />
-          )}
+          <IsThisYouCard />
+          {keepsRoster ? <TeamChecklist>{firstInvite(team)}</TeamChecklist> : firstInvite(team)}
           <div className="grid grid-cols-1 items-start gap-6 md:grid-cols-[minmax(0,1fr)_20rem]">
             <div className="space-y-6">
               <FeaturedEvent />
@@ -47,6 +53,7 @@ export const TeamHomePage = () => {
               </FramedSection>
             </div>
             <div className="space-y-6">
+              {keepsRoster && <RosterProgress />}
               <StarLevelCard alumniCount={team.countsByType.alumni} />
               {team.links.length > 0 && <QuickLinks links={team.links} />}
             </div>

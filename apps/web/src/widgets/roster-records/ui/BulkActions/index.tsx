@@ -12,6 +12,7 @@ import { useDeleteRecords, useMarkJoined, useRosterExport } from '@/entities/ros
 import { notify } from '@/shared/notify';
 
 import type { Selection } from '../../model/useSelection';
+import { type MoreAction, MoreActions } from '../MoreActions';
 import { MergeDialog } from '../lazy-dialogs';
 
 const ACTIONS = {
@@ -83,6 +84,16 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
     deletion.reset();
     setRequest({ ...selection, count, action });
   };
+  const downloadAs = (format: 'csv' | 'xlsx') =>
+    download.mutate({ ...selection, format }, { onSuccess: clear });
+  const more: MoreAction[] = [
+    ...(count === 2 && one && other
+      ? [{ label: 'Merge', Icon: Merge, run: () => setPair([one, other]) }]
+      : []),
+    { label: 'Download CSV', Icon: Download, run: () => downloadAs('csv') },
+    { label: 'Download Excel', Icon: Download, run: () => downloadAs('xlsx') },
+    { label: 'Delete Selected', Icon: Trash2, run: () => ask('delete'), isDangerous: true },
+  ];
   const action = request && ACTIONS[request.action];
 
   return (
@@ -93,7 +104,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
           aria-label="Selected records"
           className="sticky bottom-dock z-20 mt-4 flex flex-wrap items-center gap-2 frame p-2 shadow-hard sm:px-4"
         >
-          <p role="status" className="mr-auto label-mono font-bold">
+          <p role="status" className="mr-auto label-mono font-bold max-sm:w-full">
             {inWords(count)} selected
           </p>
           {children}
@@ -105,28 +116,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
           >
             <Check aria-hidden /> Mark as Joined
           </Button>
-          {count === 2 && one && other && (
-            <Button
-              size="sm"
-              variant="outline"
-              disabled={isBehind}
-              onClick={() => setPair([one, other])}
-            >
-              <Merge aria-hidden /> Merge
-            </Button>
-          )}
-          <Button
-            size="sm"
-            variant="outline"
-            disabled={isBehind}
-            pending={download.isPending}
-            onClick={() => download.mutate(selection, { onSuccess: clear })}
-          >
-            <Download aria-hidden /> Download CSV
-          </Button>
-          <Button size="sm" variant="danger" disabled={isBehind} onClick={() => ask('delete')}>
-            <Trash2 aria-hidden /> Delete Selected
-          </Button>
+          <MoreActions actions={more} disabled={isBehind} pending={download.isPending} />
         </div>
       )}
       {request && action && (

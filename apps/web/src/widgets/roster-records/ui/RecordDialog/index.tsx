@@ -1,7 +1,5 @@
 'use client';
 
-import type { ReactNode } from 'react';
-
 import { ExternalLink } from 'lucide-react';
 
 import { toWebLink } from '@alumni/domain/fields';
@@ -12,14 +10,14 @@ import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
+import { MissingActions } from '../MissingActions';
+
 interface RecordDialogProps {
   record: RosterRecord;
-  /** What can be done about someone who has not joined. */
-  whenMissing?: ReactNode;
   onClose: () => void;
 }
 
-export const RecordDialog = ({ record, whenMissing, onClose }: RecordDialogProps) => {
+export const RecordDialog = ({ record, onClose }: RecordDialogProps) => {
   const { team } = useWorkspace();
   const linkedin = record.linkedinUrl && toWebLink(record.linkedinUrl);
   const chip = [record.seasons && `Seasons ${record.seasons}`, record.height, record.weight]
@@ -69,7 +67,7 @@ export const RecordDialog = ({ record, whenMissing, onClose }: RecordDialogProps
           {!record.isJoined && record.stillAlive && (
             <>
               <p className="text-subtle">Invite them to join the group!</p>
-              {whenMissing}
+              <MissingActions record={record} />
             </>
           )}
           {linkedin && (

@@ -14,7 +14,8 @@ import { SECTIONS } from '../../model/sections';
 import { useCurrentSection } from '../../model/useCurrentSection';
 
 export const TeamNav = ({ onNavigate }: { onNavigate?: () => void }) => {
-  const { team } = useWorkspace();
+  const workspace = useWorkspace();
+  const { team } = workspace;
   const hasUnread = usePulse()?.hasUnread;
   const current = useCurrentSection();
 
@@ -24,22 +25,20 @@ export const TeamNav = ({ onNavigate }: { onNavigate?: () => void }) => {
         <TeamCrest look={lookOf(team)} />
         {team.title}
       </p>
-      {SECTIONS.filter(({ section }) => section !== 'historical' || team.historicalView).map(
-        (entry) => (
-          <SideNavItem
-            key={entry.label}
-            asChild
-            current={entry === current}
-            icon={<entry.icon aria-hidden />}
-            badge={entry.badge}
-            dot={entry.section === 'inbox' && hasUnread ? 'Unread messages' : undefined}
-          >
-            <Link href={paths.team(team.id, entry.section)} onClick={onNavigate}>
-              {entry.label}
-            </Link>
-          </SideNavItem>
-        ),
-      )}
+      {SECTIONS.filter(({ isOffered }) => isOffered?.(workspace) ?? true).map((entry) => (
+        <SideNavItem
+          key={entry.label}
+          asChild
+          current={entry === current}
+          icon={<entry.icon aria-hidden />}
+          badge={entry.badge}
+          dot={entry.section === 'inbox' && hasUnread ? 'Unread messages' : undefined}
+        >
+          <Link href={paths.team(team.id, entry.section)} onClick={onNavigate}>
+            {entry.label}
+          </Link>
+        </SideNavItem>
+      ))}
       <SideNavItem asChild icon={<ArrowLeft aria-hidden />} className="mt-auto">
         <Link href="/teams">My Teams</Link>
       </SideNavItem>

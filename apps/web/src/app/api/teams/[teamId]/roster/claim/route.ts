@@ -1,4 +1,4 @@
-import { claimRosterRecord, listRecordsToClaim } from '@alumni/core/roster';
+import { claimRosterRecord, listRecordsToClaim } from '@alumni/core/roster-claims';
 
 import { serve } from '@/app/_server/serve';
 

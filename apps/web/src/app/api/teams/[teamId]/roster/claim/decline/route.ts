@@ -1,4 +1,4 @@
-import { declineRosterRecords } from '@alumni/core/roster';
+import { declineRosterRecords } from '@alumni/core/roster-claims';
 
 import { serve } from '@/app/_server/serve';
 

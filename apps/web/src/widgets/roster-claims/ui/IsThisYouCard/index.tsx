@@ -21,7 +21,8 @@ export const IsThisYouCard = () => {
   const { team } = useWorkspace();
   const { data } = useQuery({ ...recordsToClaimQuery(team.id), enabled: team.historicalView });
   const claim = useClaimRecord({
-    onSuccess: () => notify.success('Your record now leads your teammates to your profile.'),
+    onSuccess: () =>
+      notify.success('That record is yours now, and has filled in what your profile lacked.'),
   });
   const decline = useDeclineRecords();
   const records = data?.items ?? [];

@@ -3,14 +3,14 @@ import * as z from 'zod';
 import { Prisma } from '@alumni/db';
 import { AppError } from '@alumni/domain/errors';
 import { noInput, recordId } from '@alumni/domain/fields';
+import { type ProfileFieldName, isAsked, isUnanswered } from '@alumni/domain/profiles';
 import { CLOSENESS, type RecordGlimpse, namesOfMember } from '@alumni/domain/roster';
 
 import { defineRead, defineWrite } from '../../platform/operation';
 import { type Transaction, db } from '../../platform/runtime';
-import { findCloseRecords } from './close-records';
-import { linkRecords } from './link-records';
-import { findMembers } from './match-members';
-import { lockRoster } from './roster-access';
+import { profileFromRecord } from '../invitations';
+import { updateProfile } from '../profiles';
+import { findCloseRecords, findMembers, linkRecords, lockRoster } from '../roster';
 
 /** None for someone who has a record, and none while members may not see the roster. */
 const findCandidates = async (client: Transaction, teamId: string, memberId: string) => {
@@ -38,12 +38,23 @@ export const listRecordsToClaim = defineRead({
   }),
 });
 
-/** It proves nothing, so it only links: the record's address, phone and notes stay the admins'. */
+/** Facts of one's college years. The record's guesses about life since are not put in anyone's mouth. */
+const FILLED_IN = [
+  'classYear',
+  'position',
+  'jerseyNumber',
+  'seasons',
+  'awards',
+  'major',
+  'highSchool',
+] as const satisfies ProfileFieldName[];
+
+/** It proves nothing, so it gives only what any member can read on the record. */
 export const claimRosterRecord = defineWrite({
   name: 'claim-roster-record',
   access: 'team.view',
   input: z.object({ recordId }),
-  run: async ({ tx, changes, teamId, member, input }) => {
+  run: async ({ tx, changes, teamId, account, member, input }) => {
     await lockRoster(tx, teamId);
     const candidates = await findCandidates(tx, teamId, member.id);
     if (!candidates.some(({ id }) => id === input.recordId)) {
@@ -53,6 +64,22 @@ export const claimRosterRecord = defineWrite({
       );
     }
     await linkRecords({ tx, changes }, teamId, [{ ...input, memberId: member.id }]);
+
+    const record = await tx.rosterRecord.findUniqueOrThrow({ where: { id: input.recordId } });
+    const known = profileFromRecord(record, member.type);
+    await updateProfile(
+      { tx, changes },
+      {
+        teamId,
+        userId: account.id,
+        profile: (saved) =>
+          Object.fromEntries(
+            FILLED_IN.filter(
+              (name) => name in known && isAsked(name, saved) && isUnanswered(saved[name]),
+            ).map((name) => [name, known[name]]),
+          ),
+      },
+    );
   },
 });
 
