@@ -4,8 +4,6 @@ import { Ellipsis, type LucideIcon } from 'lucide-react';
 
 import { Button, IconButton, Menu, MenuItem } from '@alumni/ui';
 
-import { useIsNarrow } from '@/shared/hooks';
-
 export interface MoreAction {
   label: string;
   Icon: LucideIcon;
@@ -20,31 +18,34 @@ interface MoreActionsProps {
 }
 
 /** Buttons where there is room for them, and a menu on a phone. */
-export const MoreActions = ({ actions, ...state }: MoreActionsProps) =>
-  useIsNarrow() ? (
-    <Menu
-      trigger={
-        <IconButton label="More actions" {...state}>
-          <Ellipsis />
-        </IconButton>
-      }
-    >
-      {actions.map(({ label, Icon, run, isDangerous }) => (
-        <MenuItem key={label} tone={isDangerous ? 'danger' : 'default'} onClick={run}>
-          <Icon aria-hidden /> {label}
-        </MenuItem>
-      ))}
-    </Menu>
-  ) : (
-    actions.map(({ label, Icon, run, isDangerous }) => (
+export const MoreActions = ({ actions, ...state }: MoreActionsProps) => (
+  <>
+    <div className="md:hidden">
+      <Menu
+        trigger={
+          <IconButton label="More actions" {...state}>
+            <Ellipsis />
+          </IconButton>
+        }
+      >
+        {actions.map(({ label, Icon, run, isDangerous }) => (
+          <MenuItem key={label} tone={isDangerous ? 'danger' : 'default'} onClick={run}>
+            <Icon aria-hidden /> {label}
+          </MenuItem>
+        ))}
+      </Menu>
+    </div>
+    {actions.map(({ label, Icon, run, isDangerous }) => (
       <Button
         key={label}
         size="sm"
+        className="max-md:hidden"
         variant={isDangerous ? 'danger' : 'outline'}
         disabled={state.disabled || state.pending}
         onClick={run}
       >
         <Icon aria-hidden /> {label}
       </Button>
-    ))
-  );
+    ))}
+  </>
+);
