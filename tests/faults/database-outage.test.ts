@@ -9,6 +9,7 @@ import { db, log, pool } from '@alumni/core/platform/runtime';
 import { settings } from '@alumni/core/platform/settings';
 import { startWorker } from '@alumni/core/worker';
 
+import { MAIL_RULES } from '../../packages/core/src/features/worker/mail-rules';
 import { createPerson, createVisitor, uniqueEmail } from '../support';
 import { callRoute } from '../support/routes';
 import { runSql } from '../support/sql';
@@ -102,20 +103,25 @@ it('says so plainly while the database refuses, and recovers', async () => {
   onTestFinished(worker.stop);
   const logged = vi.spyOn(log, 'error');
   await mailTo('slow@example.test');
-  await expect.poll(() => smtp.waiting.length, PATIENTLY).toBe(1);
+  const onOutcome = () => new Promise((resume) => smtp.waiting.push(resume));
+  MAIL_RULES.push({ kinds: ['parks-a-job'], onOutcome });
+  await mailTo(uniqueEmail(), { kind: 'parks-a-job', aboutId: 'anything' });
+  await expect.poll(() => smtp.waiting.length, PATIENTLY).toBe(2);
 
   const interrupted = await interruptEveryStep(person, link.refuse);
   for (const error of await Promise.all([...interrupted, ...newRequests(person)])) {
     expect(error.message).toBe('We cannot reach the database right now. Please try again.');
   }
-  // A job that ends now cannot be recorded, which must not end the process.
+  // A job and a mail that end now cannot be recorded, which must not end the process.
   smtp.letGo();
   await expect
     .poll(() => logged.mock.calls.map(([, message]) => message), PATIENTLY)
     .toContain('Background work failed');
 
+  MAIL_RULES.pop();
   await link.accept();
   await expectRecovery(person, smtp);
+  expect(smtp.delivered.filter((to) => to.startsWith('slow'))).toHaveLength(1);
 });
 
 it('times out on every step while the database hangs, and recovers', async () => {

@@ -97,6 +97,19 @@ describe('guessing', () => {
     expect(answered(await Promise.all(Array.from({ length: 15 }, roaming)))).toBe(10);
   });
 
+  it('lets 140 people on one network enter the right code at once, and counts none', async () => {
+    const visitor = createVisitor();
+    const { code } = await createAccessCode();
+    await Promise.all(Array.from({ length: 140 }, () => verifyCode(visitor, { code })));
+    expect(answered(await Promise.all(Array.from({ length: 25 }, () => guess(visitor))))).toBe(20);
+  });
+
+  it('does not count against a network the attempts that an account was refused', async () => {
+    const person = await createPerson();
+    for (let round = 0; round < 25; round++) await guess(person);
+    expect(await guess({ ...createVisitor(), address: person.address })).toBe('invalid');
+  });
+
   it('does not count right answers, nor let them wipe the count', async () => {
     const visitor = createVisitor();
     const { code } = await createAccessCode();

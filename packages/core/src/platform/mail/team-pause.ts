@@ -17,13 +17,15 @@ export const resumeTeamMail = (tx: Transaction, teamId: string) => setPause(tx, 
 /** Why and since when a team's bulk mail is paused, or null. */
 export const teamMailPause = async (client: Transaction, teamId: string) => {
   const pause = await client.mailPause.findUnique({ where: { teamId } });
-  return pause?.reason ? { reason: pause.reason, since: pause.changedAt.toISOString() } : null;
+  return typeof pause?.reason === 'string'
+    ? { reason: pause.reason, since: pause.changedAt.toISOString() }
+    : null;
 };
 
 /** Providers close the account of a sender whose mail bounces, and all teams share that account. */
 export const pauseIfMostlyRefused = async (tx: Transaction, teamId: string) => {
   const pause = await tx.mailPause.findUnique({ where: { teamId } });
-  if (pause?.reason) return;
+  if (typeof pause?.reason === 'string') return;
   const tried = await tx.outboxMail.findMany({
     where: {
       teamId,
