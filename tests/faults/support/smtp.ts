@@ -29,6 +29,7 @@ export const startSmtp = async (options = {}, query = '') => {
   const smtp = { delivered: [], letters: [], waiting: [], logIns: [], refuse: {} };
   const server = new SMTPServer({
     disableReverseLookup: true,
+    logger: false,
     closeTimeout: 100,
     onAuth: ({ username, password }, { secure }, answer) => {
       smtp.logIns.push({ username, password, secure });

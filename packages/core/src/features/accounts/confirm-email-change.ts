@@ -1,7 +1,7 @@
 import { BAD_EMAIL_CHANGE_LINK, confirmEmailChangeSchema } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 
-import { queueMail } from '../../platform/mail';
+import { moveMail, queueMail } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
 import { settings } from '../../platform/settings';
@@ -15,11 +15,8 @@ import { lockOwnTeams } from './lock-own-teams';
 const badLink = () => new AppError('gone', BAD_EMAIL_CHANGE_LINK);
 
 /** Rows that know a person only by address follow the account, so that deleting it finds them. */
-const moveAddressedRows = async (tx: Transaction, from: string, to: string) => {
-  await tx.outboxMail.updateMany({
-    where: { recipient: from, teamId: { not: null } },
-    data: { recipient: to },
-  });
+const moveAddressedRows = async (tx: Transaction, userId: string, from: string, to: string) => {
+  await moveMail(tx, userId, from, to);
   await tx.mailedCode.deleteMany({ where: { email: { in: [from, to] } } });
   await tx.signUp.deleteMany({ where: { email: { in: [from, to] } } });
   await moveOnWaitlist(tx, from, to);
@@ -45,7 +42,7 @@ export const confirmEmailChange = defineWrite({
     await tx.user.update({ where: { id: userId }, data: { email } });
     // Reset links in the old mailbox must stop working.
     await tx.accountToken.deleteMany({ where: { userId } });
-    await moveAddressedRows(tx, user.email, email);
+    await moveAddressedRows(tx, userId, user.email, email);
 
     const memberships = { where: { userId }, select: { id: true, teamId: true } };
     for (const member of await tx.membership.findMany(memberships))

@@ -65,5 +65,5 @@ export const confirmIdentity = async (
 export const holdOwnAccount = async (tx: Transaction, call: Call, { code, ...user }: Identity) => {
   if (!(await holdCredentials(tx, user)) || (code && !(await spendCode(tx, code))))
     throw new AppError('conflict', 'Your account has just changed. Please reload and try again.');
-  if (code) await proveMailbox(tx, call, user.id);
+  if (code) await proveMailbox(tx, call, user);
 };

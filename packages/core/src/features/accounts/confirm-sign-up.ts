@@ -6,6 +6,7 @@ import {
 import { AppError } from '@alumni/domain/errors';
 
 import { countedGuess, defineGuessLimit } from '../../platform/limits';
+import { noteAddressWorks } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import { db } from '../../platform/runtime';
 import { hashToken } from '../../platform/secrets';
@@ -49,6 +50,7 @@ export const confirmSignUp = defineWrite({
     });
     if (!user) throw badLink();
     await tx.signUp.deleteMany({ where: { email } });
+    await noteAddressWorks(tx, email);
     await enterAccount({ tx, call, setCookie }, user.id);
     return { status: 'confirmed', next: nextPath ?? '/' };
   },

@@ -1,6 +1,7 @@
 import { type OwnedTeam, deleteAccountSchema, ownerMustActFirst } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 
+import { forgetAddress } from '../../platform/mail';
 import { type Work, defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
 import { endSession } from '../../platform/sessions';
@@ -41,7 +42,7 @@ const leaveEveryTeam = async (work: Work, userId: string, agreedTeamIds?: string
 /** What no foreign key would take: rows that know only the address, and uploads never saved. */
 const eraseLooseEnds = async (tx: Transaction, { id, email }: Credentials) => {
   await tx.image.deleteMany({ where: { uploaderId: id, teamId: null } });
-  await tx.outboxMail.deleteMany({ where: { recipient: email } });
+  await forgetAddress(tx, email);
   await tx.mailedCode.deleteMany({ where: { email } });
   await tx.signUp.deleteMany({ where: { email } });
   await leaveWaitlist(tx, email);

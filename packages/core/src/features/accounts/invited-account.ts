@@ -1,3 +1,4 @@
+import { noteAddressWorks } from '../../platform/mail';
 import type { Call } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
 import { endSession, endSessionsOf, startSession } from '../../platform/sessions';
@@ -30,7 +31,12 @@ export const openInvitedAccount = async (
 };
 
 /** The caller has just shown that they read the account's mail. The first time, nobody else stays in. */
-export const proveMailbox = async (tx: Transaction, call: Call, userId: string) => {
+export const proveMailbox = async (
+  tx: Transaction,
+  call: Call,
+  { id: userId, email }: { id: string; email: string },
+) => {
+  await noteAddressWorks(tx, email);
   const { count } = await tx.user.updateMany({
     where: { id: userId, mailboxUnproven: true },
     data: { mailboxUnproven: false },

@@ -1,6 +1,7 @@
 import { resetLinkSchema, resetPasswordSchema } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 
+import { noteAddressWorks } from '../../platform/mail';
 import { defineRead, defineWrite } from '../../platform/operation';
 import { findToken } from './account-tokens';
 import { holdCredentials, replacePassword } from './credentials';
@@ -32,6 +33,7 @@ export const resetPassword = defineWrite({
   run: async ({ tx, call, prepared: { user, passwordHash }, setCookie }) => {
     if (!(await holdCredentials(tx, user))) throw badLink();
     await replacePassword(tx, user, passwordHash);
+    await noteAddressWorks(tx, user.email);
     await enterAccount({ tx, call, setCookie }, user.id);
   },
 });

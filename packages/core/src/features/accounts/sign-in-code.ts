@@ -110,7 +110,7 @@ export const signInWithCode = defineWrite({
     if (!user || !(await spendCode(tx, code))) throw deadCode('code');
 
     await tx.signUp.deleteMany({ where: { email } });
-    await proveMailbox(tx, call, user.id);
+    await proveMailbox(tx, call, { ...user, email });
     await enterAccount({ tx, call, setCookie }, user.id);
   },
 });

@@ -1,7 +1,13 @@
+import type { OutboxMail } from '@alumni/db';
+
 import type { Transaction } from '../runtime';
 
-export const refuseAddress = (tx: Transaction, email: string, reason: string) =>
-  tx.refusedAddress.createMany({ data: { email, reason }, skipDuplicates: true });
+/** A mistyped or former address is not listed: no bulk mail would go there, and nothing would erase it. */
+export const refuseAddress = async (tx: Transaction, mail: OutboxMail, reason: string) => {
+  const email = mail.recipient;
+  if (mail.lane === 'awaited' && (await tx.user.count({ where: { email } })) === 0) return;
+  await tx.refusedAddress.createMany({ data: { email, reason }, skipDuplicates: true });
+};
 
 /** Its owner has used a link or a code that was mailed to it, so bulk mail may go there again. */
 export const noteAddressWorks = (tx: Transaction, email: string) =>

@@ -32,7 +32,7 @@ const recordFailure = async (tx: Transaction, mail: OutboxMail, failure: Failure
   const notes = { ...ONE_MORE, lastError: reason };
   if (fault === 'address') {
     await settleMail(tx, { id }, 'refused', notes);
-    await refuseAddress(tx, mail.recipient, reason);
+    await refuseAddress(tx, mail, reason);
     if (teamId && mail.lane === 'bulk') await pauseIfMostlyRefused(tx, teamId);
     return;
   }

@@ -18,8 +18,8 @@ interface SmtpError {
   responseCode?: number;
 }
 
-/** Too busy, too many log-ins, log in first, wrong password. */
-const STOP_CODES = [421, 454, 530, 535];
+/** Too busy, too many connections, too many log-ins, log in first, wrong password. */
+const STOP_CODES = [421, 432, 454, 530, 535];
 const OVER_DAILY_LIMIT = /\b5\.4\.5\b|SubmissionQuota/;
 const CONNECTION_ERRORS = /^E(CONNECTION|SOCKET|TIMEDOUT|DNS|TLS|PROTOCOL)$/;
 
