@@ -5,6 +5,10 @@ model Event {
   title       String
   description String?
   startsAt    DateTime @map("starts_at") @db.Timestamptz
+  endsAt      DateTime? @map("ends_at") @db.Timestamptz
+  overAt      DateTime @map("over_at") @db.Timestamptz
+  sequence    Int      @default(0)
+  venue       String?
   timezone    String
   location    String
   placeId     Int?     @map("place_id")
@@ -21,6 +25,7 @@ model Event {
 model EventAttendee {
   eventId      String   @map("event_id") @db.Uuid
   membershipId String   @map("membership_id") @db.Uuid
+  guests       Int      @default(0)
   createdAt    DateTime @default(now()) @map("created_at") @db.Timestamptz
 
   event  Event      @relation(fields: [eventId], references: [id])

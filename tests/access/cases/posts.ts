@@ -1,3 +1,5 @@
+import { findPlaces } from '@alumni/core/places';
+
 import { ANNOUNCEMENT, EVENT, JOB, addAnnouncement, addEvent, addJob } from '../../support/posts';
 
 /** The caller where they are on the team, so that the post is theirs to change. */
@@ -37,6 +39,19 @@ export const cases = {
   'POST /api/teams/[teamId]/events': { allowed: 'member', request: () => ({ body: EVENT }) },
   'GET /api/teams/[teamId]/featured-event': { allowed: 'member' },
   'DELETE /api/teams/[teamId]/events/[eventId]': { allowed: 'member', request: onEvent() },
+  'PUT /api/teams/[teamId]/events/[eventId]': {
+    allowed: 'member',
+    request: onEvent({ ...EVENT, hour: 8 }),
+  },
+  'GET /api/teams/[teamId]/events/[eventId]/calendar': { allowed: 'member', request: onEvent() },
+  'GET /api/teams/[teamId]/events/[eventId]/attendees/export': {
+    allowed: 'member',
+    request: onEvent(),
+  },
+  'GET /api/places/[placeId]/time-zone': {
+    allowed: 'account',
+    request: () => ({ params: { placeId: findPlaces('Denver', 1)[0].id } }),
+  },
   'GET /api/teams/[teamId]/events/[eventId]/attendees': { allowed: 'member', request: onEvent() },
   'PUT /api/teams/[teamId]/events/[eventId]/rsvp': {
     allowed: 'member',

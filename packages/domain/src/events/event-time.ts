@@ -13,15 +13,36 @@ export type ZoneLabel = keyof typeof EVENT_ZONES;
 
 export const ZONE_LABELS = Object.keys(EVENT_ZONES) as ZoneLabel[];
 
+const isLabel = (timezone: string): timezone is ZoneLabel => Object.hasOwn(EVENT_ZONES, timezone);
+
+/** An event's time zone is one of the labels, or an IANA name. */
+export const ianaZoneOf = (timezone: string): string =>
+  isLabel(timezone) ? EVENT_ZONES[timezone].iana : timezone;
+
+export const zoneName = (timezone: string): string =>
+  isLabel(timezone) ? EVENT_ZONES[timezone].name : timezone.replaceAll('_', ' ');
+
+/** Abbreviations such as "BST" are refused, since the runtime reads that one as Bangladesh. */
+export const isEventZone = (timezone: string): boolean => {
+  if (isLabel(timezone) || timezone === 'UTC') return true;
+  try {
+    new Intl.DateTimeFormat('en-US', { timeZone: timezone });
+    return timezone.includes('/');
+  } catch {
+    return false;
+  }
+};
+
 interface EventTime {
   startsAt: string;
-  timezone: ZoneLabel;
+  endsAt?: string | null;
+  timezone: string;
 }
 
 /** The date and time where the event is, piece by piece. */
 export const eventTimeParts = ({ startsAt, timezone }: EventTime) => {
   const parts = new Intl.DateTimeFormat('en-US', {
-    timeZone: EVENT_ZONES[timezone].iana,
+    timeZone: ianaZoneOf(timezone),
     weekday: 'short',
     month: 'short',
     day: 'numeric',
@@ -36,9 +57,24 @@ export const eventTimeParts = ({ startsAt, timezone }: EventTime) => {
   >;
 };
 
+const dayAndTime = (startsAt: string, timezone: string) => {
+  const { weekday, month, day, year, hour, minute, dayPeriod, timeZoneName } = eventTimeParts({
+    startsAt,
+    timezone,
+  });
+  return {
+    day: `${weekday}, ${month} ${day}, ${year}`,
+    time: `${hour}:${minute} ${dayPeriod}`,
+    zone: timeZoneName,
+  };
+};
+
 /** "Sat, Jul 10, 2027 at 7:00 PM EDT". Servers and browsers punctuate differently, so we do it. */
-export const formatEventTime = (event: EventTime): string => {
-  const { weekday, month, day, year, hour, minute, dayPeriod, timeZoneName } =
-    eventTimeParts(event);
-  return `${weekday}, ${month} ${day}, ${year} at ${hour}:${minute} ${dayPeriod} ${timeZoneName}`;
+export const formatEventTime = ({ startsAt, endsAt, timezone }: EventTime): string => {
+  const start = dayAndTime(startsAt, timezone);
+  if (!endsAt) return `${start.day} at ${start.time} ${start.zone}`;
+  const end = dayAndTime(endsAt, timezone);
+  return end.day === start.day
+    ? `${start.day}, ${start.time} to ${end.time} ${end.zone}`
+    : `${start.day} at ${start.time} to ${end.day} at ${end.time} ${end.zone}`;
 };

@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 
-import { ZONE_LABELS, eventSchema, eventTimeParts, formatEventTime } from '.';
+import { ZONE_LABELS, eventSchema, eventTimeParts, formatEventTime, wallClockOf } from '.';
 
 const parse = (when) =>
   eventSchema.safeParse({
@@ -54,7 +54,7 @@ it('shows every time it accepts as it was typed', () => {
       .map((days) => new Date(Date.UTC(2020, 0, 1 + days)).toISOString().slice(0, 10)),
     hour: fc.integer({ min: 1, max: 12 }),
     period: fc.constantFrom('AM', 'PM'),
-    timezone: fc.constantFrom(...ZONE_LABELS),
+    timezone: fc.constantFrom(...ZONE_LABELS, 'Asia/Kathmandu', 'Australia/Lord_Howe'),
   });
   fc.assert(
     fc.property(when, (typed) => {
@@ -65,6 +65,27 @@ it('shows every time it accepts as it was typed', () => {
         hour: String(typed.hour),
         dayPeriod: typed.period,
       });
+      const { timezone, ...clock } = typed;
+      expect(wallClockOf(data.startsAt.toISOString(), timezone)).toEqual({ ...clock, minute: 0 });
     }),
   );
+});
+
+it.each([
+  [{ date: '2027-07-10' }, '2027-07-11T04:00:00.000Z'],
+  [{ date: '2027-09-04', timezone: 'America/Santiago' }, '2027-09-05T04:00:00.000Z'],
+  [
+    { date: '2027-07-10', end: { date: '2027-07-10', hour: 9, minute: 0, period: 'PM' } },
+    '2027-07-11T01:00:00.000Z',
+  ],
+])('is over, for %o, at %s', (when, utc) => {
+  expect(parse(when).data.overAt.toISOString()).toBe(utc);
+});
+
+it.each([
+  { timezone: 'BST' },
+  { timezone: 'Mars/Olympus' },
+  { end: { date: '2027-07-10', hour: 6, minute: 0, period: 'PM' } },
+])('refuses %o', (when) => {
+  expect(parse({ date: '2027-07-10', ...when }).success).toBe(false);
 });

@@ -38,7 +38,7 @@ export const can = ({ role }: { role: Role }, permission: Permission): boolean =
 export const canRemove = (actor: RoleHolder, target: { role: Role }): boolean =>
   can(actor, 'members.manage') && target.role === 'member';
 
-export const canDeletePost = (actor: RoleHolder, authorId: string | null): boolean =>
+export const canManagePost = (actor: RoleHolder, authorId: string | null): boolean =>
   actor.id === authorId || can(actor, 'posts.moderate');
 
 export const canRequestOwnership = ({ role, type }: { role: Role; type: MemberType }): boolean =>

@@ -1,4 +1,4 @@
 export * from './ui/EventCard';
-export * from './ui/EventEditorDialog';
+export { EventEditorDialog } from './ui/lazy-dialogs';
 export * from './ui/FeaturedEvent';
 export * from './ui/SampleEvent';

@@ -28,7 +28,7 @@ const storeImage = (columns) =>
   db().image.create({ data: { id: randomUUID(), kind: 'photo', width: 1, height: 1, ...columns } });
 
 const postEvent = (teamId, authorId, title, attendees = []) => {
-  const time = { startsAt: fromNow(DAY), timezone: 'EST' };
+  const time = { startsAt: fromNow(DAY), overAt: fromNow(DAY), timezone: 'EST' };
   const rsvps = { create: attendees.map((membershipId) => ({ membershipId })) };
   return db().event.create({
     data: { teamId, authorId, title, location: 'Boathouse', ...time, attendees: rsvps },

@@ -4,7 +4,7 @@ import { recordId } from '@alumni/domain/fields';
 
 import { defineWrite } from '../../platform/operation';
 import { recallPostMail } from '../notifications';
-import { requireDeletable } from '../posts';
+import { requireOwnPost } from '../posts';
 
 export const deleteAnnouncement = defineWrite({
   name: 'delete-announcement',
@@ -12,7 +12,7 @@ export const deleteAnnouncement = defineWrite({
   input: z.object({ announcementId: recordId }),
   run: async ({ tx, changes, teamId, member, input }) => {
     const where = { id: input.announcementId, teamId };
-    const post = requireDeletable(
+    const post = requireOwnPost(
       member,
       await tx.announcement.findUnique({ where }),
       'announcement',

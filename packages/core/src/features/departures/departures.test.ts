@@ -68,7 +68,7 @@ describe.each(Object.entries(WAYS_OUT))('%s', (_name, exit) => {
     await attend(await addEvent(team, team.owner, { title: 'Not theirs' }), leaver);
     await attend(attended, team.owner);
     await attend(past, team.owner);
-    await db().event.update({ where: { id: past.id }, data: { startsAt: ago(DAY) } });
+    await db().event.update({ where: { id: past.id }, data: { overAt: ago(DAY) } });
 
     await exit(team, leaver);
 

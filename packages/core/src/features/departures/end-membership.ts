@@ -35,7 +35,7 @@ export const endMembership = async (work: Work, { teamId, membershipId, removedB
       teamId,
       authorId: membershipId,
       NOT: {
-        startsAt: { gte: new Date() },
+        overAt: { gt: new Date() },
         attendees: { some: { membershipId: { not: membershipId } } },
       },
     },

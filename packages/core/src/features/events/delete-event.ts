@@ -1,17 +1,24 @@
 import { defineWrite } from '../../platform/operation';
-import { recallPostMail } from '../notifications';
-import { requireDeletable } from '../posts';
-import { eventInput } from './event-rows';
+import { detailsOf } from '../calendar';
+import { recallPostMail, tellAttendees } from '../notifications';
+import { requireOwnPost } from '../posts';
+import { eventInput, lockEvent } from './event-rows';
 
 export const deleteEvent = defineWrite({
   name: 'delete-event',
   access: 'team.post',
   input: eventInput,
   run: async ({ tx, changes, teamId, member, input }) => {
-    const where = { id: input.eventId, teamId };
-    const post = requireDeletable(member, await tx.event.findUnique({ where }), 'event');
-    await tx.event.deleteMany({ where });
-    await recallPostMail(tx, post);
+    const event = requireOwnPost(member, await lockEvent(tx, teamId, input.eventId), 'event');
+    if (event.overAt > new Date())
+      await tellAttendees(tx, {
+        teamId,
+        event: detailsOf(event),
+        isCancelled: true,
+        actorId: member.id,
+      });
+    await tx.event.delete({ where: { id: event.id } });
+    await recallPostMail(tx, event);
     changes.toTeam(teamId, 'events');
   },
 });

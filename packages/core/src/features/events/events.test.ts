@@ -1,9 +1,24 @@
 import { addMember, countQueries, createTeam } from '@tests/support';
-import { addEvent } from '@tests/support/posts';
+import { queuedLetters } from '@tests/support/mail';
+import { EVENT, addEvent } from '@tests/support/posts';
+import ICAL from 'ical.js';
 import { beforeEach, expect, it } from 'vitest';
 
-import { deleteEvent, getFeaturedEvent, listAttendees, listEvents, pinEvent, setRsvp } from '.';
+import {
+  deleteEvent,
+  editEvent,
+  exportAttendees,
+  getCalendarFile,
+  getFeaturedEvent,
+  getPlaceZone,
+  listAttendees,
+  listEvents,
+  pinEvent,
+  setRsvp,
+} from '.';
 import { db } from '../../platform/runtime';
+import { notifyAttendees } from '../notifications';
+import { findPlaces } from '../places';
 
 let team, member;
 
@@ -27,11 +42,7 @@ it('stores 7 PM "EST" in July as 23:00 UTC, and refuses a time that does not exi
 });
 
 it.each([
-  [
-    { venue: 'The Boathouse', location: 'Madison, Wis.' },
-    'The Boathouse, Madison, Wis.',
-    'Madison, WI',
-  ],
+  [{ venue: 'The Boathouse', location: 'Madison, Wis.' }, 'Madison, Wis.', 'Madison, WI'],
   [{ location: 'Alumni Field, Chicago, IL' }, 'Alumni Field, Chicago, IL', 'Chicago, IL'],
   [{ location: 'Our usual table' }, 'Our usual table', undefined],
 ])('places %o', async (fields, location, pin) => {
@@ -81,9 +92,7 @@ it('makes one row of two RSVPs at the same instant, and removes it on asking', a
 
 it('takes no RSVP for a past event', async () => {
   const event = await addEvent(team, member, { date: '2001-01-01' });
-  await expect(setRsvp(member, on(event, { isAttending: true }))).rejects.toThrow(
-    'already started',
-  );
+  await expect(setRsvp(member, on(event, { isAttending: true }))).rejects.toThrow('is over');
 });
 
 it("lets an admin, but not another member, delete someone's event", async () => {
@@ -93,4 +102,86 @@ it("lets an admin, but not another member, delete someone's event", async () => 
   });
   await deleteEvent(await addMember(team, { role: 'admin' }), on(event));
   expect((await list({ event: event.id })).items).toEqual([]);
+});
+
+const inCalendar = (text) => {
+  const event = new ICAL.Component(ICAL.parse(text)).getFirstSubcomponent('vevent');
+  const fields = ['uid', 'sequence', 'status', 'summary', 'location', 'dtstart'];
+  return Object.fromEntries(
+    fields.map((name) => [name, String(event.getFirstPropertyValue(name))]),
+  );
+};
+
+const changesMailedTo = async ({ email }) => {
+  const jobs = await db().$queryRaw`
+    SELECT payload FROM graphile_worker.jobs JOIN graphile_worker._private_jobs USING (id)
+    WHERE task_identifier = 'notify-attendees' ORDER BY id`;
+  for (const { payload } of jobs) await notifyAttendees.perform(payload);
+  return queuedLetters(email);
+};
+
+it('keeps RSVPs through an edit, and mails attendees a new time or a deletion, for their calendars', async () => {
+  const bystander = await addMember(team);
+  const event = await addEvent(team, team.owner, {
+    title: 'Dinner; then, dancing',
+    venue: 'The Boathouse',
+  });
+  await setRsvp(member, on(event, { isAttending: true, guests: 2 }));
+  const edit = (fields) =>
+    editEvent(
+      team.owner,
+      on(event, { ...EVENT, title: event.title, venue: event.venue, ...fields }),
+    );
+
+  await edit({ description: 'Bring a coat.' });
+  expect(await changesMailedTo(member)).toEqual([]);
+  expect(await edit({ timezone: 'Europe/London', sequence: 1 })).toMatchObject({
+    startsAt: '2099-07-10T18:00:00.000Z',
+    attendeeCount: 1,
+    guestCount: 2,
+  });
+  await expect(edit({ hour: 9, sequence: 1 })).rejects.toMatchObject({ code: 'conflict' });
+  expect((await exportAttendees(team.owner, on(event))).file.body).toContain(
+    'Sam,Tester,1998,Alumni,2',
+  );
+  const download = inCalendar((await getCalendarFile(member, on(event))).file.body);
+  expect(download).toEqual({
+    uid: event.id,
+    sequence: '2',
+    status: 'CONFIRMED',
+    summary: 'Dinner; then, dancing',
+    location: 'The Boathouse, Chicago, IL',
+    dtstart: '2099-07-10T18:00:00Z',
+  });
+
+  expect(await changesMailedTo(member)).toHaveLength(1);
+  await deleteEvent(team.owner, on(event));
+  const letters = await changesMailedTo(member);
+  expect(letters.map(({ attachments: [{ content }] }) => inCalendar(content))).toEqual([
+    download,
+    { ...download, sequence: '3', status: 'CANCELLED' },
+  ]);
+  expect(await changesMailedTo(bystander)).toEqual([]);
+});
+
+it('lets no other member edit an event or take its attendees', async () => {
+  const event = await addEvent(team, team.owner);
+  await expect(editEvent(member, on(event, EVENT))).rejects.toMatchObject({ code: 'forbidden' });
+  await expect(exportAttendees(member, on(event))).rejects.toMatchObject({ code: 'forbidden' });
+});
+
+it('keeps an event that has begun upcoming, and open to RSVPs, until it ends', async () => {
+  const event = await addEvent(team, member, { date: '2001-01-01', end: EVENT });
+  await setRsvp(member, on(event, { isAttending: true }));
+  expect((await list()).items).toMatchObject([{ id: event.id, isPast: false, ownGuests: 0 }]);
+});
+
+it.each([
+  ['Denver, CO', 'MST'],
+  ['Phoenix, AZ', 'AZ'],
+  ['Paris, France', 'Europe/Paris'],
+])('presets the zone of %s', async (city, timezone) => {
+  expect(await getPlaceZone(member, { placeId: String(findPlaces(city, 1)[0].id) })).toEqual({
+    timezone,
+  });
 });

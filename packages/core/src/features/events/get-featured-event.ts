@@ -10,7 +10,7 @@ export const getFeaturedEvent = defineRead({
   access: 'team.view',
   input: noInput,
   run: async ({ member }) => {
-    const query = Prisma.sql`${selectEvents(member)} AND e.is_pinned AND e.starts_at >= now()`;
+    const query = Prisma.sql`${selectEvents(member)} AND e.is_pinned AND e.over_at > now()`;
     const [event] = await selectRows<TeamEvent>(query, 'featured-event');
     return { event: event ?? null };
   },

@@ -16,13 +16,13 @@ const cursor = defineCursor('events', z.tuple([z.boolean(), z.string(), z.string
 /** The pinned event, then the nearest to today. Each order runs one way, so one comparison pages it. */
 const PERIODS = {
   upcoming: {
-    within: Prisma.sql`e.starts_at >= now()`,
+    within: Prisma.sql`e.over_at > now()`,
     order: Prisma.sql`NOT e.is_pinned, e.starts_at, e.id`,
     after: (pinned: boolean, time: string, id: string) =>
       Prisma.sql`(NOT e.is_pinned, e.starts_at, e.id) > (${!pinned}, ${time}, ${id})`,
   },
   past: {
-    within: Prisma.sql`e.starts_at < now()`,
+    within: Prisma.sql`e.over_at <= now()`,
     order: Prisma.sql`e.is_pinned DESC, e.starts_at DESC, e.id DESC`,
     after: (pinned: boolean, time: string, id: string) =>
       Prisma.sql`(e.is_pinned, e.starts_at, e.id) < (${pinned}, ${time}, ${id})`,

@@ -4,7 +4,7 @@ import { recordId } from '@alumni/domain/fields';
 
 import { defineWrite } from '../../platform/operation';
 import { recallPostMail } from '../notifications';
-import { requireDeletable } from '../posts';
+import { requireOwnPost } from '../posts';
 
 export const deleteJobPost = defineWrite({
   name: 'delete-job-post',
@@ -12,7 +12,7 @@ export const deleteJobPost = defineWrite({
   input: z.object({ jobId: recordId }),
   run: async ({ tx, changes, teamId, member, input }) => {
     const where = { id: input.jobId, teamId };
-    const post = requireDeletable(member, await tx.jobPost.findUnique({ where }), 'job');
+    const post = requireOwnPost(member, await tx.jobPost.findUnique({ where }), 'job');
     await tx.jobPost.deleteMany({ where });
     await recallPostMail(tx, post);
     changes.toTeam(teamId, 'jobs');

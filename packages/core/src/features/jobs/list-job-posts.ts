@@ -1,27 +1,32 @@
 import * as z from 'zod';
 
-import { Prisma } from '@alumni/db';
 import type { JobPost } from '@alumni/domain/jobs';
+import type { Page } from '@alumni/domain/paging';
 
 import { defineRead } from '../../platform/operation';
-import { isoTime, newestFirst, olderThan } from '../../platform/paging';
-import { selectRows } from '../../platform/runtime';
-import { memberSummaryOf } from '../members';
+import { newestFirst, rowsOlderThan } from '../../platform/paging';
+import { db } from '../../platform/runtime';
+import { MEMBER_SUMMARY, toMemberSummary } from '../members';
 
 const PAGE_SIZE = 20;
 
 export const listJobPosts = defineRead({
   access: 'team.view',
   input: z.object({ cursor: newestFirst.field }),
-  run: async ({ teamId, input }) => {
-    const query = Prisma.sql`
-      SELECT id, title, company_name AS "companyName", work_type AS "workType", location, description,
-        external_url AS "externalUrl", ${isoTime(Prisma.sql`created_at`)} AS "createdAt",
-        ${memberSummaryOf(Prisma.sql`author_id`)} AS author
-      FROM job_posts
-      WHERE team_id = ${teamId} AND ${olderThan(Prisma.sql`created_at, id`, input.cursor)}
-      ORDER BY created_at DESC, id DESC LIMIT ${PAGE_SIZE + 1}`;
-    const rows = await selectRows<JobPost>(query, 'job-posts');
-    return newestFirst.pageOf(rows, PAGE_SIZE, ({ createdAt, id }) => [createdAt, id]);
+  run: async ({ teamId, input }): Promise<Page<JobPost>> => {
+    const rows = await db().jobPost.findMany({
+      where: { teamId, ...rowsOlderThan(input.cursor) },
+      omit: { teamId: true, authorId: true },
+      include: { author: MEMBER_SUMMARY },
+      orderBy: [{ createdAt: 'desc' }, { id: 'desc' }],
+      take: PAGE_SIZE + 1,
+    });
+    const jobs = rows.map(({ author, createdAt, ...job }) => ({
+      ...job,
+      workType: job.workType as JobPost['workType'],
+      author: toMemberSummary(author),
+      createdAt: createdAt.toISOString(),
+    }));
+    return newestFirst.pageOf(jobs, PAGE_SIZE, ({ createdAt, id }) => [createdAt, id]);
   },
 });

@@ -2,3 +2,4 @@ export * from './notify-of-message';
 export * from './notify-of-post';
 export * from './still-subscribed';
 export * from './unsubscribe';
+export * from './notify-attendees';

@@ -12,10 +12,10 @@ export const SWITCH_FOR = {
   jobs: 'notifyJobs',
 } as const satisfies Record<NotificationTopic, string>;
 
-export interface Notice extends Pick<Letter, 'subject' | 'paragraphs'> {
+export interface Notice extends Pick<Letter, 'subject' | 'paragraphs' | 'attachments'> {
   topic: NotificationTopic;
   teamId: string;
-  authorId: string;
+  authorId?: string;
   /** The button, and the page it opens under the team's address. */
   action: { label: string; path: string };
 }

@@ -58,11 +58,11 @@ export const notifyOfPost = defineJob({
   run: mailBatch,
 });
 
-/** A large team's mail takes a while to go out, and a deleted post must not go on spreading. */
+/** A large team's mail takes a while to go out, and a deleted post must not go on spreading. Gives how many it stopped. */
 export const recallPostMail = async (tx: Transaction, post: { id: string; teamId: string }) => {
   const readers = await tx.$queryRaw<{ id: string }[]>`
     SELECT DISTINCT user_id AS id FROM outbox WHERE team_id = ${post.teamId}::uuid AND status = 'queued'`;
-  await recallMail(
+  return recallMail(
     tx,
     readers.map(({ id }) => mailKey(post.id, id)),
   );

@@ -1,12 +1,14 @@
 import { AUDIENCE_TYPES } from '@alumni/domain/announcements';
-import { type ZoneLabel, formatEventTime } from '@alumni/domain/events';
+import { formatEventTime, whereEventIs } from '@alumni/domain/events';
 import { type MemberType, fullName } from '@alumni/domain/members';
 import { excerpt } from '@alumni/domain/text';
 
 import type { Transaction } from '../../platform/runtime';
+import { calendarFile, detailsOf } from '../calendar';
 import type { Notice } from './notification-mail';
 
 interface PostNotice extends Omit<Notice, 'topic'> {
+  authorId: string;
   audience: MemberType[];
 }
 
@@ -35,22 +37,20 @@ export const POST_NOTICES = {
   },
   events: async (tx, id) => {
     const event = await tx.event.findUnique({
-      where: { id, startsAt: { gt: new Date() } },
+      where: { id, overAt: { gt: new Date() } },
       include,
     });
     if (!event?.author) return null;
-    const when = formatEventTime({
-      startsAt: event.startsAt.toISOString(),
-      timezone: event.timezone as ZoneLabel,
-    });
+    const details = detailsOf(event);
     return {
       ...from(event.author),
       subject: `New event for ${event.author.team.title}: ${event.title}`,
       paragraphs: [
         `${fullName(event.author)} posted an event.`,
-        `${when}\n${event.location}`,
+        `${formatEventTime(details)}\n${whereEventIs(event)}`,
         ...(event.description ? [excerpt(event.description, EXCERPT_LENGTH)] : []),
       ],
+      attachments: [calendarFile(event.teamId, details)],
       action: { label: 'See the event', path: `/events?event=${id}` },
     };
   },

@@ -1,5 +1,5 @@
 import { AppError } from '@alumni/domain/errors';
-import { canDeletePost } from '@alumni/domain/permissions';
+import { canManagePost } from '@alumni/domain/permissions';
 
 import { defineLimit } from '../../platform/limits';
 import type { Member } from '../../platform/operation';
@@ -11,14 +11,15 @@ export const postLimit = defineLimit({ name: 'posts', allowed: 60, per: HOUR });
 export const noSuchPost = (noun: string) =>
   new AppError('not_found', `That ${noun} no longer exists.`);
 
-export const requireDeletable = <Post extends { authorId: string | null }>(
+export const requireOwnPost = <Post extends { authorId: string | null }>(
   member: Member,
   post: Post | null,
   noun: string,
+  verb = 'delete',
 ): Post => {
   if (!post) throw noSuchPost(noun);
-  if (!canDeletePost(member, post.authorId)) {
-    throw new AppError('forbidden', `Only its poster or an admin can delete that ${noun}.`);
+  if (!canManagePost(member, post.authorId)) {
+    throw new AppError('forbidden', `Only its poster or an admin can ${verb} that ${noun}.`);
   }
   return post;
 };

@@ -4,7 +4,7 @@ import { sendResetLink, sendSignInCode } from '../accounts';
 import { promptGraduates } from '../graduation';
 import { deleteImageFiles, sweepImages } from '../images';
 import { forgetOldNotices } from '../notices';
-import { notifyOfMessage, notifyOfPost } from '../notifications';
+import { notifyAttendees, notifyOfMessage, notifyOfPost } from '../notifications';
 import { alertOperators } from '../ownership';
 import { matchMemberLater } from '../roster';
 import { forgetExpired, releaseAbandonedJobs } from './housekeeping';
@@ -21,6 +21,7 @@ export const JOBS: Job[] = [
   sweepImages,
   notifyOfMessage,
   notifyOfPost,
+  notifyAttendees,
   promptGraduates,
   alertOperators,
   matchMemberLater,

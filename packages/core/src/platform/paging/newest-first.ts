@@ -16,3 +16,9 @@ export const newestFirst = defineCursor('newest-first', position);
 /** The condition for rows after a `newestFirst` cursor, given the two columns. */
 export const olderThan = (columns: Prisma.Sql, cursor: z.output<typeof position> | null) =>
   Prisma.sql`(${columns}) < (${cursor?.[0] ?? 'infinity'}::timestamptz, ${cursor?.[1] ?? null}::uuid)`;
+
+/** As `olderThan`, for a Prisma list ordered by `createdAt` and then an id. */
+export const rowsOlderThan = (cursor: z.output<typeof position> | null, idField = 'id') =>
+  cursor && {
+    OR: [{ createdAt: { lt: cursor[0] } }, { createdAt: cursor[0], [idField]: { lt: cursor[1] } }],
+  };

@@ -8,3 +8,6 @@ export const usePostEvent = teamWriteHook(eventRoutes.post, { showsError: true, 
 export const useRemoveEvent = teamWriteHook(eventRoutes.remove, { showsError: true });
 export const usePinEvent = teamWriteHook(eventRoutes.pin);
 export const useRsvp = teamWriteHook(eventRoutes.rsvp);
+export const useEditEvent = teamWriteHook(eventRoutes.edit, { showsError: true });
+export const useCalendarFile = teamWriteHook(eventRoutes.calendar);
+export const useAttendeesExport = teamWriteHook(eventRoutes.exportAttendees);

@@ -1,4 +1,4 @@
-import { EVENT_ZONES, ZONE_LABELS } from '@alumni/domain/events';
+import { EVENT_ZONES, ZONE_LABELS, zoneName } from '@alumni/domain/events';
 
 export const TITLE_PRESETS = [
   'Alumni Game Night',
@@ -35,7 +35,16 @@ export const TIME_FIELDS = [
   },
 ] as const;
 
-export const ZONE_OPTIONS = ZONE_LABELS.map((value) => ({
-  value,
-  label: `${value} (${EVENT_ZONES[value].name})`,
-}));
+export const OTHER_ZONE = 'other';
+
+export const ZONE_OPTIONS = [
+  ...ZONE_LABELS.map((value) => ({ value, label: `${value} (${EVENT_ZONES[value].name})` })),
+  { value: OTHER_ZONE, label: 'Another zone' },
+];
+
+/** The chosen one is listed even where this browser knows it by another name. */
+export const otherZoneOptions = (chosen = '') =>
+  [...new Set([chosen, ...Intl.supportedValuesOf('timeZone')])]
+    .filter(Boolean)
+    .sort()
+    .map((value) => ({ value, label: zoneName(value) }));

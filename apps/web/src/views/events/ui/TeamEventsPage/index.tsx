@@ -11,14 +11,8 @@ import { Button, EmptyState, Select, Skeleton } from '@alumni/ui';
 
 import { type EventFilters, eventFilterParsers, eventsQuery } from '@/entities/events';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { LoadingBar, dynamic } from '@/shared/navigation';
 import { PagedList } from '@/shared/ui';
-import { EventCard, SampleEvent } from '@/widgets/events';
-
-const EventEditorDialog = dynamic(
-  () => import('@/widgets/events').then((module) => module.EventEditorDialog),
-  { ssr: false, loading: LoadingBar },
-);
+import { EventCard, EventEditorDialog, SampleEvent } from '@/widgets/events';
 
 const PERIOD_OPTIONS = [
   { value: 'upcoming', label: 'Upcoming Events' },
@@ -79,9 +73,9 @@ export const TeamEventsPage = () => {
       {isPosting && (
         <EventEditorDialog
           onClose={() => setPosting(false)}
-          onPosted={({ isPast }) => {
+          onSaved={({ id }) => {
             setPosting(false);
-            show(isPast ? 'past' : 'upcoming');
+            void setFilters({ event: id });
           }}
         />
       )}

@@ -12,7 +12,7 @@ import { notify } from '@/shared/notify';
 const WORDING: Record<NotificationKind, { label: string; hint: string }> = {
   messages: { label: 'Messages', hint: 'Email me when a teammate writes to me.' },
   announcements: { label: 'Announcements', hint: 'Email me when one is posted for me.' },
-  events: { label: 'Events', hint: 'Email me when a new event is posted.' },
+  events: { label: 'Events', hint: 'Email me when an event is posted, or one I attend changes.' },
   jobs: { label: 'Jobs', hint: 'Email me when a new job is posted.' },
 };
 

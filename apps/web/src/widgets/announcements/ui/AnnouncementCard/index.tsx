@@ -1,7 +1,7 @@
 'use client';
 
 import { AUDIENCE_LABELS, type Announcement } from '@alumni/domain/announcements';
-import { canDeletePost } from '@alumni/domain/permissions';
+import { canManagePost } from '@alumni/domain/permissions';
 import { Badge } from '@alumni/ui';
 
 import { useDeleteAnnouncement } from '@/entities/announcements';
@@ -23,7 +23,7 @@ export const AnnouncementCard = ({ announcement }: { announcement: Announcement 
       author={author}
       detail={<LocalTime value={createdAt} />}
       actions={
-        canDeletePost(me, author.id) && (
+        canManagePost(me, author.id) && (
           <DeleteButton
             label={`Delete ${title}`}
             title="Delete Announcement"

@@ -3,13 +3,14 @@
 import { useState } from 'react';
 
 import { useInfiniteQuery } from '@tanstack/react-query';
-import { Users } from 'lucide-react';
+import { Download, Users } from 'lucide-react';
 
 import type { TeamEvent } from '@alumni/domain/events';
+import { canManagePost } from '@alumni/domain/permissions';
 import { countOf } from '@alumni/domain/text';
 import { Button, Dialog, EmptyState, Skeleton } from '@alumni/ui';
 
-import { attendeesQuery } from '@/entities/events';
+import { attendeesQuery, useAttendeesExport } from '@/entities/events';
 import { MemberByline } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { PagedList } from '@/shared/ui';
@@ -23,18 +24,43 @@ const AttendeeList = ({ eventId }: { eventId: string }) => (
     keyOf={({ id }) => id}
     className="space-y-3"
   >
-    {(member) => <MemberByline member={member} />}
+    {(member) => (
+      <MemberByline
+        member={member}
+        detail={member.guests > 0 ? `With ${countOf(member.guests, 'guest')}` : undefined}
+      />
+    )}
   </PagedList>
 );
 
 export const AttendeesButton = ({ event }: { event: TeamEvent }) => {
+  const { me } = useWorkspace();
+  const csv = useAttendeesExport();
   const [isOpen, setOpen] = useState(false);
   return (
     <>
       <Button variant="ghost" size="sm" className="px-1" onClick={() => setOpen(true)}>
         <Users aria-hidden /> {countOf(event.attendeeCount, 'attendee')}
+        {event.guestCount > 0 && ` and ${countOf(event.guestCount, 'guest')}`}
       </Button>
-      <Dialog open={isOpen} onOpenChange={setOpen} title="Attendees" description={event.title}>
+      <Dialog
+        open={isOpen}
+        onOpenChange={setOpen}
+        title="Attendees"
+        description={event.title}
+        footer={
+          canManagePost(me, event.author?.id ?? null) &&
+          event.attendeeCount > 0 && (
+            <Button
+              variant="outline"
+              pending={csv.isPending}
+              onClick={() => csv.mutate({ eventId: event.id })}
+            >
+              <Download aria-hidden /> Download CSV
+            </Button>
+          )
+        }
+      >
         <AttendeeList eventId={event.id} />
       </Dialog>
     </>

@@ -1,12 +1,14 @@
 'use client';
 
-import { Pin, PinOff } from 'lucide-react';
+import { useState } from 'react';
+
+import { CalendarPlus, Pencil, Pin, PinOff } from 'lucide-react';
 
 import type { TeamEvent } from '@alumni/domain/events';
-import { can, canDeletePost } from '@alumni/domain/permissions';
+import { can, canManagePost } from '@alumni/domain/permissions';
 import { Badge, IconButton } from '@alumni/ui';
 
-import { usePinEvent, useRemoveEvent } from '@/entities/events';
+import { useCalendarFile, usePinEvent, useRemoveEvent } from '@/entities/events';
 import { PostCard } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { DeleteButton } from '@/shared/ui';
@@ -14,6 +16,7 @@ import { DeleteButton } from '@/shared/ui';
 import { AttendeesButton } from '../AttendeesButton';
 import { EventSummary } from '../EventSummary';
 import { RsvpButton } from '../RsvpButton';
+import { EventEditorDialog, GuestsSelect } from '../lazy-dialogs';
 
 export const EventCard = ({ event }: { event: TeamEvent }) => {
   const { id, title, author, isPinned, isPast } = event;
@@ -21,11 +24,30 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
   const pin = usePinEvent();
   const remove = useRemoveEvent();
 
+  const calendar = useCalendarFile();
+  const [isEditing, setEditing] = useState(false);
+  const canManage = canManagePost(me, author?.id ?? null);
+
   const actions = (
     <>
       <AttendeesButton event={event} />
       {!isPast && <RsvpButton event={event} />}
+      {!isPast && event.isAttending && <GuestsSelect event={event} />}
       <div className="flex gap-2 empty:hidden">
+        {!isPast && (
+          <IconButton
+            label={`Add ${title} to your calendar`}
+            pending={calendar.isPending}
+            onClick={() => calendar.mutate({ eventId: id })}
+          >
+            <CalendarPlus />
+          </IconButton>
+        )}
+        {canManage && (
+          <IconButton label={`Edit ${title}`} onClick={() => setEditing(true)}>
+            <Pencil />
+          </IconButton>
+        )}
         {can(me, 'posts.moderate') && (isPinned || !isPast) && (
           <IconButton
             label={`${isPinned ? 'Unpin' : 'Pin'} ${title}`}
@@ -35,11 +57,11 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
             {isPinned ? <PinOff /> : <Pin />}
           </IconButton>
         )}
-        {canDeletePost(me, author?.id ?? null) && (
+        {canManage && (
           <DeleteButton
             label={`Delete ${title}`}
             title="Delete Event"
-            description={`"${title}" and its RSVPs will be deleted for everyone.`}
+            description={`"${title}" and its RSVPs will be deleted for everyone.${isPast || event.attendeeCount === 0 ? '' : ' Its attendees get an email.'}`}
             write={remove}
             input={{ eventId: id }}
           />
@@ -65,6 +87,13 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
           )
         }
       />
+      {isEditing && (
+        <EventEditorDialog
+          event={event}
+          onSaved={() => setEditing(false)}
+          onClose={() => setEditing(false)}
+        />
+      )}
     </PostCard>
   );
 };

@@ -1,58 +1,80 @@
 'use client';
 
+import { useState } from 'react';
+
+import { useQueryClient } from '@tanstack/react-query';
 import { Controller, useWatch } from 'react-hook-form';
 
 import { EVENT_LIMITS, type EventInput, type TeamEvent, eventSchema } from '@alumni/domain/events';
-import { Button, Dialog, Field, Input, Select, Textarea } from '@alumni/ui';
+import { Button, ConfirmDialog, Dialog, Field, Input, Textarea } from '@alumni/ui';
 
 import { useOwnDraft } from '@/entities/accounts';
-import { usePostEvent } from '@/entities/events';
+import { placeZoneQuery, useEditEvent, usePostEvent } from '@/entities/events';
 import { PlacePicker } from '@/entities/places';
 import { useWorkspace } from '@/entities/workspace';
 import { DraftForm, useSchemaForm } from '@/shared/form';
+import { notify } from '@/shared/notify';
 
-import { TIME_FIELDS, TITLE_PRESETS, ZONE_OPTIONS } from '../../model/event-options';
-
-const BLANK: EventInput = {
-  title: '',
-  venue: '',
-  location: '',
-  placeId: null,
-  description: '',
-  date: '',
-  hour: 12,
-  minute: 0,
-  period: 'PM',
-  timezone: 'EST',
-};
+import { TITLE_PRESETS } from '../../model/event-options';
+import { eventValues } from '../../model/event-values';
+import { EventTimeFields } from '../EventTimeFields';
 
 interface EventEditorDialogProps {
-  onPosted: (event: TeamEvent) => void;
+  /** The event to edit; without one, a new one is posted. */
+  event?: TeamEvent;
+  onSaved: (event: TeamEvent) => void;
   onClose: () => void;
 }
 
-export const EventEditorDialog = ({ onPosted, onClose }: EventEditorDialogProps) => {
-  const create = usePostEvent();
+export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialogProps) => {
+  const client = useQueryClient();
+  const [opened] = useState(event);
+  const [post, edit] = [usePostEvent(), useEditEvent()];
+  const [answerPast, setAnswerPast] = useState<((isMeant: boolean) => void) | null>(null);
+
+  const isMeant = async (values: EventInput) => {
+    const { startsAt, overAt } = eventSchema.parse(values);
+    if (overAt > new Date() || startsAt.toISOString() === opened?.startsAt) return true;
+    return new Promise<boolean>((resolve) => setAnswerPast(() => resolve)).finally(() =>
+      setAnswerPast(null),
+    );
+  };
+
   const { form, formProps, errors, isSubmitting } = useSchemaForm({
     schema: eventSchema,
-    defaultValues: BLANK,
+    defaultValues: eventValues(opened),
     onSubmit: async (values) => {
-      const event = await create.mutateAsync(values);
+      if (!(await isMeant(values))) return;
+      const saved = await (opened
+        ? edit.mutateAsync({ ...values, eventId: opened.id, sequence: opened.sequence })
+        : post.mutateAsync(values));
       draft.clear();
-      onPosted(event);
+      notify.success(opened ? 'The event is saved.' : 'Your event is posted.');
+      onSaved(saved);
     },
   });
-  const draft = useOwnDraft(form, { name: `event:${useWorkspace().team.id}`, press: create.press });
+  const draft = useOwnDraft(form, {
+    name: `event:${useWorkspace().team.id}${opened ? `/${opened.id}` : ''}`,
+    press: post.press,
+  });
   const { control, register, setValue } = form;
   const [placeId, description] = useWatch({ control, name: ['placeId', 'description'] });
 
+  // The zone stays in sight and can be changed, so a look-up that fails needs no word.
+  const presetZone = async (placeId: number) => {
+    const zoneBefore = form.getValues('timezone');
+    const { timezone } = await client.fetchQuery(placeZoneQuery(placeId));
+    const now = form.getValues();
+    if (now.placeId === placeId && now.timezone === zoneBefore) setValue('timezone', timezone);
+  };
+
   return (
-    <Dialog open onOpenChange={onClose} title="Post Event">
+    <Dialog open onOpenChange={onClose} title={opened ? 'Edit Event' : 'Post Event'}>
       <DraftForm
         {...formProps}
         draft={draft}
         errors={errors}
-        submitLabel="Post Event"
+        submitLabel={opened ? 'Save' : 'Post Event'}
         isSubmitting={isSubmitting}
         onCancel={onClose}
       >
@@ -91,35 +113,13 @@ export const EventEditorDialog = ({ onPosted, onClose }: EventEditorDialogProps)
                 onChange={(place) => {
                   setValue('placeId', place.placeId);
                   field.onChange(place.text);
+                  if (place.placeId !== null) presetZone(place.placeId).catch(() => undefined);
                 }}
               />
             )}
           />
         </Field>
-        <div className="grid gap-4 sm:grid-cols-2">
-          <Field label="Date" required error={errors.date?.message}>
-            <Input type="date" {...register('date')} />
-          </Field>
-          <Field label="Time zone" required>
-            <Controller
-              control={control}
-              name="timezone"
-              render={({ field }) => <Select {...field} options={ZONE_OPTIONS} />}
-            />
-          </Field>
-        </div>
-        <div className="grid grid-cols-3 gap-4">
-          {TIME_FIELDS.map(({ name, label, options }) => (
-            <Field key={name} label={label} required>
-              <Controller
-                control={control}
-                name={name}
-                rules={{ deps: 'date' }}
-                render={({ field }) => <Select<string | number> {...field} options={options} />}
-              />
-            </Field>
-          ))}
-        </div>
+        <EventTimeFields form={form} />
         <Field
           label="Description"
           error={errors.description?.message}
@@ -127,7 +127,22 @@ export const EventEditorDialog = ({ onPosted, onClose }: EventEditorDialogProps)
         >
           <Textarea rows={3} {...register('description')} />
         </Field>
+        {opened && opened.attendeeCount > 0 && (
+          <p className="text-subtle">
+            RSVPs are kept. Attendees get an email if the time or place changes.
+          </p>
+        )}
       </DraftForm>
+      {answerPast && (
+        <ConfirmDialog
+          open
+          onOpenChange={() => answerPast(false)}
+          title="A Past Date?"
+          description="That date has already passed, so the event will be listed under Past Events and take no RSVPs."
+          confirmLabel="Keep That Date"
+          onConfirm={() => answerPast(true)}
+        />
+      )}
     </Dialog>
   );
 };

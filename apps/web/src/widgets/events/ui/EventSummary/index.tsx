@@ -4,13 +4,19 @@ import { type ReactNode, useState } from 'react';
 
 import { ChevronDown, Clock, MapPin } from 'lucide-react';
 
-import { type TeamEvent, eventTimeParts, formatEventTime } from '@alumni/domain/events';
+import {
+  type TeamEvent,
+  eventTimeParts,
+  formatEventTime,
+  whereEventIs,
+} from '@alumni/domain/events';
 import { Button, cn } from '@alumni/ui';
 
 import { LinkedText } from '@/shared/linked-text';
 
 interface EventSummaryProps {
-  event: Pick<TeamEvent, 'title' | 'description' | 'startsAt' | 'timezone' | 'location'>;
+  event: Pick<TeamEvent, 'title' | 'description' | 'startsAt' | 'timezone' | 'venue' | 'location'> &
+    Partial<Pick<TeamEvent, 'endsAt'>>;
   badge?: ReactNode;
 }
 
@@ -33,7 +39,7 @@ export const EventSummary = ({ event, badge }: EventSummaryProps) => {
             <Clock aria-hidden /> <time dateTime={event.startsAt}>{formatEventTime(event)}</time>
           </p>
           <p className="flex gap-2">
-            <MapPin aria-hidden /> {event.location}
+            <MapPin aria-hidden /> {whereEventIs(event)}
           </p>
         </div>
       </div>

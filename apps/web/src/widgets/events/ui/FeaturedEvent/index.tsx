@@ -17,7 +17,7 @@ export const FeaturedEvent = () => (
     {({ event }) =>
       event && (
         <div>
-          <EventCard event={event} />
+          <EventCard key={event.id} event={event} />
         </div>
       )
     }

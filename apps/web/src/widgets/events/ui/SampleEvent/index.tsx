@@ -18,6 +18,7 @@ const sampleEvent = () => {
       'This is how your event will look. Teammates get an email about it, and say whether they are coming.',
     startsAt: start.toISOString(),
     timezone: 'EST',
+    venue: null,
     location: 'Your favorite spot near campus',
   } as const;
 };

@@ -3,7 +3,7 @@
 import { ExternalLink, MessageSquare, Pencil } from 'lucide-react';
 
 import { type JobPost, WORK_TYPE_LABELS } from '@alumni/domain/jobs';
-import { canDeletePost } from '@alumni/domain/permissions';
+import { canManagePost } from '@alumni/domain/permissions';
 import { Badge, Button, IconButton, ReadMore } from '@alumni/ui';
 
 import { useDeleteJob } from '@/entities/jobs';
@@ -33,7 +33,7 @@ export const JobPostCard = ({ job, onEdit, onMessage }: JobPostCardProps) => {
           <MessageSquare aria-hidden /> Message {job.author.firstName}
         </Button>
       )}
-      {canDeletePost(me, job.author.id) && (
+      {canManagePost(me, job.author.id) && (
         <DeleteButton
           label={`Delete ${job.title}`}
           title="Delete Job"

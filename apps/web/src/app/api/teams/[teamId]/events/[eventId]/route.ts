@@ -1,5 +1,6 @@
-import { deleteEvent } from '@alumni/core/events';
+import { deleteEvent, editEvent } from '@alumni/core/events';
 
 import { serve } from '@/app/_server/serve';
 
 export const DELETE = serve(deleteEvent);
+export const PUT = serve(editEvent);

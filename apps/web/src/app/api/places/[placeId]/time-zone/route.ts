@@ -1,0 +1,5 @@
+import { getPlaceZone } from '@alumni/core/events';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(getPlaceZone);

@@ -1,0 +1,5 @@
+import { exportAttendees } from '@alumni/core/events';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(exportAttendees);

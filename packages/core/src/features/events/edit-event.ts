@@ -1,0 +1,60 @@
+import * as z from 'zod';
+
+import type { Event } from '@alumni/db';
+import { AppError } from '@alumni/domain/errors';
+import { eventSchema, whereEventIs } from '@alumni/domain/events';
+
+import { defineWrite } from '../../platform/operation';
+import { detailsOf } from '../calendar';
+import { notifyOfPost, recallPostMail, tellAttendees } from '../notifications';
+import { postLimit, requireOwnPost } from '../posts';
+import { eventColumns } from './event-columns';
+import { eventInput, lockEvent, readEvent } from './event-rows';
+
+const timeAndPlace = (event: Event) =>
+  JSON.stringify([event.startsAt, event.endsAt, whereEventIs(event)]);
+
+const wording = (event: Event) => JSON.stringify([event.title, event.description, event.timezone]);
+
+export const editEvent = defineWrite({
+  name: 'edit-event',
+  access: 'team.post',
+  input: z.intersection(
+    eventSchema,
+    /** The one that the form was opened on. */
+    eventInput.extend({ sequence: z.int32('Please reload the page').optional() }),
+  ),
+  prepare: ({ account }) => postLimit.take(account.id),
+  run: async ({ tx, changes, teamId, member, input: { eventId, sequence, ...edited } }) => {
+    const before = requireOwnPost(member, await lockEvent(tx, teamId, eventId), 'event', 'edit');
+    const columns = await eventColumns(tx, edited);
+    const wanted = { ...before, ...columns };
+    const hasMoved = timeAndPlace(wanted) !== timeAndPlace(before);
+    if (!hasMoved && wording(wanted) === wording(before) && wanted.placeId === before.placeId)
+      return readEvent(tx, member, eventId);
+    if (sequence !== undefined && sequence !== before.sequence) {
+      throw new AppError(
+        'conflict',
+        'Someone has changed this event since you opened it. Close this form and open it again to see their changes with yours.',
+      );
+    }
+
+    const after = await tx.event.update({
+      where: { id: eventId },
+      data: { ...columns, sequence: { increment: 1 } },
+    });
+    // Those who have yet to be told of the event hear of it as it now is.
+    if ((await recallPostMail(tx, after)) > 0)
+      await notifyOfPost.enqueue(tx, [{ topic: 'events', postId: eventId }]);
+    const isNews = hasMoved && Math.max(+before.overAt, +after.overAt) > Date.now();
+    if (isNews)
+      await tellAttendees(tx, {
+        teamId,
+        event: detailsOf(after),
+        isCancelled: false,
+        actorId: member.id,
+      });
+    changes.toTeam(teamId, 'events');
+    return readEvent(tx, member, eventId);
+  },
+});

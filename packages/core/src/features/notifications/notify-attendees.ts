@@ -1,0 +1,80 @@
+import * as z from 'zod';
+
+import { type EventDetails, formatEventTime, whereEventIs } from '@alumni/domain/events';
+
+import { transact } from '../../platform/changes';
+import { queueMail } from '../../platform/mail';
+import { defineJob } from '../../platform/queue';
+import type { Transaction } from '../../platform/runtime';
+import { lockTeam } from '../../platform/team-lock';
+import { calendarFile } from '../calendar';
+import { notificationMail } from './notification-mail';
+
+const BATCH_SIZE = 100;
+
+/** It carries the event and its attendees, whose rows may be gone by the time it runs. */
+const payload = z.object({
+  teamId: z.string(),
+  event: z.custom<EventDetails>(),
+  isCancelled: z.boolean(),
+  memberIds: z.array(z.string()),
+});
+
+const wordsFor = ({ event, isCancelled }: z.output<typeof payload>) => {
+  const whenAndWhere = `${formatEventTime(event)}\n${whereEventIs(event)}`;
+  return isCancelled
+    ? {
+        subject: `Cancelled: ${event.title}`,
+        paragraphs: [
+          'An event that you were attending has been cancelled. It was to be:',
+          whenAndWhere,
+        ],
+        action: { label: 'See other events', path: '/events' },
+      }
+    : {
+        subject: `New time or place: ${event.title}`,
+        paragraphs: [
+          'An event that you are attending has changed. Your RSVP stands. It is now:',
+          whenAndWhere,
+        ],
+        action: { label: 'See the event', path: `/events?event=${event.id}` },
+      };
+};
+
+export const notifyAttendees = defineJob({
+  name: 'notify-attendees',
+  payload,
+  run: (change) =>
+    transact(async ({ tx }) => {
+      const { teamId, event, isCancelled, memberIds } = change;
+      await lockTeam(tx, teamId, 'shared');
+      const readers = await tx.user.findMany({
+        where: { notifyEvents: true, memberships: { some: { teamId, id: { in: memberIds } } } },
+        select: { id: true, email: true },
+      });
+      const attachments = [calendarFile(teamId, event, { isCancelled })];
+      const notice = { topic: 'events', teamId, attachments, ...wordsFor(change) } as const;
+      const mails = readers.map((reader) => ({
+        ...notificationMail(reader, notice),
+        onceKey: [event.id, event.sequence, isCancelled, reader.id].join(),
+      }));
+      await queueMail(tx, mails, { bulk: true });
+    }),
+});
+
+/** Call it while the RSVPs still exist. Whoever made the change is not told of it. */
+export const tellAttendees = async (
+  tx: Transaction,
+  { actorId, ...change }: Omit<z.output<typeof payload>, 'memberIds'> & { actorId: string },
+) => {
+  const attendees = await tx.eventAttendee.findMany({
+    where: { eventId: change.event.id, membershipId: { not: actorId } },
+    select: { membershipId: true },
+  });
+  const ids = attendees.map(({ membershipId }) => membershipId);
+  const batches = Array.from({ length: Math.ceil(ids.length / BATCH_SIZE) }, (_, index) => ({
+    ...change,
+    memberIds: ids.slice(index * BATCH_SIZE, (index + 1) * BATCH_SIZE),
+  }));
+  await notifyAttendees.enqueue(tx, batches);
+};
