@@ -108,7 +108,6 @@ export const useOpenEdit = <Name extends string, Values extends object>(
       setField('base', field, edit.base[field]);
     }
     if (edit.sent !== before.sent) form.setValue('sent', edit.sent);
-    // eslint-disable-next-line react-hooks/set-state-in-effect -- It is found by the merge above.
     if (found.hasNews) setHasNews(true);
   });
 

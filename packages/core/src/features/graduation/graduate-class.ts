@@ -1,5 +1,6 @@
 import * as z from 'zod';
 
+import { lastingAddressAdvice } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 import { requiredClassYear } from '@alumni/domain/fields';
 import { TEAM_PARTS } from '@alumni/domain/workspace';
@@ -50,6 +51,7 @@ export const graduateClass = defineWrite({
         paragraphs: [
           `Hi ${student.firstName}, an admin has moved the class of ${classYear} to alumni. Your profile came with you.`,
           'Add where you live now, so that teammates can find you on the map.',
+          ...lastingAddressAdvice(student.user.email),
         ],
         action: teamLink('Add my location', teamId, '/edit-profile?field=location'),
         footnote: 'Still a student? You can switch back on the same page.',

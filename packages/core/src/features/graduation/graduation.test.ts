@@ -22,7 +22,10 @@ const rowOf = ({ memberId }) => db().membership.findUnique({ where: { id: member
 describe('a student whose athletics end date has passed', () => {
   it('is prompted in the app, and mailed once even by two processes', async () => {
     const team = await createTeam();
-    const done = await addStudent(team, { athleticsEndDate: daysAgo(2) });
+    const done = await addStudent(team, {
+      athleticsEndDate: daysAgo(2),
+      email: 'senior@graduation.example.edu',
+    });
     const playingToday = await addStudent(team, { athleticsEndDate: daysAgo(0) });
 
     await Promise.all([promptGraduates.perform({}), promptGraduates.perform({})]);
@@ -32,6 +35,7 @@ describe('a student whose athletics end date has passed', () => {
     const letters = await queuedLetters(done.email);
     expect(letters).toHaveLength(1);
     expect(decodeURIComponent(letters[0].action.url)).toContain('/edit-profile?type=alumni');
+    expect(letters[0].paragraphs.at(-1)).toContain('a lasting one');
     expect(await nudgeOf(team, playingToday)).toBeNull();
     expect(await queuedLetters(playingToday.email)).toEqual([]);
   });

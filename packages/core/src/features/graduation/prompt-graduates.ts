@@ -1,4 +1,5 @@
 import { Prisma } from '@alumni/db';
+import { lastingAddressAdvice } from '@alumni/domain/accounts';
 
 import { transact } from '../../platform/changes';
 import { mailTo, queueMail, teamLink } from '../../platform/mail';
@@ -34,6 +35,7 @@ const promptTeam = async ({ tx, changes }: Work, teamId: string) => {
       paragraphs: [
         `Hi ${firstName}, the athletics end date on your profile has passed. Congratulations on your college career!`,
         'Switching to an alumni profile takes a minute: your answers carry over, and you add where you live now.',
+        ...lastingAddressAdvice(email),
       ],
       action: teamLink('Become alumni', teamId, '/edit-profile?type=alumni'),
       footnote: 'Still competing? Change the end date on your profile. We send this only once.',
