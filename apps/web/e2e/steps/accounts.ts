@@ -37,3 +37,7 @@ export const submitLogIn = async (page, { email, password }) => {
   await page.getByLabel('Password', { exact: true }).fill(password);
   await page.getByRole('button', { name: 'Log In', exact: true }).click();
 };
+
+/** The six digits in the next mail to an address that holds a code. */
+export const mailedCode = async (mailbox, email) =>
+  (await mailbox.waitFor(email, /^\d{6} is your/)).subject.slice(0, 6);

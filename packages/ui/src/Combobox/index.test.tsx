@@ -2,7 +2,7 @@ import { useState } from 'react';
 
 import { render, screen, waitFor } from '@testing-library/react';
 import userEvent from '@testing-library/user-event';
-import { expect, test, vi } from 'vitest';
+import { beforeAll, expect, test, vi } from 'vitest';
 
 import { Combobox, Dialog } from '..';
 
@@ -19,6 +19,8 @@ const Picker = (props) => {
   );
 };
 
+beforeAll(() => import('./SuggestionList'));
+
 const input = () => screen.getByRole('combobox', { name: 'School' });
 
 test('tells namesakes apart by keyboard, and points screen readers at the highlight', async () => {
@@ -26,7 +28,9 @@ test('tells namesakes apart by keyboard, and points screen readers at the highli
   render(<Picker onSelect={onSelect} />);
   expect(input()).toHaveAttribute('aria-expanded', 'false');
 
-  await userEvent.type(input(), 'Beth{ArrowDown}{ArrowDown}');
+  await userEvent.type(input(), 'Beth');
+  await screen.findByRole('listbox');
+  await userEvent.keyboard('{ArrowDown}{ArrowDown}');
   const second = screen.getByRole('option', { name: /McKenzie/, selected: true });
   expect(input()).toHaveAttribute('aria-activedescendant', second.id);
   expect(input()).toHaveAttribute('aria-controls', screen.getByRole('listbox').id);

@@ -1,19 +1,29 @@
 'use client';
 
-import { type ComponentProps, type KeyboardEvent, useEffect, useId, useRef, useState } from 'react';
+import {
+  type ComponentProps,
+  type KeyboardEvent,
+  Suspense,
+  lazy,
+  useEffect,
+  useId,
+  useRef,
+  useState,
+} from 'react';
 
-import * as Popover from '@radix-ui/react-popover';
-import { Command } from 'cmdk';
 import { LoaderCircle, Search } from 'lucide-react';
 
 import { Input } from '../Input';
 import { cn } from '../lib/cn';
-import { type Suggestion, SuggestionList } from './SuggestionList';
+import { loadWhenConnected } from '../lib/load-when-connected';
+import type { Suggestion } from './SuggestionList';
 
 const CLOSE_AFTER_BLUR_MS = 150;
 
-// Given an empty value, cmdk highlights the first row, and Enter would replace what was typed.
-const NO_HIGHLIGHT = 'none';
+// Its libraries weigh as much as the rest of a form, so the first focus fetches them.
+const SuggestionList = lazy(async () => ({
+  default: (await loadWhenConnected(() => import('./SuggestionList'))).SuggestionList,
+}));
 
 export interface ComboboxOption {
   value: string;
@@ -59,14 +69,16 @@ export const Combobox = <Option extends ComboboxOption>({
 }: ComboboxProps<Option>) => {
   const id = useId();
   const [engaged, setEngaged] = useState(false);
-  const [highlightId, setHighlightId] = useState(NO_HIGHLIGHT);
+  const [highlightId, setHighlightId] = useState<string>();
+  const [wasFocused, setFocused] = useState(false);
+  const box = useRef<HTMLDivElement>(null);
   const [listId, setListId] = useState<string>();
   const closeTimer = useRef<number>(undefined);
   useEffect(() => () => clearTimeout(closeTimer.current), []);
 
   const engage = (next: boolean) => {
     setEngaged(next);
-    setHighlightId(NO_HIGHLIGHT);
+    setHighlightId(undefined);
   };
   const closeThen = (choose: () => void) => () => {
     engage(false);
@@ -85,69 +97,77 @@ export const Combobox = <Option extends ComboboxOption>({
   }
 
   const open = engaged && (text.trim() !== '' || options.length > 0);
-  const expanded = open && suggestions.length > 0;
-  const highlighted = open ? suggestions.find((row) => row.id === highlightId) : undefined;
+  const expanded = open && listId !== undefined && suggestions.length > 0;
+  const highlighted = expanded ? suggestions.find((row) => row.id === highlightId) : undefined;
   const noOptionsMessage = loading ? loadingMessage : failed ? failedMessage : emptyMessage;
   const message = options.length === 0 ? noOptionsMessage : undefined;
 
   const handleKey = (event: KeyboardEvent) => {
     if (event.nativeEvent.isComposing) return;
-    if (event.key === 'ArrowDown' || event.key === 'ArrowUp') setEngaged(true);
-    // cmdk would take these keys from the caret and the form.
-    if (event.key === 'Home' || event.key === 'End') event.stopPropagation();
-    if (event.key === 'Enter' && !highlighted) {
-      event.stopPropagation();
+    if (event.key === 'ArrowDown' || event.key === 'ArrowUp') {
+      event.preventDefault();
+      setEngaged(true);
+      const at = highlighted ? suggestions.indexOf(highlighted) : -1;
+      const to = event.key === 'ArrowDown' ? (at + 1) % suggestions.length : Math.max(at, 0) - 1;
+      if (expanded) setHighlightId(suggestions.at(to)?.id);
+    }
+    if (event.key === 'Enter') {
       if (open) event.preventDefault();
       engage(false);
+      highlighted?.choose();
     }
   };
 
   return (
-    <Popover.Root open={open} onOpenChange={engage}>
-      <Command
-        loop
-        shouldFilter={false}
-        vimBindings={false}
-        tabIndex={undefined}
-        value={highlighted?.id ?? NO_HIGHLIGHT}
-        className={cn('relative', className)}
-        onValueChange={setHighlightId}
-      >
-        {/* Not cmdk's input, which overrides the field's label and always claims to be expanded. */}
-        <Popover.Anchor asChild>
-          <Input
-            role="combobox"
-            aria-autocomplete="list"
-            aria-expanded={expanded}
-            aria-controls={expanded ? listId : undefined}
-            aria-activedescendant={highlighted?.id}
-            autoComplete="off"
-            autoCorrect="off"
-            spellCheck={false}
-            value={text}
-            className="pr-9"
-            onChange={(event) => {
-              engage(true);
-              onTextChange(event.target.value);
-            }}
-            onClick={() => setEngaged(true)}
-            onKeyDown={handleKey}
-            onFocus={() => clearTimeout(closeTimer.current)}
-            onBlur={(event) => {
-              closeTimer.current = window.setTimeout(() => engage(false), CLOSE_AFTER_BLUR_MS);
-              onBlur?.(event);
-            }}
-            {...props}
+    <div ref={box} className={cn('relative', className)}>
+      <Input
+        role="combobox"
+        aria-autocomplete="list"
+        aria-expanded={expanded}
+        aria-controls={expanded ? listId : undefined}
+        aria-activedescendant={highlighted?.id}
+        autoComplete="off"
+        autoCorrect="off"
+        spellCheck={false}
+        value={text}
+        className="pr-9"
+        onChange={(event) => {
+          engage(true);
+          onTextChange(event.target.value);
+        }}
+        onClick={() => setEngaged(true)}
+        onKeyDown={handleKey}
+        onFocus={() => {
+          setFocused(true);
+          clearTimeout(closeTimer.current);
+        }}
+        onBlur={(event) => {
+          closeTimer.current = window.setTimeout(() => engage(false), CLOSE_AFTER_BLUR_MS);
+          onBlur?.(event);
+        }}
+        {...props}
+      />
+
+      <span className="pointer-events-none absolute inset-y-0 right-3 grid items-center text-subtle *:size-4">
+        {open && loading ? <LoaderCircle className="animate-spin" /> : <Search />}
+      </span>
+      <Suspense>
+        {(wasFocused || open) && (
+          <SuggestionList
+            anchor={box}
+            open={open}
+            onOpenChange={engage}
+            suggestions={suggestions}
+            message={message}
+            highlightId={highlighted?.id}
+            onHighlight={setHighlightId}
+            onListId={setListId}
           />
-        </Popover.Anchor>
-        <span className="pointer-events-none absolute inset-y-0 right-3 grid items-center text-subtle *:size-4">
-          {open && loading ? <LoaderCircle className="animate-spin" /> : <Search />}
-        </span>
-        <SuggestionList suggestions={suggestions} message={message} onListId={setListId} />
-        <span role="status" className="sr-only">
-          {open && (message ?? `${options.length} found`)}
-        </span>
-      </Command>
-    </Popover.Root>
+        )}
+      </Suspense>
+      <span role="status" className="sr-only">
+        {open && (message ?? `${options.length} found`)}
+      </span>
+    </div>
   );
 };

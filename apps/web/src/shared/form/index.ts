@@ -9,3 +9,4 @@ export * from './StackedForm';
 export * from './useDraft';
 export * from './useOpenEdit';
 export * from './useSchemaForm';
+export * from './replay-edits';

@@ -5,21 +5,24 @@ import {
   addMember,
   askToJoin,
   createAccessCode,
+  createOperator,
   createPerson,
   createTeam,
   createVisitor,
   createWaitlistEntry,
+  uniqueEmail,
 } from '@tests/support';
 import { mailedResetCode, signUpInput, startEmailChange } from '@tests/support/accounts';
 import { tablesHolding } from '@tests/support/tables';
 import { expect, it } from 'vitest';
 
-import { deleteAccount, getAccount, getAccountSettings, signUp } from '.';
+import { confirmEmailChange, deleteAccount, getAccount, getAccountSettings, signUp } from '.';
 import { transact } from '../../platform/changes';
 import { db } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock/lock-team';
 import { DAY, fromNow } from '../../platform/time';
 import { verifyCode } from '../early-access';
+import { sendCodes } from '../operator';
 import { getPulse } from '../workspace';
 
 const remove = (person) => deleteAccount(person, { password: PASSWORD });
@@ -191,4 +194,40 @@ it('refreshes Team Roles in a team that had removed the person', async () => {
   await remove(person);
 
   expect((await getPulse(owner, { teamId })).counters.admin).toBe(1);
+});
+
+it('refuses to take a team that the person was not told of', async () => {
+  const person = await createPerson();
+  const told = await createTeam({ owner: { person } });
+  const untold = await createTeam({ title: 'Fencing', owner: { person } });
+  const removeWith = (...teams) =>
+    deleteAccount(person, { password: PASSWORD, teamIds: teams.map(({ id }) => id) });
+
+  await expect(removeWith(told)).rejects.toThrow('Fencing would be deleted too');
+  expect((await getAccountSettings(person)).ownedTeams).toHaveLength(2);
+
+  await removeWith(told, untold);
+  expect((await getAccount(person)).account).toBeNull();
+});
+
+it('leaves no team name on a code, nor a live one, after a resend and a change of address', async () => {
+  const [person, operator] = [await createPerson(), await createOperator()];
+  const email = uniqueEmail();
+  const entries = [
+    await createWaitlistEntry({ email: person.email, teamName: 'Quill Sculls' }),
+    await createWaitlistEntry({ email, teamName: 'Quill Sculls' }),
+  ];
+  const send = () => sendCodes(operator, { entryIds: entries.map(({ id }) => id) });
+  await send();
+  const ours = { label: 'Quill Sculls' };
+  await db().accessCode.updateMany({ where: ours, data: { revokedAt: new Date() } });
+  await send();
+  const ids = (await db().accessCode.findMany({ where: ours })).map(({ id }) => id);
+  await confirmEmailChange(person, await startEmailChange(person, email));
+
+  await remove(person);
+
+  expect(await tablesHolding('Quill Sculls')).toEqual([]);
+  expect(ids).toHaveLength(2);
+  expect(await db().accessCode.count({ where: { id: { in: ids }, revokedAt: null } })).toBe(0);
 });

@@ -1,5 +1,6 @@
 import { PASSWORD, createPerson, createVisitor, queuedLetters, uniqueEmail } from '@tests/support';
 import {
+  createInvitee,
   mailedParameter,
   mailedResetCode,
   passwordTwice,
@@ -103,4 +104,15 @@ it('leaves the owner a way in when a stranger uses up the mail cap and keeps gue
   await expect(guess()).rejects.toMatchObject({ code: 'throttled' });
   await signIn(newPhone, { email, password });
   expect((await getAccount(newPhone)).account.email).toBe(email);
+});
+
+it('logs in whoever sets the password, and nobody else', async () => {
+  const forwardedTo = await createInvitee();
+  const browser = createVisitor();
+  const code = await mailedResetCode(forwardedTo.email);
+
+  await resetPassword(browser, { code, ...passwordTwice('second wind 2') });
+
+  expect((await getAccount(browser)).account.id).toBe(forwardedTo.id);
+  expect((await getAccount(forwardedTo)).account).toBeNull();
 });

@@ -11,6 +11,7 @@ import { expect, it } from 'vitest';
 
 import {
   decideJoinRequest,
+  getAskedProfile,
   joinTeam,
   listJoinRequests,
   listSentJoinRequests,
@@ -132,4 +133,36 @@ it('pages the requests, oldest first', async () => {
 
   expect([...first.items, ...second.items].map(({ id }) => id)).toEqual(ids);
   expect(second.nextCursor).toBeNull();
+});
+
+it.each([
+  [
+    'declined',
+    (team, { requestId }) =>
+      decideJoinRequest(team.owner, { teamId: team.id, requestId, isApproved: false }),
+  ],
+  ['withdrawn', (_team, sender) => withdrawJoinRequest(sender, { requestId: sender.requestId })],
+])(
+  "deletes the photo of a request that is %s, and none of the sender's others",
+  async (_, drop) => {
+    const [team, person] = [await createTeam(), await createPerson()];
+    const [photoId, unrelated] = [
+      await stageImage(person, 'photo'),
+      await stageImage(person, 'photo'),
+    ];
+
+    await drop(team, await askToJoin(team, { person, photoId }));
+
+    expect(await db().image.findMany({ where: { uploaderId: person.id } })).toMatchObject([
+      { id: unrelated },
+    ]);
+  },
+);
+
+it("gives a waiting request's answers back to its sender alone, for a direct join", async () => {
+  const team = await createTeam();
+  const sender = await askToJoin(team, { position: 'Coxswain', jerseyNumber: '00' });
+  const asked = (person) => getAskedProfile(person, { teamId: team.id });
+  expect(await asked(sender)).toMatchObject({ position: 'Coxswain', jerseyNumber: '00' });
+  expect(await asked(team.owner)).toBeNull();
 });

@@ -9,7 +9,7 @@ export const metadata = { title: 'Create Your Team' };
 const Page = async () => {
   const account = await requireAccount('/create-team');
   const [pass, starter] = await Promise.all([load(getPass), load(getStarterProfile)]);
-  return <CreateTeamPage accountId={account.id} hasPass={pass.isLive} starter={starter} />;
+  return <CreateTeamPage account={account} hasPass={pass.isLive} starter={starter} />;
 };
 
 export default Page;

@@ -9,7 +9,7 @@ import { useAddressedStep } from './useStep';
 const markOf = (accountId: string) => `finished:${accountId}:create-team`;
 
 export const markFinished = (accountId: string): void =>
-  tryStorage((storage) => storage.setItem(markOf(accountId), 'yes'));
+  tryStorage(() => sessionStorage.setItem(markOf(accountId), 'yes'));
 
 /**
  * The steps of a finished wizard stay in the history, and Back would open an empty one. They are told
@@ -20,11 +20,11 @@ export const useLeaveIfFinished = (accountId: string): boolean => {
   const [addressed] = useAddressedStep();
   const [isRevisit] = useState(
     () =>
-      addressed !== null && Boolean(tryStorage((storage) => storage.getItem(markOf(accountId)))),
+      addressed !== null && Boolean(tryStorage(() => sessionStorage.getItem(markOf(accountId)))),
   );
   useEffect(() => {
     if (isRevisit) router.replace('/teams');
-    else tryStorage((storage) => storage.removeItem(markOf(accountId)));
+    else tryStorage(() => sessionStorage.removeItem(markOf(accountId)));
   }, [accountId, isRevisit, router]);
   return useIsHydrated() && isRevisit;
 };

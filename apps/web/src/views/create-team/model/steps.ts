@@ -1,5 +1,5 @@
 import type { ProfileValues } from '@alumni/domain/profiles';
-import { type TeamValues, createTeamSchema } from '@alumni/domain/teams';
+import type { TeamValues } from '@alumni/domain/teams';
 
 export interface WizardValues {
   /** Kept with the draft, so that coming back later resumes here. */
@@ -16,21 +16,22 @@ export const STEPS = {
   1: {
     title: 'Profile Setup',
     lead: 'First, a little about you. Only your teammates will see it.',
-    schema: createTeamSchema.pick({ profile: true }),
   },
   2: {
     title: 'Team Details',
     lead: 'Now the team. Four answers are enough, and the rest can wait.',
-    schema: createTeamSchema.pick({ team: true }),
   },
   3: {
     title: 'Plan Selection',
     lead: 'Last step. Look things over, then create your team.',
-    schema: createTeamSchema,
   },
 };
 
+export const loadSchema = async (step: Step) => (await import('./step-schemas')).STEP_SCHEMAS[step];
+
 /** A step cannot be reached, even through its address, before the earlier ones pass. */
-export const reachableStep = (wanted: Step, values: WizardValues): Step =>
-  STEP_NUMBERS.find((step) => step < wanted && !STEPS[step].schema.safeParse(values).success) ??
-  wanted;
+export const reachableStep = async (wanted: Step, values: WizardValues): Promise<Step> => {
+  for (const step of STEP_NUMBERS.filter((earlier) => earlier < wanted))
+    if (!(await loadSchema(step)).safeParse(values).success) return step;
+  return wanted;
+};

@@ -15,8 +15,16 @@ export const useStepInDraft = (form: UseFormReturn<WizardValues>, isLeaving: boo
   useEffect(() => {
     if (isLeaving) return;
     const values = form.getValues();
-    const step = reachableStep(addressed ?? values.step, values);
-    if (step !== values.step) form.setValue('step', step);
-    if (step !== addressed) void setAddressed(step, { history: 'replace' });
+    const wanted = addressed ?? values.step;
+    let isCurrent = true;
+    // Without its schemas the step stands: the server checks everything at the end.
+    void reachableStep(wanted, values)
+      .catch(() => wanted)
+      .then((step) => {
+        if (!isCurrent) return;
+        if (step !== values.step) form.setValue('step', step);
+        if (step !== addressed) void setAddressed(step, { history: 'replace' });
+      });
+    return () => void (isCurrent = false);
   }, [form, isLeaving, addressed, setAddressed]);
 };

@@ -8,11 +8,11 @@ import type { ProfileValues } from '@alumni/domain/profiles';
 import { blankTeam } from '@alumni/domain/teams';
 
 import { myTeamsQuery, useCreateTeam } from '@/entities/teams';
-import { useDraft, useSchemaForm } from '@/shared/form';
+import { replayEdits, useDraft, useSchemaForm } from '@/shared/form';
 import { paths } from '@/shared/routes';
 
 import { markFinished, useLeaveIfFinished } from './finished';
-import { STEPS, type WizardValues } from './steps';
+import { type WizardValues, loadSchema } from './steps';
 import { useAddressedStep, useStepInDraft } from './useStep';
 
 interface WizardOptions {
@@ -20,6 +20,12 @@ interface WizardOptions {
   profile: ProfileValues;
   onCodeLapsed: (reason: string) => void;
 }
+
+/** Joining another team changes the type that the form starts with, which would hide the answers. */
+const keepingType: typeof replayEdits = (start, base, draft) => {
+  const values = replayEdits(start, base, draft) as WizardValues;
+  return { ...values, profile: { ...values.profile, type: (draft as WizardValues).profile.type } };
+};
 
 export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) => {
   const router = useRouter();
@@ -51,11 +57,16 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
   };
 
   const { form, errors, isSubmitting, formProps } = useSchemaForm<WizardValues>({
-    schema: STEPS[step].schema,
+    schema: () => loadSchema(step),
     defaultValues: { step: 1, profile, team: blankTeam() },
     onSubmit: (values) => (step === 3 ? create(values) : void goTo(step === 2 ? 3 : 2)),
   });
-  const draft = useDraft(form, { accountId, name: 'create-team', press: creation.press });
+  const draft = useDraft(form, {
+    accountId,
+    name: 'create-team',
+    replay: keepingType,
+    press: creation.press,
+  });
   useStepInDraft(form, isLeaving);
 
   // Otherwise the next step would count as submitted, and find fault with every keystroke.

@@ -1,6 +1,7 @@
 import { redirect } from 'next/navigation';
 
 import { getAccountSettings } from '@alumni/core/accounts';
+import { getRosterProfile } from '@alumni/core/invitations';
 import { getAskedProfile, openInvitation } from '@alumni/core/joining';
 import { getStarterProfile } from '@alumni/core/profiles';
 import { audienceOf } from '@alumni/domain/invites';
@@ -33,8 +34,9 @@ const Page = async ({ searchParams }: SearchProps) => {
   if (standing === 'removed') return <RemovedPage team={team} />;
   if (standing === 'waiting') return <WaitingPage team={team} />;
 
-  const [request, lastProfile, { hasPassword }] = await Promise.all([
+  const [request, record, lastProfile, { hasPassword }] = await Promise.all([
     load(getAskedProfile, { teamId: team.id }),
+    load(getRosterProfile, key),
     load(getStarterProfile),
     load(getAccountSettings),
   ]);
@@ -45,7 +47,7 @@ const Page = async ({ searchParams }: SearchProps) => {
       team={team}
       inviteKey={key}
       audience={audience}
-      starter={starterFrom({ request, lastProfile }, audience)}
+      starter={starterFrom({ email: account.email, request, record, lastProfile }, audience)}
       skipsWelcome={!hasPassword}
     />
   );

@@ -87,3 +87,37 @@ it('opens the waitlist from Book a Demo when there is no such page', async () =>
   await user.click(button('Book a Demo'));
   expect(await screen.findByRole('dialog', {}, { timeout: 20_000 })).toHaveTextContent(/waitlist/i);
 });
+
+it('keeps the form through the other tab and through "Wrong address?"', async () => {
+  api.use(http.post('/api/auth/sign-up', () => HttpResponse.json({})));
+  const { user } = open();
+  await fillSignUp(user);
+  await user.click(screen.getByRole('checkbox'));
+  await user.click(screen.getByRole('tab', { name: 'Log In' }));
+  await user.click(screen.getByRole('tab', { name: 'Sign Up' }));
+  await user.click(button('Continue'));
+  await user.click(await screen.findByRole('button', { name: /Wrong address/ }));
+  expect(await screen.findByLabelText('Last name')).toHaveValue('Newcomer');
+  expect(screen.getByLabelText('Confirm password')).toHaveValue('go team 2027');
+});
+
+it('sends a whole code by itself once, and after a refusal waits to be asked', async () => {
+  const tried = [];
+  api.use(
+    http.post('/api/auth/sign-in-code', () => HttpResponse.json({})),
+    http.post('/api/auth/enter-code', async ({ request }) => {
+      tried.push(await request.json());
+      return refusal('invalid', 'Not right.', { code: 'Not right.' });
+    }),
+  );
+  const { user } = open({}, '?tab=log-in');
+  await user.type(screen.getByLabelText('Email'), 'al@example.test');
+  await user.click(button('Email Me a Code'));
+  const code = await screen.findByLabelText('6-digit code');
+  expect(code).toHaveAttribute('autocomplete', 'one-time-code');
+  await user.type(code, '123456');
+  await screen.findByText('Not right.');
+  await user.type(code, '{Backspace}7{Backspace}8{Enter}');
+  await screen.findByText('Not right.');
+  expect(tried.map(({ code }) => code)).toEqual(['123456', '123458']);
+});

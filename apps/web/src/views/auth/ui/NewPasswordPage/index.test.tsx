@@ -28,3 +28,14 @@ it('does not blame the link when the server is slow', async () => {
   await user.click(await screen.findByRole('button', { name: 'Retry' }));
   expect(await screen.findByLabelText('New password')).toBeVisible();
 });
+
+it('offers a new link when the form was left open for too long', async () => {
+  api.use(
+    http.get(ROUTE, () => HttpResponse.json({ email: 'al@example.test' })),
+    http.post(ROUTE, () => refusal('gone', 'Invalid or expired recovery link.')),
+  );
+  const { user } = renderInApp(<NewPasswordPage code="good" />);
+  await user.type(await screen.findByLabelText('New password'), 'go team 1');
+  await user.type(screen.getByLabelText('Confirm new password'), 'go team 1{Enter}');
+  expect(await screen.findByRole('link', { name: 'Get a New Link' })).toBeVisible();
+});

@@ -2,7 +2,7 @@ import { fireEvent, screen, waitFor } from '@testing-library/react';
 import { api, refusal } from '@tests/support/api';
 import { renderInApp } from '@tests/support/render';
 import { HttpResponse, http } from 'msw';
-import { beforeEach, expect, it } from 'vitest';
+import { beforeAll, beforeEach, expect, it } from 'vitest';
 
 import { blankProfile } from '@alumni/domain/profiles';
 
@@ -16,8 +16,11 @@ const COACH = {
   location: { text: 'Ely', placeId: null },
 };
 
+beforeAll(() => Promise.all([import('../LaterSteps'), import('../../model/step-schemas')]));
+
 beforeEach(() => {
   localStorage.clear();
+  sessionStorage.clear();
   api.use(
     http.get('/api/places', () => HttpResponse.json({ items: [] })),
     http.get('/api/schools', ({ request }) =>
@@ -28,7 +31,15 @@ beforeEach(() => {
 });
 
 const open = ({ search = '?step=2', ...props } = {}) =>
-  renderInApp(<CreateTeamPage accountId="a" hasPass starter={COACH} {...props} />, { search });
+  renderInApp(
+    <CreateTeamPage
+      account={{ id: 'a', email: 'a@example.test' }}
+      hasPass
+      starter={COACH}
+      {...props}
+    />,
+    { search },
+  );
 
 const fill = async (user, label, text) => {
   await user.click(await screen.findByLabelText(label));
@@ -53,6 +64,7 @@ const reachLastStep = async () => {
 it('holds each step until it passes, whatever the address says', async () => {
   const { user } = open({ search: '?step=3' });
   await screen.findByText('Team Details', { selector: 'h2' });
+  await screen.findByLabelText('Team name');
 
   await user.click(screen.getByText('Next'));
 
@@ -141,4 +153,14 @@ it('asks for a code on arrival without one, and leaves if none is given', async 
   await screen.findByLabelText('Early-access code');
   await user.keyboard('{Escape}');
   expect(router.replace).toHaveBeenCalledWith('/teams');
+});
+
+it('keeps its draft when joining another team has changed what it starts from', async () => {
+  const first = open({ search: '', starter: null });
+  await fill(first.user, 'Role', 'Head Coach');
+  first.unmount();
+
+  open({ search: '', starter: blankProfile('alumni') });
+
+  expect(await screen.findByLabelText('Role')).toHaveValue('Head Coach');
 });

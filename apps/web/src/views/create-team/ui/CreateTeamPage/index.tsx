@@ -3,20 +3,22 @@
 import { useRouter } from 'next/navigation';
 import { type MouseEvent, useState } from 'react';
 
+import type { Account } from '@alumni/domain/accounts';
 import { type ProfileValues, blankProfile } from '@alumni/domain/profiles';
 import { Button, PageTop, Skeleton } from '@alumni/ui';
 
 import { DraftNotice, LongForm } from '@/shared/form';
 import { useIsHydrated } from '@/shared/hooks';
-import { Link } from '@/shared/navigation';
+import { Link, dynamic } from '@/shared/navigation';
 import { EarlyAccessDialog } from '@/widgets/early-access';
 import { ProfileFields } from '@/widgets/profile-form';
-import { TeamFields } from '@/widgets/team-form';
 
 import { useWizard } from '../../model/useWizard';
-import { NamesakeWarning } from '../NamesakeWarning';
-import { PlanStep } from '../PlanStep';
 import { StepHeading } from '../StepHeading';
+
+const LaterSteps = dynamic(async () => (await import('../LaterSteps')).LaterSteps, {
+  loading: () => <Skeleton className="h-96" />,
+});
 
 /** Next turns into Create Team under the pointer, so a double click would skip the last step. */
 const ignoreSecondClick = (event: MouseEvent) => {
@@ -24,20 +26,22 @@ const ignoreSecondClick = (event: MouseEvent) => {
 };
 
 interface CreateTeamPageProps {
-  accountId: string;
+  account: Pick<Account, 'id' | 'email'>;
   hasPass: boolean;
   /** What the person has already told another team. */
   starter: ProfileValues | null;
 }
 
-export const CreateTeamPage = ({ accountId, hasPass, starter }: CreateTeamPageProps) => {
+export const CreateTeamPage = ({ account, hasPass, starter }: CreateTeamPageProps) => {
   const router = useRouter();
   const [codeRequest, setCodeRequest] = useState<{ reason?: string } | null>(hasPass ? null : {});
   const { form, errors, formProps, step, goBack, draft, isCreating, isLeaving } = useWizard({
-    accountId,
-    profile: starter ?? blankProfile('coach'),
+    accountId: account.id,
+    profile: starter ?? { ...blankProfile('coach'), contactEmail: account.email },
     onCodeLapsed: (reason) => setCodeRequest({ reason: `${reason} Everything you typed is kept.` }),
   });
+  const [hasGoneOn, setGoneOn] = useState(false);
+  if (step > 1 && !hasGoneOn) setGoneOn(true);
   const isHydrated = useIsHydrated();
   const finalLabel = isCreating ? 'Creating...' : 'Create Team';
 
@@ -80,13 +84,7 @@ export const CreateTeamPage = ({ accountId, hasPass, starter }: CreateTeamPagePr
           <div hidden={step !== 1}>
             <ProfileFields form={form} founder />
           </div>
-          <div hidden={step !== 2}>
-            <TeamFields
-              form={form}
-              warning={step === 2 && <NamesakeWarning control={form.control} />}
-            />
-          </div>
-          {step === 3 && <PlanStep control={form.control} />}
+          {hasGoneOn && <LaterSteps form={form} step={step} />}
         </LongForm>
       ) : (
         <div role="status" aria-label="Loading" className="space-y-6">

@@ -36,3 +36,12 @@ it('keeps a refused code, with the reason and the focus', async () => {
   expect(screen.getByLabelText('Invite code')).toHaveValue('ABC234');
   expect(screen.getByLabelText('Invite code')).toHaveFocus();
 });
+
+it('takes a pasted link for students, with the full stop of its sentence', async () => {
+  const router = await enter('http://127.0.0.1:3000/invite/K7QX2M9ZW4HB?as=student.', () =>
+    HttpResponse.json({ team: { id: 't' }, standing: 'invited' }),
+  );
+  await waitFor(() =>
+    expect(router.push).toHaveBeenCalledWith('/join-team/profile?token=K7QX2M9ZW4HB&as=student'),
+  );
+});

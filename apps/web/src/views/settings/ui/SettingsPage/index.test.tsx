@@ -53,3 +53,23 @@ it('names the teams that go with the account, and stays open if deletion fails',
   await user.type(within(dialog).getByLabelText('Your password'), 'go team 2027{Enter}');
   expect(await within(dialog).findByRole('alert')).toHaveTextContent('Error deleting account.');
 });
+
+it('shows a team that would now go too, and only then sends it along', async () => {
+  const sent = [];
+  api.use(
+    http.delete('/api/account', async ({ request }) => {
+      sent.push((await request.json()).teamIds);
+      return refusal('conflict', 'Nothing has been deleted yet.');
+    }),
+  );
+  const ownedTeams = [];
+  const user = await open(ownedTeams);
+  await user.click(screen.getByRole('button', { name: 'Delete Account' }));
+  ownedTeams.push({ id: 'team-1', title: 'Archery', hasOtherMembers: false });
+  const dialog = within(screen.getByRole('alertdialog'));
+  await user.type(dialog.getByLabelText('Your password'), 'go team 2027{Enter}');
+  await dialog.findByText('Nothing has been deleted yet.');
+  expect(dialog.getByText('Archery')).toBeVisible();
+  await user.click(dialog.getByRole('button', { name: 'Delete My Account' }));
+  await waitFor(() => expect(sent).toEqual([[], ['team-1']]));
+});

@@ -138,7 +138,7 @@ describe('drafts', () => {
     });
     await expired.fill('Company', 'Acme');
     await expired.save();
-    expect(await screen.findByRole('link', { name: /Log in/ })).toBeVisible();
+    expect(await screen.findByRole('alert')).toBeVisible();
 
     const { save, onSave } = open();
     await save();
