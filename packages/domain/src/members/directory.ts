@@ -1,11 +1,12 @@
 import type { Page } from '../paging';
 import type { Role } from '../permissions';
 import type { ShownAnswers } from '../profiles';
+import type { SearchReading } from '../search';
 import type { MemberSummary, MemberType } from './member';
 
 export const DIRECTORY_PAGE_SIZE = 48;
 
-/** As a list's `type`: the first type that has a match. */
+/** As a list's `type`: the type that has a search's best match, or else the first with anyone. */
 export const FIRST_WITH_MATCHES = 'first';
 
 /** What a search reads beyond the lines of a card. */
@@ -35,6 +36,8 @@ export interface MemberCard extends MemberSummary, Partial<MemberDetails> {
   location: string | null;
   /** From `near`, to the nearest mile. */
   miles?: number;
+  /** Which of their places lies in the metro that the search names. */
+  inMetro?: 'location' | 'hometown' | null;
 }
 
 export interface MemberPage extends Page<MemberCard> {
@@ -43,6 +46,7 @@ export interface MemberPage extends Page<MemberCard> {
   counts: Record<MemberType, number>;
   /** The names of the places that the filter's `near` and `place` refer to, by id. */
   placeLabels: Record<string, string>;
+  search: SearchReading;
 }
 
 /** `photoId` is the current photo alone. What the member keeps from the one asking is null. */

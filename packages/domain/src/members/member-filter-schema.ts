@@ -1,6 +1,8 @@
 import * as z from 'zod';
 
 import { requiredText, searchText } from '../fields';
+import { OFFERS } from '../profiles/choices';
+import { yearSpan } from '../years';
 import { MEMBER_TYPES } from './member';
 import { DEFAULT_NEAR_MILES, FILTER_LIMITS, NEAR_MILES, PLACE_KINDS } from './member-filter';
 
@@ -28,6 +30,14 @@ const choices = <Value>(item: z.ZodType<Value>, most: number = FILTER_LIMITS.cho
   );
 
 const place = wholeNumber('Please pick the place again');
+const YEAR_MESSAGE = 'Class year must be a year, a range of years or a decade';
+const yearsOrSpan = z.union(
+  [
+    wholeNumber(YEAR_MESSAGE),
+    z.string().transform(yearSpan).pipe(z.array(z.number()).min(1, YEAR_MESSAGE)),
+  ],
+  YEAR_MESSAGE,
+);
 const textChoices = choices(requiredText('A filter is required', FILTER_LIMITS.choiceLength));
 const MILES_MESSAGE = `The distance must be one of ${NEAR_MILES.join(', ')} miles`;
 
@@ -37,7 +47,8 @@ export const memberFilterSchema = z.object({
   type: optionalParameter(z.enum(MEMBER_TYPES, 'Choose student, alumni or coach').nullable(), null),
   mentor: flagParameter,
   seeking: flagParameter,
-  year: choices(wholeNumber('Class year must be a year')),
+  offer: choices(z.enum(OFFERS, `Choose from ${OFFERS.join(', ')}`)),
+  year: choices(yearsOrSpan, FILTER_LIMITS.years).transform((spans) => [...new Set(spans.flat())]),
   company: textChoices,
   industry: textChoices,
   major: textChoices,

@@ -1,3 +1,4 @@
+import type { Offer } from '../profiles';
 import type { MemberType } from './member';
 
 /** Where people live now, a student's being their hometown; or everyone's hometown. */
@@ -10,14 +11,14 @@ export const DEFAULT_NEAR_MILES = 50;
 export const TEXT_FACETS = ['company', 'industry', 'major', 'position'] as const;
 export type TextFacet = (typeof TEXT_FACETS)[number];
 
-export const FACETS = ['year', 'place', ...TEXT_FACETS] as const;
+export const FACETS = ['year', 'place', ...TEXT_FACETS, 'offer'] as const;
 export type Facet = (typeof FACETS)[number];
 
-/** `distance` needs `near`. */
-export const MEMBER_SORTS = ['newest', 'oldest', 'distance'] as const;
+/** `best` needs a search and `distance` needs `near`; without, they are `newest`. */
+export const MEMBER_SORTS = ['best', 'newest', 'oldest', 'distance'] as const;
 export type MemberSort = (typeof MEMBER_SORTS)[number];
 
-export const FILTER_LIMITS = { choices: 60, places: 500, choiceLength: 200 } as const;
+export const FILTER_LIMITS = { choices: 60, years: 200, places: 500, choiceLength: 200 } as const;
 
 /**
  * Which members are wanted, under the same names in a page's URL and in a route's query.
@@ -29,6 +30,8 @@ export interface MemberFilter extends Record<TextFacet, string[]> {
   type: MemberType | null;
   mentor: boolean;
   seeking: boolean;
+  /** What alumni are glad to be asked for. */
+  offer: Offer[];
   year: number[];
   /** Played with the member who is asking. */
   teammates: boolean;

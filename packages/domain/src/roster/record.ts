@@ -1,6 +1,7 @@
 import type { InvitationState } from '../invitations';
 import type { MemberSummary } from '../members';
 import type { Page } from '../paging';
+import type { SearchReading } from '../search';
 import { seasonYears, shortYear } from '../years';
 import type { PrivateField, RosterTextField } from './columns';
 
@@ -35,7 +36,8 @@ export type RecordGlimpse = Pick<
   'id' | 'name' | 'formerName' | 'shownYear' | 'position' | 'highSchool'
 >;
 
-export const ROSTER_SORTS = ['newest', 'oldest', 'name'] as const;
+/** Without a search, `best` is `newest`. */
+export const ROSTER_SORTS = ['best', 'newest', 'oldest', 'name'] as const;
 
 export type RosterSort = (typeof ROSTER_SORTS)[number];
 
@@ -43,6 +45,7 @@ export interface RosterPage extends Page<RosterRecord> {
   /** How many records the search finds. */
   total: number;
   rosterSize: number;
+  search: SearchReading;
 }
 
 export interface RosterPreview {

@@ -1,68 +1,97 @@
 import { parseJerseys } from '../members/jerseys';
 import { fold } from '../text';
-import { isClassYear, parseClassYear } from '../years';
-import { SEARCH_TAGS as TAGS } from './search-tags';
-
-/** One demand of a search: it is met by text that holds all of `words`, or by any of `tags`. */
-export interface SearchTerm {
-  words: string[];
-  tags: string[];
-}
+import { isClassYear } from '../years';
+import { type PlaceReader, readPhrase, readWord } from './read-phrase';
+import { SEARCH_TAGS } from './search-tags';
+import { type SearchTerm, piecesOf } from './search-term';
+import { wordsOf } from './search-words';
 
 /** The words of a typed question that say nothing about who is wanted. */
 const FILLER = new Set(
-  'a an and anyone are as at for from in is live lives of on our team that the to was who with wore work works'.split(
-    ' ',
-  ),
+  `a an and any anyone are as at find for from i in is live lives living looking me near of on our people someone
+  team that the to was who with wore work working works`.split(/\s+/),
 );
 
-const TEAMMATES = /^(?:when i played|played with me)$/;
-const JERSEY_IN_WORDS = /^(?:number|jersey|no\.) (\d+)$/;
-const CLASS_OF = /^(?:class of '?|')(\d\d|\d{4})$/;
-const MENTORING: [RegExp, string[]][] = [
-  [/^(?:will |open to )?mentor(?:s|ing)?$/, [TAGS.mentor]],
-  [/^(?:mentees?|seeking mentorship)$/, [TAGS.mentee]],
-  [/^mentorship$/, [TAGS.mentor, TAGS.mentee]],
-];
+const LONGEST_PHRASE = 6;
 
-/** A phrase that is read as one, or else a word. */
-const PIECE =
-  /(?:when i played|played with me|(?:will|open to) mentor(?:ing)?|seeking mentorship|class of '?\d+|(?:number|jersey|no\.) \d+)[?.,]*(?= |$)|\S+/g;
+const term = (at: number[], meaning: Partial<SearchTerm>): SearchTerm => ({
+  at,
+  spellings: [],
+  within: 'text',
+  tags: [],
+  lesserTags: [],
+  ...meaning,
+});
 
-const withoutPunctuation = (piece: string) =>
-  piece.replace(/^["“”(,]+|["“”),;?!.]+$/g, '') || piece;
-
-const tagsFor = (piece: string): string[] => {
-  if (TEAMMATES.test(piece)) return [TAGS.teammate];
-  const jersey = JERSEY_IN_WORDS.exec(piece)?.[1] ?? /^\d{1,3}$/.exec(piece)?.[0];
-  if (jersey) return [TAGS.jersey(jersey)];
-  const year = parseClassYear(CLASS_OF.exec(piece)?.[1] ?? '');
-  if (year) return [TAGS.classOf(year)];
-  return MENTORING.find(([pattern]) => pattern.test(piece))?.[1] ?? [];
-};
+const trimmed = (phrase: string) => phrase.replace(/^["“”(,]+|["“”),;?!.]+$/g, '');
 
 const isYear = (piece: string) => /^\d{4}$/.test(piece) && isClassYear(Number(piece));
 
-/** What a typed line asks for. Every term must be met; no terms means everyone. */
-export const parseSearch = (typed: string): SearchTerm[] => {
-  const line = fold(typed);
-  const pieces = [...new Set(line.match(PIECE)?.map(withoutPunctuation))];
-
+/** All the line's jersey numbers, as one term that any of them meets. */
+const jerseyTerm = (pieces: string[]): SearchTerm | undefined => {
+  const words = pieces.map(trimmed);
+  const isLabel = (at: number) =>
+    /^(jersey|number|no)$/.test(words[at] ?? '') &&
+    words[at - 1] !== 'new' &&
+    /^#?\d{1,3}(,|$)/.test(words[at + 1] ?? '');
   // After a leading #, "12, 44" is a list of jerseys, but a year is still a year.
-  const startsWithJersey = line.startsWith('#');
-  const isJersey = (piece: string) =>
-    /^#\d/.test(piece) || (startsWithJersey && /^[#\d,]+$/.test(piece) && !isYear(piece));
-  const jerseys = pieces.filter(isJersey);
-  const others = pieces.filter((piece) => !isJersey(piece));
-  const telling = others.filter((piece) => !FILLER.has(piece));
+  const isList = words[0]?.startsWith('#') === true || isLabel(0);
+  const at = [...words.keys()].filter((index) => {
+    const word = words[index] ?? '';
+    const isListed = isList && /^[#\d,]+$/.test(word) && !isYear(word);
+    return /^#\d/.test(word) || isListed || isLabel(index) || isLabel(index - 1);
+  });
+  if (at.length === 0) return undefined;
 
-  const terms = (telling.length + jerseys.length > 0 ? telling : others).map((piece) => ({
-    words: piece.split(' '),
-    tags: tagsFor(piece),
-  }));
-  if (jerseys.length === 0) return terms;
-  // Further along a line, "#1" may also be text, as in "ranked #1".
-  const words = startsWithJersey ? [] : jerseys.map((piece) => piece.slice(1));
-  const asText = words.length > 0 ? ['#', ...words] : [];
-  return [{ words: asText, tags: parseJerseys(jerseys.join(' ')).map(TAGS.jersey) }, ...terms];
+  const typed = at.map((index) => words[index]).join(' ');
+  const numbers = parseJerseys(typed);
+  return term(at, {
+    tags: numbers.map(SEARCH_TAGS.jersey),
+    // Further along a line, "#1" may also be text, as in "ranked #1".
+    spellings: isList || at.some(isLabel) ? [] : [wordsOf(typed)],
+    chip: `Jersey #${numbers.join(', #')}`,
+  });
+};
+
+/** The longest phrase with a meaning that starts at the first of these pieces, or else that word. */
+const nextTerm = (pieces: string[], at: number[], readPlace?: PlaceReader): SearchTerm => {
+  const textOf = (indexes: number[]) => trimmed(indexes.map((index) => pieces[index]).join(' '));
+  for (let length = Math.min(LONGEST_PHRASE, at.length); length > 0; length--) {
+    const meaning = readPhrase(textOf(at.slice(0, length)), readPlace);
+    if (meaning) return term(at.slice(0, length), meaning);
+  }
+  const word = textOf(at.slice(0, 1));
+  // "J. P. Morgan" is "JP Morgan".
+  const afterInitials = at.findIndex((index) => !/^\p{L}\.?$/u.test(pieces[index] ?? ''));
+  const initials = afterInitials === -1 ? at : at.slice(0, afterInitials);
+  if (initials.length > 1)
+    return term(initials, {
+      spellings: [[wordsOf(textOf(initials)).join('')], wordsOf(textOf(initials))],
+    });
+  return term(at.slice(0, 1), { ...readWord(word), isFiller: FILLER.has(word) });
+};
+
+const asksForSomething = ({ spellings, tags, chip, isFiller }: SearchTerm) =>
+  spellings.length > 0 || tags.length > 0 || chip !== undefined || isFiller;
+
+/**
+ * What a typed line asks for. Every term but a filler must be met; no terms means everyone.
+ * Without `readPlace`, the place in "near Chicago" is text.
+ */
+export const parseSearch = (line: string, readPlace?: PlaceReader): SearchTerm[] => {
+  const pieces = piecesOf(line).map(fold);
+  const jersey = jerseyTerm(pieces);
+  const read = jersey ? [jersey] : [];
+  let unread = [...pieces.keys()].filter((at) => !jersey?.at.includes(at));
+  while (unread.length > 0) {
+    const next = nextTerm(pieces, unread, readPlace);
+    read.push(next);
+    unread = unread.slice(next.at.length);
+  }
+
+  const terms = read.filter(asksForSomething);
+  // A line of punctuation finds nobody, rather than everybody.
+  if (terms.length === 0) return read.slice(0, 1);
+  const hasOnlyFiller = terms.every(({ isFiller }) => isFiller);
+  return hasOnlyFiller ? terms.map((each) => ({ ...each, isFiller: false })) : terms;
 };

@@ -21,22 +21,38 @@ export interface Match {
   score: number;
 }
 
-/**
- * The teammates to suggest, best first: the top eight, or every strong match if there are more.
- * Up to one point of chance varies the order, and holds still for a viewer all `day`.
- */
-export const choosePicks = (me: Traits, team: readonly Traits[], day: string): Match[] => {
+/** One page of a viewer's picks. */
+export interface PickPage {
+  /** Up to one point of chance varies the order, and holds still for a viewer all day. */
+  day: string;
+  /** The last score of the page before; Infinity on the first. */
+  below: number;
+  size: number;
+}
+
+/** The page's best matches, best first. A large team comes in parts, each with the best `soFar`. */
+export const bestMatches = (
+  me: Traits,
+  teammates: readonly Traits[],
+  { day, below, size }: PickPage,
+  soFar: Match[] = [],
+): Match[] => {
   const luck = mix(day + me.member.id);
-  const matches: Match[] = [];
-  for (const them of team) {
+  const toBeat = soFar[size - 1]?.score ?? 0;
+  const matches = [...soFar];
+  for (const them of teammates) {
     if (!maySuggest(me, them)) continue;
     const { points, hasReason } = scoreMatch(me, them);
-    if (points >= LOWEST_SCORE && hasReason)
-      matches.push({ them, score: points + mix(them.member.id, luck) / 2 ** 32 });
+    if (points < LOWEST_SCORE || points + 1 < toBeat || !hasReason) continue;
+    const score = points + mix(them.member.id, luck) / 2 ** 32;
+    if (score < below) matches.push({ them, score });
   }
-  const strong = matches.filter(({ score }) => score >= STRONG_SCORE);
-  const best = (list: Match[]) => list.sort((a, b) => b.score - a.score);
-  return strong.length >= TOP_PICKS_SHOWN ? best(strong) : best(matches).slice(0, TOP_PICKS_SHOWN);
+  // The top eight are always shown, and after them only strong matches.
+  const alwaysShown = below === Infinity ? TOP_PICKS_SHOWN : 0;
+  return matches
+    .sort((a, b) => b.score - a.score)
+    .slice(0, size)
+    .filter(({ score }, at) => at < alwaysShown || score >= STRONG_SCORE);
 };
 
 export const describePick = (me: Traits, { them, score }: Match): TopPick => ({

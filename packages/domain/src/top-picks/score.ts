@@ -1,20 +1,21 @@
-import type { Phrase, Traits } from './traits';
+import { type Answer, alike, same } from './answers';
+import type { Traits } from './traits';
 
-type Answer = Phrase | null;
+const onlyAlike = (a: Answer | null, b: Answer | null) => !same(a, b) && alike(a, b);
 
-const same = (a: Answer, b: Answer) => a !== null && a.folded === b?.folded;
+const isLong = (answer: Answer | null) => answer !== null && answer.text.length > 5;
 
-const similar = (a: Answer, b: Answer) =>
-  same(a, b) || (a !== null && b !== null && a.stems.some((stem) => b.stems.includes(stem)));
+const MOST_INTERESTS_NAMED = 3;
 
-const onlySimilar = (a: Answer, b: Answer) => !same(a, b) && similar(a, b);
+const sharedInterests = (me: Traits, them: Traits) =>
+  (them.interests?.items ?? [])
+    .filter((item) => me.interests?.items.includes(item))
+    .slice(0, MOST_INTERESTS_NAMED)
+    .join(', ');
 
-const isLong = (answer: Answer) => answer !== null && answer.text.length > 5;
-
-/** A place that its owner hides counts for nothing, so no reason or score can give it away. */
 const nearness = (me: Traits, them: Traits, which: 'location' | 'hometown') => {
   const [mine, theirs] = [me[which], them[which]];
-  if (them.hidePlaces || !mine || !theirs) return null;
+  if (!mine || !theirs) return null;
   if (mine.key === theirs.key) return 'city';
   return mine.area !== null && mine.area === theirs.area ? 'area' : null;
 };
@@ -24,13 +25,13 @@ const isMentoringPair = ({ member: a }: Traits, { member: b }: Traits) =>
 
 const aimsAt = (student: Traits, alumnus: Traits) =>
   student.member.type === 'student' &&
-  (similar(student.goals, alumnus.industries) || similar(student.major, alumnus.industries));
+  (alike(student.goals, alumnus.industries) || alike(student.major, alumnus.industries));
 
 interface Rule {
   points: number;
   holds: (me: Traits, them: Traits) => boolean;
   /** Absent where the points are no reason to meet. */
-  reason?: (them: Traits) => string;
+  reason?: (them: Traits, me: Traits) => string;
 }
 
 const says = (label: string, answer: { text: string } | null) => `${label}: ${answer?.text ?? ''}`;
@@ -39,24 +40,24 @@ const says = (label: string, answer: { text: string } | null) => `${label}: ${an
 const RULES: Rule[] = [
   {
     points: 30,
-    holds: (me, them) => similar(me.major, them.major),
+    holds: (me, them) => alike(me.major, them.major),
     reason: (them) => says('Similar major', them.major),
   },
   {
     points: 25,
-    holds: (me, them) => similar(me.goals, them.occupation),
+    holds: (me, them) => alike(me.goals, them.occupation),
     reason: (them) => says('Fits your goals', them.occupation),
   },
   {
     points: 25,
-    holds: (me, them) => similar(them.goals, me.occupation),
+    holds: (me, them) => alike(them.goals, me.occupation),
     reason: () => 'Aims for your line of work',
   },
   {
     points: 20,
     holds: (me, them) =>
-      isLong(me.interests) && isLong(them.interests) && similar(me.interests, them.interests),
-    reason: () => 'Shared interests',
+      isLong(me.interests) && isLong(them.interests) && alike(me.interests, them.interests),
+    reason: (them, me) => `Shared interests: ${sharedInterests(me, them)}`,
   },
   {
     points: 20,
@@ -65,7 +66,7 @@ const RULES: Rule[] = [
   },
   {
     points: 15,
-    holds: (me, them) => onlySimilar(me.position, them.position),
+    holds: (me, them) => onlyAlike(me.position, them.position),
     reason: (them) => says('Similar position', them.position),
   },
   {
@@ -95,7 +96,7 @@ const RULES: Rule[] = [
   },
   {
     points: 10,
-    holds: (me, them) => onlySimilar(me.occupation, them.occupation),
+    holds: (me, them) => onlyAlike(me.occupation, them.occupation),
     reason: (them) => says('Similar career', them.occupation),
   },
   {
@@ -105,7 +106,7 @@ const RULES: Rule[] = [
   },
   {
     points: 10,
-    holds: (me, them) => similar(me.industries, them.industries),
+    holds: (me, them) => alike(me.industries, them.industries),
     reason: (them) => says('Industry ties', them.industries),
   },
   {
@@ -136,5 +137,8 @@ export const scoreMatch = (me: Traits, them: Traits): { points: number; hasReaso
   return { points, hasReason };
 };
 
-export const reasonsFor = (me: Traits, them: Traits): string[] =>
-  RULES.flatMap(({ holds, reason }) => (reason && holds(me, them) ? reason(them) : []));
+export const reasonsFor = (me: Traits, them: Traits): string[] => [
+  ...new Set(
+    RULES.flatMap(({ holds, reason }) => (reason && holds(me, them) ? reason(them, me) : [])),
+  ),
+];

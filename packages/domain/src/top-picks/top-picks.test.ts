@@ -1,7 +1,9 @@
+import { readFileSync } from 'node:fs';
+
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
-import { choosePicks, describePick, toTraits } from '.';
+import { bestMatches, describePick, traitsReader } from '.';
 import { reasonsFor, scoreMatch } from './score';
 
 const NOWHERE = { text: null, placeId: null, area: null };
@@ -9,18 +11,18 @@ const CHICAGO = { text: 'Chicago, IL', placeId: 1, area: 'US-IL' };
 const PEORIA = { text: 'Peoria, IL', placeId: 2, area: 'US-IL' };
 
 const traits = (facts) =>
-  toTraits([
-    {
-      id: 'them',
-      type: 'alumni',
-      photoId: null,
-      hometown: NOWHERE,
-      location: NOWHERE,
-      hidePlaces: false,
-      hasLink: false,
-      ...facts,
-    },
-  ])[0];
+  traitsReader()({
+    id: 'them',
+    type: 'alumni',
+    photoId: null,
+    hometown: NOWHERE,
+    location: NOWHERE,
+    hasLink: false,
+    ...facts,
+  });
+
+const choosePicks = (viewer, team, day) =>
+  bestMatches(viewer, team, { day, below: Infinity, size: 100 });
 
 /** Three facts each, with nothing in common. */
 const me = (facts = {}) =>
@@ -73,17 +75,11 @@ describe('the score', () => {
     ['the same state', { location: CHICAGO }, { location: PEORIA }, SAME_TYPE + 10],
     ['the same hometown', { hometown: PEORIA }, { hometown: PEORIA }, SAME_TYPE + 15],
     ['the same home state', { hometown: CHICAGO }, { hometown: PEORIA }, SAME_TYPE + 8],
-    [
-      'hidden places',
-      { location: CHICAGO, hometown: PEORIA },
-      { location: CHICAGO, hometown: PEORIA, hidePlaces: true },
-      SAME_TYPE,
-    ],
     ['the same occupation', { occupation: 'Teacher' }, { occupation: 'teacher' }, SAME_TYPE + 15],
     [
       'a similar career',
       { occupation: 'Civil Engineer' },
-      { occupation: 'Software Engineer' },
+      { occupation: 'Structural Engineer' },
       SAME_TYPE + 10,
     ],
     ['the same company', { company: 'Ottergrid' }, { company: 'OTTERGRID' }, SAME_TYPE + 10],
@@ -112,6 +108,46 @@ describe('the score', () => {
   });
 });
 
+describe('the reasons', () => {
+  const COMPARED = {
+    goal: ['futureGoals', 'occupation'],
+    career: ['occupation'],
+    industry: ['industries'],
+  };
+  const reasons = (kind, mine, theirs) => {
+    const [myField, theirField = myField] = COMPARED[kind] ?? [kind];
+    return reasonsFor(traits({ id: 'me', [myField]: mine }), traits({ [theirField]: theirs }));
+  };
+  const DOCTOR = 'Go to medical school and help people';
+
+  it.each([
+    ['goal', DOCTOR, 'Physician', ['Fits your goals: Physician']],
+    ['goal', DOCTOR, 'High School Teacher', []],
+    ['goal', DOCTOR, 'People Operations', []],
+    ['goal', 'Go to law school', 'Lawyer', ['Fits your goals: Lawyer']],
+    ['interests', 'Hiking, spending time with friends', 'Spending weekends fixing cars', []],
+    ['interests', 'I love to hike', 'Hiking, cars', ['Shared interests: hiking']],
+    ['major', 'Physical Education', 'Physical Chemistry', []],
+    ['career', 'Real Estate Agent', 'FBI Special Agent', []],
+    ['company', 'N/A', 'N/A', []],
+    ['company', 'Self-employed', 'Self-employed', []],
+  ])('%s: %s with %s', (kind, mine, theirs, expected) => {
+    expect(reasons(kind, mine, theirs)).toEqual(expected);
+  });
+
+  it('are nearly all true, and miss few, on the labelled pairs', () => {
+    const pairs = readFileSync(new URL('fixtures/labelled-pairs.txt', import.meta.url), 'utf8')
+      .split('\n')
+      .filter((line) => line.includes('|'))
+      .map((line) => line.split('|'));
+    const given = pairs.filter((pair) => reasons(...pair).length > 0);
+    const isTrue = (pair) => pair[3] === 'yes';
+    const right = given.filter(isTrue).length;
+    expect(right / given.length, 'precision').toBeGreaterThanOrEqual(0.95);
+    expect(right / pairs.filter(isTrue).length, 'recall').toBeGreaterThanOrEqual(0.85);
+  });
+});
+
 describe('the picks', () => {
   const many = (count, facts) =>
     Array.from({ length: count }, (_, index) => them({ id: `${facts.major}${index}`, ...facts }));
@@ -126,6 +162,14 @@ describe('the picks', () => {
       many(11, strong)
         .map(({ member }) => member.id)
         .sort(),
+    );
+  });
+
+  it('are the same when the team is read in parts', () => {
+    const [first, second] = [many(20, weak), many(30, strong)];
+    const page = { day: 'today', below: Infinity, size: 9 };
+    expect(bestMatches(me(), first, page, bestMatches(me(), second, page))).toEqual(
+      bestMatches(me(), [...first, ...second], page),
     );
   });
 

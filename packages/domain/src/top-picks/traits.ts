@@ -1,5 +1,7 @@
 import type { MemberSummary } from '../members';
 import { fold } from '../text';
+import { isNonAnswer } from '../vocabulary';
+import { type Answer, READERS } from './answers';
 
 type Text = string | null;
 
@@ -10,6 +12,7 @@ interface PlaceFacts {
   area: Text;
 }
 
+/** Places that their owner hides must be null, so that no reason or score can give them away. */
 export interface PickFacts extends MemberSummary {
   major: Text;
   position: Text;
@@ -18,72 +21,47 @@ export interface PickFacts extends MemberSummary {
   occupation: Text;
   company: Text;
   industries: Text;
-  hometown: PlaceFacts;
-  location: PlaceFacts;
-  hidePlaces: boolean;
+  hometown: PlaceFacts | null;
+  location: PlaceFacts | null;
   hasLink: boolean;
 }
 
-export interface Phrase {
-  text: string;
-  folded: string;
-  /** Its telling words, each cut to a stem. */
-  stems: string[];
-}
+const toPlace = (place: PlaceFacts | null) =>
+  place?.text && !isNonAnswer(place.text)
+    ? { text: place.text, key: place.placeId ?? fold(place.text), area: place.area }
+    : null;
 
-/** Words that two people can share while having nothing in common. */
-const FILLER = new Set(
-  `about also arts assistant associate being chief director enjoy field from general have head hope hoping
-  into junior lead left like love major manager maybe more other outside playing right science sciences
-  senior some someday specialist studies that their them then things this time very want watching when
-  will with work working would`.split(/\s+/),
-);
-
-/** Joins "finance" with "financial", and "teacher" with "teaching". */
-const stemOf = (word: string) => word.replace(/(?<=.{4})(ial|ering|ing|ers?|es?|s)$/, '');
-
-const toPhrase = (text: string): Phrase => {
-  const folded = fold(text);
-  const words = folded
-    .split(/[^\p{L}\p{N}]+/u)
-    .filter((word) => word.length > 3 && !FILLER.has(word));
-  return { text, folded, stems: [...new Set(words.map(stemOf))] };
-};
-
-/** Prepares profiles for comparing. Teammates repeat each other's answers, so each is worked out once. */
-export const toTraits = (profiles: PickFacts[]) => {
-  const known = new Map<string, Phrase>();
-  const phrase = (text: Text) => {
+/** Prepares profiles for comparing. Teammates repeat each other's answers, so each is read once. */
+export const traitsReader = () => {
+  const known = new Map<string, Answer | null>();
+  const read = (kind: keyof typeof READERS, text: Text) => {
     if (!text) return null;
-    const found = known.get(text) ?? toPhrase(text);
-    known.set(text, found);
-    return found;
+    const key = `${kind} ${text}`;
+    if (!known.has(key)) known.set(key, isNonAnswer(text) ? null : READERS[kind](text));
+    return known.get(key) ?? null;
   };
-  const place = ({ text, placeId, area }: PlaceFacts) =>
-    text ? { text, key: placeId ?? fold(text), area } : null;
 
-  return profiles.map((facts) => {
-    const { id, type, firstName, lastName, classYear, photoId, hidePlaces, hasLink } = facts;
+  return (facts: PickFacts) => {
+    const { id, type, firstName, lastName, classYear, photoId, hasLink } = facts;
     const answers = {
-      major: phrase(facts.major),
-      position: phrase(facts.position),
-      interests: phrase(facts.interests),
-      goals: phrase(facts.futureGoals),
-      occupation: phrase(facts.occupation),
-      company: phrase(facts.company),
-      industries: phrase(facts.industries),
-      hometown: place(facts.hometown),
-      location: place(facts.location),
+      major: read('subject', facts.major),
+      position: read('position', facts.position),
+      interests: read('interests', facts.interests),
+      goals: read('work', facts.futureGoals),
+      occupation: read('work', facts.occupation),
+      company: read('company', facts.company),
+      industries: read('subject', facts.industries),
+      hometown: toPlace(facts.hometown),
+      location: toPlace(facts.location),
     };
     const member: MemberSummary = { id, type, firstName, lastName, classYear, photoId };
     return {
       member,
-      hidePlaces,
       hasLink,
       factCount: Object.values(answers).filter(Boolean).length,
       ...answers,
     };
-  });
+  };
 };
 
-export type Traits = ReturnType<typeof toTraits>[number];
+export type Traits = ReturnType<ReturnType<typeof traitsReader>>;

@@ -1,2 +1,3 @@
 export * from './class-year';
 export * from './seasons';
+export * from './year-span';

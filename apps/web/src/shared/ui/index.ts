@@ -7,3 +7,4 @@ export * from './PagedList';
 export * from './Rows';
 export * from './ShowMore';
 export * from './StepNumber';
+export * from './DroppedWords';

@@ -10,14 +10,18 @@ import {
   type TextFacet,
   memberFilterSchema,
 } from '@alumni/domain/members';
+import { OFFERS, OFFER_LABELS } from '@alumni/domain/profiles';
+import { SEARCH_TAGS } from '@alumni/domain/search';
 import { fold } from '@alumni/domain/text';
+import { yearSpan } from '@alumni/domain/years';
 
 import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
 import { holdsText } from '../../platform/search';
-import { FACET_FIELDS, facetValues } from './facet-values';
-import { type Viewer, matchingMembers } from './matching-members';
+import { FACET_FIELDS, facetKey, facetLabel } from './facet-values';
+import { matchingMembers } from './matching-members';
 import { pinOf } from './member-places';
+import type { Viewer } from './member-search';
 
 const MOST_CHOICES = 40;
 const LIMIT = Prisma.raw(`LIMIT ${MOST_CHOICES + 1}`);
@@ -39,8 +43,22 @@ const countYears = async ({ filter, viewer, find }: Counting): Promise<FacetCoun
     SELECT class_year AS value, class_year::text AS label, count(*)::int
     FROM (${matchingMembers(Prisma.sql`m.class_year`, filter, viewer)}) m
     WHERE class_year IS NOT NULL GROUP BY class_year ORDER BY class_year DESC`);
-  const digits = find.replace(/\D/g, '');
-  return { items: years.filter(({ label }) => label.includes(digits)), hasMore: false };
+  const [span, digits] = [yearSpan(find), find.replace(/\D/g, '')];
+  const isSought = ({ value, label }: FacetChoice) =>
+    span.length > 0 ? span.includes(Number(value)) : label.includes(digits);
+  return { items: years.filter(isSought), hasMore: false };
+};
+
+const countOffers = async ({ filter, viewer, find }: Counting): Promise<FacetCounts> => {
+  const tags = await selectPrepared<{ tag: string; count: number }>(Prisma.sql`
+    SELECT tag, count(*)::int FROM (${matchingMembers(Prisma.sql`m.search_tags`, filter, viewer)}) m,
+      unnest(search_tags) tag WHERE tag = ANY (${OFFERS.map(SEARCH_TAGS.offer)}::text[]) GROUP BY tag`);
+  const choices = OFFERS.map((offer) => ({
+    value: offer,
+    label: OFFER_LABELS[offer],
+    count: tags.find(({ tag }) => tag === SEARCH_TAGS.offer(offer))?.count ?? 0,
+  }));
+  return firstChoices(choices.filter(({ label }) => fold(label).includes(find)));
 };
 
 const countPlaces = async ({ filter, viewer, find }: Counting) => {
@@ -56,14 +74,19 @@ const countPlaces = async ({ filter, viewer, find }: Counting) => {
 /** Spellings that fold alike count as one, and are labelled as one of their members typed it. */
 const countTexts = async (facet: TextFacet, { filter, viewer, find }: Counting) => {
   const columns = Prisma.raw(`m.${facet}_keys AS keys, m.${FACET_FIELDS[facet]} AS typed`);
-  const rows = await selectPrepared<{ key: string; typed: string; count: number }>(Prisma.sql`
+  const rows = await selectPrepared<{
+    key: string;
+    typed: string | null;
+    count: number;
+  }>(Prisma.sql`
     SELECT key, min(typed) AS typed, sum(count)::int AS count FROM (
       SELECT keys, min(typed COLLATE "C") AS typed, count(*)
       FROM (${matchingMembers(columns, filter, viewer)}) m GROUP BY keys) lists, unnest(keys) key
-    WHERE ${holdsText(Prisma.sql`key`, find)} GROUP BY key ORDER BY count DESC, key ${LIMIT}`);
+    WHERE ${holdsText(Prisma.sql`key`, find)} OR key = ${facetKey(facet, find)}
+    GROUP BY key ORDER BY count DESC, key ${LIMIT}`);
   return firstChoices(
     rows.map(({ key, typed, count }) => {
-      const label = facetValues(facet, typed).find((value) => fold(value) === key) ?? key;
+      const label = facetLabel(facet, key, typed);
       return { value: label, label, count };
     }),
   );
@@ -79,6 +102,7 @@ export const countFacet = defineRead({
   run: ({ input: { facet, find, ...filter }, member }): Promise<FacetCounts> => {
     const counting = { filter: { ...filter, [facet]: [] }, viewer: member, find: fold(find) };
     if (facet === 'year') return countYears(counting);
+    if (facet === 'offer') return countOffers(counting);
     return facet === 'place' ? countPlaces(counting) : countTexts(facet, counting);
   },
 });

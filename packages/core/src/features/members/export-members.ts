@@ -9,12 +9,13 @@ import { sortedFilterSchema } from './list-input';
 import { matchingMembers } from './matching-members';
 import { profileSeenBy } from './member-columns';
 import { rankOf } from './member-order';
+import { readSearch } from './member-search';
 
 export const exportMembers = defineRead({
   access: 'members.export',
   input: sortedFilterSchema,
   run: async ({ input, member }) => {
-    const columns = Prisma.sql`${profileSeenBy('admins')}, ${rankOf(input)} AS rank, m.sort_name`;
+    const columns = Prisma.sql`${profileSeenBy('admins')}, ${rankOf(input, readSearch(input.q), member)} AS rank, m.sort_name`;
     const members = await selectRows<MemberProfile>(
       Prisma.sql`${matchingMembers(columns, input, member)} ORDER BY rank, sort_name, id`,
     );

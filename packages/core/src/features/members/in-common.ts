@@ -1,9 +1,10 @@
 import { startersFor } from '@alumni/domain/inbox';
 import type { MemberProfile, TextFacet } from '@alumni/domain/members';
 import { fold } from '@alumni/domain/text';
+import { isNonAnswer } from '@alumni/domain/vocabulary';
 import { academicSpans } from '@alumni/domain/years';
 
-import { FACET_FIELDS, facetKeys, facetValues } from './facet-values';
+import { FACET_FIELDS, facetKey, facetKeys, facetValues } from './facet-values';
 
 export type Comparable = Omit<MemberProfile, 'inCommon' | 'starters'> & { playedYears: number[] };
 
@@ -11,11 +12,13 @@ const list = new Intl.ListFormat('en');
 
 const sharedValues = (facet: TextFacet, mine: string | null, theirs: string | null) => {
   const keys = facetKeys(facet, mine);
-  return [...new Set(facetValues(facet, theirs).filter((value) => keys.includes(fold(value))))];
+  return [
+    ...new Set(facetValues(facet, theirs).filter((value) => keys.includes(facetKey(facet, value)))),
+  ];
 };
 
 const sameText = (mine: string | null, theirs: string | null) =>
-  mine && theirs && fold(mine) === fold(theirs) ? [theirs] : [];
+  mine && theirs && !isNonAnswer(mine) && fold(mine) === fold(theirs) ? [theirs] : [];
 
 /** Each thing that two members share, with words that can follow both "you" and "we". */
 const sharedThings = (me: Comparable, them: Comparable) => {
@@ -32,7 +35,7 @@ const sharedThings = (me: Comparable, them: Comparable) => {
     'both have ties to': facet('industry'),
     'both studied': facet('major'),
     'both played': facet('position'),
-    'both like': sharedValues('industry', me.interests, them.interests),
+    'both like': sharedValues('major', me.interests, them.interests),
   };
 };
 

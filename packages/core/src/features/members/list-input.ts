@@ -4,21 +4,21 @@ import {
   FIRST_WITH_MATCHES,
   MEMBER_SORTS,
   MEMBER_TYPES,
+  type MemberFilter,
   memberFilterSchema,
   optionalParameter,
 } from '@alumni/domain/members';
 
-import { defineCursor } from '../../platform/paging';
+import { defineCursor, rankedPosition } from '../../platform/paging';
 
-/** The rank, sort name, id and type of the last member sent. */
-const position = z.tuple([z.number(), z.string(), z.string(), z.enum(MEMBER_TYPES)]);
-
-export type Position = z.output<typeof position>;
-
-export const memberCursor = defineCursor('members', position);
+/** The type keeps later pages on the tab that the first one opened. */
+export const memberCursor = defineCursor(
+  'directory',
+  z.object({ after: rankedPosition, type: z.enum(MEMBER_TYPES).nullable() }),
+);
 
 export const sortedFilterSchema = memberFilterSchema.extend({
-  sort: optionalParameter(z.enum(MEMBER_SORTS, 'Sort by newest, oldest or distance'), 'newest'),
+  sort: optionalParameter(z.enum(MEMBER_SORTS, 'Sort by best, newest, oldest or distance'), 'best'),
 });
 
 export const listInput = sortedFilterSchema.extend({
@@ -30,3 +30,9 @@ export const listInput = sortedFilterSchema.extend({
 });
 
 export type ListInput = z.output<typeof listInput>;
+
+/** The filter behind the tabs' counts. Which tab is open makes no difference to it, only whether one is. */
+export const countedFilter = (input: ListInput): MemberFilter => ({
+  ...input,
+  type: input.type === FIRST_WITH_MATCHES ? 'student' : input.type,
+});

@@ -35,6 +35,7 @@ describe('searching and filtering', () => {
       company: 'third harbor',
       industries: 'finance',
       interests: '100% cycling',
+      offers: ['stay'],
     });
     await add('Wanda', { classYear: '1975', jerseyNumber: '0', location: 'On the road' });
     await addMember(team, { type: 'student', firstName: 'Zoë', hometown: 'Chicago, IL' });
@@ -54,6 +55,8 @@ describe('searching and filtering', () => {
     ['’98', ['Michael']],
     ['class of 75', ['Wanda']],
     ['1996', ['Michael']],
+    ["'", []],
+    ['--', []],
     ['colorado', ['Ruth']],
     ['ted', []],
     ['#1', ['Michael']],
@@ -73,6 +76,9 @@ describe('searching and filtering', () => {
     [{ type: 'alumni', mentor: 'true' }, ['Michael']],
     [{ mentor: 'true', seeking: 'true' }, ['Zoë', 'Michael']],
     [{ year: ['1975', '2012'] }, ['Ruth', 'Wanda']],
+    [{ year: '1990s' }, ['Michael']],
+    [{ year: ['1998-2000', '75-76'] }, ['José', 'Michael', 'Wanda']],
+    [{ offer: ['call', 'stay'] }, ['Ruth']],
     [{ company: 'THIRD HARBOR' }, ['Ruth', 'Michael']],
     [{ company: 'Third Harbor', industry: 'Law' }, ['Michael']],
     [{ teammates: 'true' }, ['José']],
@@ -108,12 +114,17 @@ describe('searching and filtering', () => {
     expect(await countQueries(() => list({ q: 'finance', teammates: 'true' }))).toBe(2);
   });
 
-  it.each([{ near: '7' }, { miles: '3' }, { year: '1e99' }, { type: 'x' }, { cursor: 'x' }])(
-    'refuses %j',
-    async (query) => {
-      await expect(list(query)).rejects.toMatchObject({ code: 'invalid' });
-    },
-  );
+  it.each([
+    { near: '7' },
+    { miles: '3' },
+    { year: '1e99' },
+    { year: '1990z' },
+    { offer: 'loan' },
+    { type: 'x' },
+    { cursor: 'x' },
+  ])('refuses %j', async (query) => {
+    await expect(list(query)).rejects.toMatchObject({ code: 'invalid' });
+  });
 });
 
 it('finds a profile that is too long for the index', async () => {
@@ -128,7 +139,7 @@ it('finds a profile that is too long for the index', async () => {
   expect(page.total).toBe(1);
 });
 
-it.each([{ sort: 'newest' }, { sort: 'oldest', q: 'tester' }])(
+it.each([{ sort: 'newest' }, { sort: 'oldest', q: 'tester' }, { q: 'tester' }])(
   'pages by %j without skipping or repeating while members join',
   async (query) => {
     const team = await createTeam();

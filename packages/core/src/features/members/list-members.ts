@@ -1,17 +1,12 @@
 import { FIRST_WITH_MATCHES, type MemberPage } from '@alumni/domain/members';
 
-import { FileReply, defineRead } from '../../platform/operation';
-import { selectPrepared } from '../../platform/runtime';
+import { defineRead } from '../../platform/operation';
+import { closestSearch } from '../../platform/search';
 import { placeById } from '../places';
-import { type ListInput, listInput, memberCursor } from './list-input';
-import type { Viewer } from './matching-members';
-import { type PageRow, pageQuery } from './page-query';
-
-const totalOf = ({ type, cursor }: ListInput, counts: MemberPage['counts']) => {
-  if (type === null) return counts.student + counts.alumni + counts.coach;
-  if (type !== FIRST_WITH_MATCHES) return counts[type];
-  return cursor ? counts[cursor[3]] : counts.student || counts.alumni || counts.coach;
-};
+import { type ListInput, countedFilter, listInput, memberCursor } from './list-input';
+import { filterConditions, selectMembers } from './matching-members';
+import { readSearch, searchedMembers } from './member-search';
+import { readMemberPage } from './read-member-page';
 
 const placeLabels = ({ near, place }: ListInput) =>
   Object.fromEntries(
@@ -21,29 +16,34 @@ const placeLabels = ({ near, place }: ListInput) =>
     ]),
   );
 
-/** A `MemberPage` as JSON. PostgreSQL writes the cards, and they pass through unread. */
-const pageJson = async (input: ListInput, viewer: Viewer) => {
-  const [row] = await selectPrepared<PageRow>(pageQuery(input, viewer));
-  const counts = { student: 0, alumni: 0, coach: 0, ...row?.counts };
-  const rest: Omit<MemberPage, 'items'> = {
-    total: totalOf(input, counts),
-    counts,
-    nextCursor: row?.last ? memberCursor.encode(row.last) : null,
-    placeLabels: placeLabels(input),
-  };
-  return `{"items":[${row?.cards ?? ''}],${JSON.stringify(rest).slice(1)}`;
-};
-
 export const listMembers = defineRead({
   access: 'team.view',
   input: listInput,
-  run: async ({ input, member }) => JSON.parse(await pageJson(input, member)) as MemberPage,
-});
-
-/** `listMembers` for its route, which has no need to parse what it sends on. */
-export const listMembersAsJson = defineRead({
-  access: 'team.view',
-  input: listInput,
-  run: async ({ input, member }) =>
-    new FileReply({ body: await pageJson(input, member), contentType: 'application/json' }),
+  run: async ({ input, member, teamId }): Promise<MemberPage> => {
+    const { items, last, search, ...page } = await closestSearch({
+      q: input.q,
+      terms: readSearch(input.q),
+      table: searchedMembers(member, input.where),
+      select: (columns, conditions) =>
+        selectMembers(columns, teamId, [
+          ...filterConditions(countedFilter(input), member),
+          ...conditions,
+        ]),
+      readPage: (terms) => readMemberPage(input, terms, member),
+      isEmpty: ({ counts }) => counts === null,
+    });
+    const counts = { student: 0, alumni: 0, coach: 0, ...page.counts };
+    const type =
+      input.type === FIRST_WITH_MATCHES
+        ? (input.cursor?.type ?? items[0]?.type ?? null)
+        : input.type;
+    return {
+      items,
+      total: type ? counts[type] : counts.student + counts.alumni + counts.coach,
+      counts,
+      nextCursor: last && memberCursor.encode({ after: last, type }),
+      placeLabels: placeLabels(input),
+      search,
+    };
+  },
 });

@@ -1,56 +1,54 @@
 import { Prisma } from '@alumni/db';
 import { type MemberFilter, TEXT_FACETS } from '@alumni/domain/members';
-import { SEARCH_TAGS, parseSearch } from '@alumni/domain/search';
-import { fold } from '@alumni/domain/text';
+import { SEARCH_TAGS, type SearchTerm } from '@alumni/domain/search';
 
-import { termCondition } from '../../platform/search';
-import { pinOf, placesWithin, requirePlace } from './member-places';
+import { searchConditions } from '../../platform/search';
+import { facetKey } from './facet-values';
+import { isUnplaced, isWithin, pinOf, requirePlace } from './member-places';
+import { type Viewer, playedWith, readSearch, searchedMembers } from './member-search';
 
-/** The member who is asking. */
-export interface Viewer {
-  id: string;
-  teamId: string;
-}
-
-const SEARCHED = { text: Prisma.sql`m.search_text`, tags: Prisma.sql`m.search_tags` };
-
-const playedWith = ({ id }: Viewer) => Prisma.sql`(m.id <> ${id}
-  AND m.played_years && (SELECT played_years FROM memberships WHERE id = ${id}))`;
-
-/** With a type chosen, each box narrows only its own type, so the other tabs' counts stay true. */
-const mentoring = ({ type, mentor, seeking }: MemberFilter) => {
-  if (!mentor && !seeking) return null;
-  const alumni = mentor ? 'm.open_to_mentoring' : String(type !== null);
-  const students = seeking ? 'm.seeking_mentorship' : String(type !== null);
-  return Prisma.raw(`CASE m.type WHEN 'alumni' THEN ${alumni} WHEN 'student' THEN ${students}
-    ELSE ${String(type !== null)} END`);
+/**
+ * The boxes that only one type can tick: mentoring and offers. With a tab chosen, each narrows only
+ * its own type, so the other tabs' counts stay true.
+ */
+const boxesOfOneType = ({ type, mentor, seeking, offer }: MemberFilter) => {
+  const alumni = [
+    ...(mentor ? [Prisma.sql`m.open_to_mentoring`] : []),
+    ...(offer.length > 0
+      ? [Prisma.sql`m.search_tags && ${offer.map(SEARCH_TAGS.offer)}::text[]`]
+      : []),
+  ];
+  if (alumni.length === 0 && !seeking) return null;
+  const others = Prisma.raw(String(type !== null));
+  return Prisma.sql`CASE m.type
+    WHEN 'alumni' THEN ${alumni.length > 0 ? Prisma.join(alumni, ' AND ') : others}
+    WHEN 'student' THEN ${seeking ? Prisma.sql`m.seeking_mentorship` : others} ELSE ${others} END`;
 };
 
-/** What a filter asks of membership `m`, apart from its team and its type. */
-export const memberConditions = (filter: MemberFilter, viewer: Viewer): Prisma.Sql[] => {
-  const { year, place, near, miles } = filter;
-  const pin = pinOf(filter.where);
-  // "IS TRUE" keeps the planner from making a join of these, which it would size for a small team.
+/** What a filter asks of membership `m`, apart from its team, its type and its search. */
+export const filterConditions = (filter: MemberFilter, viewer: Viewer): Prisma.Sql[] => {
+  const { year, place, near, miles, where } = filter;
   const conditions = [
-    mentoring(filter),
+    boxesOfOneType(filter),
     year.length > 0 && Prisma.sql`m.class_year = ANY (${year}::int[])`,
-    place.length > 0 && Prisma.sql`(${pin} IN (SELECT unnest(${place}::int[]))) IS TRUE`,
-    near !== null && Prisma.sql`(${pin} IN (${placesWithin(miles, requirePlace(near))})) IS TRUE`,
-    filter.unplaced && Prisma.sql`NOT m.hide_places AND ${pin} IS NULL`,
+    // "IS TRUE" keeps the planner from making a join of it, which it would size for a small team.
+    place.length > 0 && Prisma.sql`(${pinOf(where)} IN (SELECT unnest(${place}::int[]))) IS TRUE`,
+    near !== null && isWithin(miles, requirePlace(near), where),
+    filter.unplaced && isUnplaced(where),
     filter.teammates && playedWith(viewer),
-    ...TEXT_FACETS.map(
-      (facet) =>
-        filter[facet].length > 0 &&
-        Prisma.sql`${Prisma.raw(`m.${facet}_keys`)} && ${filter[facet].map(fold)}::text[]`,
-    ),
-    ...parseSearch(filter.q).map((term) =>
-      term.tags.includes(SEARCH_TAGS.teammate)
-        ? Prisma.sql`(${playedWith(viewer)} OR ${termCondition(term, SEARCHED)})`
-        : termCondition(term, SEARCHED),
-    ),
+    ...TEXT_FACETS.map((facet) => {
+      const keys = filter[facet].map((value) => facetKey(facet, value));
+      return keys.length > 0 && Prisma.sql`${Prisma.raw(`m.${facet}_keys`)} && ${keys}::text[]`;
+    }),
   ];
   return conditions.filter((condition) => condition !== null && condition !== false);
 };
+
+/** What a filter and the terms of its search ask of membership `m`, apart from its team and its type. */
+export const memberConditions = (filter: MemberFilter, terms: SearchTerm[], viewer: Viewer) => [
+  ...filterConditions(filter, viewer),
+  ...searchConditions(terms, searchedMembers(viewer, filter.where)),
+];
 
 /**
  * A query for `columns` of the team's memberships `m` that meet the conditions. It reads only an
@@ -67,12 +65,11 @@ export const selectMembers = (columns: Prisma.Sql, teamId: string, conditions: P
  * `dependsOnViewer`, as "Played with me" does, its result may be shared between teammates.
  */
 export const matchingMembers = (columns: Prisma.Sql, filter: MemberFilter, viewer: Viewer) => {
+  const terms = readSearch(filter.q);
   const query = selectMembers(columns, viewer.teamId, [
     ...(filter.type ? [Prisma.sql`m.type = ${filter.type}`] : []),
-    ...memberConditions(filter, viewer),
+    ...memberConditions(filter, terms, viewer),
   ]);
-  const dependsOnViewer =
-    filter.teammates ||
-    parseSearch(filter.q).some(({ tags }) => tags.includes(SEARCH_TAGS.teammate));
+  const dependsOnViewer = filter.teammates || terms.some(({ fact }) => fact?.kind === 'teammate');
   return Object.assign(query, { dependsOnViewer });
 };

@@ -2,6 +2,7 @@ import { Prisma } from '@alumni/db';
 import { PROFILE_FIELD_NAMES, type ProfileFieldName, fieldFor } from '@alumni/domain/profiles';
 
 import { columnOf } from '../../platform/runtime';
+import { HIDES_PLACES, unlessHidden } from './hidden-places';
 
 /** The fields of a `MemberCard` but its photo and places, from membership `m`. */
 export const CARD_COLUMNS = Prisma.sql`m.id, m.type, m.role, m.first_name AS "firstName",
@@ -11,16 +12,18 @@ export const CARD_COLUMNS = Prisma.sql`m.id, m.type, m.role, m.first_name AS "fi
   m.seeking_mentorship AS "seekingMentorship"`;
 
 export const VISIBLE_PLACE_COLUMNS = Prisma.sql`
-  CASE WHEN NOT m.hide_places THEN m.hometown END AS hometown,
-  CASE WHEN NOT m.hide_places THEN m.location END AS location`;
+  ${unlessHidden(Prisma.sql`m.hometown`)} AS hometown, ${unlessHidden(Prisma.sql`m.location`)} AS location`;
 
 /** The fields of `MemberDetails`. */
 export const DETAIL_COLUMNS = Prisma.sql`m.high_school AS "highSchool", m.seasons, m.awards,
   m.industries, m.interests, m.future_goals AS "futureGoals"`;
 
 const SHARED_WITH = {
-  teammates: { hidePlaces: 'NOT m.hide_places', contactChoice: "m.contact_choice = 'teammates'" },
-  admins: { hidePlaces: 'NOT m.hide_places', contactChoice: "m.contact_choice <> 'nobody'" },
+  teammates: {
+    hidePlaces: `NOT ${HIDES_PLACES.sql}`,
+    contactChoice: "m.contact_choice = 'teammates'",
+  },
+  admins: { hidePlaces: `NOT ${HIDES_PLACES.sql}`, contactChoice: "m.contact_choice <> 'nobody'" },
 };
 
 type Reader = keyof typeof SHARED_WITH | 'self';

@@ -1,13 +1,16 @@
 import { Prisma } from '@alumni/db';
 import type { MemberFilter, MemberSort } from '@alumni/domain/members';
+import type { SearchTerm } from '@alumni/domain/search';
 
+import { matchRank, yearRanks } from '../../platform/paging';
+import { searchCost } from '../../platform/search';
 import { milesFrom, pinOf, requirePlace } from './member-places';
+import { type Viewer, searchedMembers } from './member-search';
 
 type Ordering = Pick<MemberFilter, 'near' | 'where'> & { sort: MemberSort };
 
-/** As the two order indexes spell them. Missing years come last either way. */
-const NEWEST_FIRST = Prisma.sql`coalesce(-m.class_year, 0)`;
-const OLDEST_FIRST = Prisma.sql`coalesce(m.class_year, 9999)`;
+const YEAR = Prisma.sql`m.class_year`;
+const BY_YEAR = yearRanks(YEAR);
 
 /** How far membership `m` is from `near`, to the nearest mile; null when the filter has no `near`. */
 export const milesAway = ({ near, where }: Ordering) =>
@@ -17,7 +20,10 @@ export const milesAway = ({ near, where }: Ordering) =>
         WHERE p.id = ${pinOf(where)})`;
 
 /** The whole number that orders membership `m`, ahead of its sort name and its id. */
-export const rankOf = (ordering: Ordering): Prisma.Sql => {
-  if (ordering.sort === 'oldest') return OLDEST_FIRST;
-  return (ordering.sort === 'distance' ? milesAway(ordering) : null) ?? NEWEST_FIRST;
+export const rankOf = (ordering: Ordering, terms: SearchTerm[], viewer: Viewer): Prisma.Sql => {
+  const { sort, where } = ordering;
+  if (sort === 'best' && terms.length > 0)
+    return matchRank(searchCost(terms, searchedMembers(viewer, where)), YEAR);
+  if (sort === 'oldest') return BY_YEAR.oldest;
+  return (sort === 'distance' ? milesAway(ordering) : null) ?? BY_YEAR.newest;
 };

@@ -3,24 +3,28 @@ import { AppError } from '@alumni/domain/errors';
 import type { PlaceKind } from '@alumni/domain/members';
 import { type Coordinates, EARTH_RADIUS_MILES, type Place } from '@alumni/domain/places';
 
-import { placeById } from '../places';
+import { MILES_PER_DEGREE, placeById } from '../places';
+import { HIDES_PLACES, unlessHidden } from './hidden-places';
 
 const PINS: Record<PlaceKind, Prisma.Sql> = {
-  current: Prisma.sql`(CASE WHEN m.hide_places THEN NULL
-    WHEN m.type = 'student' THEN m.hometown_place_id ELSE m.location_place_id END)`,
-  hometown: Prisma.sql`(CASE WHEN NOT m.hide_places THEN m.hometown_place_id END)`,
+  current: unlessHidden(
+    Prisma.sql`CASE m.type WHEN 'student' THEN m.hometown_place_id ELSE m.location_place_id END`,
+  ),
+  hometown: unlessHidden(Prisma.sql`m.hometown_place_id`),
 };
 
 /** The place id of membership `m` as others may know it: null if there is none, or it is hidden. */
 export const pinOf = (kind: PlaceKind): Prisma.Sql => PINS[kind];
+
+/** Whether membership `m` has no pin, and is not hiding one. */
+export const isUnplaced = (kind: PlaceKind) =>
+  Prisma.sql`NOT ${HIDES_PLACES} AND ${pinOf(kind)} IS NULL`;
 
 export const requirePlace = (id: number): Place => {
   const place = placeById(id);
   if (!place) throw new AppError('invalid', 'We do not know that place. Please pick it again.');
   return place;
 };
-
-const MILES_PER_DEGREE = (EARTH_RADIUS_MILES * Math.PI) / 180;
 
 /** The great-circle distance to place `p`. */
 export const milesFrom = ({ lat, long }: Coordinates) => Prisma.sql`
@@ -34,3 +38,7 @@ export const placesWithin = (miles: number, centre: Coordinates) => {
     WHERE p.lat BETWEEN ${centre.lat - degrees} AND ${centre.lat + degrees}
       AND ${milesFrom(centre)} <= ${miles}`;
 };
+
+/** "IS TRUE" keeps the planner from making a join of it, which it would size for a small team. */
+export const isWithin = (miles: number, centre: Coordinates, kind: PlaceKind) =>
+  Prisma.sql`(${pinOf(kind)} IN (${placesWithin(miles, centre)})) IS TRUE`;

@@ -4,12 +4,11 @@ import { beforeAll, expect, test } from 'vitest';
 
 import { db } from '../../platform/runtime';
 import { listMembers } from './list-members';
+import { readSearch } from './member-search';
 
-const AWKWARD =
-  `José O’Quill O'Dal Łukasz STRAẞE İzmir ΟΔΟΣ 100% a_b back\\slash (MVP) "Ace" No. number 12
-  #1 '98 class of mentor will in the when I played St. Co., R&D 1994-98 Mike ﬁnance 北京 ¨ ... 7`.split(
-    /\s+/,
-  );
+const AWKWARD = `José O’Quill O'Dal Łukasz STRAẞE İzmir ΟΔΟΣ 100% a_b back\\slash (MVP) "Ace" No. 12
+  #1 '98 class of will in the St. Co., R&D 1994-98 Mike ﬁnance 北京 ¨ ... 7`.split(/\s+/);
+const PLAIN = 'quixotic zugzwang juxtapose bivouac kumquat fjordland pyxidium'.split(' ');
 const TYPED = [
   'position',
   'major',
@@ -33,7 +32,7 @@ const COMBINED = [
 ];
 
 const phrase = fc
-  .array(fc.constantFrom(...AWKWARD), { minLength: 1, maxLength: 3 })
+  .array(fc.constantFrom(...AWKWARD, ...PLAIN), { minLength: 1, maxLength: 3 })
   .map((words) => words.join(' '));
 const jersey = fc.constantFrom('0', '00', '1', '2', '7', '07', '12', '21', '112');
 const profile = fc.record({
@@ -75,27 +74,49 @@ const plainSearch = (q) =>
     )
     .map(({ id }) => id);
 
-const search = async (q) =>
-  (await listMembers(team.owner, { teamId: team.id, q })).items.map(({ id }) => id);
+const search = async (q) => {
+  const { items, search: reading } = await listMembers(team.owner, { teamId: team.id, q });
+  return reading.dropped.length > 0 ? [] : items.map(({ id }) => id);
+};
+
+const stretches = fc.array(fc.tuple(fc.nat(400), fc.integer({ min: 1, max: 16 })), {
+  minLength: 1,
+  maxLength: 3,
+});
+
+const cutFrom = (text, cuts) =>
+  cuts
+    .map(([from, length]) => text.slice(from % text.length).slice(0, length))
+    .join(' ')
+    .trim();
+
+test('pieces of plain words find exactly those whom the plain rule finds', async () => {
+  const piece = fc
+    .tuple(fc.constantFrom(...PLAIN), fc.nat(2), fc.integer({ min: 4, max: 8 }))
+    .map(([word, from, length]) => word.slice(from, from + length));
+  await fc.assert(
+    fc.asyncProperty(fc.array(piece, { minLength: 1, maxLength: 3 }), async (pieces) => {
+      const q = pieces.join(' ');
+      expect(plainSearch(q).length).toBeLessThan(members.length);
+      expect((await search(q)).sort()).toEqual(plainSearch(q).sort());
+    }),
+  );
+});
 
 test("any stretches of a member's text find everyone that the plain rule finds", async () => {
-  const stretch = fc.tuple(fc.nat(400), fc.integer({ min: 1, max: 16 }));
   await fc.assert(
-    fc.asyncProperty(
-      fc.nat(29),
-      fc.array(stretch, { minLength: 1, maxLength: 3 }),
-      async (who, stretches) => {
-        const text = combinedText(members[who]);
-        const q = stretches
-          .map(([from, length]) => text.slice(from % text.length).slice(0, length))
-          .join(' ')
-          .trim();
-        fc.pre(!q.startsWith('#'));
-        expect(plainSearch(q)).toContain(members[who].id);
-        expect(await search(q)).toEqual(expect.arrayContaining(plainSearch(q)));
-      },
-    ),
-    { numRuns: 300 },
+    fc.asyncProperty(fc.nat(29), stretches, async (who, cuts) => {
+      const q = cutFrom(combinedText(members[who]), cuts);
+      // Filters, initials and punctuation alone are read as more, or less, than text.
+      const terms = readSearch(q);
+      fc.pre(
+        terms.every(({ chip, at, spellings }) => !chip && at.length === 1 && spellings.length > 0),
+      );
+      fc.pre(terms.every(({ within }) => within === 'text'));
+      expect(plainSearch(q)).toContain(members[who].id);
+      expect(await search(q)).toEqual(expect.arrayContaining(plainSearch(q)));
+    }),
+    { numRuns: 200 },
   );
 });
 

@@ -2,28 +2,35 @@ import editDistance from 'damerau-levenshtein';
 
 import { Prisma } from '@alumni/db';
 import { type MemberFilter, type Spelling, memberFilterSchema } from '@alumni/domain/members';
-import { wordsOf } from '@alumni/domain/search';
+import { TIER_MARKS, piecesOf, withoutPunctuation } from '@alumni/domain/search';
+import { fold } from '@alumni/domain/text';
 
 import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
 import { holdsText } from '../../platform/search';
-import { type Viewer, memberConditions, selectMembers } from './matching-members';
+import { memberConditions, selectMembers } from './matching-members';
+import { type Viewer, readSearch } from './member-search';
 
 const MOST_SUGGESTIONS = 3;
 const MOST_WORDS = 4;
-const CORRECTABLE = /^[\p{L}'-]{4,30}$/u;
+const CORRECTABLE = /^\p{L}{4,30}$/u;
 const TWO_SLIPS_FROM_LENGTH = 7;
 
 const TEXT = Prisma.sql`m.search_text`;
+const MARKS = Object.values(TIER_MARKS).join('');
+const WORD = Prisma.sql`string_to_table(translate(${TEXT}, ${MARKS}, ${' '.repeat(MARKS.length)}), ' ') AS word`;
 
 /** A query for the team's words that start or end as this one does: one slip spoils only one end. */
 const lookalikes = (word: string, teamId: string) => {
   const letters = Array.from(word);
   const head = letters.slice(0, Math.min(3, Math.floor((letters.length - 1) / 2))).join('');
   const tail = letters.slice(-Math.min(3, Math.floor(letters.length / 2))).join('');
-  const sharesAnEnd = Prisma.sql`(${holdsText(TEXT, ` ${head}`)} OR ${holdsText(TEXT, tail)})`;
+  const sharesAnEnd = Prisma.sql`(${Prisma.join(
+    Array.from(MARKS, (mark) => holdsText(TEXT, mark + head)),
+    ' OR ',
+  )} OR ${holdsText(TEXT, tail)})`;
   return Prisma.sql`SELECT word
-    FROM (${selectMembers(Prisma.sql`string_to_table(${TEXT}, ' ') AS word`, teamId, [sharesAnEnd])}) m
+    FROM (${selectMembers(WORD, teamId, [sharesAnEnd])}) m
     WHERE starts_with(word, ${head}) OR ${holdsText(Prisma.sql`word`, tail)}
     GROUP BY word ORDER BY count(*) DESC, word`;
 };
@@ -41,8 +48,11 @@ const corrections = (word: string, known: string[]) => {
 };
 
 const respell = async (q: string, teamId: string): Promise<string[]> => {
-  const words = wordsOf(q);
-  const suspects = words.filter((word) => CORRECTABLE.test(word)).slice(0, MOST_WORDS);
+  const words = piecesOf(fold(q));
+  const suspects = words
+    .map(withoutPunctuation)
+    .filter((word) => CORRECTABLE.test(word))
+    .slice(0, MOST_WORDS);
   if (suspects.length === 0) return [];
   const lists = suspects.map((word) => Prisma.sql`to_json(ARRAY(${lookalikes(word, teamId)}))`);
   const [row] = await selectPrepared<{ known: string[][] }>(
@@ -52,13 +62,18 @@ const respell = async (q: string, teamId: string): Promise<string[]> => {
     suspects.map((word, at) => [word, corrections(word, row?.known[at] ?? [])]),
   );
   const lines = Array.from({ length: MOST_SUGGESTIONS }, (_, choice) =>
-    words.map((word) => fixes.get(word)?.[choice] ?? fixes.get(word)?.[0] ?? word).join(' '),
+    words
+      .map((word) => {
+        const fixed = fixes.get(withoutPunctuation(word));
+        return fixed?.[choice] ?? fixed?.[0] ?? word;
+      })
+      .join(' '),
   );
   return [...new Set(lines)].filter((line) => line !== words.join(' '));
 };
 
 const countMatches = (filter: MemberFilter, viewer: Viewer) => Prisma.sql`(SELECT count(*)
-  FROM (${selectMembers(Prisma.sql`1`, viewer.teamId, memberConditions(filter, viewer))}) m)`;
+  FROM (${selectMembers(Prisma.sql`1`, viewer.teamId, memberConditions(filter, readSearch(filter.q), viewer))}) m)`;
 
 /** Near spellings of a search that do find someone, of any type, under the same filters. */
 export const suggestSpellings = defineRead({

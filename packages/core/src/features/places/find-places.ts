@@ -1,4 +1,4 @@
-import type { Place } from '@alumni/domain/places';
+import { type Metro, type Place, metroNamed, metrosStarting } from '@alumni/domain/places';
 
 import { FIT } from './areas';
 import { isOneSlipApart, keysOf, standardKey } from './keys';
@@ -69,8 +69,7 @@ const byShorterName: Search = (table, reading, offer) => {
   }
 };
 
-/** The places that typed text may mean, best first, for a person to choose from. */
-export const findPlaces = (query: string, limit: number): Place[] => {
+const findTowns = (query: string, limit: number): Place[] => {
   const table = placeTable();
   const parts = partsOf(query);
   const first = parts.slice(0, 1);
@@ -91,4 +90,22 @@ export const findPlaces = (query: string, limit: number): Place[] => {
     if (best.rows().length > 0) break;
   }
   return best.rows().map((row) => placeAt(table, row));
+};
+
+const MIN_LETTERS_FOR_METRO = 5;
+const AROUND_A_CITY =
+  /^(?:the )?(?:greater|metro) | (?:(?:metro|metropolitan) )?(?:area|suburbs)$| metro$/gi;
+
+/** The places that typed text may mean, best first. A metro's name gives the city at its heart. */
+export const findPlaces = (query: string, limit: number): Place[] => {
+  const city = query.trim().replace(AROUND_A_CITY, '');
+  const towns = findTowns(query, limit);
+  const begun = query.length >= MIN_LETTERS_FOR_METRO ? metrosStarting(query) : [];
+  const centres = (metros: Metro[]) => metros.flatMap(({ centre }) => findTowns(centre, 1));
+  const places = [
+    ...centres([metroNamed(query) ?? []].flat()),
+    ...(towns.length === 0 && city !== query ? findTowns(city, limit) : towns),
+    ...centres(begun),
+  ];
+  return [...new Map(places.map((place) => [place.id, place])).values()].slice(0, limit);
 };

@@ -3,3 +3,4 @@ export { largestPlaces } from './largest-places';
 export { resolvePlace } from './resolve-place';
 export { placeById } from './table';
 export { searchPlaces } from './search-places';
+export { MILES_PER_DEGREE, placeIdsWithin, readPlace } from './read-place';

@@ -50,8 +50,14 @@ export const placeAt = (table: Table, row: number): Place => {
   };
 };
 
+const rowOf = ({ ids }: Table, id: number) =>
+  firstNotBefore(ids.length, (index) => (ids[index] ?? 0) < id);
+
 export const placeById = (id: number): Place | undefined => {
   const table = placeTable();
-  const row = firstNotBefore(table.ids.length, (index) => (table.ids[index] ?? 0) < id);
+  const row = rowOf(table, id);
   return table.ids[row] === id ? placeAt(table, row) : undefined;
 };
+
+export const populationOf = ({ id }: Place): number =>
+  placeTable().populations[rowOf(placeTable(), id)] ?? 0;

@@ -10,79 +10,95 @@ import {
   type RosterRecord,
   rosterFilterSchema,
 } from '@alumni/domain/roster';
+import type { SearchTerm } from '@alumni/domain/search';
 
 import { defineRead } from '../../platform/operation';
-import { defineCursor } from '../../platform/paging';
-import { db, selectPrepared } from '../../platform/runtime';
+import { defineCursor, matchRank, rankedPosition, selectRankedPage } from '../../platform/paging';
+import { db } from '../../platform/runtime';
+import { closestSearch } from '../../platform/search';
 import { type Viewer, recordJson } from './record-privacy';
+import { readRosterSearch, recordCost, searchedRecords } from './record-search';
 import { RANK, filterConditions } from './record-sql';
 import { switchedOff } from './roster-access';
 import { fingerprintOf } from './selection';
 
-/** The rank, sort name and id of the last record sent. */
-const position = z.tuple([z.number(), z.string(), z.string()]);
-const rosterCursor = defineCursor('roster', position);
-
-const START = [-(2 ** 31), '', '00000000-0000-0000-0000-000000000000'] as const;
-const SIZE = Prisma.raw(String(ROSTER_PAGE_SIZE));
-
-interface PageRow extends Omit<RosterPage, 'nextCursor' | 'items' | 'total'> {
-  items: RosterRecord[] | null;
-  total: number | null;
-  /** Null on the last page. */
-  last: z.output<typeof position> | null;
-}
+const rosterCursor = defineCursor('roster', rankedPosition);
 
 export const rosterListInput = rosterFilterSchema.extend({
-  sort: optionalParameter(z.enum(ROSTER_SORTS, 'Sort by newest, oldest or name'), 'newest'),
+  sort: optionalParameter(z.enum(ROSTER_SORTS, 'Sort by best, newest, oldest or name'), 'best'),
   cursor: rosterCursor.field,
 });
 
-export const readRosterPage = async (
-  viewer: Viewer,
-  input: z.output<typeof rosterListInput>,
-): Promise<RosterPage> => {
-  const { teamId } = viewer;
-  const conditions = filterConditions(input, viewer);
-  const isSearch = conditions.length > 0;
-  const [rank, name, id] = input.cursor ?? START;
+type ListInput = z.output<typeof rosterListInput>;
 
-  // A search is tested once per record; without one, the page is read from its index.
-  const [row] = await selectPrepared<PageRow>(Prisma.sql`
-      WITH found AS ${Prisma.raw(isSearch ? 'MATERIALIZED' : 'NOT MATERIALIZED')} (
-        SELECT ${RANK[input.sort]} AS rank, r.sort_name, r.id FROM roster_records r
-        WHERE ${Prisma.join([Prisma.sql`r.team_id = ${teamId}`, ...conditions], ' AND ')}),
-      page AS (
-        SELECT *, row_number() OVER (ORDER BY rank, sort_name, id) AS n FROM (
-          SELECT * FROM found WHERE (rank, sort_name, id) > (${rank}, ${name}, ${id})
-          ORDER BY rank, sort_name, id LIMIT ${ROSTER_PAGE_SIZE + 1}) top)
-      SELECT
-        array_to_json(ARRAY(
-          SELECT (SELECT ${recordJson(viewer)} FROM roster_records r WHERE r.id = page.id)
-          FROM page WHERE n <= ${SIZE} ORDER BY n)) AS items,
-        ${isSearch ? Prisma.sql`(SELECT count(*)::int FROM found)` : Prisma.sql`NULL::int`} AS total,
-        (SELECT count(*)::int FROM roster_records WHERE team_id = ${teamId}) AS "rosterSize",
-        (SELECT json_build_array(rank, sort_name, id) FROM page
-          WHERE n = ${SIZE} AND EXISTS (SELECT FROM page WHERE n > ${SIZE})) AS last
-      FROM teams WHERE id = ${teamId} AND (historical_view OR ${viewer.isAdmin})`);
-  if (!row) throw switchedOff();
+const selectRecords = (
+  columns: Prisma.Sql,
+  { teamId }: Viewer,
+  conditions: Prisma.Sql[],
+) => Prisma.sql`
+  SELECT ${columns} FROM roster_records r
+  WHERE ${Prisma.join([Prisma.sql`r.team_id = ${teamId}`, ...conditions], ' AND ')}`;
 
-  const { items, total, rosterSize, last } = row;
+const rankOf = ({ sort }: ListInput, terms: SearchTerm[], viewer: Viewer) => {
+  if (sort !== 'best') return RANK[sort];
+  return terms.length > 0
+    ? matchRank(recordCost(terms, viewer), Prisma.sql`r.shown_year`)
+    : RANK.newest;
+};
+
+const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) => {
+  const { teamId, isAdmin } = viewer;
+  const conditions = filterConditions(input, viewer, terms);
+  const isFiltered = conditions.length > 0;
+  const columns = Prisma.sql`${rankOf(input, terms, viewer)} AS rank, r.sort_name, r.id`;
+  const { items, last, total, rosterSize, isOn } = await selectRankedPage<
+    RosterRecord,
+    { total: number | null; rosterSize: number; isOn: boolean }
+  >({
+    found: selectRecords(columns, viewer, conditions),
+    isFiltered,
+    after: input.cursor,
+    size: ROSTER_PAGE_SIZE,
+    item: Prisma.sql`(SELECT ${recordJson(viewer)} FROM roster_records r WHERE r.id = page.id)`,
+    extras: Prisma.sql`
+      ${isFiltered ? Prisma.sql`(SELECT count(*)::int FROM found)` : Prisma.sql`NULL::int`} AS total,
+      (SELECT count(*)::int FROM roster_records WHERE team_id = ${teamId}) AS "rosterSize",
+      (SELECT historical_view FROM teams WHERE id = ${teamId}) AS "isOn"`,
+  });
+  if (!isOn && !isAdmin) throw switchedOff();
   return {
-    items: items ?? [],
+    items,
     total: total ?? rosterSize,
     rosterSize,
     nextCursor: last && rosterCursor.encode(last),
   };
 };
 
+export const readRosterPage = (viewer: Viewer, input: ListInput): Promise<RosterPage> =>
+  closestSearch({
+    q: input.q,
+    terms: readRosterSearch(input.q),
+    table: searchedRecords(viewer),
+    select: (columns, conditions) =>
+      selectRecords(columns, viewer, [...filterConditions(input, viewer, []), ...conditions]),
+    readPage: (terms) => readPage(viewer, input, terms),
+    isEmpty: ({ total }) => total === 0,
+  });
+
 export const listRoster = defineRead({
   access: 'team.view',
   input: rosterListInput,
   run: async ({ input, member, teamId }): Promise<RosterPage & { shown: string | null }> => {
     const isAdmin = can(member, 'roster.manage');
-    // Before the page, so that it never stands for records newer than those on screen.
-    const shown = isAdmin && !input.cursor ? await fingerprintOf(db(), teamId, input) : null;
-    return { ...(await readRosterPage({ teamId, isAdmin }, input)), shown };
+    const read = async (q: string) => {
+      const asked = { ...input, q };
+      // Before the page, so that it never stands for records newer than those on screen.
+      const shown = isAdmin && !input.cursor ? await fingerprintOf(db(), teamId, asked) : null;
+      return { ...(await readRosterPage({ teamId, isAdmin, memberId: member.id }, asked)), shown };
+    };
+    const page = await read(input.q);
+    const { search } = page;
+    // "Select all" acts on what the search became once words were dropped.
+    return page.shown !== null && search.dropped.length > 0 ? { ...(await read(search.q)), search } : page;
   },
 });

@@ -3,11 +3,13 @@ import { PLACE_FIELDS, PRIVATE_FIELDS, ROSTER_FIELDS } from '@alumni/domain/rost
 
 import { columnOf } from '../../platform/runtime';
 import { INVITATION_STATE, invitationJoin } from '../invitation-states';
-import { memberSummaryOf } from '../members';
+import { HIDES_PLACES, hidingMembers, memberSummaryOf } from '../members';
 
 export interface Viewer {
   teamId: string;
   isAdmin: boolean;
+  /** Whose teammates "played with me" finds. Without it, the phrase finds nobody. */
+  memberId?: string;
 }
 
 const MEMBER_ID = Prisma.sql`coalesce(r.membership_id, r.second_record_of)`;
@@ -15,8 +17,7 @@ const MEMBER_ID = Prisma.sql`coalesce(r.membership_id, r.second_record_of)`;
 /** Whether the member of record `r` hides their places. The list is read once for a query. */
 export const hidesPlaces = (teamId: string) => Prisma.sql`(
   ${MEMBER_ID} IS NOT NULL
-  AND ${MEMBER_ID} IN (
-    SELECT id FROM memberships WHERE team_id = ${teamId}::uuid AND hide_places))`;
+  AND ${MEMBER_ID} IN (${hidingMembers(teamId)}))`;
 
 const isAmong = (fields: readonly string[], field: string) => fields.includes(field);
 
@@ -40,6 +41,6 @@ export const recordJson = ({ isAdmin }: Pick<Viewer, 'isAdmin'>) => Prisma.sql`(
       r.is_joined AND r.was_linked AND ${MEMBER_ID} IS NULL AS "hasLeft",
       ${Prisma.raw(columnsFor(isAdmin))} ${isAdmin ? ADMIN_EXTRAS : Prisma.empty}
     FROM (SELECT coalesce((
-      SELECT hide_places FROM memberships
-      WHERE id = ${MEMBER_ID}), false) AS hides OFFSET 0) hider
+      SELECT ${HIDES_PLACES} FROM memberships m
+      WHERE m.id = ${MEMBER_ID}), false) AS hides OFFSET 0) hider
   ) record)`;

@@ -1,15 +1,26 @@
 import { Prisma } from '@alumni/db';
-import { parseJerseys, searchableText } from '@alumni/domain/members';
+import { DEFAULT_NEAR_MILES, parseJerseys } from '@alumni/domain/members';
+import type { Place } from '@alumni/domain/places';
 import {
   PLACE_FIELDS,
   PRIVATE_FIELDS,
   ROSTER_TEXT_FIELDS,
   type RosterEntry,
+  type RosterTextField,
   shownYearOf,
 } from '@alumni/domain/roster';
-import { SEARCH_TAGS, parseSearch, toSearchText } from '@alumni/domain/search';
+import {
+  type IndexKind,
+  type SearchFact,
+  type SearchTerm,
+  athleteTags,
+  indexWords,
+  toSearchText,
+} from '@alumni/domain/search';
 
-import { termCondition } from '../../platform/search';
+import { type Searched, searchCost } from '../../platform/search';
+import { isMentoring, readSearch } from '../members';
+import { placeIdsWithin } from '../places';
 import { type Viewer, hidesPlaces } from './record-privacy';
 
 /** As tags and not as text, or "Al" and "Tru" would find everybody. */
@@ -19,43 +30,98 @@ const ALIVE_TAGS = [true, false].flatMap(aliveTags);
 
 const KEPT_APART = new Set<string>([...PRIVATE_FIELDS, ...PLACE_FIELDS, 'jerseyNumber']);
 
-/** What a search reads, written on every save. */
-export const searchColumns = (entry: RosterEntry) => {
-  const shownYear = shownYearOf(entry);
+const KINDS: Partial<Record<RosterTextField, IndexKind>> = {
+  name: 'name',
+  formerName: 'name',
+  likelyIndustry: 'work',
+  knownCompanies: 'company',
+  likelyLocation: 'home',
+  major: 'study',
+  position: 'lesser',
+  hometown: 'hometown',
+  seasons: 'seasons',
+};
+
+/** What a search reads, written on every save. After changing it, raise `reindexRoster`'s version. */
+export const searchColumns = (entry: RosterEntry, placeOf: (text: string) => Place | undefined) => {
+  const wordsIn = (field: RosterTextField, pin?: Place) =>
+    indexWords(KINDS[field] ?? 'rest', entry[field], pin);
+  const jerseys = parseJerseys(entry.jerseyNumber ?? '');
   return {
     search_text: toSearchText([
-      ...ROSTER_TEXT_FIELDS.filter((field) => !KEPT_APART.has(field)).map((field) => entry[field]),
-      entry.classYear,
-      searchableText('playedAs', entry.name),
-      searchableText('playedAs', entry.formerName),
-      searchableText('seasons', entry.seasons),
+      ...ROSTER_TEXT_FIELDS.filter((field) => !KEPT_APART.has(field)).map((field) =>
+        wordsIn(field),
+      ),
+      indexWords('main', entry.classYear),
     ]),
-    place_text: toSearchText([
-      searchableText('hometown', entry.hometown),
-      searchableText('location', entry.likelyLocation),
-    ]),
-    private_text: toSearchText([
-      ...PRIVATE_FIELDS.map((field) => entry[field]),
-      entry.phone?.replace(/\D/g, '') ?? null,
-    ]),
+    place_text: toSearchText(
+      PLACE_FIELDS.map((field) => wordsIn(field, placeOf(entry[field] ?? ''))),
+    ),
+    private_text: toSearchText(
+      PRIVATE_FIELDS.map((field) => wordsIn(field)).concat(
+        indexWords('rest', entry.phone?.replace(/\D/g, '')),
+      ),
+    ),
     search_tags: [
-      ...parseJerseys(entry.jerseyNumber ?? '').map(SEARCH_TAGS.jersey),
-      ...(shownYear ? [SEARCH_TAGS.classOf(shownYear)] : []),
+      ...athleteTags({ jerseys, classYear: shownYearOf(entry), seasons: entry.seasons }),
       ...aliveTags(entry.stillAlive),
     ],
   };
 };
 
-/** The words of record `r` that this viewer may search. */
-const searchedText = ({ teamId, isAdmin }: Viewer) => Prisma.sql`r.search_text
-  || CASE WHEN ${hidesPlaces(teamId)} THEN '' ELSE r.place_text END
-  ${isAdmin ? Prisma.sql`|| r.private_text` : Prisma.empty}`;
+const wordOf = (term?: SearchTerm) => term?.spellings[0]?.join(' ') ?? '';
 
-/** What a search asks of record `r`. */
-export const searchConditions = (q: string, viewer: Viewer) =>
-  parseSearch(q.replace(/\balive:? (?=true\b|false\b)/i, '')).map(({ words, tags }) =>
-    termCondition(
-      { words, tags: [...tags, ...words.filter((word) => ALIVE_TAGS.includes(word))] },
-      { text: searchedText(viewer), tags: Prisma.sql`r.search_tags` },
-    ),
-  );
+/** A search's terms, with "alive", "alive true" and "alive false" understood. */
+export const readRosterSearch = (q: string): SearchTerm[] =>
+  readSearch(q).map((term, at, terms) => {
+    const word = wordOf(term);
+    if (!ALIVE_TAGS.includes(word)) return term;
+    const isLabel = word === 'alive' && ALIVE_TAGS.includes(wordOf(terms[at + 1]));
+    return isLabel ? { ...term, isFiller: true } : { ...term, tags: [word] };
+  });
+
+const isMember = (teamId: string, condition: Prisma.Sql) => Prisma.sql`(r.membership_id IN (
+  SELECT m.id FROM memberships m WHERE m.team_id = ${teamId}::uuid AND ${condition})) IS TRUE`;
+
+/** A record knows no member type, so for someone who has not joined, the year decides. */
+const UNJOINED_TYPE = Prisma.sql`CASE WHEN r.shown_year >= extract(year FROM now() + interval '6 months')
+  THEN 'student' ELSE 'alumni' END`;
+
+/** A record's seasons are among its tags. Without any, the four years up to its class stand in. */
+const playedWith = (memberId: string | undefined) => {
+  const mine = Prisma.sql`(SELECT played_years FROM memberships WHERE id = ${memberId ?? null}::uuid)`;
+  return Prisma.sql`(r.membership_id IS DISTINCT FROM ${memberId ?? null}::uuid AND CASE
+    WHEN r.seasons IS NOT NULL THEN r.search_tags && ${mine}::text[]
+    ELSE ARRAY[r.shown_year - 3, r.shown_year - 2, r.shown_year - 1, r.shown_year] && ${mine} END)`;
+};
+
+const meets = (fact: SearchFact, { teamId, memberId }: Viewer): Prisma.Sql => {
+  switch (fact.kind) {
+    case 'type':
+      return Prisma.sql`CASE WHEN r.membership_id IS NULL THEN ${UNJOINED_TYPE} = ${fact.type}
+        ELSE ${isMember(teamId, Prisma.sql`m.type::text = ${fact.type}`)} END`;
+    case 'mentoring':
+      return isMember(teamId, isMentoring(fact));
+    case 'teammate':
+      return playedWith(memberId);
+    case 'near':
+      return Prisma.sql`(NOT ${hidesPlaces(teamId)} AND r.likely_place_id IN (
+        SELECT unnest(${placeIdsWithin(DEFAULT_NEAR_MILES, fact.place)}::int[]))) IS TRUE`;
+  }
+};
+
+/** Record `r`, to this viewer's search. */
+export const searchedRecords = (viewer: Viewer): Searched => ({
+  text: Prisma.sql`(r.search_text
+    || CASE WHEN ${hidesPlaces(viewer.teamId)} THEN '' ELSE r.place_text END
+    ${viewer.isAdmin ? Prisma.sql`|| r.private_text` : Prisma.empty})`,
+  tags: Prisma.sql`r.search_tags`,
+  meets: (fact) => meets(fact, viewer),
+});
+
+/** How well record `r` matches. Its text is put together once, and not for each way of matching. */
+export const recordCost = (terms: SearchTerm[], viewer: Viewer) => {
+  const table = searchedRecords(viewer);
+  return Prisma.sql`(SELECT ${searchCost(terms, { ...table, text: Prisma.sql`whole.text` })}
+    FROM (SELECT ${table.text} AS text OFFSET 0) whole)`;
+};

@@ -1,26 +1,27 @@
 import { Prisma } from '@alumni/db';
 import { ROSTER_FIELDS, type RosterFilter, type RosterSelection } from '@alumni/domain/roster';
 
+import { yearRanks } from '../../platform/paging';
 import { columnOf } from '../../platform/runtime';
+import { searchConditions } from '../../platform/search';
 import type { Viewer } from './record-privacy';
-import { searchConditions } from './record-search';
+import { readRosterSearch, searchedRecords } from './record-search';
 
 /** The columns of record `r` that an export holds, in its order. */
 export const RECORD_COLUMNS = Prisma.raw(
   ROSTER_FIELDS.map((field) => `r.${columnOf(field)}`).join(', '),
 );
 
-/** Records without a year come last either way. The indexes hold these very expressions. */
-export const RANK = {
-  newest: Prisma.sql`coalesce(-r.shown_year, 0)`,
-  oldest: Prisma.sql`coalesce(r.shown_year, 9999)`,
-  name: Prisma.sql`0`,
-};
+export const RANK = { ...yearRanks(Prisma.sql`r.shown_year`), name: Prisma.sql`0` };
 
 export const IS_MISSING = Prisma.sql`r.still_alive AND NOT r.is_joined`;
 
 /** What a filter asks of record `r`, besides its team. Only admins may ask about addresses. */
-export const filterConditions = (filter: RosterFilter, viewer: Viewer): Prisma.Sql[] =>
+export const filterConditions = (
+  filter: RosterFilter,
+  viewer: Viewer,
+  terms = readRosterSearch(filter.q),
+): Prisma.Sql[] =>
   [
     filter.from !== null && Prisma.sql`r.shown_year >= ${filter.from}::int`,
     filter.to !== null && Prisma.sql`r.shown_year <= ${filter.to}::int`,
@@ -28,7 +29,7 @@ export const filterConditions = (filter: RosterFilter, viewer: Viewer): Prisma.S
     filter.joined === 'no' && IS_MISSING,
     filter.noAddress && viewer.isAdmin && Prisma.sql`r.email IS NULL AND ${IS_MISSING}`,
     filter.memoriam && Prisma.sql`NOT r.still_alive`,
-    ...searchConditions(filter.q, viewer),
+    ...searchConditions(terms, searchedRecords(viewer)),
   ].filter((condition) => condition !== false);
 
 /** Whether record `r` is among those that an admin's filter shows and that they selected. */

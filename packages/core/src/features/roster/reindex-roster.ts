@@ -5,7 +5,7 @@ import { readAllEntries, updateRecords } from './store-records';
 
 export const reindexRoster = defineReindex({
   table: 'roster_records',
-  version: 1,
+  version: 2,
   part: 'roster',
   rewrite: async (tx, ids) => {
     const records = await tx.rosterRecord.findMany({

@@ -1,6 +1,7 @@
 import { setImmediate as breathe } from 'node:timers/promises';
 
 import { Prisma } from '@alumni/db';
+import type { Place } from '@alumni/domain/places';
 import {
   ROSTER_FIELDS,
   type RosterEntry,
@@ -26,22 +27,22 @@ const FIELD_COLUMNS = ROSTER_FIELDS.map((field) => [field, columnOf(field)] as c
 
 /** Makes rows of entries. It looks each place up once, however many records name it. */
 const rowMaker = () => {
-  const placeIds = new Map<string, number | null>();
-  const placeIdOf = (text: string) => {
-    if (!placeIds.has(text)) placeIds.set(text, resolvePlace(text)?.id ?? null);
-    return placeIds.get(text);
+  const places = new Map<string, Place | undefined>();
+  const placeOf = (text: string) => {
+    if (!places.has(text)) places.set(text, resolvePlace(text));
+    return places.get(text);
   };
   return (entry: RosterEntry & { id?: string }) => {
     const shownYear = shownYearOf(entry);
     return {
       id: entry.id ?? crypto.randomUUID(),
       ...Object.fromEntries(FIELD_COLUMNS.map(([field, column]) => [column, entry[field]])),
-      ...searchColumns(entry),
+      ...searchColumns(entry, placeOf),
       shown_year: shownYear,
       sort_name: sortNameOf(entry.name),
       match_key: matchKey(nameParts(entry.name), shownYear),
       former_match_key: entry.formerName && matchKey(nameParts(entry.formerName), shownYear),
-      likely_place_id: entry.likelyLocation && placeIdOf(entry.likelyLocation),
+      likely_place_id: placeOf(entry.likelyLocation ?? '')?.id ?? null,
     };
   };
 };

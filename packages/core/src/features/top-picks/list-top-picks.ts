@@ -1,35 +1,65 @@
+import { setImmediate as breathe } from 'node:timers/promises';
+
+import PQueue from 'p-queue';
 import * as z from 'zod';
 
 import type { Page } from '@alumni/domain/paging';
-import { TOP_PICKS_SHOWN, type TopPick, choosePicks, describePick } from '@alumni/domain/top-picks';
+import {
+  type Match,
+  type PickPage,
+  TOP_PICKS_SHOWN,
+  type TopPick,
+  type Traits,
+  bestMatches,
+  describePick,
+  traitsReader,
+} from '@alumni/domain/top-picks';
 
 import { defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
+import { processWide } from '../../platform/process-wide';
+import { readPickFacts } from './read-pick-facts';
 import { teamTraits } from './team-traits';
 
 const MORE_PER_PAGE = 24;
+/** About a millisecond's work. */
+const SCORED_AT_ONCE = 1000;
 
 /** The day goes with the score, so that a list paged across midnight keeps its order. */
 const cursor = defineCursor('top-picks', z.object({ day: z.string(), score: z.number() }));
 
+/** However many people ask at once, the process scores one part of one team between other requests. */
+const scoreInTurns = async (me: Traits, team: Traits[], page: PickPage) => {
+  const turns = processWide('top-picks-turns', () => new PQueue({ concurrency: 1 }));
+  let best: Match[] = [];
+  for (let from = 0; from < team.length; from += SCORED_AT_ONCE) {
+    await turns.add(async () => {
+      best = bestMatches(me, team.slice(from, from + SCORED_AT_ONCE), page, best);
+      await breathe();
+    });
+  }
+  return best;
+};
+
 export const listTopPicks = defineRead({
   access: 'team.view',
   input: z.object({ cursor: cursor.field }),
-  run: async ({ member, input }): Promise<Page<TopPick>> => {
-    const team = member.type === 'coach' ? [] : await teamTraits(member);
-    const me = team.find((traits) => traits.member.id === member.id);
-    if (!me) return { items: [], nextCursor: null };
+  run: async ({ member, teamId, input }): Promise<Page<TopPick>> => {
+    const [facts] = member.type === 'coach' ? [] : await readPickFacts(teamId, [member.id], 'self');
+    if (!facts) return { items: [], nextCursor: null };
 
+    const me = traitsReader()(facts);
     const { day, score: below } = input.cursor ?? {
       day: new Date().toDateString(),
       score: Infinity,
     };
-    const matches = choosePicks(me, team, day).filter(({ score }) => score < below);
-    const page = cursor.pageOf(
-      matches,
-      input.cursor ? MORE_PER_PAGE : TOP_PICKS_SHOWN,
-      ({ score }) => ({ day, score }),
-    );
+    const size = input.cursor ? MORE_PER_PAGE : TOP_PICKS_SHOWN;
+    const matches = await scoreInTurns(me, await teamTraits(member), {
+      day,
+      below,
+      size: size + 1,
+    });
+    const page = cursor.pageOf(matches, size, ({ score }) => ({ day, score }));
     return { ...page, items: page.items.map((match) => describePick(me, match)) };
   },
 });

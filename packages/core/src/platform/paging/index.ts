@@ -1,3 +1,4 @@
 export * from './cursor';
 export * from './listing';
 export * from './newest-first';
+export * from './ranked-page';

@@ -1,1 +1,2 @@
-export * from './term-condition';
+export * from './closest-search';
+export * from './search-sql';

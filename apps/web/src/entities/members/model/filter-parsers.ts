@@ -14,6 +14,7 @@ import {
   NEAR_MILES,
   PLACE_KINDS,
 } from '@alumni/domain/members';
+import { OFFERS } from '@alumni/domain/profiles';
 
 const flag = parseAsBoolean.withDefault(false);
 const numbers = parseAsNativeArrayOf(parseAsInteger);
@@ -25,6 +26,7 @@ export const memberFilterParsers = {
   type: parseAsStringLiteral(MEMBER_TYPES),
   mentor: flag,
   seeking: flag,
+  offer: parseAsNativeArrayOf(parseAsStringLiteral(OFFERS)),
   year: numbers,
   company: texts,
   industry: texts,

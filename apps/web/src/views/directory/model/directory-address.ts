@@ -1,6 +1,11 @@
 import { type inferParserType, parseAsStringLiteral } from 'nuqs/server';
 
-import { FIRST_WITH_MATCHES, MEMBER_SORTS, type MemberSort } from '@alumni/domain/members';
+import {
+  FIRST_WITH_MATCHES,
+  MEMBER_SORTS,
+  type MemberSort,
+  type MemberType,
+} from '@alumni/domain/members';
 
 import { type MemberListRequest, memberFilterParsers } from '@/entities/members';
 
@@ -11,15 +16,40 @@ export const directoryParsers = {
 
 export type DirectoryAddress = inferParserType<typeof directoryParsers>;
 
-export const sortOf = ({ sort, near }: DirectoryAddress): MemberSort => {
-  if (near !== null) return sort ?? 'distance';
-  return sort === 'oldest' ? sort : 'newest';
+/** The orders that make sense for an address. The first is its default. */
+export const sortsFor = ({ q, near }: Pick<DirectoryAddress, 'q' | 'near'>): MemberSort[] => [
+  ...(q.trim() ? (['best'] as const) : []),
+  ...(near === null ? [] : (['distance'] as const)),
+  'newest',
+  'oldest',
+];
+
+const sortOf = (address: DirectoryAddress): MemberSort => {
+  const sorts = sortsFor(address);
+  return sorts.find((sort) => sort === address.sort) ?? sorts[0] ?? 'newest';
 };
 
-/** Until a tab is chosen, the list opens on the first that has a match. */
+/** Typing on keeps the tab and the order. A new search opens on its best match, unless filters hold a tab. */
+export const withSearch = (
+  address: DirectoryAddress,
+  q: string,
+  hasFilters: boolean,
+): Partial<DirectoryAddress> => {
+  const isSameSearch = address.q !== '' && (q.startsWith(address.q) || address.q.startsWith(q));
+  return isSameSearch || hasFilters ? { q } : { q, type: null, sort: null };
+};
+
+/** The change that takes every filter off, and leaves this tab open. */
+export const clearedTo = (type: MemberType) => ({
+  ...Object.fromEntries(Object.keys(memberFilterParsers).map((name) => [name, null])),
+  type,
+});
+
+/** Until a tab is chosen, the list opens on the one with the best match. */
 export const listRequest = (address: DirectoryAddress) =>
   ({
     ...address,
-    type: address.type ?? (address.mentor ? 'alumni' : FIRST_WITH_MATCHES),
+    type:
+      address.type ?? (address.mentor || address.offer.length > 0 ? 'alumni' : FIRST_WITH_MATCHES),
     sort: sortOf(address),
   }) satisfies MemberListRequest;

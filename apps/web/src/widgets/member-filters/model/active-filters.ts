@@ -6,7 +6,8 @@ import {
   type MemberPage,
 } from '@alumni/domain/members';
 
-import { FACET_LABELS } from './facet-labels';
+import { FACET_LABELS, choiceLabel } from './facet-labels';
+import { runLabel, yearRuns } from './year-runs';
 
 export interface ActiveFilter {
   label: string;
@@ -16,22 +17,29 @@ export interface ActiveFilter {
 
 const MOST_PLACE_CHIPS = 6;
 
-/** The filters that narrow the current tab, apart from the search. */
+/** The filters that narrow the current tab, with those that its search names, such as "near Chicago". */
 export const activeFilters = (
   filter: MemberFilter,
-  placeLabels: MemberPage['placeLabels'] = {},
+  { placeLabels = {}, search }: Partial<Pick<MemberPage, 'placeLabels' | 'search'>> = {},
 ): ActiveFilter[] => {
   const { type, near, miles, where } = filter;
   const placeName = (id: string | number) => placeLabels[id] ?? '…';
 
   const choicesOf = (facet: Facet): ActiveFilter[] => {
     const values: (string | number)[] = filter[facet];
+    if (facet === 'offer' && type !== 'alumni' && type !== null) return [];
+    if (facet === 'year') {
+      return yearRuns(filter.year).map((run) => ({
+        label: `${FACET_LABELS.year}: ${runLabel(run)}`,
+        without: { year: filter.year.filter((year) => !run.includes(year)) },
+      }));
+    }
     // A cluster on the map can stand for hundreds.
     if (facet === 'place' && values.length > MOST_PLACE_CHIPS) {
       return [{ label: `${values.length} places`, without: { place: [] } }];
     }
     return values.map((value) => ({
-      label: `${FACET_LABELS[facet]}: ${facet === 'place' ? placeName(value) : value}`,
+      label: `${FACET_LABELS[facet]}: ${choiceLabel(facet, value) ?? placeName(value)}`,
       without: { [facet]: values.filter((other) => other !== value) },
     }));
   };
@@ -49,6 +57,7 @@ export const activeFilters = (
     ],
   ];
   return [
+    ...(search?.chips ?? []).map(({ label, without }) => ({ label, without: { q: without } })),
     ...FACETS.flatMap(choicesOf),
     ...switches.flatMap(([isOn, label, without]) => (isOn ? [{ label, without }] : [])),
   ];

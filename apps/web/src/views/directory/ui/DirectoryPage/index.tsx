@@ -9,20 +9,24 @@ import { Button, Chip, EmptyState, SearchInput, Tabs } from '@alumni/ui';
 
 import { TeamPageTop } from '@/entities/workspace';
 import { dynamic } from '@/shared/navigation';
-import { Loaded } from '@/shared/ui';
+import { DroppedWords, Loaded } from '@/shared/ui';
 import { InviteButton } from '@/widgets/invites';
 import { MemberGrid, MemberGridSkeleton } from '@/widgets/member-cards';
 import { FilterBar, activeFilters } from '@/widgets/member-filters';
 
 import {
   type DirectoryAddress,
+  clearedTo,
   directoryParsers,
   listRequest,
+  sortsFor,
+  withSearch,
 } from '../../model/directory-address';
 import { TAB_LABELS } from '../../model/tabs';
 import { useDirectoryList } from '../../model/useDirectoryList';
 import { useOpenProfile } from '../../model/useOpenProfile';
 import { DirectoryActions } from '../DirectoryActions';
+import { NearSpellings } from '../NearSpellings';
 import { NextPage } from '../NextPage';
 import { SortToggle } from '../SortToggle';
 
@@ -39,14 +43,16 @@ export const DirectoryPage = () => {
   const [address, setAddress] = useQueryStates(directoryParsers, { history: 'push' });
   const { profileId, openProfile } = useOpenProfile();
   const { query, list, isBehind, putInOrder } = useDirectoryList(address);
-  const change = (next: Partial<DirectoryAddress> | null) => void setAddress(next);
+  const change = (next: Partial<DirectoryAddress>) => void setAddress(next);
 
   const page = list?.pages[0];
   const request = listRequest(address);
-  const firstWithMatches = MEMBER_TYPES.find((type) => page?.counts[type]) ?? 'student';
-  const type = request.type === FIRST_WITH_MATCHES ? firstWithMatches : request.type;
+  const type =
+    request.type === FIRST_WITH_MATCHES ? (page?.items[0]?.type ?? 'student') : request.type;
   const filter = { ...request, type };
-  const chips = activeFilters(filter, page?.placeLabels);
+  // What is on screen: the filter without the words that the search had to drop.
+  const shown = { ...filter, q: page?.search.q ?? filter.q };
+  const chips = activeFilters(filter, page);
   const everyone = page && page.counts.student + page.counts.alumni + page.counts.coach;
   const isAlone =
     everyone === 1 && page?.total === 1 && !list?.q && chips.length === 0 && !isBehind;
@@ -55,7 +61,7 @@ export const DirectoryPage = () => {
     <>
       <TeamPageTop
         title="Live Directory"
-        actions={<DirectoryActions address={address} result={filter} />}
+        actions={<DirectoryActions address={address} result={shown} />}
       />
       <SearchInput
         label="Search by just about anything"
@@ -64,11 +70,15 @@ export const DirectoryPage = () => {
         maxLength={SEARCH_MAX_LENGTH}
         className="[&_input]:min-h-12 [&_input]:border-2 [&_input]:text-base"
         // One step of history for a whole search, not one for each letter.
-        onChange={(q) => void setAddress({ q }, { history: q && address.q ? 'replace' : 'push' })}
+        onChange={(q) =>
+          void setAddress(withSearch(address, q, activeFilters(filter).length > 0), {
+            history: q && address.q ? 'replace' : 'push',
+          })
+        }
       />
       <p id="search-examples" className="mt-1.5 mb-4 text-subtle">
-        Try a name, <b className="font-mono">finance chicago mentor</b> or{' '}
-        <b className="font-mono whitespace-nowrap">#12 1998</b>.
+        Try a name, <b className="font-mono">mentors in finance near Chicago</b> or{' '}
+        <b className="font-mono whitespace-nowrap">#12 1990s</b>.
       </p>
       <Tabs
         label="Kind of member"
@@ -80,7 +90,7 @@ export const DirectoryPage = () => {
         value={type}
         onChange={(next) => change({ type: next })}
       >
-        <FilterBar filter={filter} onChange={change} />
+        <FilterBar filter={shown} onChange={change} />
         <div className="mt-2 mb-4 flex flex-wrap items-center gap-2 border-t border-ink/15 pt-3">
           <p role="status" className="mr-1 label-mono text-subtle">
             {page && countOf(page.counts[type], 'person', 'people')}
@@ -89,16 +99,20 @@ export const DirectoryPage = () => {
             <Chip key={at} label={label} onRemove={() => change(without)} />
           ))}
           {chips.length > 1 && (
-            <Button variant="ghost" size="sm" onClick={() => change(null)}>
+            <Button variant="ghost" size="sm" onClick={() => change(clearedTo(type))}>
               Clear all
             </Button>
           )}
           <SortToggle
             sort={filter.sort}
-            hasDistance={filter.near !== null}
-            onChange={(sort) => change({ sort })}
+            sorts={sortsFor(address)}
+            onChange={(sort) => change({ sort, type })}
           />
         </div>
+        <DroppedWords words={page?.search.dropped} />
+        {list && page && page.search.dropped.length > 0 && (
+          <NearSpellings filter={{ ...filter, q: list.q }} onChange={change} className="mb-4" />
+        )}
         <div aria-busy={isBehind} className="says-when-busy">
           <Loaded
             query={{ data: list, error: query.error, refetch: query.refetch }}
@@ -115,7 +129,7 @@ export const DirectoryPage = () => {
                 />
               ) : (
                 <>
-                  <MemberGrid members={members} q={q} newIds={newIds} onOpen={openProfile} />
+                  <MemberGrid members={members} q={shown.q} newIds={newIds} onOpen={openProfile} />
                   {!isBehind && <NextPage query={query} />}
                   {newIds.length > 0 && (
                     <Button

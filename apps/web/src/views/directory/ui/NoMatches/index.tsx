@@ -1,17 +1,13 @@
 'use client';
 
-import { useQuery } from '@tanstack/react-query';
-
 import {
   MEMBER_TYPES,
   type MemberFilter,
   type MemberPage,
   type MemberType,
 } from '@alumni/domain/members';
-import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState } from '@alumni/ui';
 
-import { spellingsQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
@@ -19,6 +15,7 @@ import { InviteButton } from '@/widgets/invites';
 import type { ActiveFilter } from '@/widgets/member-filters';
 
 import { TAB_LABELS } from '../../model/tabs';
+import { NearSpellings } from '../NearSpellings';
 
 interface NoMatchesProps {
   filter: MemberFilter & { type: MemberType };
@@ -32,10 +29,6 @@ export const NoMatches = ({ filter, counts, chips, onChange }: NoMatchesProps) =
   const { team } = useWorkspace();
   const q = filter.q.trim();
   const otherTabs = MEMBER_TYPES.filter((type) => counts[type] > 0);
-  const spellings = useQuery({
-    ...spellingsQuery(team.id, filter),
-    enabled: q !== '' && otherTabs.length === 0,
-  }).data?.items;
   const people = TAB_LABELS[filter.type].toLowerCase();
 
   if (!q && chips.length === 0) {
@@ -58,17 +51,8 @@ export const NoMatches = ({ filter, counts, chips, onChange }: NoMatchesProps) =
   );
   const waysOut = (
     <>
-      {spellings && spellings.length > 0 && (
-        <div className="flex flex-wrap items-center justify-center gap-2">
-          <p className="w-full font-bold">Did you mean one of these near spellings?</p>
-          {spellings.map(({ q: line, count }) =>
-            choice(
-              `${line} (${countOf(count, 'person', 'people')})`,
-              { q: line, type: null },
-              true,
-            ),
-          )}
-        </div>
+      {q && otherTabs.length === 0 && (
+        <NearSpellings filter={filter} onChange={onChange} className="justify-center" />
       )}
       <div className="flex flex-wrap justify-center gap-2">
         {otherTabs.map((type) =>
@@ -91,9 +75,7 @@ export const NoMatches = ({ filter, counts, chips, onChange }: NoMatchesProps) =
       {otherTabs.length > 0 ? `No ${people} match` : 'Nobody matches'}{' '}
       {q ? `“${q}”` : 'these filters'}
       {q && chips.length > 0 && ' with these filters'}.{' '}
-      {q === '#'
-        ? 'Type a jersey number after the #.'
-        : q.includes(' ') && 'Every word must match, so try fewer.'}
+      {q === '#' && 'Type a jersey number after the #.'}
     </EmptyState>
   );
 };

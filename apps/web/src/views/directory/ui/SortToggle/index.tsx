@@ -1,9 +1,10 @@
 import { ArrowDownUp } from 'lucide-react';
 
-import { MEMBER_SORTS, type MemberSort } from '@alumni/domain/members';
+import type { MemberSort } from '@alumni/domain/members';
 import { Button } from '@alumni/ui';
 
 const LABELS: Record<MemberSort, string> = {
+  best: 'Best match first',
   newest: 'Class year: high to low',
   oldest: 'Class year: low to high',
   distance: 'Nearest first',
@@ -11,19 +12,15 @@ const LABELS: Record<MemberSort, string> = {
 
 interface SortToggleProps {
   sort: MemberSort;
-  hasDistance: boolean;
+  /** The orders that it steps through. */
+  sorts: MemberSort[];
   onChange: (sort: MemberSort) => void;
 }
 
-export const SortToggle = ({ sort, hasDistance, onChange }: SortToggleProps) => {
-  const sorts = MEMBER_SORTS.filter((other) => hasDistance || other !== 'distance');
+export const SortToggle = ({ sort, sorts, onChange }: SortToggleProps) => {
+  const next = sorts[(sorts.indexOf(sort) + 1) % sorts.length] ?? sort;
   return (
-    <Button
-      variant="ghost"
-      size="sm"
-      className="ml-auto px-2"
-      onClick={() => onChange(sorts[sorts.indexOf(sort) + 1] ?? 'newest')}
-    >
+    <Button variant="ghost" size="sm" className="ml-auto px-2" onClick={() => onChange(next)}>
       <ArrowDownUp aria-hidden /> <span className="sr-only">Sorted by</span> {LABELS[sort]}
     </Button>
   );

@@ -4,7 +4,7 @@ import { Card } from '@alumni/ui';
 
 import { MemberAvatar, MemberTypeBadge } from '@/entities/members';
 
-const REASONS_SHOWN = 2;
+import { PickReasons } from '../PickReasons';
 
 export const PickCard = ({
   pick: { member, headline, percent, reasons },
@@ -30,13 +30,6 @@ export const PickCard = ({
       </h2>
       <p className="text-subtle">{headline}</p>
     </div>
-    <ul className="min-h-28 space-y-1 border-t border-ink/15 px-4 py-3">
-      {reasons.slice(0, REASONS_SHOWN).map((reason) => (
-        <li key={reason}>{reason}</li>
-      ))}
-      {reasons.length > REASONS_SHOWN && (
-        <li className="label-mono text-subtle">+{reasons.length - REASONS_SHOWN} more</li>
-      )}
-    </ul>
+    <PickReasons reasons={reasons} />
   </Card>
 );

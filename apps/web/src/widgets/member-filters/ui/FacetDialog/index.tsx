@@ -4,17 +4,24 @@ import { useState } from 'react';
 
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 
-import { FILTER_LIMITS, type Facet, type MemberFilter } from '@alumni/domain/members';
+import {
+  FILTER_LIMITS,
+  type Facet,
+  type FacetCounts,
+  type MemberFilter,
+} from '@alumni/domain/members';
 import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { fold } from '@alumni/domain/text';
-import { Button, Checkbox, Dialog, EmptyState, SearchInput, Skeleton } from '@alumni/ui';
+import { Button, Dialog, EmptyState, SearchInput, Skeleton } from '@alumni/ui';
 
 import { facetQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { useDebouncedValue } from '@/shared/hooks';
 import { Loaded } from '@/shared/ui';
 
-import { FACET_LABELS } from '../../model/facet-labels';
+import { FACET_LABELS, choiceLabel } from '../../model/facet-labels';
+import { ChoiceRow, type ListedChoice } from '../ChoiceRow';
+import { YearSpans } from '../YearSpans';
 
 interface FacetDialogProps {
   facet: Facet;
@@ -33,18 +40,32 @@ export const FacetDialog = ({ facet, filter, onChange, onClose }: FacetDialogPro
     placeholderData: keepPreviousData,
   });
   const chosen: (string | number)[] = filter[facet];
-  const label = FACET_LABELS[facet];
+  // They stay listed when other filters leave nobody under them, and when they are unticked.
+  const [firstChosen] = useState(chosen);
+  const most = facet === 'year' ? FILTER_LIMITS.years : FILTER_LIMITS.choices;
+
+  const withChosen = ({ items, hasMore }: FacetCounts): ListedChoice[] => {
+    const unlisted = firstChosen
+      .filter((value) => find === '' && !items.some((item) => isSame(item.value, value)))
+      .map((value) => ({
+        value,
+        label: choiceLabel(facet, value),
+        count: hasMore ? undefined : 0,
+      }));
+    const all = [...unlisted, ...items];
+    return facet === 'year' ? all.sort((a, b) => Number(b.value) - Number(a.value)) : all;
+  };
 
   return (
     <Dialog
       open
       onOpenChange={onClose}
-      title={label}
+      title={FACET_LABELS[facet]}
       className="h-160"
       footer={<Button onClick={onClose}>Done</Button>}
     >
       <SearchInput
-        label="Find in this list"
+        label={facet === 'year' ? 'Find a year, or a range such as 1995-98' : 'Find in this list'}
         value={find}
         maxLength={SEARCH_MAX_LENGTH}
         onChange={setFind}
@@ -55,36 +76,37 @@ export const FacetDialog = ({ facet, filter, onChange, onClose }: FacetDialogPro
         errorTitle="Error Loading Choices"
         skeleton={<Skeleton className="h-64" />}
       >
-        {({ items, hasMore }) => (
+        {(counts) => (
           <>
-            {items.length === 0 && (
+            {facet === 'year' && (
+              <YearSpans
+                find={find}
+                listed={counts.items}
+                chosen={filter.year}
+                onChange={(year) => onChange({ year })}
+              />
+            )}
+            {withChosen(counts).length === 0 && (
               <EmptyState>No choices here. Try fewer words or other filters.</EmptyState>
             )}
             <ul className={facet === 'year' ? 'grid grid-cols-2 gap-x-8' : undefined}>
-              {items.map(({ value, label: name, count }) => {
-                const others = chosen.filter((other) => !isSame(other, value));
+              {withChosen(counts).map((choice) => {
+                const others = chosen.filter((other) => !isSame(other, choice.value));
+                const isTicked = others.length < chosen.length;
                 return (
-                  <li key={value} className="border-b border-ink/10">
-                    <Checkbox
-                      checked={others.length < chosen.length}
-                      disabled={
-                        others.length === chosen.length && chosen.length >= FILTER_LIMITS.choices
-                      }
-                      onChange={(isOn) => onChange({ [facet]: isOn ? [...others, value] : others })}
-                      className="py-1 *:w-full [&_label>span]:flex-1"
-                    >
-                      <span className="flex justify-between gap-3 wrap-anywhere">
-                        {name}{' '}
-                        <span className="shrink-0 font-mono text-subtle">
-                          {count.toLocaleString('en-US')}
-                        </span>
-                      </span>
-                    </Checkbox>
-                  </li>
+                  <ChoiceRow
+                    key={choice.value}
+                    {...choice}
+                    checked={isTicked}
+                    disabled={!isTicked && chosen.length >= most}
+                    onChange={(isOn) =>
+                      onChange({ [facet]: isOn ? [...others, choice.value] : others })
+                    }
+                  />
                 );
               })}
             </ul>
-            {hasMore && (
+            {counts.hasMore && (
               <p className="mt-3 text-subtle">
                 These are the most common. Type above to find others.
               </p>

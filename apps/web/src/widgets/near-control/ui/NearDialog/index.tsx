@@ -2,11 +2,13 @@
 
 import { useState } from 'react';
 
+import { useQueryClient } from '@tanstack/react-query';
+
 import type { Spot } from '@alumni/domain/map';
 import { NEAR_MILES } from '@alumni/domain/members';
 import { Button, ChoiceGroup, Dialog, Field } from '@alumni/ui';
 
-import { PlaceSearch } from '@/entities/places';
+import { PlaceSearch, placesQuery } from '@/entities/places';
 
 import { OriginChoices } from '../OriginChoices';
 
@@ -17,12 +19,15 @@ interface NearDialogProps {
   onClose: () => void;
 }
 
+const LOOKUP_FAILED = 'Cities cannot be looked up right now. Please try again.';
+
 const DISTANCES = NEAR_MILES.map((value): { value: number; label: string } => ({
   value,
   label: String(value),
 }));
 
 export const NearDialog = ({ onChoose, onClose, ...current }: NearDialogProps) => {
+  const queryClient = useQueryClient();
   const [centre, setCentre] = useState(current.centre);
   const [text, setText] = useState(current.centre?.label ?? '');
   const [miles, setMiles] = useState(current.miles);
@@ -33,8 +38,13 @@ export const NearDialog = ({ onChoose, onClose, ...current }: NearDialogProps) =
     setText(place.label);
     setError(undefined);
   };
-  const submit = () =>
-    centre ? onChoose(centre.id, miles) : setError('Type a city, then pick it from the list.');
+  const submit = async () => {
+    if (centre) return onChoose(centre.id, miles);
+    const found = await queryClient.fetchQuery(placesQuery({ q: text.trim() })).catch(() => null);
+    if (!found) return setError(LOOKUP_FAILED);
+    if (!found.named) return setError('Type a city, then pick it from the list.');
+    onChoose(found.named.id, miles);
+  };
 
   return (
     <Dialog
@@ -47,14 +57,14 @@ export const NearDialog = ({ onChoose, onClose, ...current }: NearDialogProps) =
           <Button variant="outline" onClick={onClose}>
             Cancel
           </Button>
-          <Button onClick={submit}>Show who is near</Button>
+          <Button onClick={() => void submit()}>Show who is near</Button>
         </>
       }
     >
       <Field label="City" error={error}>
         <PlaceSearch
           text={text}
-          failedMessage="Cities cannot be looked up right now. Please try again."
+          failedMessage={LOOKUP_FAILED}
           onSelect={pick}
           onTextChange={(typed) => {
             setText(typed);

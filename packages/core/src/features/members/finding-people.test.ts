@@ -1,0 +1,243 @@
+import { addMember, createTeam } from '@tests/support';
+import { beforeAll, describe, expect, it } from 'vitest';
+
+import { db } from '../../platform/runtime';
+import { resolvePlace } from '../places';
+import { countFacet } from './count-facet';
+import { getMember } from './get-member';
+import { listMembers } from './list-members';
+import { reindexMembers } from './reindex-members';
+import { suggestSpellings } from './suggest-spellings';
+
+/** A team of these people, by name, with ways to ask about it. */
+const teamOf = async (people) => {
+  const team = await createTeam();
+  const members = {};
+  for (const [name, fields] of Object.entries(people)) {
+    const [firstName, lastName = 'Tester'] = name.split('|');
+    members[firstName] = await addMember(team, {
+      firstName,
+      lastName,
+      openToMentoring: false,
+      ...fields,
+    });
+  }
+  const ask = (operation, query, caller = team.owner) =>
+    operation(caller, { teamId: team.id, ...query });
+  const names = async (query, caller) =>
+    (await ask(listMembers, typeof query === 'string' ? { q: query } : query, caller)).items.map(
+      ({ firstName }) => firstName,
+    );
+  return { id: team.id, members, ask, names };
+};
+
+const several = (count, name, fields) =>
+  Object.fromEntries(Array.from({ length: count }, (_, n) => [`${name}${n}`, fields]));
+
+describe('names', () => {
+  let team;
+  beforeAll(async () => {
+    team = await teamOf({
+      'Mark|Young': { classYear: '1970' },
+      Sue: { type: 'student', major: 'Marketing' },
+      'An|Do': { classYear: '1960' },
+      'Bo|Do': {},
+      ...several(44, 'Dana', { interests: 'Dogs and doing an hour of yoga' }),
+      'T.J.': { company: 'J.P. Morgan' },
+      'Mary Beth|van der Quill': { occupation: 'Vice President' },
+      'Ines|Garcia-Lopez': { company: 'JPMorgan Chase' },
+      'Jack|Orr': { classYear: '1965' },
+      'John|Orr': {},
+    });
+  });
+
+  it('puts a name before a major, and opens its tab', async () => {
+    expect(await team.names('Mark')).toEqual(['Mark', 'Sue']);
+    expect(await team.names({ q: 'Mark', type: 'first' })).toEqual(['Mark']);
+    expect(await team.names({ q: 'Mark', sort: 'newest' })).toEqual(['Sue', 'Mark']);
+  });
+
+  it('finds a name made of small words first', async () => {
+    expect((await team.names('An Do')).slice(0, 2)).toEqual(['An', 'Bo']);
+  });
+
+  it.each([
+    ['JP Morgan', ['T.J.', 'Ines']],
+    ['J. P. Morgan', ['T.J.', 'Ines']],
+    ['jpmorgan', ['Ines', 'T.J.']],
+    ['TJ', ['T.J.']],
+    ['Marybeth Vanderquill', ['Mary Beth']],
+    ['vice-president', ['Mary Beth']],
+    ['garcia lopez', ['Ines']],
+    ['Lopez-Garcia', ['Ines']],
+    ['jack', ['Jack', 'John']],
+  ])('finds %s', async (q, found) => {
+    expect(await team.names(q)).toEqual(found);
+  });
+
+  it.each([
+    ['Garcai', 'garcia'],
+    ['Lopze', 'lopez'],
+  ])('offers a near spelling of %s', async (q, spelling) => {
+    expect((await team.ask(suggestSpellings, { q })).items).toEqual([{ q: spelling, count: 1 }]);
+  });
+});
+
+describe('work and places', () => {
+  let team;
+  beforeAll(async () => {
+    const old = { classYear: '1980' };
+    const fromNewYork = { hometown: 'New York, NY', classYear: '2020' };
+    team = await teamOf({
+      Ada: { ...old, location: 'New York, NY', industries: 'Finance and Tech' },
+      Pete: { ...old, location: 'New York, NY', occupation: 'Private Equity Associate' },
+      ...several(4, 'Grad', { ...fromNewYork, location: 'Denver, CO', industries: 'Finance' }),
+      ...several(4, 'Kid', {
+        ...fromNewYork,
+        type: 'student',
+        classYear: '2029',
+        major: 'Finance',
+      }),
+      Eve: { location: 'Evanston, IL', occupation: 'Investment Banker', openToMentoring: true },
+      Doc: { occupation: 'Physician', company: 'N/A', openToMentoring: true },
+      Once: {
+        interests: 'I was a mentor once',
+        industries: 'Technology; Oil and Gas',
+        company: 'n/a',
+      },
+      Bay: { location: 'Palo Alto, CA', hometown: 'Green Bay, WI', occupation: 'Area Manager' },
+      Lou: { location: 'Baton Rouge, LA', interests: 'Classical podcasts' },
+      Ang: { ...old, location: 'Pasadena, CA' },
+    });
+  });
+
+  it.each(['finance new york', 'nyc', 'finance NYC', 'finance internship in new york'])(
+    '%s lists those who live there first, on their tab',
+    async (q) => {
+      const found = await team.names(q);
+      expect(found.slice(0, 2).sort()).toEqual(['Ada', 'Pete']);
+      expect(found).toContain('Kid0');
+      expect(await team.names({ q, type: 'first' })).toContain('Ada');
+    },
+  );
+
+  it('says which word it dropped, and what it searched for instead', async () => {
+    expect((await team.ask(listMembers, { q: 'Finance internship in New York' })).search).toEqual({
+      q: 'Finance in New York',
+      dropped: ['internship'],
+      chips: [{ label: 'Within 50 miles of New York, NY', without: 'Finance internship' }],
+    });
+    expect(await team.ask(listMembers, { q: 'xylophone zither' })).toMatchObject({
+      total: 0,
+      search: { dropped: [] },
+    });
+  });
+
+  it.each([
+    ['medical school', ['Doc']],
+    ['doctors', ['Doc']],
+    ['banker', ['Eve']],
+    ['mentor', ['Doc', 'Eve']],
+    ['Bay Area', ['Bay']],
+    ['near the bay area', ['Bay']],
+    ['SF', ['Bay']],
+    ['LA', ['Ang', 'Lou']],
+    ['DC', []],
+  ])('finds %s', async (q, found) => {
+    expect(await team.names(q)).toEqual(found);
+  });
+
+  it('finds finance in someone who never wrote it, after those who did', async () => {
+    const found = await team.names({ q: 'finance', type: 'alumni' });
+    expect(found.slice(-2)).toEqual(['Eve', 'Pete']);
+  });
+
+  it('reads a question as the filters that it names', async () => {
+    const near = resolvePlace('Chicago, IL').id;
+    const q = 'mentors in finance near chicago';
+    expect(await team.names(q)).toEqual(['Eve']);
+    expect(await team.names({ mentor: 'true', industry: 'Finance', near })).toEqual(['Eve']);
+    expect(await team.names('alumni in chicago')).toEqual(
+      await team.names({ type: 'alumni', near }),
+    );
+    expect((await team.ask(listMembers, { q })).search.chips).toEqual([
+      { label: 'Open to mentor', without: 'in finance near chicago' },
+      { label: 'Within 50 miles of Chicago, IL', without: 'mentors in finance' },
+    ]);
+  });
+
+  it('counts industries by the vocabulary, and "N/A" as no company', async () => {
+    const counts = async (facet) =>
+      (await team.ask(countFacet, { facet })).items.map(({ label, count }) => `${label} ${count}`);
+    expect(await counts('industry')).toEqual([
+      'Finance 7',
+      'Tech 2',
+      'Energy 1',
+      'Healthcare 1',
+      'Medicine 1',
+      'Oil and Gas 1',
+    ]);
+    expect(await team.names({ industry: 'technology' })).toEqual(['Once', 'Ada']);
+    expect(await counts('company')).toEqual([]);
+    const { Doc, Once } = team.members;
+    const { inCommon } = await team.ask(getMember, { memberId: Doc.memberId }, Once);
+    expect(inCommon.join()).not.toMatch(/work at/);
+  });
+});
+
+describe('numbers and years', () => {
+  let team;
+  beforeAll(async () => {
+    team = await teamOf({
+      Early: { classYear: '1998', seasons: '1994-1998', jerseyNumber: '12' },
+      Late: { classYear: '2002', seasons: '1998-2002', jerseyNumber: '12' },
+      Fall: { classYear: '1996', seasons: 'Fall 1992 - Spring 1996', location: 'Newark, NJ' },
+      Plain: { classYear: '1990', awards: '12 goals, number one seed' },
+      Still: {
+        classYear: '2020',
+        seasons: '2016-present',
+        jerseyNumber: '12',
+        location: 'Newark, NJ',
+      },
+      Young: { classYear: '2022', seasons: '2018-2022' },
+    });
+  });
+
+  it.each([
+    ['jersey #12', ['Still', 'Late', 'Early']],
+    ['number #12', ['Still', 'Late', 'Early']],
+    ['no. 12', ['Still', 'Late', 'Early']],
+    ["#12 '98", ['Early']],
+    ['new jersey #12', ['Still']],
+    ['1990s', ['Early', 'Fall', 'Plain', 'Late']],
+    ['90s', ['Early', 'Fall', 'Plain', 'Late']],
+    ['classes of the 90s', ['Early', 'Fall', 'Plain']],
+    ['1995-1998', ['Early', 'Fall']],
+    ['1995-96', ['Fall', 'Early']],
+    ['1998', ['Early', 'Late']],
+  ])('finds %s', async (q, found) => {
+    expect(await team.names(q)).toEqual(found);
+  });
+
+  it.each([
+    ['Early', ['Fall']],
+    ['Late', []],
+    ['Young', ['Still']],
+  ])('%s played with %j', async (name, teammates) => {
+    expect(await team.names({ teammates: 'true' }, team.members[name])).toEqual(teammates);
+  });
+});
+
+it('re-indexes stored members once for each version of the rule', async () => {
+  const team = await teamOf({ Pete: { occupation: 'Banker' } });
+  const forget = () =>
+    db().membership.updateMany({ where: { teamId: team.id }, data: { searchText: '' } });
+  await reindexMembers();
+  await forget();
+  await reindexMembers();
+  expect(await team.names('finance')).toEqual([]);
+
+  await db().reindex.updateMany({ data: { version: 0 } });
+  await Promise.all([reindexMembers(), reindexMembers()]);
+  expect(await team.names('finance')).toEqual(['Pete']);
+});

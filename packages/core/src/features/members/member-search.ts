@@ -1,0 +1,46 @@
+import { Prisma } from '@alumni/db';
+import { DEFAULT_NEAR_MILES, type PlaceKind } from '@alumni/domain/members';
+import { type SearchFact, parseSearch } from '@alumni/domain/search';
+
+import type { Searched } from '../../platform/search';
+import { readPlace } from '../places';
+import { isWithin } from './member-places';
+
+/** The member who is asking. */
+export interface Viewer {
+  id: string;
+  teamId: string;
+}
+
+/** A search's terms, with "near Chicago" read as the filter. */
+export const readSearch = (q: string) => parseSearch(q, readPlace);
+
+export const playedWith = ({ id }: Viewer) => Prisma.sql`(m.id <> ${id}
+  AND m.played_years && (SELECT played_years FROM memberships WHERE id = ${id}))`;
+
+export const isMentoring = ({ mentors, mentees }: { mentors: boolean; mentees: boolean }) =>
+  Prisma.raw(
+    `(${mentors ? 'm.open_to_mentoring' : 'false'} OR ${mentees ? 'm.seeking_mentorship' : 'false'})`,
+  );
+
+const meets = (fact: SearchFact, viewer: Viewer, where: PlaceKind) => {
+  switch (fact.kind) {
+    case 'type':
+      return Prisma.sql`m.type = ${fact.type}`;
+    case 'mentoring':
+      return isMentoring(fact);
+    case 'teammate':
+      return playedWith(viewer);
+    case 'near':
+      return isWithin(DEFAULT_NEAR_MILES, fact.place, where);
+  }
+};
+
+/** Membership `m`, to a search. */
+export const searchedMembers = (viewer: Viewer, where: PlaceKind): Searched => ({
+  text: Prisma.sql`m.search_text`,
+  tags: Prisma.sql`m.search_tags`,
+  meets: (fact) => meets(fact, viewer, where),
+  // A student's place is their hometown, and those who live there come first.
+  isOnlyFromThere: where === 'current' ? Prisma.sql`m.type = 'student'` : undefined,
+});

@@ -1,0 +1,50 @@
+import { Prisma } from '@alumni/db';
+import { type SearchReading, type SearchTerm, describeSearch } from '@alumni/domain/search';
+
+import { selectRows } from '../runtime';
+import { type Searched, searchConditions, searchCost, termCondition } from './search-sql';
+
+const MOST_WORDS = 10;
+
+interface Search<Page> {
+  q: string;
+  terms: SearchTerm[];
+  table: Searched;
+  /** A query for `columns` of the rows that meet these conditions and the list's other filters. */
+  select: (columns: Prisma.Sql, conditions: Prisma.Sql[]) => Prisma.Sql;
+  readPage: (terms: SearchTerm[]) => Promise<Page>;
+  isEmpty: (page: Page) => boolean;
+}
+
+/** The fewest words to drop so that someone is found. Between choices, the better match decides. */
+const wordsToDrop = async <Page>({ terms, table, select }: Search<Page>): Promise<SearchTerm[]> => {
+  const filters = terms.filter(({ chip }) => chip);
+  const words = terms.filter(({ chip, isFiller }) => !chip && !isFiller);
+  if (words.length === 0 || words.length > MOST_WORDS) return [];
+  if (words.length === 1) return filters.length > 0 ? words : [];
+
+  const meets = words.map((word) => termCondition(word, table));
+  const columns = Prisma.sql`ARRAY[${Prisma.join(meets)}] AS met, ${searchCost(words, table)} AS cost`;
+  const conditions =
+    filters.length > 0
+      ? searchConditions(filters, table)
+      : [Prisma.sql`(${Prisma.join(meets, ' OR ')})`];
+  const [best] = await selectRows<{ met: boolean[] }>(Prisma.sql`
+    SELECT met FROM (${select(columns, conditions)}) found GROUP BY met
+    ORDER BY cardinality(array_positions(met, true)) DESC, min(cost), count(*), met DESC LIMIT 1`);
+  return best ? words.filter((_, at) => !best.met[at]) : [];
+};
+
+/** The page for a search, or, when nobody matches every word, for as many of its words as anyone does. */
+export const closestSearch = async <Page>(
+  search: Search<Page>,
+): Promise<Page & { search: SearchReading }> => {
+  const { q, terms, readPage, isEmpty } = search;
+  const exact = await readPage(terms);
+  const dropped = isEmpty(exact) ? await wordsToDrop(search) : [];
+  const closest =
+    dropped.length > 0 ? await readPage(terms.filter((term) => !dropped.includes(term))) : exact;
+  return isEmpty(closest)
+    ? { ...exact, search: describeSearch(q, terms) }
+    : { ...closest, search: describeSearch(q, terms, dropped) };
+};

@@ -1,0 +1,113 @@
+import { Prisma } from '@alumni/db';
+import { type SearchFact, type SearchTerm, TIER_MARKS } from '@alumni/domain/search';
+
+/** What a search needs to know of a table. */
+export interface Searched {
+  /** Its `toSearchText` column. */
+  text: Prisma.Sql;
+  tags: Prisma.Sql;
+  meets: (fact: SearchFact) => Prisma.Sql;
+  /** Whether a row that is "near" a place only grew up there. */
+  isOnlyFromThere?: Prisma.Sql;
+}
+
+/** % and _ are text like any other. */
+export const holdsText = (column: Prisma.Sql, text: string) =>
+  Prisma.sql`${column} LIKE ${`%${text.replace(/[\\%_]/g, '\\$&')}%`}`;
+
+const { name, nickname, main, lesser, rest } = TIER_MARKS;
+
+type Way = [cost: number, before: string, after: string];
+
+/** The ways to match, by the marks around the word. The cheapest ranks first. */
+const AS_NAME: Way[] = [[0, name, name]];
+const AS_WORD: Way[] = [
+  ...AS_NAME,
+  [1, nickname, nickname],
+  [2, main, main],
+  [4, lesser, lesser],
+  [5, name, ''],
+  [6, rest, rest],
+];
+const WAYS = {
+  name: AS_NAME,
+  word: AS_WORD,
+  text: [...AS_WORD, [7, main, ''], [8, rest, '']] satisfies Way[],
+};
+/** "LA" means Los Angeles before Louisiana, but "lawyer" means a lawyer before a paralegal. */
+const AS_PLACE: Way[] = [
+  [1, main, main],
+  [6, rest, rest],
+];
+const AS_DISCIPLINE: Way[] = [
+  [3, main, main],
+  [4, lesser, lesser],
+];
+const COSTS = { tag: 2, lesserTag: 6, onlyFromThere: 6, insideAWord: 9 };
+
+const anyOf = (tests: Prisma.Sql[]) =>
+  tests.length > 0 ? Prisma.sql`(${Prisma.join(tests, ' OR ')})` : Prisma.sql`false`;
+
+const hasTag = (tags: string[], table: Searched) => Prisma.sql`${table.tags} && ${tags}::text[]`;
+
+const tryWays = (ways: Way[], word: string, { text }: Searched) =>
+  ways.map(([cost, before, after]) => ({ cost, test: holdsText(text, before + word + after) }));
+
+const spellingCondition = (words: string[], { within }: SearchTerm, table: Searched) =>
+  Prisma.join(
+    words.map((word) => {
+      const anywhere = holdsText(table.text, word);
+      if (within === 'text') return anywhere;
+      // The first test rules out most rows at once.
+      return Prisma.sql`${anywhere} AND ${anyOf(tryWays(WAYS[within], word, table).map(({ test }) => test))}`;
+    }),
+    ' AND ',
+  );
+
+export const termCondition = (term: SearchTerm, table: Searched): Prisma.Sql => {
+  const tags = [...term.tags, ...term.lesserTags];
+  return anyOf([
+    ...(term.fact ? [table.meets(term.fact)] : []),
+    ...(term.concept ? [holdsText(table.text, term.concept.word)] : []),
+    ...term.spellings.map((words) => spellingCondition(words, term, table)),
+    ...(tags.length > 0 ? [hasTag(tags, table)] : []),
+  ]);
+};
+
+/** What a row must meet. */
+export const searchConditions = (terms: SearchTerm[], table: Searched): Prisma.Sql[] =>
+  terms.filter(({ isFiller }) => !isFiller).map((term) => termCondition(term, table));
+
+const termCost = (term: SearchTerm, table: Searched) => {
+  const { concept, tags, lesserTags, fact, isFiller } = term;
+  if (fact) {
+    const { isOnlyFromThere } = table;
+    return fact.kind === 'near' && isOnlyFromThere
+      ? Prisma.sql`(${isOnlyFromThere})::int * ${Prisma.raw(String(COSTS.onlyFromThere))}`
+      : [];
+  }
+  // The words of "medical school" may lie far apart, so a phrase is ranked by its concept alone.
+  const [word] = concept && term.at.length > 1 ? [] : (term.spellings[0] ?? []);
+  const tests = [
+    ...(word ? tryWays(WAYS[isFiller ? 'name' : term.within], word, table) : []),
+    ...(concept ? tryWays(concept.isPlace ? AS_PLACE : AS_DISCIPLINE, concept.word, table) : []),
+    ...(tags.length > 0 ? [{ cost: COSTS.tag, test: hasTag(tags, table) }] : []),
+    ...(lesserTags.length > 0 ? [{ cost: COSTS.lesserTag, test: hasTag(lesserTags, table) }] : []),
+  ].sort((a, b) => a.cost - b.cost);
+  if (tests.length === 0) return [];
+  const cases = tests.map(
+    ({ cost, test }) => Prisma.sql`WHEN ${test} THEN ${Prisma.raw(String(cost))}`,
+  );
+  return Prisma.sql`CASE ${Prisma.join(cases, ' ')} ELSE ${Prisma.raw(String(isFiller ? 1 : COSTS.insideAWord))} END`;
+};
+
+const MOST_TERMS_RANKED = 8;
+
+/** How well a row matches: 0 for a whole name, and more for each looser match. */
+export const searchCost = (terms: SearchTerm[], table: Searched): Prisma.Sql => {
+  const costs = terms
+    .toSorted((a, b) => Number(a.isFiller ?? false) - Number(b.isFiller ?? false))
+    .slice(0, MOST_TERMS_RANKED)
+    .flatMap((term) => termCost(term, table));
+  return Prisma.sql`(${Prisma.join([Prisma.sql`0`, ...costs], ' + ')})`;
+};

@@ -1,0 +1,77 @@
+import {
+  type Place,
+  metroNamed,
+  metrosAround,
+  placeSearchTerms,
+  usStateCode,
+  usStateName,
+} from '../places';
+import { disciplinesTouched } from '../vocabulary';
+import { seasonYears } from '../years';
+import { nicknamesOf } from './nicknames';
+import {
+  type TieredWords,
+  conceptWord,
+  joinedWords,
+  partsOf,
+  storedWords,
+  wordsOf,
+} from './search-words';
+
+const stateWords = (text: string) => {
+  const code = text.includes(',') && usStateCode(text.slice(text.lastIndexOf(',') + 1));
+  return code ? wordsOf(`${code} ${usStateName(code) ?? ''}`) : [];
+};
+
+const placeWords = (text: string, pin?: Place | null) => {
+  const metros = pin ? metrosAround(pin) : (metroNamed(text.split(',', 1).join('')) ?? []);
+  return {
+    town: [
+      ...storedWords(text),
+      ...(pin ? [...wordsOf(pin.city), wordsOf(pin.city).join('')] : []),
+      ...[metros].flat().map(({ centre }) => conceptWord(centre)),
+    ],
+    // With the home country in nearly everyone's text, "Ted" and "state" would find the whole team.
+    area: [
+      ...stateWords(text),
+      ...(pin ? wordsOf(placeSearchTerms(pin).replace('United States', '')) : []),
+    ],
+  };
+};
+
+const withDisciplines = (text: string) => [
+  ...storedWords(text),
+  ...disciplinesTouched(text).map(conceptWord),
+];
+
+const nameWords = (text: string) => [...storedWords(text), ...joinedWords(text)];
+
+/**
+ * The words by which each kind of answer is found, for members and roster records alike. Names
+ * rank first, then where people live and what they do, then the rest.
+ */
+const INDEX_AS = {
+  surname: (text) => ({ name: nameWords(text) }),
+  /** A given name, or a whole one. */
+  name: (text) => ({ name: nameWords(text), nickname: partsOf(text).flatMap(nicknamesOf) }),
+  work: (text) => ({ main: withDisciplines(text) }),
+  company: (text) => ({ main: [...storedWords(text), partsOf(text).slice(0, 3).join('')] }),
+  home: (text, pin) => {
+    const { town, area } = placeWords(text, pin);
+    return { main: town, lesser: area };
+  },
+  main: (text) => ({ main: storedWords(text) }),
+  study: (text) => ({ lesser: withDisciplines(text) }),
+  lesser: (text) => ({ lesser: storedWords(text) }),
+  hometown: (text, pin) => ({ rest: Object.values(placeWords(text, pin)).flat() }),
+  seasons: (text) => ({ rest: [...storedWords(text), ...seasonYears(text).map(String)] }),
+  rest: (text) => ({ rest: storedWords(text) }),
+} satisfies Record<string, (text: string, pin?: Place | null) => TieredWords>;
+
+export type IndexKind = keyof typeof INDEX_AS;
+
+export const indexWords = (
+  kind: IndexKind,
+  value?: string | number | null,
+  pin?: Place | null,
+): TieredWords => (value ? INDEX_AS[kind](String(value), pin) : {});

@@ -1,0 +1,73 @@
+import { fold } from '../text';
+import { type Discipline, areAkin, isNonAnswer, mainDisciplines, pastimesIn } from '../vocabulary';
+
+/** Something a member wrote, ready to compare. */
+export interface Answer {
+  text: string;
+  /** Equal for two spellings of one answer. */
+  key: string;
+  /** What it lists. Two answers are alike if they share an item, or name fields that are akin. */
+  items: string[];
+  disciplines: Discipline[];
+}
+
+const keyOf = (text: string) => fold(text).replace(/[^\p{L}\p{N}]/gu, '');
+
+const listed = (text: string) =>
+  text
+    .split(/[,;/\n&+]|\band\b/i)
+    .filter((item) => !isNonAnswer(item))
+    .map(fold);
+
+const answer = (text: string, parts: Partial<Answer>): Answer => ({
+  text,
+  key: keyOf(text),
+  items: [],
+  disciplines: [],
+  ...parts,
+});
+
+const COMPANY_TRIMMINGS = /^the\b|&|\band\b|\b(inc|llc|llp|ltd|corp|corporation|company|co)\b\.?$/g;
+
+/** Last words that unlike positions share: a running back is no defensive back. */
+const VAGUE_POSITION = /^(back|end|line|side|team|player|specialist)s?$/;
+const KEEPER = /^(goal(ie|keeper|tender)|keeper|gk)$/;
+
+/** "Point Guard" and "Shooting Guard" are both guards, and "Midfielder" is "Midfield". */
+const positionKind = (position: string) => {
+  const last = position.split(' ').at(-1) ?? '';
+  if (KEEPER.test(last)) return 'goalie';
+  return VAGUE_POSITION.test(last) ? position : last.replace(/(?<=.{4})(ers?|m[ae]n|s)$/, '');
+};
+
+const SHORTEST_INTEREST = 4;
+/** Nearly everyone lists these. */
+const UNIVERSAL_INTEREST = /\b(family|friends|kids|children|fun|life|more|stuff|things)\b/;
+
+/** How each kind of question is read. */
+export const READERS = {
+  /** A major or an industry. One that the vocabulary lacks still matches itself. */
+  subject: (text: string) =>
+    answer(text, { items: listed(text).map(keyOf), disciplines: mainDisciplines(text) }),
+  /** A goal or a job title, whose pieces, such as "Director", say nothing alone. */
+  work: (text: string) =>
+    answer(text, { items: [keyOf(text)], disciplines: mainDisciplines(text) }),
+  company: (text: string) =>
+    answer(text, { key: keyOf(fold(text).replace(COMPANY_TRIMMINGS, '')) }),
+  position: (text: string) => answer(text, { items: listed(text).map(positionKind) }),
+  interests: (text: string) => {
+    const items = listed(text).filter(
+      (item) => item.length >= SHORTEST_INTEREST && !UNIVERSAL_INTEREST.test(item),
+    );
+    const unlisted = items.filter((item) => pastimesIn(item).length === 0);
+    return answer(text, { items: [...new Set([...pastimesIn(text), ...unlisted])] });
+  },
+};
+
+export const same = (a: Answer | null, b: Answer | null): boolean => a !== null && a.key === b?.key;
+
+export const alike = (a: Answer | null, b: Answer | null): boolean =>
+  a !== null &&
+  b !== null &&
+  (a.items.some((item) => b.items.includes(item)) ||
+    a.disciplines.some((mine) => b.disciplines.some((theirs) => areAkin(mine, theirs))));

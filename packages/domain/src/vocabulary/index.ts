@@ -1,0 +1,3 @@
+export * from './find-disciplines';
+export * from './non-answers';
+export * from './pastimes';
