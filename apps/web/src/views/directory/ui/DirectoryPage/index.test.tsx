@@ -19,10 +19,16 @@ const card = (firstName, fields = {}) => ({
   ...fields,
 });
 
-const serveMembers = (items) =>
+const serveMembers = (items, search = {}) =>
   api.use(
-    http.get(MEMBERS, () =>
+    http.get(MEMBERS, ({ request }) =>
       HttpResponse.json({
+        search: {
+          q: new URL(request.url).searchParams.get('q') ?? '',
+          dropped: [],
+          chips: [],
+          ...search,
+        },
         items,
         total: items.length,
         counts: { student: 0, alumni: items.length, coach: 0 },
@@ -66,6 +72,17 @@ test('a card shows the part of an omitted field that matched', async () => {
   renderInTeam(<DirectoryPage />, { search: '?q=FISH' });
   const mark = await screen.findByText('fishing', { selector: 'mark' });
   expect(mark.parentElement).toHaveTextContent('Interests … three four fly fishing on the Fox …');
+});
+
+test.each([
+  ['finance', { occupation: 'Private Equity Associate' }, 'Private Equity Associate'],
+  ['finance', { industries: 'Law, Banking' }, 'Banking'],
+  ['nyc', { hometown: 'Hoboken, NJ', inMetro: 'hometown' }, 'Hoboken, NJ'],
+  ['1990s', { classYear: 2002, seasons: '1998-02' }, '1998-02'],
+])('a card says why %s found it', async (q, fields, reason) => {
+  serveMembers([card('Bo', fields)]);
+  renderInTeam(<DirectoryPage />, { search: `?q=${q}` });
+  expect(await screen.findByText(reason, { selector: 'mark' })).toBeVisible();
 });
 
 test('an empty result offers near spellings, and each filter to take off', async () => {

@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react';
+import { screen, waitFor } from '@testing-library/react';
 import { api } from '@tests/support/api';
 import { TEAM_ID, renderInTeam } from '@tests/support/render';
 import { HttpResponse, http } from 'msw';
@@ -18,7 +18,12 @@ const open = (centre = undefined) => {
     http.get(`/api/teams/${TEAM_ID}/map/origins`, () =>
       HttpResponse.json({ mine: { current: DENVER, hometown: DENVER }, events }),
     ),
-    http.get('/api/places', () => HttpResponse.json({ items: [] })),
+    http.get('/api/places', ({ request }) =>
+      HttpResponse.json({
+        items: [],
+        named: request.url.endsWith('q=Boston') ? BOSTON : undefined,
+      }),
+    ),
   );
   const onChoose = vi.fn();
   const dialog = <NearDialog centre={centre} miles={50} onChoose={onChoose} onClose={vi.fn()} />;
@@ -41,6 +46,13 @@ it('does not keep the old city under newly typed text', async () => {
   await user.type(screen.getByRole('combobox', { name: 'City' }), 'x');
   await user.click(screen.getByRole('button', { name: 'Show who is near' }));
 
-  expect(screen.getByText('Type a city, then pick it from the list.')).toBeVisible();
+  expect(await screen.findByText('Type a city, then pick it from the list.')).toBeVisible();
   expect(onChoose).not.toHaveBeenCalled();
+});
+
+it('takes a city that is typed in full and not picked', async () => {
+  const { user, onChoose } = open();
+  await user.type(screen.getByRole('combobox', { name: 'City' }), 'Boston');
+  await user.click(screen.getByRole('button', { name: 'Show who is near' }));
+  await waitFor(() => expect(onChoose).toHaveBeenCalledWith(BOSTON.id, 50));
 });
