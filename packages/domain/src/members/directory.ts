@@ -68,9 +68,3 @@ export interface FacetCounts {
   items: FacetChoice[];
   hasMore: boolean;
 }
-
-/** A search close to one that found nobody, and how many it finds. */
-export interface Spelling {
-  q: string;
-  count: number;
-}

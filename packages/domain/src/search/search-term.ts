@@ -37,6 +37,12 @@ export interface SearchReading {
   chips: { label: string; without: string }[];
 }
 
+/** A search close to one that nobody matches whole, and how many it finds. */
+export interface Spelling {
+  q: string;
+  count: number;
+}
+
 export const piecesOf = (line: string): string[] => line.split(/\s+/).filter(Boolean);
 
 export const lineWithout = (line: string, terms: SearchTerm[]): string =>

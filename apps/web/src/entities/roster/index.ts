@@ -7,3 +7,4 @@ export * from './model/class-span';
 export * from './model/record-writes';
 export * from './ui/CoverageSummary';
 export * from './ui/RecordSummary';
+export * from './model/sort-choices';

@@ -8,3 +8,4 @@ export * from './Rows';
 export * from './ShowMore';
 export * from './StepNumber';
 export * from './DroppedWords';
+export * from './SpellingChoices';

@@ -4,3 +4,4 @@ export * from './ui/BulkActions';
 export * from './ui/RecordDialog';
 export * from './ui/lazy-dialogs';
 export * from './ui/MissingActions';
+export * from './ui/SearchNotes';

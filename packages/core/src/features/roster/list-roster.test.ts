@@ -42,8 +42,29 @@ describe('searching', () => {
     ['alive false', ['Walt']],
     ['al', ['Walt']],
     ['%', []],
+    ['1990s', ['Michael', 'José']],
+    ['1959-60', ['Walt']],
+    ['jersey #44', ['Michael']],
+    ['chicagoland', ['José']],
+    ['alumni #12', ['Walt']],
   ])('%s', async (q, found) => {
     expect(await firstNames(team, { q })).toEqual(found);
+  });
+
+  it('ranks, reads places and fields of work, drops a word, and offers a spelling', async () => {
+    const other = await createRoster(`Name,Class Year,Major,Likely Location,Likely Industry
+Mark Garcia-Lopez,1970,,"Evanston, IL",Investment Banking
+Sue Orr,2020,Marketing,"Denver, CO",Banking`);
+    const list = (q) => listRoster(other.owner, { teamId: other.id, q });
+
+    expect(await firstNames(other, { q: 'mark' })).toEqual(['Mark', 'Sue']);
+    expect(await firstNames(other, { q: 'finance near chicago' })).toEqual(['Mark']);
+    expect(await list('denver finance internship')).toMatchObject({
+      total: 1,
+      search: { dropped: ['internship'] },
+      shown: (await list('denver finance')).shown,
+    });
+    expect((await list('Garcai')).spellings).toEqual([{ q: 'garcia', count: 1 }]);
   });
 
   it('sorts by shown year, then surname, with no year last', async () => {

@@ -15,7 +15,7 @@ import type { SearchTerm } from '@alumni/domain/search';
 import { defineRead } from '../../platform/operation';
 import { defineCursor, matchRank, rankedPosition, selectRankedPage } from '../../platform/paging';
 import { db } from '../../platform/runtime';
-import { closestSearch } from '../../platform/search';
+import { closestSearch, nearSpellings } from '../../platform/search';
 import { type Viewer, recordJson } from './record-privacy';
 import { readRosterSearch, recordCost, searchedRecords } from './record-search';
 import { RANK, filterConditions } from './record-sql';
@@ -74,16 +74,26 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
   };
 };
 
-export const readRosterPage = (viewer: Viewer, input: ListInput): Promise<RosterPage> =>
-  closestSearch({
+export const readRosterPage = async (viewer: Viewer, input: ListInput): Promise<RosterPage> => {
+  const table = searchedRecords(viewer);
+  const page = await closestSearch({
     q: input.q,
     terms: readRosterSearch(input.q),
-    table: searchedRecords(viewer),
+    table,
     select: (columns, conditions) =>
       selectRecords(columns, viewer, [...filterConditions(input, viewer, []), ...conditions]),
     readPage: (terms) => readPage(viewer, input, terms),
     isEmpty: ({ total }) => total === 0,
   });
+  if (input.cursor || (page.total > 0 && page.search.dropped.length === 0))
+    return { ...page, spellings: [] };
+  const spellings = await nearSpellings(input.q, {
+    text: table.text,
+    select: (columns, conditions) => selectRecords(columns, viewer, conditions),
+    conditionsOf: (q) => filterConditions({ ...input, q }, viewer),
+  });
+  return { ...page, spellings };
+};
 
 export const listRoster = defineRead({
   access: 'team.view',
@@ -97,8 +107,10 @@ export const listRoster = defineRead({
       return { ...(await readRosterPage({ teamId, isAdmin, memberId: member.id }, asked)), shown };
     };
     const page = await read(input.q);
-    const { search } = page;
+    const { search, spellings } = page;
     // "Select all" acts on what the search became once words were dropped.
-    return page.shown !== null && search.dropped.length > 0 ? { ...(await read(search.q)), search } : page;
+    return page.shown !== null && search.dropped.length > 0
+      ? { ...(await read(search.q)), search, spellings }
+      : page;
   },
 });

@@ -1,2 +1,3 @@
 export * from './closest-search';
 export * from './search-sql';
+export * from './near-spellings';

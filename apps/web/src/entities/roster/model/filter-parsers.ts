@@ -4,7 +4,7 @@ import { NO_ROSTER_FILTER, ROSTER_SORTS, type RosterFilter } from '@alumni/domai
 
 export const rosterFilterParsers = {
   q: parseAsString.withDefault(''),
-  sort: parseAsStringLiteral(ROSTER_SORTS).withDefault('newest'),
+  sort: parseAsStringLiteral(ROSTER_SORTS).withDefault('best'),
 };
 
 export const yearSpanParsers = { from: parseAsInteger, to: parseAsInteger };

@@ -15,10 +15,11 @@ export const useRosterList = (typed: RosterFilter, sort: RosterSort) => {
     ...rosterQuery(useWorkspace().team.id, { ...filter, sort }),
     placeholderData: keepPreviousData,
   });
-  const { total = 0, rosterSize, shown = null } = query.data?.pages[0] ?? {};
+  const { total = 0, rosterSize, shown = null, search } = query.data?.pages[0] ?? {};
   return {
     query,
-    filter,
+    /** As the records on screen answer it, without any words that the search dropped. */
+    filter: search?.dropped.length ? { ...filter, q: search.q } : filter,
     records: query.data?.pages.flatMap(({ items }) => items) ?? [],
     total,
     rosterSize,

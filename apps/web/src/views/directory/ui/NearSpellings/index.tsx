@@ -3,11 +3,10 @@
 import { useQuery } from '@tanstack/react-query';
 
 import type { MemberFilter } from '@alumni/domain/members';
-import { countOf } from '@alumni/domain/text';
-import { Button, cn } from '@alumni/ui';
 
 import { spellingsQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
+import { SpellingChoices } from '@/shared/ui';
 
 interface NearSpellingsProps {
   filter: MemberFilter;
@@ -18,15 +17,11 @@ interface NearSpellingsProps {
 /** Searches close to one that nobody matches whole. */
 export const NearSpellings = ({ filter, onChange, className }: NearSpellingsProps) => {
   const spellings = useQuery(spellingsQuery(useWorkspace().team.id, filter)).data?.items;
-  if (!spellings?.length) return null;
   return (
-    <div className={cn('flex flex-wrap items-center gap-2', className)}>
-      <p className="w-full font-bold">Did you mean one of these near spellings?</p>
-      {spellings.map(({ q, count }) => (
-        <Button key={q} className="wrap-anywhere" onClick={() => onChange({ q, type: null })}>
-          {q} ({countOf(count, 'person', 'people')})
-        </Button>
-      ))}
-    </div>
+    <SpellingChoices
+      spellings={spellings}
+      onChoose={(q) => onChange({ q, type: null })}
+      className={className}
+    />
   );
 };

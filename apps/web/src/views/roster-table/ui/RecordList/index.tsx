@@ -6,12 +6,13 @@ import type { ClassCoverage, RosterRecord } from '@alumni/domain/roster';
 import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
-import { toRosterFilter } from '@/entities/roster';
+import { sortInEffect, toRosterFilter } from '@/entities/roster';
 import { Loaded, ShowMore } from '@/shared/ui';
 import { InvitePeopleButton } from '@/widgets/invitations';
 import {
   BulkActions,
   EditRecordDialog,
+  SearchNotes,
   SelectAll,
   useRosterList,
   useSelection,
@@ -38,6 +39,7 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
           {query.data && countOf(total, 'record')}
         </p>
       </div>
+      <SearchNotes list={list} onSearch={(q) => void setAsked({ q })} />
       <div aria-busy={isBehind} className="says-when-busy">
         <Loaded
           query={query}
@@ -61,7 +63,7 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
                   records={records}
                   classes={isByClass ? classes : null}
                   selection={selection}
-                  sort={asked.sort}
+                  sort={sortInEffect(asked)}
                   onSort={(sort) => setAsked({ sort })}
                   onEdit={setEdited}
                 />

@@ -39,7 +39,12 @@ const SortHead = ({ label, direction, onSort, ...props }: SortHeadProps) => {
 
 const COLUMNS = 7;
 
-const CLASS_DIRECTIONS = { newest: 'descending', oldest: 'ascending', name: undefined } as const;
+const CLASS_DIRECTIONS = {
+  newest: 'descending',
+  oldest: 'ascending',
+  name: undefined,
+  best: undefined,
+} as const;
 
 interface RecordTableProps {
   records: RosterRecord[];

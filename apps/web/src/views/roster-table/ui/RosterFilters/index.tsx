@@ -1,7 +1,7 @@
 import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { SearchInput, Select } from '@alumni/ui';
 
-import { ROSTER_GROUPS, type RosterGroup } from '@/entities/roster';
+import { ROSTER_GROUPS, type RosterGroup, sortChoices } from '@/entities/roster';
 
 import { useTableFilter } from '../../model/useTableFilter';
 
@@ -60,8 +60,7 @@ export const RosterFilters = ({ years }: { years: number[] }) => {
       <Select
         aria-label="Sort"
         className="md:hidden"
-        options={SORTS}
-        value={filter.sort}
+        {...sortChoices(SORTS, filter)}
         onChange={(sort) => setFilter({ sort })}
       />
     </div>

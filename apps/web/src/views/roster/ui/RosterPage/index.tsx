@@ -10,12 +10,13 @@ import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState, IconButton, SearchInput, Select } from '@alumni/ui';
 
-import { rosterFilterParsers, toRosterFilter } from '@/entities/roster';
+import { rosterFilterParsers, sortChoices, toRosterFilter } from '@/entities/roster';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { Loaded, ShowMore } from '@/shared/ui';
 import {
   AddRecordDialog,
   BulkActions,
+  SearchNotes,
   SelectAll,
   useRosterList,
   useSelection,
@@ -85,9 +86,8 @@ const Roster = () => {
         />
         <Select
           aria-label="Sort by class year"
-          className="w-28"
-          options={SORTS}
-          value={filter.sort}
+          className="w-32"
+          {...sortChoices(SORTS, filter)}
           onChange={(sort) => setFilter({ sort })}
         />
       </div>
@@ -106,6 +106,7 @@ const Roster = () => {
         )}
       </div>
 
+      <SearchNotes list={list} onSearch={(q) => void setFilter({ q })} />
       <div aria-busy={isBehind} className="says-when-busy">
         <Loaded query={query} errorTitle="Error Loading Roster" skeleton={<RecordGridSkeleton />}>
           {() =>
