@@ -1,14 +1,15 @@
 import * as z from 'zod';
 
-import { Prisma } from '@alumni/db';
 import { LOG_TOPICS, type LogEntry, actionsAbout } from '@alumni/domain/activity-log';
+import { fullName } from '@alumni/domain/members';
 
 import { defineRead } from '../../platform/operation';
-import { defineCursor, isoTime } from '../../platform/paging';
-import { selectPrepared } from '../../platform/runtime';
-import { nameOf } from '../members';
+import { defineCursor } from '../../platform/paging';
+import { db } from '../../platform/runtime';
 
 const PAGE_SIZE = 25;
+
+const NAME = { select: { firstName: true, lastName: true } } as const;
 
 const cursor = defineCursor('team-log', z.number());
 
@@ -19,16 +20,24 @@ export const listLog = defineRead({
     cursor: cursor.field,
   }),
   run: async ({ teamId, input }) => {
-    const rows = await selectPrepared<LogEntry>(Prisma.sql`
-      SELECT l.id, l.action, l.detail, ${isoTime(Prisma.sql`l.created_at`)} AS "createdAt",
-        ${nameOf('actor')} AS actor, ${nameOf('subject')} AS subject
-      FROM team_log l
-        LEFT JOIN users actor ON actor.id = l.actor_id
-        LEFT JOIN users subject ON subject.id = l.subject_id
-      WHERE l.team_id = ${teamId}
-        ${input.topic ? Prisma.sql`AND l.action = ANY(${actionsAbout(input.topic)})` : Prisma.empty}
-        ${input.cursor ? Prisma.sql`AND l.id < ${input.cursor}` : Prisma.empty}
-      ORDER BY l.id DESC LIMIT ${PAGE_SIZE + 1}`);
-    return cursor.pageOf(rows, PAGE_SIZE, ({ id }) => id);
+    const rows = await db().teamLogEntry.findMany({
+      where: {
+        teamId,
+        action: { in: input.topic && actionsAbout(input.topic) },
+        id: { lt: input.cursor ?? undefined },
+      },
+      include: { actor: NAME, subject: NAME },
+      orderBy: { id: 'desc' },
+      take: PAGE_SIZE + 1,
+    });
+    const entries = rows.map(({ id, action, detail, createdAt, actor, subject }): LogEntry => ({
+      id,
+      action: action as LogEntry['action'],
+      detail,
+      createdAt: createdAt.toISOString(),
+      actor: actor && fullName(actor),
+      subject: subject && fullName(subject),
+    }));
+    return cursor.pageOf(entries, PAGE_SIZE, ({ id }) => id);
   },
 });

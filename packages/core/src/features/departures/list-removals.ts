@@ -1,12 +1,11 @@
 import * as z from 'zod';
 
-import { Prisma } from '@alumni/db';
+import { fullName } from '@alumni/domain/members';
 import type { RemovedPerson } from '@alumni/domain/roles';
 
 import { defineRead } from '../../platform/operation';
-import { isoTime, newestFirst, olderThan } from '../../platform/paging';
-import { selectRows } from '../../platform/runtime';
-import { nameOf } from '../members';
+import { newestFirst, rowsOlderThan } from '../../platform/paging';
+import { db } from '../../platform/runtime';
 
 const PAGE_SIZE = 25;
 
@@ -14,12 +13,17 @@ export const listRemovals = defineRead({
   access: 'members.manage',
   input: z.object({ cursor: newestFirst.field }),
   run: async ({ teamId, input }) => {
-    const query = Prisma.sql`
-      SELECT r.id, ${nameOf('u')} AS name, ${isoTime(Prisma.sql`r.created_at`)} AS "removedAt"
-      FROM removals r JOIN users u ON u.id = r.user_id
-      WHERE r.team_id = ${teamId} AND ${olderThan(Prisma.sql`r.created_at, r.id`, input.cursor)}
-      ORDER BY r.created_at DESC, r.id DESC LIMIT ${PAGE_SIZE + 1}`;
-    const rows = await selectRows<RemovedPerson>(query, 'removals');
-    return newestFirst.pageOf(rows, PAGE_SIZE, (last) => [last.removedAt, last.id]);
+    const rows = await db().removal.findMany({
+      where: { teamId, ...rowsOlderThan(input.cursor) },
+      include: { user: { select: { firstName: true, lastName: true } } },
+      orderBy: [{ createdAt: 'desc' }, { id: 'desc' }],
+      take: PAGE_SIZE + 1,
+    });
+    const people = rows.map(({ id, user, createdAt }): RemovedPerson => ({
+      id,
+      name: fullName(user),
+      removedAt: createdAt.toISOString(),
+    }));
+    return newestFirst.pageOf(people, PAGE_SIZE, (last) => [last.removedAt, last.id]);
   },
 });

@@ -1,26 +1,31 @@
 import * as z from 'zod';
 
-import { Prisma } from '@alumni/db';
 import { AppError } from '@alumni/domain/errors';
 import { noInput, recordId } from '@alumni/domain/fields';
 import type { SentJoinRequest } from '@alumni/domain/joining';
 
 import { defineRead, defineWrite } from '../../platform/operation';
-import { selectRows } from '../../platform/runtime';
+import { db } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
 import { dropJoinRequest } from './drop-join-request';
-
-const sentBy = (userId: string) => Prisma.sql`
-  SELECT r.id, t.id AS "teamId", t.title AS "teamTitle", to_json(r.created_at) AS "createdAt"
-  FROM join_requests r JOIN teams t ON t.id = r.team_id
-  WHERE r.user_id = ${userId} ORDER BY r.created_at DESC`;
 
 export const listSentJoinRequests = defineRead({
   access: 'account',
   input: noInput,
-  run: async ({ account }) => ({
-    items: await selectRows<SentJoinRequest>(sentBy(account.id), 'sent-join-requests'),
-  }),
+  run: async ({ account }): Promise<{ items: SentJoinRequest[] }> => {
+    const requests = await db().joinRequest.findMany({
+      where: { userId: account.id },
+      select: { id: true, teamId: true, createdAt: true, team: { select: { title: true } } },
+      orderBy: { createdAt: 'desc' },
+    });
+    return {
+      items: requests.map(({ team, createdAt, ...ids }) => ({
+        ...ids,
+        teamTitle: team.title,
+        createdAt: createdAt.toISOString(),
+      })),
+    };
+  },
 });
 
 export const withdrawJoinRequest = defineWrite({

@@ -6,8 +6,8 @@ import { PROMOTION_SEARCH_LIMIT, type RoleHolder } from '@alumni/domain/roles';
 import { fold } from '@alumni/domain/text';
 
 import { defineRead } from '../../platform/operation';
-import { selectPrepared } from '../../platform/runtime';
-import { SELECT_ROLE_HOLDERS } from './role-holder-sql';
+import { selectRows } from '../../platform/runtime';
+import { findRoleHolders } from './role-holders';
 
 /** Ordinary members whose name or sign-in address holds every word typed. */
 export const searchPromotable = defineRead({
@@ -21,13 +21,15 @@ export const searchPromotable = defineRead({
       (word) => Prisma.sql`(strpos(sort_name, ${word}) > 0
         OR strpos((SELECT email FROM users WHERE id = user_id), ${word}) > 0)`,
     );
-    // The inner query walks an index in name order, and stops once it has enough.
-    const items = await selectPrepared<RoleHolder>(Prisma.sql`${SELECT_ROLE_HOLDERS}
-      WHERE m.id = ANY(ARRAY(
-        SELECT id FROM memberships
-        WHERE team_id = ${teamId} AND role = 'member' AND ${Prisma.join(matches, ' AND ')}
-        ORDER BY sort_name LIMIT ${Prisma.raw(String(PROMOTION_SEARCH_LIMIT))}))
-      ORDER BY m.sort_name`);
-    return { items };
+    // It walks an index in name order, and stops once it has enough.
+    const found = await selectRows<{ id: string }>(Prisma.sql`
+      SELECT id FROM memberships
+      WHERE team_id = ${teamId} AND role = 'member' AND ${Prisma.join(matches, ' AND ')}
+      ORDER BY sort_name LIMIT ${PROMOTION_SEARCH_LIMIT}`);
+    return {
+      items: await findRoleHolders({ teamId, id: { in: found.map(({ id }) => id) } }, [
+        { sortName: 'asc' },
+      ]),
+    };
   },
 });
