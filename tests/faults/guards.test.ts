@@ -13,7 +13,7 @@ const MINUTE = 60_000;
 const CHUNK = new Uint8Array(MEGABYTE / 4).fill(32);
 
 const WRITES = Object.keys(CASES).filter(
-  (route) => !route.startsWith('GET') && route !== 'POST /api/unsubscribe/[token]',
+  (route) => !route.startsWith('GET') && !/^POST \/api\/(unsubscribe|opt-out)\//.test(route),
 );
 
 const endlessBody = () => {

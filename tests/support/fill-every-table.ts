@@ -6,6 +6,7 @@ import { db } from '@alumni/core/platform/runtime';
 import { mailedSignUpCode, startEmailChange, startSignUp } from './accounts';
 import { addClaim } from './claims';
 import { stageImage } from './images';
+import { fillInvitationTables } from './invitations';
 import { askToJoin, giveBanner } from './joining';
 import { PASSWORD, createPerson, createVisitor } from './people';
 import { addMember } from './teams';
@@ -44,6 +45,7 @@ export const fillEveryTable = async () => {
     data: { userId: (await createPerson()).id, teamId: team.id, kind: 'declined' },
   });
   await db().accountDeletion.create({ data: { userId: crypto.randomUUID() } });
+  await fillInvitationTables({ ...team, owner: { memberId } });
   const record = await db().rosterRecord.findFirstOrThrow({ where: { membershipId: null } });
   await db().rosterMismatch.create({ data: { recordId: record.id, membershipId: memberId } });
   await db().rosterSnapshot.create({

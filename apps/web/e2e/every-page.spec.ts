@@ -1,4 +1,5 @@
 import { addMember, createOperator, createTeam, givePass } from '@tests/support';
+import { invitationPageTokens } from '@tests/support/invitations';
 import { addAnnouncement, addEvent, addJob, addMessage } from '@tests/support/posts';
 
 import { sign } from '@alumni/core/platform/secrets';
@@ -38,17 +39,18 @@ const crowdedTeam = async () => {
   await addAnnouncement(team, member, { title: UNBROKEN });
   await addMessage(team, member, team.owner, UNBROKEN);
   await givePass(owner);
-  return { team, owner, invitingTeam: await createTeam({ title: UNBROKEN }) };
+  const invitingTeam = await createTeam({ title: UNBROKEN });
+  return { team, owner, invitingTeam, tokens: await invitationPageTokens(invitingTeam) };
 };
 
-const addressOf = (route, { team, owner, invitingTeam }) =>
+const addressOf = (route, { team, owner, invitingTeam, tokens }) =>
   ({
     '/invite/[token]': `/invite/${invitingTeam.inviteToken}`,
     '/unsubscribe/[token]': `/unsubscribe/${sign('unsubscribe', `jobs.${owner.id}`)}`,
     '/join-team/profile': `/join-team/profile?code=${invitingTeam.inviteCode}`,
     '/congratulations': `/congratulations?teamId=${team.id}`,
     '/handguide': `/handguide?teamId=${team.id}`,
-  })[route] ?? route.replace('[teamId]', team.id);
+  })[route] ?? route.replace('[teamId]', team.id).replace('[token]', tokens[route.split('/')[1]]);
 
 const GROUPS = {
   'signed-out': (route) => SIGNED_OUT.includes(route),

@@ -69,7 +69,7 @@ CREATE TRIGGER end_invitation_links AFTER UPDATE OF email ON roster_records
 -- An account made by a link, for as long as "This wasn't me" can undo it.
 CREATE TABLE invitation_claims (
   token_hash text PRIMARY KEY,
-  team_id uuid REFERENCES teams ON DELETE SET NULL,
+  team_id uuid NOT NULL REFERENCES teams ON DELETE CASCADE,
   user_id uuid NOT NULL REFERENCES users ON DELETE CASCADE,
   record_id uuid REFERENCES roster_records ON DELETE SET NULL,
   email text NOT NULL,

@@ -62,7 +62,7 @@ model InvitationLink {
 
 model InvitationClaim {
   tokenHash String   @id @map("token_hash")
-  teamId    String?  @map("team_id") @db.Uuid
+  teamId    String   @map("team_id") @db.Uuid
   userId    String   @map("user_id") @db.Uuid
   recordId  String?  @map("record_id") @db.Uuid
   email     String

@@ -22,7 +22,12 @@ export const welcome = (site: Site, firstRunCode: string | null) =>
       : ['Mail, such as your confirmation link, is printed here until SMTP_URL is set.']),
   ]);
 
-export const demoWelcome = (site: Site, { password, size }: Demo, accessCode: string) =>
+export const demoWelcome = (
+  site: Site,
+  { password, size }: Demo,
+  accessCode: string,
+  invitation: string,
+) =>
   frame(site, [
     'This is a demo: every team and person in it is fictional. Sign in as',
     '  coach@demo.test     owns the first team, and is an operator',
@@ -30,5 +35,6 @@ export const demoWelcome = (site: Site, { password, size }: Demo, accessCode: st
     '  student@demo.test   a student on the first team',
     `  outsider@demo.test  ${size.teams > 1 ? 'only in the second team' : 'in no team'}`,
     `DEMO_PASSWORD: ${password}`,
+    `To join as an invited alumna would, open ${invitation}`,
     `To create a team of your own, use this early-access code: ${accessCode}`,
   ]);

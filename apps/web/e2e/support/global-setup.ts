@@ -29,6 +29,7 @@ const startServices = async () => {
       DATA_DIR: path.join(folder, 'data'),
       SESSION_SECRET: randomBytes(32).toString('hex'),
       OPERATOR_EMAILS: 'operator@example.test',
+      MAIL_PER_MINUTE: '60000',
       TRUSTED_PROXIES: '127.0.0.1',
       DATABASE_URL: await urlOf(
         startCluster({ directory: path.join(folder, 'postgres'), durable: false }),

@@ -1,2 +1,3 @@
 export * from './api/invitation-queries';
 export * from './model/invitation-writes';
+export * from './model/link-writes';

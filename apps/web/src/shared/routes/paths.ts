@@ -27,6 +27,8 @@ export const paths = {
     withQuery(`/invite/${'token' in key ? key.token : key.code}`, { as }),
   invitePoster: (teamId: string, as?: Audience) => withQuery(`/invite-poster/${teamId}`, { as }),
   joinProfile: (key: InviteKey, as?: Audience) => withQuery('/join-team/profile', { ...key, as }),
+  welcome: (token: string) => `/welcome/${token}`,
+  welcomeProfile: (token: string) => `/welcome/${token}/profile`,
   congratulations: (teamId: string) => withQuery('/congratulations', { teamId }),
   handguide: (teamId: string) => withQuery('/handguide', { teamId }),
   onboardingGuide: (teamId: string) => `/onboarding-guide/${teamId}`,

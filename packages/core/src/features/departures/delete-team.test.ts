@@ -3,6 +3,7 @@ import { expect, it } from 'vitest';
 import { addClaim, addMember, createPerson, createTeam } from '../../../../../tests/support';
 import { failWritesTo } from '../../../../../tests/support/faults';
 import { stageImage } from '../../../../../tests/support/images';
+import { fillInvitationTables } from '../../../../../tests/support/invitations';
 import { addAnnouncement, addEvent, addJob, addMessage } from '../../../../../tests/support/posts';
 import { transact } from '../../platform/changes';
 import { db, pool } from '../../platform/runtime';
@@ -64,6 +65,7 @@ const createBusyTeam = async () => {
   await transact(({ tx }) =>
     attachImages(tx, { teamId, kind: 'gallery', ids, uploaderId: owner.id }),
   );
+  await fillInvitationTables(team);
   await addJob(team, member);
   await addAnnouncement(team, member);
   await addMessage(team, member, owner);

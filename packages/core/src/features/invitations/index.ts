@@ -1,4 +1,6 @@
+export * from './accept-invitation';
 export * from './decide-suggestion';
+export * from './disown-claim';
 export * from './get-roster-profile';
 export * from './list-suggestions';
 export * from './mail-rule';

@@ -1,4 +1,4 @@
-import type { Profile } from '@alumni/domain/profiles';
+import type { PartialProfile } from '@alumni/domain/profiles';
 
 import type { Transaction } from '../../platform/runtime';
 
@@ -6,7 +6,7 @@ import type { Transaction } from '../../platform/runtime';
 export const fileJoinRequest = async (
   tx: Transaction,
   key: { teamId: string; userId: string },
-  profile: Profile,
+  profile: PartialProfile,
 ) => {
   const { count } = await tx.joinRequest.createMany({
     data: { ...key, profile },

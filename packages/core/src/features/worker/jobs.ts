@@ -3,6 +3,7 @@ import type { Job } from '../../platform/queue';
 import { sendResetLink, sendSignInCode } from '../accounts';
 import { promptGraduates } from '../graduation';
 import { deleteImageFiles, sweepImages } from '../images';
+import { forgetOldInvitations, releaseLostInvitations, writeInvitations } from '../invitations';
 import { forgetOldNotices } from '../notices';
 import { notifyAttendees, notifyOfMessage, notifyOfPost } from '../notifications';
 import { alertOperators } from '../ownership';
@@ -22,6 +23,9 @@ export const JOBS: Job[] = [
   notifyOfMessage,
   notifyOfPost,
   notifyAttendees,
+  writeInvitations,
+  releaseLostInvitations,
+  forgetOldInvitations,
   promptGraduates,
   alertOperators,
   matchMemberLater,

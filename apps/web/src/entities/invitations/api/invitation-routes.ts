@@ -12,3 +12,11 @@ export const invitationRoutes = {
   suggest: route('POST /api/teams/[teamId]/address-suggestions'),
   decide: route('PUT /api/teams/[teamId]/address-suggestions/[suggestionId]'),
 };
+
+/** Their only authority is the token of a mailed link. */
+export const linkRoutes = {
+  accept: route('POST /api/invitations/[token]'),
+  renew: route('POST /api/invitations/[token]/renewal'),
+  disown: route('DELETE /api/invitation-claims/[token]'),
+  optOut: route('POST /api/opt-out/[token]/[scope]'),
+};

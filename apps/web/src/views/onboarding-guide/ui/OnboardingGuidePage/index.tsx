@@ -1,6 +1,6 @@
-import { ArrowLeft, Megaphone, Target } from 'lucide-react';
+import { ArrowLeft, Megaphone, Send, Target } from 'lucide-react';
 
-import { GUIDE_GOAL, WAYS_TO_SPREAD } from '@alumni/domain/guide';
+import { GUIDE_GOAL, INVITING_STEPS, WAYS_TO_SPREAD } from '@alumni/domain/guide';
 import { Badge, Button, FramedSection, PageTop } from '@alumni/ui';
 
 import { Link } from '@/shared/navigation';
@@ -26,6 +26,18 @@ export const OnboardingGuidePage = ({ team }: { team: { id: string; title: strin
     />
     <FramedSection title="Your main goal" icon={<Target />}>
       <p className="p-5 text-base">{GUIDE_GOAL}</p>
+    </FramedSection>
+    <FramedSection title="Start with your spreadsheet" icon={<Send />}>
+      <div className="space-y-4 p-5">
+        <ol className="list-decimal space-y-2 pl-6 text-base">
+          {INVITING_STEPS.map((step) => (
+            <li key={step}>{step}</li>
+          ))}
+        </ol>
+        <Button asChild>
+          <Link href={paths.team(team.id, 'roster')}>Open the Roster</Link>
+        </Button>
+      </div>
     </FramedSection>
     <FramedSection title="4 ways to spread the word" icon={<Megaphone />}>
       <ol className="divide-y *:border-ink/15">

@@ -1,0 +1,1 @@
+export { InvitationShell as default } from '@/views/invitations';

@@ -1,0 +1,22 @@
+import { redirect } from 'next/navigation';
+
+import { type TokenProps, currentAccount } from '@/app/_server';
+import { paths } from '@/shared/routes';
+import { ClosedLinkPage, GreetingPage } from '@/views/invitations';
+
+import { loadLink } from './load-link';
+
+export const generateMetadata = async ({ params }: TokenProps) => {
+  const link = await loadLink((await params).token);
+  return { title: link ? `Join ${link.team.title}` : 'Invitation' };
+};
+
+const Page = async ({ params }: TokenProps) => {
+  const { token } = await params;
+  const link = await loadLink(token);
+  if (link?.stage === 'member') redirect(paths.team(link.team.id, 'directory'));
+  if (link?.stage !== 'open') return <ClosedLinkPage link={link} token={token} />;
+  return <GreetingPage link={link} token={token} account={await currentAccount()} />;
+};
+
+export default Page;

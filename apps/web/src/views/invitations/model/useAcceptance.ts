@@ -1,0 +1,48 @@
+import { type SyntheticEvent, useEffect, useRef, useState } from 'react';
+
+import { AppError } from '@alumni/domain/errors';
+import type { Arrival, OpenLink } from '@alumni/domain/invitations';
+
+import { useAcceptInvitation } from '@/entities/invitations';
+import { loadPage, paths } from '@/shared/routes';
+
+const landingOf = ({ teamId, standing, years }: Arrival) =>
+  standing === 'waiting'
+    ? '/teams'
+    : paths.team(teamId, 'directory', { q: years && `${years.from}-${years.to}` });
+
+/** The server alone checks the answers, which spares a phone the form and schema libraries. */
+export const useAcceptance = ({ firstName, lastName, profile }: OpenLink, token: string) => {
+  const { type, classYear, location, contactChoice } = profile;
+  const [answers, setAnswers] = useState({
+    ...{ firstName, lastName, type, classYear, location, contactChoice },
+    mentoring: true,
+    agreed: false,
+  });
+  const { mutate, error, isPending } = useAcceptInvitation({
+    onSuccess: (arrival) => loadPage(landingOf(arrival)),
+  });
+
+  const form = useRef<HTMLFormElement>(null);
+  useEffect(
+    () => form.current?.querySelector<HTMLElement>('[aria-invalid=true]')?.focus(),
+    [error],
+  );
+
+  const fieldErrors = error instanceof AppError ? error.fields : undefined;
+  return {
+    answers,
+    answer: (change: Partial<typeof answers>) => setAnswers((before) => ({ ...before, ...change })),
+    errors: fieldErrors ?? {},
+    failure: fieldErrors ? undefined : error?.message,
+    isPending,
+    formProps: {
+      ref: form,
+      noValidate: true,
+      onSubmit: (event: SyntheticEvent) => {
+        event.preventDefault();
+        mutate({ token, ...answers });
+      },
+    },
+  };
+};

@@ -1,0 +1,52 @@
+import type { OpenLink, PersonalLink } from '@alumni/domain/invitations';
+import { Button, FocusCard } from '@alumni/ui';
+
+import { InvitedTeamCard } from '@/entities/invites';
+import { Link } from '@/shared/navigation';
+import { paths } from '@/shared/routes';
+
+import { RenewButton } from '../RenewButton';
+import { SomeoneElseButton } from '../SomeoneElseButton';
+
+interface ClosedLinkPageProps {
+  link: Exclude<PersonalLink, OpenLink> | null;
+  token: string;
+}
+
+export const ClosedLinkPage = ({ link, token }: ClosedLinkPageProps) => {
+  if (!link) {
+    return (
+      <FocusCard
+        className="sm:mt-10"
+        title="This invitation no longer works"
+        description="The team may have changed your address on its roster, or part of the link was cut off. Reply to the mail to ask for a new one."
+      >
+        <Button asChild size="lg" className="w-full">
+          <Link href="/join-team">Enter a Team Code</Link>
+        </Button>
+      </FocusCard>
+    );
+  }
+  if (link.stage === 'expired') {
+    return (
+      <InvitedTeamCard team={link.team} lead="Your invitation to">
+        <p className="wrap-anywhere">
+          <b>This link has expired.</b> We can send a new one to {link.maskedEmail}.
+        </p>
+        <RenewButton token={token} />
+      </InvitedTeamCard>
+    );
+  }
+  return (
+    <InvitedTeamCard team={link.team} lead="Your invitation to">
+      <p>
+        <b>This invitation has been used.</b> If it was yours, log in: a code by email will do, with
+        no password.
+      </p>
+      <Button asChild size="lg" className="w-full">
+        <Link href={paths.logIn(paths.team(link.team.id))}>Log In</Link>
+      </Button>
+      <SomeoneElseButton sharedToken={link.sharedToken} />
+    </InvitedTeamCard>
+  );
+};

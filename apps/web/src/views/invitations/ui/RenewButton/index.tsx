@@ -1,0 +1,21 @@
+'use client';
+
+import { NOTHING_LEFT } from '@alumni/domain/invitations';
+import { Button, Notice } from '@alumni/ui';
+
+import { useRenewInvitation } from '@/entities/invitations';
+
+export const RenewButton = ({ token }: { token: string }) => {
+  const { data, error, isPending, mutate } = useRenewInvitation();
+  if (data?.isOnlyPrinted) return <Notice tone="danger">{NOTHING_LEFT}</Notice>;
+  if (data)
+    return <Notice tone="success">A new link is on its way. Please check your email.</Notice>;
+  return (
+    <>
+      {error && <Notice tone="danger">{error.message}</Notice>}
+      <Button size="lg" className="w-full" pending={isPending} onClick={() => mutate({ token })}>
+        Send Me a New Link
+      </Button>
+    </>
+  );
+};
