@@ -50,20 +50,6 @@ export interface RosterPage extends Page<RosterRecord> {
   spellings: Spelling[];
 }
 
-export interface RosterPreview {
-  items: (Pick<RosterEntry, 'name' | 'classYear' | 'hometown' | 'highSchool' | 'stillAlive'> & {
-    jerseys: string[];
-  })[];
-  /** Any one of them stops the import. */
-  errors: string[];
-  warnings: string[];
-  columns: { used: { heading: string; readAs: string }[]; leftOut: string[] };
-  /** How many records the import would replace. */
-  replaces: number;
-  /** Sent back with the file to confirm, so that only what was previewed is imported. */
-  checksum: string;
-}
-
 export interface RosterSnapshot {
   id: string;
   recordCount: number;

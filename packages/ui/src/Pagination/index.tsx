@@ -8,10 +8,18 @@ interface PaginationProps {
   page: number;
   pageCount: number;
   onChange: (page: number) => void;
+  /** Tells it from another on the same screen. */
+  label?: string;
   className?: string;
 }
 
-export const Pagination = ({ page, pageCount, onChange, className }: PaginationProps) => {
+export const Pagination = ({
+  page,
+  pageCount,
+  onChange,
+  label = 'Pages',
+  className,
+}: PaginationProps) => {
   if (pageCount <= 1) return null;
 
   // Not `disabled`, which would drop the focus on reaching either end.
@@ -22,7 +30,7 @@ export const Pagination = ({ page, pageCount, onChange, className }: PaginationP
   });
 
   return (
-    <nav aria-label="Pages" className={cn('flex items-center justify-center gap-4', className)}>
+    <nav aria-label={label} className={cn('flex items-center justify-center gap-4', className)}>
       <IconButton label="Previous page" {...stepTo(Math.min(page - 1, pageCount), page > 1)}>
         <ChevronLeft />
       </IconButton>

@@ -4,12 +4,16 @@ import { buildRequest } from './build-request';
 import { readReply, timedOut, unreachable } from './read-reply';
 import type { InputOf, Omittable, ReplyOf, RouteName } from './route-types';
 
-/** A little longer than the server waits, so that its own answer usually arrives first. */
-const REQUEST_TIMEOUT_MS = DATABASE_TIMEOUT_MS + 1000;
+/** Added to what the server waits, so that its own answer usually arrives first. */
+const GRACE_MS = 1000;
 
 /** Every failure is an `AppError` whose message can be shown as it is. */
-export const fetchJson = async (url: string, init?: RequestInit): Promise<unknown> => {
-  const signal = AbortSignal.timeout(REQUEST_TIMEOUT_MS);
+export const fetchJson = async (
+  url: string,
+  init?: RequestInit,
+  serverWaitsMs = DATABASE_TIMEOUT_MS,
+): Promise<unknown> => {
+  const signal = AbortSignal.timeout(serverWaitsMs + GRACE_MS);
   const response = await fetch(url, { ...init, signal }).catch(() => {
     throw signal.aborted ? timedOut() : unreachable();
   });
@@ -18,6 +22,6 @@ export const fetchJson = async (url: string, init?: RequestInit): Promise<unknow
 
 /** The call to a route, typed by the operation it serves. A write takes the key of its press. */
 export const route =
-  <Name extends RouteName>(name: Name) =>
+  <Name extends RouteName>(name: Name, serverWaitsMs?: number) =>
   (input: Omittable<InputOf<Name>>, key?: string) =>
-    fetchJson(...buildRequest(name, input, key)) as Promise<ReplyOf<Name>>;
+    fetchJson(...buildRequest(name, input, key), serverWaitsMs) as Promise<ReplyOf<Name>>;

@@ -5,6 +5,8 @@ import type { InputOf, ReplyOf, RouteName, Without } from './route-types';
 
 interface Upload {
   file: Blob;
+  /** Fields too long for an address, which go in the form with the file. */
+  inForm?: Record<string, string>;
   /** Called with the share sent so far, from 0 to 1. */
   onProgress?: (share: number) => void;
 }
@@ -17,7 +19,7 @@ export const uploadRoute =
   <Name extends RouteName>(name: Name, replyTimeoutMs = STALL_TIMEOUT_MS) =>
   (input: Without<InputOf<Name>, 'file'> & Upload, key?: string) =>
     new Promise<XMLHttpRequest>((resolve, reject) => {
-      const { file, onProgress, ...fields } = input;
+      const { file, inForm = {}, onProgress, ...fields } = input;
       const { method, path, rest } = fillAddress(name, fields);
       // Unlike `fetch`, it reports how much has been sent.
       const request = new XMLHttpRequest();
@@ -37,6 +39,7 @@ export const uploadRoute =
 
       const form = new FormData();
       form.set('file', file);
+      for (const field of Object.entries(inForm)) form.set(...field);
       request.open(method, withQuery(path, rest));
       request.responseType = 'json';
       for (const header of Object.entries(writeHeaders(key))) request.setRequestHeader(...header);

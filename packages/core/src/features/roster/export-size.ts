@@ -1,5 +1,10 @@
 import { AppError } from '@alumni/domain/errors';
-import { ROSTER_LIMITS, type RosterEntry, WHOLE_ROSTER } from '@alumni/domain/roster';
+import {
+  ROSTER_LIMITS,
+  ROSTER_TEXT_FIELDS,
+  type RosterEntry,
+  WHOLE_ROSTER,
+} from '@alumni/domain/roster';
 
 import type { Transaction } from '../../platform/runtime';
 import { inTurns } from './in-turns';
@@ -24,9 +29,18 @@ const exportFits = async (batches: AsyncIterable<RosterEntry[]>) => {
   return bytes <= ROSTER_LIMITS.fileBytes;
 };
 
+/** Without writing the export: no character takes more than three bytes in it. */
+const mostBytesOf = (entries: RosterEntry[]) => {
+  let bytes = Buffer.byteLength(CSV_HEADER) + 2 * MOST_ADDED_PER_ROW * entries.length;
+  for (const entry of entries)
+    for (const field of ROSTER_TEXT_FIELDS) bytes += 3 * (entry[field]?.length ?? 0);
+  return bytes;
+};
+
 /** A backup that cannot be imported is none, so no roster may outgrow the limit on files. */
 export const requireFileToFit = async (entries: RosterEntry[]): Promise<void> => {
-  if (await exportFits(inTurns(entries))) return;
+  if (mostBytesOf(entries) <= ROSTER_LIMITS.fileBytes || (await exportFits(inTurns(entries))))
+    return;
   throw new AppError(
     'too_large',
     'That file holds too much. With every column added, its backup would pass the limit of 10 MB and could not be imported again. Please leave out some rows or some long text.',

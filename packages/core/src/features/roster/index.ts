@@ -1,11 +1,11 @@
 export * from './add-record';
 export * from './change-selected';
 export * from './export-roster';
-export * from './import-roster';
+export * from './export-size';
+export { inTurns } from './in-turns';
 export * from './link-records';
 export * from './list-roster';
 export * from './match-members';
-export * from './preview-import';
 export * from './record-privacy';
 export { filterConditions, isSelected } from './record-sql';
 export * from './reindex-roster';
@@ -19,3 +19,4 @@ export * from './count-classes';
 export * from './edit-record';
 export * from './find-duplicates';
 export * from './list-classmates';
+export * from './wait-in-line';

@@ -1,5 +1,3 @@
-import { queryOptions } from '@tanstack/react-query';
-
 import type { RosterFilter, RosterSort } from '@alumni/domain/roster';
 
 import { teamKey } from '@/entities/workspace';
@@ -13,8 +11,3 @@ export const rosterQuery = (teamId: string, filter: Partial<RosterFilter> & { so
     ...filter,
   });
 
-export const rosterSnapshotsQuery = (teamId: string) =>
-  queryOptions({
-    queryKey: teamKey(teamId, 'roster', 'snapshots'),
-    queryFn: () => rosterRoutes.snapshots({ teamId }),
-  });

@@ -10,5 +10,3 @@ export const useAddRecord = teamWriteHook(rosterRoutes.add, { showsError: true, 
 export const useMarkJoined = teamWriteHook(rosterRoutes.markJoined, { showsError: true });
 export const useDeleteRecords = teamWriteHook(rosterRoutes.remove, { showsError: true });
 export const useRosterExport = teamWriteHook(rosterRoutes.export, DOWNLOAD);
-export const useRosterTemplate = teamWriteHook(rosterRoutes.template, DOWNLOAD);
-export const useSnapshotDownload = teamWriteHook(rosterRoutes.snapshot, DOWNLOAD);

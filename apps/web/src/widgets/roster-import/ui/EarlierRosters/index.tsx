@@ -6,7 +6,7 @@ import { Download } from 'lucide-react';
 import { countOf } from '@alumni/domain/text';
 import { Button } from '@alumni/ui';
 
-import { rosterSnapshotsQuery, useSnapshotDownload } from '@/entities/roster';
+import { rosterSnapshotsQuery, useSnapshotDownload } from '@/entities/roster-import';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded, LocalTime } from '@/shared/ui';
 
@@ -20,7 +20,9 @@ export const EarlierRosters = () => {
         items.length > 0 && (
           <section>
             <h3 className="label-mono text-subtle">Backups</h3>
-            <p className="mt-1">To go back to an earlier roster, download it and import it.</p>
+            <p className="mt-1">
+              To go back to an earlier roster, download it and import it with Replace.
+            </p>
             <ul className="mt-2 divide-y divide-ink/15 border">
               {items.map(({ id, recordCount, createdAt }) => (
                 <li
@@ -28,8 +30,7 @@ export const EarlierRosters = () => {
                   className="flex flex-wrap items-center justify-between gap-2 px-3 py-2"
                 >
                   <span id={`backup-${id}`}>
-                    {countOf(recordCount, 'record')}, replaced{' '}
-                    <LocalTime value={createdAt} withTime />
+                    {countOf(recordCount, 'record')}, kept <LocalTime value={createdAt} withTime />
                   </span>
                   <Button
                     variant="outline"

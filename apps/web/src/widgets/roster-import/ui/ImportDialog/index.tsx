@@ -1,16 +1,15 @@
 'use client';
 
-import { FileUp } from 'lucide-react';
+import { useState } from 'react';
 
-import { AppError } from '@alumni/domain/errors';
-import { countOf } from '@alumni/domain/text';
-import { Button, Dialog, FileButton, Notice } from '@alumni/ui';
+import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import { Button, Dialog, Notice } from '@alumni/ui';
 
-import { useImport } from '@/entities/roster';
+import { useConfirmImport, useImportDraft } from '@/entities/roster-import';
 
-import { EarlierRosters } from '../EarlierRosters';
-import { ImportGuidelines } from '../ImportGuidelines';
-import { ImportPreview } from '../ImportPreview';
+import { FinishedStep } from '../FinishedStep';
+import { PreviewStep } from '../PreviewStep';
+import { SourceStep } from '../SourceStep';
 
 const explain = (error: Error) =>
   error instanceof AppError && error.code !== 'internal'
@@ -19,32 +18,79 @@ const explain = (error: Error) =>
 
 interface ImportDialogProps {
   onImported: () => void;
+  /** The admin goes on from a finished import to inviting its people. */
+  onInvite: () => void;
   onClose: () => void;
 }
 
-export const ImportDialog = ({ onImported, onClose }: ImportDialogProps) => {
-  const { preview, confirm, choose } = useImport(() => {
-    onImported();
-    onClose();
+export const ImportDialog = ({ onImported, onInvite, onClose }: ImportDialogProps) => {
+  const [pasted, setPasted] = useState('');
+  const importing = useImportDraft();
+  const { draft, preview, isCurrent } = importing;
+  const confirm = useConfirmImport({
+    onSuccess: onImported,
+    onError: (error) => hasErrorCode(error, 'conflict') && importing.readAgain(),
   });
-  const failure = preview.error ?? confirm.error;
-  const errors = failure ? [explain(failure)] : (preview.data?.errors ?? []);
-  const ready = preview.data?.errors.length === 0 ? preview.data : undefined;
+  const startOver = () => {
+    confirm.reset();
+    importing.startOver();
+  };
 
-  const footer = (
+  const failure = importing.error ?? confirm.error;
+  const isReady = draft && preview && isCurrent && preview.errors.length === 0;
+  const send = () => {
+    if (!isReady) return;
+    const { checksum, effect, rosterSize } = preview;
+    confirm.mutate({ draft, checksum, effect, rosterSize });
+  };
+
+  const label = !draft || /\.csv$/i.test(draft.fileName ?? '') ? 'Import CSV' : 'Import';
+  const footer = confirm.data ? (
+    <Button variant="outline" onClick={onClose}>
+      Done
+    </Button>
+  ) : (
     <>
+      {failure && (
+        <Notice tone="danger" title="Upload Error:" className="w-full">
+          {explain(failure)}{' '}
+          {importing.error && !hasErrorCode(importing.error, 'too_large', 'invalid') && (
+            <button type="button" className="text-link" onClick={importing.readAgain}>
+              Retry
+            </button>
+          )}
+        </Notice>
+      )}
       <Button variant="outline" disabled={confirm.isPending} onClick={onClose}>
         Cancel
       </Button>
       <Button
-        disabled={!ready}
+        variant={draft?.mode === 'replace' ? 'danger' : undefined}
+        disabled={!isReady}
         pending={confirm.isPending}
-        onClick={() => ready && confirm.mutate(ready)}
+        onClick={send}
       >
-        {confirm.isPending ? 'Importing...' : 'Import CSV'}
+        {confirm.isPending ? 'Importing...' : label}
       </Button>
     </>
   );
+
+  const step = () => {
+    if (confirm.data)
+      return <FinishedStep outcome={confirm.data} onInvite={onInvite} onUndone={startOver} />;
+    if (!draft || !preview)
+      return <SourceStep importing={importing} pasted={pasted} onPastedChange={setPasted} />;
+    return (
+      <fieldset disabled={confirm.isPending} className="min-w-0 space-y-6">
+        <PreviewStep
+          importing={importing}
+          draft={draft}
+          preview={preview}
+          onStartOver={startOver}
+        />
+      </fieldset>
+    );
+  };
 
   return (
     <Dialog
@@ -53,48 +99,10 @@ export const ImportDialog = ({ onImported, onClose }: ImportDialogProps) => {
       onOpenChange={() => confirm.isPending || onClose()}
       title="Import Historical Members"
       size="lg"
-      bodyClassName="space-y-5"
+      bodyClassName="space-y-6"
       footer={footer}
     >
-      {!preview.data && <ImportGuidelines />}
-      <div className="flex flex-wrap items-center gap-3">
-        <FileButton pending={preview.isPending} disabled={confirm.isPending} onFile={choose}>
-          <FileUp aria-hidden /> {preview.variables ? 'Choose Another File' : 'Choose CSV File'}
-        </FileButton>
-        <p role="status" className="min-w-0 wrap-anywhere text-subtle">
-          {preview.variables?.chosen.name ?? 'You will see a preview before anything changes.'}
-          {preview.data && (
-            <strong className="text-ink">
-              : {countOf(preview.data.items.length, 'record')} read
-            </strong>
-          )}
-        </p>
-      </div>
-
-      {errors.length > 0 && (
-        <Notice tone="danger" title="Upload Error:">
-          <div
-            role="region"
-            aria-label="Errors"
-            tabIndex={0}
-            className="max-h-48 overflow-y-auto whitespace-pre-line"
-          >
-            {errors.join('\n')}
-          </div>
-          {!failure && (
-            <p className="mt-2 font-medium">
-              Nothing has changed. Correct the file, save it, and choose it again.
-            </p>
-          )}
-        </Notice>
-      )}
-      {(ready ?? !preview.data) && (
-        <Notice title="Importing replaces all existing historical members">
-          {ready && `The roster now holds ${countOf(ready.replaces, 'record')}. `}A backup is
-          downloaded automatically, and a copy is kept here. People marked Joined stay Joined.
-        </Notice>
-      )}
-      {preview.data ? <ImportPreview preview={preview.data} /> : <EarlierRosters />}
+      {step()}
     </Dialog>
   );
 };

@@ -6,7 +6,7 @@ import { ROSTER_HEADINGS, ROSTER_LIMITS } from '@alumni/domain/roster';
 import { countOf } from '@alumni/domain/text';
 import { Button } from '@alumni/ui';
 
-import { useRosterTemplate } from '@/entities/roster';
+import { useRosterTemplate } from '@/entities/roster-import';
 
 const HEADINGS = Object.values(ROSTER_HEADINGS);
 
@@ -16,10 +16,9 @@ export const ImportGuidelines = () => {
     <section className="space-y-3">
       <h3 className="label-mono text-subtle">CSV Guidelines</h3>
       <p>
-        Save your spreadsheet as CSV, with one person in each row, up to{' '}
-        {countOf(ROSTER_LIMITS.records, 'row')} and 10 MB. Only <strong>Name</strong> is required.
-        These {HEADINGS.length} columns are recognized, in any order, and so are common headings
-        such as “Grad Year” or “First Name” and “Last Name”.
+        One person in each row, up to {countOf(ROSTER_LIMITS.records, 'row')} and 10 MB. Only{' '}
+        <strong>Name</strong> is required. These {HEADINGS.length} columns are recognized, and so
+        are Former Name, Phone and Notes. Any headings will do: you can say what each column holds.
       </p>
       <ul className="flex flex-wrap gap-1.5">
         {HEADINGS.map((heading) => (

@@ -1,6 +1,6 @@
-import { previewRosterImport } from '@alumni/core/roster';
-import { ROSTER_LIMITS } from '@alumni/domain/roster';
+import { previewRosterImport } from '@alumni/core/roster-import';
+import { ROSTER_UPLOAD_BYTES } from '@alumni/domain/roster-import';
 
 import { serve } from '@/app/_server/serve';
 
-export const POST = serve(previewRosterImport, { uploadLimit: ROSTER_LIMITS.fileBytes });
+export const POST = serve(previewRosterImport, { uploadLimit: ROSTER_UPLOAD_BYTES });

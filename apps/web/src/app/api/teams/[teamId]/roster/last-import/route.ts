@@ -1,0 +1,5 @@
+import { getLastImport } from '@alumni/core/roster-import';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(getLastImport);

@@ -1,0 +1,5 @@
+import { undoImport } from '@alumni/core/roster-import';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(undoImport);

@@ -1,0 +1,44 @@
+import { type StoredEntry, inTurns, keepSnapshot, matchEveryone } from '../roster';
+import { type Plan, writesOf } from './plan-import';
+import { type UndoSteps, changeOf, digestOf } from './undo-steps';
+import { type LateWork, writeRecords } from './write-records';
+
+/** Carries a plan out on the roster that it was made for. The caller holds the roster's lock. */
+export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[]) => {
+  const { tx, teamId } = work;
+  await keepSnapshot(tx, teamId, inTurns(stored));
+
+  const removedIds = new Set(plan.removed.map(({ id }) => id));
+  const mismatches = await tx.$queryRaw<UndoSteps['mismatches']>`
+    SELECT record_id AS "recordId", x.membership_id AS "membershipId"
+    FROM roster_mismatches x JOIN memberships m ON m.id = x.membership_id
+    WHERE m.team_id = ${teamId}::uuid`;
+  const writes = writesOf(plan);
+  const added: UndoSteps['added'] = {};
+  for await (const entries of inTurns(plan.added))
+    for (const entry of entries) added[entry.id] = digestOf(entry);
+
+  await writeRecords(work, writes);
+  await matchEveryone(work, teamId);
+
+  const links = await tx.rosterRecord.findMany({
+    where: { teamId, membershipId: { not: null } },
+    select: { id: true, membershipId: true },
+  });
+  const unmatched = new Map(
+    [...stored, ...writes.updated, ...plan.added].map((entry) => [entry.id, entry]),
+  );
+  const steps: UndoSteps = {
+    added,
+    changed: plan.changed.map(changeOf),
+    removed: plan.removed,
+    mismatches: mismatches.filter(({ recordId }) => removedIds.has(recordId)),
+    linked: links.flatMap(({ id, membershipId: memberId }) => {
+      const was = unmatched.get(id);
+      return memberId && was?.memberId === null
+        ? { recordId: id, memberId, wasJoined: was.isJoined }
+        : [];
+    }),
+  };
+  return { steps, matched: links.length };
+};

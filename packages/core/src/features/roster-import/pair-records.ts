@@ -1,0 +1,98 @@
+import { ROSTER_FIELDS, groupBy } from '@alumni/domain/roster';
+
+import { type StoredEntry, inTurns } from '../roster';
+import type { RowEntry } from './file/read-row';
+import { Likeness, RESEMBLANCE, SIGNS, type Sign } from './likeness';
+
+type Row = Likeness<RowEntry>;
+type Stored = Likeness<StoredEntry>;
+
+/** Past this many with one key nobody could be singled out, and comparing them all would be slow. */
+const LARGEST_CROWD = 50;
+const TURN = 500;
+
+/** For each row, the records that a sign points to. */
+const candidatesBy = async ({ keysOf, fits }: Sign, rows: Row[], records: Stored[]) => {
+  const index = new Map<string, Stored[]>();
+  for await (const batch of inTurns(records, TURN))
+    for (const record of batch)
+      for (const key of new Set(keysOf(record)))
+        (index.get(key) ?? index.set(key, []).get(key))?.push(record);
+
+  const found = new Map<Row, Stored[]>();
+  for await (const batch of inTurns(rows, TURN)) {
+    for (const row of batch) {
+      const crowds = keysOf(row).map((key) => index.get(key) ?? []);
+      if (crowds.some((crowd) => crowd.length > LARGEST_CROWD)) continue;
+      const fitting = [...new Set(crowds.flat())].filter((record) => fits(row, record));
+      if (fitting.length > 0) found.set(row, fitting);
+    }
+  }
+  return found;
+};
+
+const likenessesOf = async <Entry extends RowEntry>(entries: Entry[]) => {
+  const all: Likeness<Entry>[] = [];
+  for await (const batch of inTurns(entries, TURN))
+    all.push(...batch.map((entry) => new Likeness(entry)));
+  return all;
+};
+
+const joinedFirst = (a: Likeness, b: Likeness) =>
+  Number(b.entry.isJoined) - Number(a.entry.isJoined);
+
+/**
+ * The record that each row is about, if any, and a lookalike for each row that has none. Between
+ * namesakes nothing is guessed.
+ */
+export const pairRecords = async (entries: RowEntry[], stored: StoredEntry[]) => {
+  const pairs = new Map<RowEntry, StoredEntry>();
+  const lookalikes = new Map<RowEntry, StoredEntry>();
+  if (stored.length === 0) return { pairs, lookalikes };
+
+  const left = {
+    rows: new Set(await likenessesOf(entries)),
+    records: new Set(await likenessesOf(stored)),
+  };
+  const pair = (row: Row, record: Stored) => {
+    pairs.set(row.entry, record.entry);
+    left.rows.delete(row);
+    left.records.delete(record);
+  };
+
+  // Records that agree on all that the file says are interchangeable, however many there are.
+  const told = ROSTER_FIELDS.filter(
+    (field) =>
+      !['isJoined', 'stillAlive', 'notes'].includes(field) &&
+      entries.some((entry) => entry[field] !== null),
+  );
+  const allTold = ({ entry }: Likeness<RowEntry>) => told.map((field) => entry[field]).join('\0');
+  const namesakes = groupBy(left.records, ({ nameAndYear }) => nameAndYear);
+  for await (const batch of inTurns(
+    [...groupBy(left.rows, ({ nameAndYear }) => nameAndYear)],
+    TURN,
+  )) {
+    for (const [key, rows] of batch) {
+      const alike = groupBy(namesakes.get(key) ?? [], allTold);
+      for (const [cells, same] of groupBy(rows, allTold)) {
+        const records = alike.get(cells)?.sort(joinedFirst) ?? [];
+        same.sort(joinedFirst).forEach((row, at) => records[at] && pair(row, records[at]));
+      }
+    }
+  }
+
+  const candidates = (sign: Sign) =>
+    left.rows.size > 0 && left.records.size > 0
+      ? candidatesBy(sign, [...left.rows], [...left.records])
+      : new Map<Row, Stored[]>();
+  for (const sign of SIGNS) {
+    const found = await candidates(sign);
+    const claims = groupBy([...found.values()].flat(), ({ entry }) => entry.id);
+    for (const [row, [record, ...rivals]] of found)
+      if (record && rivals.length === 0 && claims.get(record.entry.id)?.length === 1)
+        pair(row, record);
+  }
+  for (const [row, [record]] of await candidates(RESEMBLANCE))
+    if (record) lookalikes.set(row.entry, record.entry);
+  return { pairs, lookalikes };
+};

@@ -1,0 +1,3 @@
+export * from './choices';
+export * from './choices-schema';
+export * from './preview';
