@@ -39,6 +39,22 @@ export const cases = {
       body: withFile(),
     }),
   },
+  'GET /api/teams/[teamId]/roster/last-import': { allowed: 'admin' },
+  'POST /api/teams/[teamId]/roster/undo-import': {
+    allowed: 'admin',
+    request: async ({ team }) => {
+      const { importId } = await importCsv(team, `Name\nBo ${crypto.randomUUID()}`);
+      return { body: { importId } };
+    },
+  },
+  'POST /api/teams/[teamId]/roster/show': {
+    allowed: 'admin',
+    request: async ({ team }) => {
+      await db().rosterImport.deleteMany({ where: { teamId: team.id } });
+      await importCsv(team, `Name\nBo ${crypto.randomUUID()}`);
+      return {};
+    },
+  },
   'POST /api/teams/[teamId]/roster/mark-joined': onEveryone,
   'POST /api/teams/[teamId]/roster/delete': onEveryone,
   'POST /api/teams/[teamId]/roster/export': {

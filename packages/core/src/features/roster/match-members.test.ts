@@ -61,7 +61,7 @@ it("passes no father's Joined to a son at his address in the next file", async (
   await importCsv(team, file('1961,TRUE'));
   await importCsv(team, file('1962,'));
   expect(await rosterOf(team)).toMatchObject([{ isJoined: true }]);
-  await importCsv(team, file('1991,'));
+  await importCsv(team, file('1991,'), { mode: 'replace' });
   expect(await rosterOf(team)).toMatchObject([{ isJoined: false }]);
 });
 

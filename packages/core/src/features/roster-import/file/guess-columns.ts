@@ -92,7 +92,7 @@ export const guessColumns = (columns: Sampled[]): Meaning[] => {
 
   const hasKnownHeadings = columns.some(({ heading }) => exactHint(heading) ?? hintOf(heading));
   const years = columns.findIndex(
-    ({ values }, at) => !guesses[at] && shareOf(values, isYears) > 0.6,
+    ({ values }, at) => !guesses[at] && shareOf(values, isYears) >= 0.5,
   );
   if (!hasKnownHeadings && years >= 0) guesses[years] = kindOfYear(columns[years]?.values ?? []);
   return placeStates(

@@ -12,7 +12,12 @@ import { CoverageSummary, coverageQuery } from '@/entities/roster';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { dynamic } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
-import { InvitePeopleButton, RemindButton, SuggestedAddresses } from '@/widgets/invitations';
+import {
+  InvitePeopleButton,
+  InvitePeopleDialog,
+  RemindButton,
+  SuggestedAddresses,
+} from '@/widgets/invitations';
 import { AddRecordDialog } from '@/widgets/roster-records';
 
 import { useTableFilter } from '../../model/useTableFilter';
@@ -28,7 +33,7 @@ const PUSH = { history: 'push' } as const;
 const Roster = () => {
   const coverage = useQuery(coverageQuery(useWorkspace().team.id));
   const [{ view }, setFilter] = useTableFilter();
-  const [dialog, setDialog] = useState<'add' | 'import' | null>(null);
+  const [dialog, setDialog] = useState<'add' | 'import' | 'invite' | null>(null);
   const close = () => setDialog(null);
   const isByClass = view === 'classes';
 
@@ -88,7 +93,14 @@ const Roster = () => {
         }
       </Loaded>
       {dialog === 'add' && <AddRecordDialog onClose={close} />}
-      {dialog === 'import' && <ImportDialog onImported={() => setFilter(null)} onClose={close} />}
+      {dialog === 'import' && (
+        <ImportDialog
+          onImported={() => setFilter(null)}
+          onInvite={() => setDialog('invite')}
+          onClose={close}
+        />
+      )}
+      {dialog === 'invite' && <InvitePeopleDialog onClose={close} />}
     </>
   );
 };

@@ -13,6 +13,7 @@ import { Button, EmptyState, IconButton, SearchInput, Select } from '@alumni/ui'
 import { rosterFilterParsers, sortChoices, toRosterFilter } from '@/entities/roster';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { Loaded, ShowMore } from '@/shared/ui';
+import { InvitePeopleDialog } from '@/widgets/invitations';
 import {
   AddRecordDialog,
   BulkActions,
@@ -45,7 +46,7 @@ const Roster = () => {
   const { me } = useWorkspace();
   const isAdmin = can(me, 'roster.manage');
   const [filter, setFilter] = useQueryStates(rosterFilterParsers);
-  const [dialog, setDialog] = useState<'notice' | 'add' | 'import' | null>(null);
+  const [dialog, setDialog] = useState<'notice' | 'add' | 'import' | 'invite' | null>(null);
 
   const list = useRosterList(toRosterFilter(filter), filter.sort);
   const { query, records, total, rosterSize, isBehind } = list;
@@ -129,8 +130,13 @@ const Roster = () => {
       {dialog === 'notice' && <NoticeDialog onClose={() => setDialog(null)} />}
       {dialog === 'add' && <AddRecordDialog onClose={() => setDialog(null)} />}
       {dialog === 'import' && (
-        <ImportDialog onImported={selection.clear} onClose={() => setDialog(null)} />
+        <ImportDialog
+          onImported={selection.clear}
+          onInvite={() => setDialog('invite')}
+          onClose={() => setDialog(null)}
+        />
       )}
+      {dialog === 'invite' && <InvitePeopleDialog onClose={() => setDialog(null)} />}
     </>
   );
 };
