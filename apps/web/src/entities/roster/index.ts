@@ -1,7 +1,6 @@
 export * from './api/roster-queries';
 export * from './model/filter-parsers';
 export * from './model/roster-writes';
-export * from './model/useImport';
 export * from './api/record-queries';
 export * from './model/class-span';
 export * from './model/record-writes';

@@ -1,4 +1,5 @@
 import { type StoredEntry, inTurns, keepSnapshot, matchEveryone } from '../roster';
+import { readMatchHistory } from './match-history';
 import { type Plan, writesOf } from './plan-import';
 import { type UndoSteps, changeOf, digestOf } from './undo-steps';
 import { type LateWork, writeRecords } from './write-records';
@@ -8,11 +9,7 @@ export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[
   const { tx, teamId } = work;
   await keepSnapshot(tx, teamId, inTurns(stored));
 
-  const removedIds = new Set(plan.removed.map(({ id }) => id));
-  const mismatches = await tx.$queryRaw<UndoSteps['mismatches']>`
-    SELECT record_id AS "recordId", x.membership_id AS "membershipId"
-    FROM roster_mismatches x JOIN memberships m ON m.id = x.membership_id
-    WHERE m.team_id = ${teamId}::uuid`;
+  const history = await readMatchHistory(tx, teamId);
   const writes = writesOf(plan);
   const added: UndoSteps['added'] = {};
   for await (const entries of inTurns(plan.added))
@@ -28,17 +25,22 @@ export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[
   const unmatched = new Map(
     [...stored, ...writes.updated, ...plan.added].map((entry) => [entry.id, entry]),
   );
+  const linked = links.flatMap(({ id, membershipId: memberId }) => {
+    const was = unmatched.get(id);
+    return memberId && was?.memberId === null
+      ? { recordId: id, memberId, wasJoined: was.isJoined }
+      : [];
+  });
+  const touched = new Set([
+    ...plan.removed.map(({ id }) => id),
+    ...linked.map(({ recordId }) => recordId),
+  ]);
   const steps: UndoSteps = {
     added,
     changed: plan.changed.map(changeOf),
     removed: plan.removed,
-    mismatches: mismatches.filter(({ recordId }) => removedIds.has(recordId)),
-    linked: links.flatMap(({ id, membershipId: memberId }) => {
-      const was = unmatched.get(id);
-      return memberId && was?.memberId === null
-        ? { recordId: id, memberId, wasJoined: was.isJoined }
-        : [];
-    }),
+    linked,
+    history: history.filter(({ id }) => touched.has(id)),
   };
   return { steps, matched: links.length };
 };

@@ -18,6 +18,7 @@ import {
   readAllEntries,
   waitInLine,
 } from '../roster';
+import { restoreMatchHistory, unmatchRecords } from './match-history';
 import { type UndoSteps, digestOf } from './undo-steps';
 import { type LateWork, requireRoom, writeRecords } from './write-records';
 
@@ -73,15 +74,8 @@ const planUndo = async (steps: UndoSteps, stored: StoredEntry[]) => {
 
 const restoreLinks = async (work: LateWork, steps: UndoSteps, unlinked: StoredEntry[]) => {
   const { tx, teamId } = work;
-  await tx.$executeRaw`
-    UPDATE roster_records r SET membership_id = NULL, is_joined = was.is_joined
-    FROM unnest(${unlinked.map(({ id }) => id)}::uuid[], ${unlinked.map(({ isJoined }) => isJoined)}::boolean[]) was (id, is_joined)
-    WHERE r.id = was.id AND r.team_id = ${teamId}::uuid`;
-  await tx.$executeRaw`
-    INSERT INTO roster_mismatches (record_id, membership_id)
-    SELECT "recordId", m.id
-    FROM json_to_recordset(${JSON.stringify(steps.mismatches)}::json) was ("recordId" uuid, "membershipId" uuid)
-    JOIN memberships m ON m.id = "membershipId" AND m.team_id = ${teamId}::uuid`;
+  await unmatchRecords(tx, teamId, unlinked);
+  await restoreMatchHistory(tx, teamId, steps.history);
   await linkRecords(
     work,
     teamId,

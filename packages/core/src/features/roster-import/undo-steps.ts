@@ -3,6 +3,7 @@ import { hash } from 'node:crypto';
 import { ROSTER_FIELDS, type RosterEntry } from '@alumni/domain/roster';
 
 import type { Link, StoredEntry } from '../roster';
+import type { MatchHistory } from './match-history';
 import type { Update } from './plan-import';
 
 /** What an import did, kept as JSON so that it can be undone without undoing anything since. */
@@ -11,10 +12,10 @@ export interface UndoSteps {
   added: Record<string, string>;
   changed: { id: string; before: Partial<RosterEntry>; after: Partial<RosterEntry> }[];
   removed: StoredEntry[];
-  /** The wrong matches that had been undone on the removed records. */
-  mismatches: { recordId: string; membershipId: string }[];
   /** What its matching linked. */
   linked: (Link & { wasJoined: boolean })[];
+  /** Of the removed and the linked records. */
+  history: MatchHistory[];
 }
 
 export const digestOf = (entry: RosterEntry): string =>
