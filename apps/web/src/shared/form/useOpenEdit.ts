@@ -14,6 +14,7 @@ import {
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
 
 import { newWriteKey } from '../writes';
+import type { Side } from './EditNotices';
 import { type DraftOptions, useDraft } from './useDraft';
 import { useSchemaForm } from './useSchemaForm';
 
@@ -111,8 +112,9 @@ export const useOpenEdit = <Name extends string, Values extends object>(
     if (found.hasNews) setHasNews(true);
   });
 
-  const settle = (field: keyof Values, value: unknown) => {
-    setField(name, field, value);
+  const versions = { mine, theirs: saved.values };
+  const onChoose = (field: keyof Values, side: Side) => {
+    setField(name, field, versions[side][field]);
     setField('base', field, saved.values[field]);
     form.clearErrors('root');
     notices.current?.focus();
@@ -124,13 +126,6 @@ export const useOpenEdit = <Name extends string, Values extends object>(
     formProps,
     isSaving: isSubmitting || form.formState.isSubmitSuccessful,
     /** For `EditNotices`. */
-    noticeProps: {
-      ref: notices,
-      draft,
-      hasNews,
-      clashes,
-      onKeepMine: (field: keyof Values) => settle(field, mine[field]),
-      onTakeTheirs: (field: keyof Values) => settle(field, saved.values[field]),
-    },
+    noticeProps: { ref: notices, draft, hasNews, clashes, versions, onChoose },
   };
 };

@@ -8,6 +8,8 @@ export const useStartAt = (container: RefObject<HTMLElement | null>, name: strin
       `[data-question=${name}] :is(input:not([type=file]), textarea, button)`,
     );
     control?.focus({ preventScroll: true });
-    control?.scrollIntoView({ block: 'center' });
+    // Queued behind the scroll to the top that every new page gets.
+    const timer = setTimeout(() => control?.scrollIntoView({ block: 'center' }));
+    return () => clearTimeout(timer);
   }, [container, name]);
 };

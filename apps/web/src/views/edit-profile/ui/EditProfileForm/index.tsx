@@ -12,18 +12,16 @@ import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 import { ProfileFields, summaryLine } from '@/widgets/profile-form';
 
-import { SavedAnswer } from '../SavedAnswer';
+import { AnswerPreview } from '../AnswerPreview';
 
 const MERGERS = { offers: mergeLists };
 
 const WORDING = {
-  news: 'Your profile was changed somewhere else while this page was open. The changes are now in the form, along with everything you typed.',
+  news: 'Your profile was changed somewhere else. Those changes are now in the form, with everything you typed.',
   clash: (field: keyof ProfileValues) =>
     `${field === 'type' ? 'Member type' : fieldFor(field).label} was also changed somewhere else`,
-  mine: 'What you entered here',
-  theirs: 'What is saved',
-  keep: 'Keep This One',
-  take: 'Use the Saved One',
+  mine: 'Keep What I Entered Here',
+  theirs: 'Use What Is Saved',
 };
 
 interface EditProfileFormProps {
@@ -76,7 +74,7 @@ export const EditProfileForm = ({
       <EditNotices
         {...noticeProps}
         wording={WORDING}
-        renderSaved={(field) => <SavedAnswer field={field} profile={saved.values} />}
+        preview={(field, version) => <AnswerPreview field={field} profile={version} />}
       />
       <ProfileFields form={form} saved={saved.values} sport={team.sport} startAt={startAt} />
     </LongForm>

@@ -19,7 +19,7 @@ import { paths } from '@/shared/routes';
 import { GalleryField } from '@/widgets/images';
 import { TeamFields } from '@/widgets/team-form';
 
-import { SavedDetail } from '../SavedDetail';
+import { DetailPreview } from '../DetailPreview';
 
 const FIELD_NAMES: Record<keyof EditTeamValues, string> = {
   title: 'team name',
@@ -38,10 +38,8 @@ const FIELD_NAMES: Record<keyof EditTeamValues, string> = {
 const WORDING = {
   news: 'Another admin saved changes while this page was open. They are now in the form, along with everything you typed.',
   clash: (field: keyof EditTeamValues) => `Another admin also changed the ${FIELD_NAMES[field]}`,
-  mine: 'Yours',
-  theirs: 'Theirs',
-  keep: 'Keep Mine',
-  take: 'Use Theirs',
+  mine: 'Keep Mine',
+  theirs: 'Use Theirs',
 };
 
 const rewordFailure = (error: unknown) => {
@@ -99,7 +97,7 @@ export const EditTeamForm = ({ team }: { team: Team }) => {
       <EditNotices
         {...noticeProps}
         wording={WORDING}
-        renderSaved={(field) => <SavedDetail field={field} team={values} />}
+        preview={(field, version) => <DetailPreview field={field} team={version} />}
       />
       <TeamFields form={form} gallery={gallery} anyBannerImage />
     </LongForm>

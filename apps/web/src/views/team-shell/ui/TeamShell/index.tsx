@@ -1,3 +1,6 @@
+// From a server component, each widget's index would bring all of that widget to every team page.
+'use client';
+
 import type { ComponentProps } from 'react';
 
 import { WorkspaceProvider } from '@/entities/workspace';
