@@ -9,6 +9,7 @@ import { stageImage } from './images';
 import { fillInvitationTables } from './invitations';
 import { askToJoin, giveBanner } from './joining';
 import { PASSWORD, createPerson, createVisitor } from './people';
+import { importCsv } from './roster';
 import { addMember } from './teams';
 
 export const signInAs = async (email) => {
@@ -48,6 +49,10 @@ export const fillEveryTable = async () => {
   await fillInvitationTables({ ...team, owner: { memberId } });
   const record = await db().rosterRecord.findFirstOrThrow({ where: { membershipId: null } });
   await db().rosterMismatch.create({ data: { recordId: record.id, membershipId: memberId } });
+  await importCsv({ id: team.id, owner: coach }, 'Who\nNell Example', {
+    columns: { 0: 'name' },
+    headerRow: 1,
+  });
   await db().rosterSnapshot.create({
     data: { teamId: team.id, recordCount: 1, csv: 'Name,Class Year\r\nNell Example,1987\r\n' },
   });

@@ -1,3 +1,4 @@
+import { importCsv } from '@tests/support/roster';
 import { expect, it } from 'vitest';
 
 import { addClaim, addMember, createPerson, createTeam } from '../../../../../tests/support';
@@ -79,7 +80,7 @@ const createBusyTeam = async () => {
   });
   await db().mailPause.create({ data: { teamId, reason: 'Refused' } });
   await db().teamOrigin.create({ data: { teamId, creatorIsCoach: true } });
-  await db().rosterSnapshot.create({ data: { teamId, recordCount: 0, csv: '' } });
+  await importCsv(team, 'Name\nNell Ek', { columns: { 0: 'name' } });
   return team;
 };
 
