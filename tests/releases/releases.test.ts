@@ -4,13 +4,14 @@ import path from 'node:path';
 import sharp from 'sharp';
 import { beforeAll, describe, expect, inject, it } from 'vitest';
 
+import { deliverDueMail } from '@alumni/core/platform/mail';
 import { closeDatabase, db } from '@alumni/core/platform/runtime';
 import { prepareDatabase } from '@alumni/core/startup';
 import { migrate } from '@alumni/db/migrations';
 
 import { manifest } from '../../apps/cli/bin/run.js';
 import { restore } from '../../apps/cli/src/backup/restore';
-import { queuedLetters } from '../support';
+import { startSmtp } from '../faults/support/smtp';
 import { emptyDatabase } from '../support/empty-database';
 import { AWKWARD_TEXT, signInAs } from '../support/fill-every-table';
 import { callRoute } from '../support/routes';
@@ -107,8 +108,12 @@ describe.each(FIXTURES)('the data in %s, once migrated', (fixture) => {
     expect(await sharp(await response.arrayBuffer()).metadata()).toMatchObject({ format: 'jpeg' });
   });
 
-  it('opens the mail that was waiting', async () => {
-    const [letter] = await queuedLetters('newcomer@example.test');
-    expect(letter.action.url).toContain('token=');
+  it('delivers the mail that was waiting', async () => {
+    const { letters, delivered } = await startSmtp();
+    // By now it has expired.
+    await db().$executeRaw`
+      UPDATE outbox SET expires_at = now() + interval '1 hour', due_at = least(due_at, now())`;
+    await deliverDueMail([]);
+    expect(letters[delivered.indexOf('newcomer@example.test')].text).toContain('token=');
   });
 });

@@ -97,7 +97,7 @@ export const matchMemberLater = defineJob({
   run: ({ id, teamId }) =>
     transact(async (work) => {
       await lockTeam(work.tx, teamId, 'shared');
-      await lockRoster(work.tx, teamId);
+      await lockRoster(work.tx, teamId, 'shared');
       await matchOne(work, teamId, id);
     }),
 });

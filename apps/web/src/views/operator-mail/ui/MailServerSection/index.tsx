@@ -52,7 +52,7 @@ export const MailServerSection = () => {
                   )}
                 </Notice>
               )}
-              {lastTest && <TestNotice {...lastTest} />}
+              {lastTest && !(rest && lastTest.state === 'sent') && <TestNotice {...lastTest} />}
               <Button
                 variant="outline"
                 pending={test.isPending || lastTest?.state === 'waiting'}
