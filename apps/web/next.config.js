@@ -14,6 +14,14 @@ const config = {
   // Offline, a link waits for the connection. Otherwise it leads to the browser's error page.
   experimental: { useOffline: true },
   images: { unoptimized: true },
+  // The map keeps its replies compressed, and Next.js drops a Content-Encoding set by a route.
+  headers: () => [
+    {
+      source: '/api/teams/:teamId/map',
+      has: [{ type: 'header', key: 'accept-encoding', value: '.*\\bgzip\\s*(?:,.*)?' }],
+      headers: [{ key: 'content-encoding', value: 'gzip' }],
+    },
+  ],
 };
 
 export default config;

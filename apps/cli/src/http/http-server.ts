@@ -1,7 +1,6 @@
 import http from 'node:http';
 import { setTimeout as sleep } from 'node:timers/promises';
 
-import { restoreBodyEncoding } from './body-encoding';
 import { createForwardingFilter } from './forwarded-headers';
 import { type SecurityOptions, createSecurityHeaders } from './security-headers';
 
@@ -46,7 +45,6 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
       // Next.js does not tell a layout which page is wanted, and the team guard must lead back to it.
       request.headers['x-requested-path'] = request.url;
       setSecurityHeaders(request, response);
-      restoreBodyEncoding(response);
       if (hasReadablePath(request)) handle(request, response);
       else refuseAddress(response);
     },

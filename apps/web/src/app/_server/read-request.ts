@@ -80,6 +80,6 @@ export const parseMultipart = async (request: Request, body: Uint8Array<ArrayBuf
 export const readRetryKey = (request: Request): string | undefined =>
   request.headers.get('idempotency-key') ?? undefined;
 
-/** A client that weighs its encodings is left to Next.js, which negotiates in full. */
+/** The same test as in next.config.js. A client that weighs its encodings is left to Next.js. */
 export const acceptsGzip = (request: Request): boolean =>
   /\bgzip\s*(,|$)/.test(request.headers.get('accept-encoding') ?? '');

@@ -3,7 +3,7 @@ import { gzip } from 'node:zlib';
 
 import { stringifySetCookie } from 'cookie';
 
-import { BODY_ENCODING_HEADER, type Cookie, FileReply } from '@alumni/core/platform/operation';
+import { type Cookie, FileReply } from '@alumni/core/platform/operation';
 import { settings } from '@alumni/core/platform/settings';
 import { type AppError, ERROR_STATUS, type ErrorBody } from '@alumni/domain/errors';
 
@@ -31,7 +31,9 @@ const jsonHeaders = (cookies: Cookie[]): Header[] => [
 const jsonReply = (body: unknown, status: number, cookies: Cookie[]) =>
   new Response(JSON.stringify(body), { status, headers: jsonHeaders(cookies) });
 
-const compress = promisify(gzip);
+/** The fastest level takes a third of the usual one's time, for a quarter more bytes. */
+const compress = (bytes: Uint8Array) => promisify(gzip)(bytes, { level: 1 });
+
 const encoded = new WeakMap<
   object,
   { plain: Buffer<ArrayBuffer>; gzip?: ReturnType<typeof compress> }
@@ -41,12 +43,12 @@ const encoded = new WeakMap<
 export const repeatedReply = async (output: object, cookies: Cookie[], asGzip: boolean) => {
   const bytes = encoded.get(output) ?? { plain: Buffer.from(JSON.stringify(output)) };
   encoded.set(output, bytes);
-  const headers = jsonHeaders(cookies);
-  if (!asGzip) return new Response(bytes.plain, { headers });
-  return new Response(await (bytes.gzip ??= compress(bytes.plain)), {
-    headers: [...headers, [BODY_ENCODING_HEADER, 'gzip']],
-  });
+  const body = asGzip ? await (bytes.gzip ??= compress(bytes.plain)) : bytes.plain;
+  return new Response(body, { headers: jsonHeaders(cookies) });
 };
+
+export const gzipped = async (reply: Response) =>
+  new Response(await compress(new Uint8Array(await reply.arrayBuffer())), reply);
 
 const fileReply = (
   { file: { body, contentType, saveAs, keepFor } }: FileReply,

@@ -12,14 +12,17 @@ import { clientAddress } from './client-address';
 import { requireOwnOrigin } from './origin';
 import { acceptsGzip, readJson, readQuery, readRetryKey } from './read-request';
 import { uploadOf } from './read-upload';
-import { failureReply, repeatedReply, successReply } from './reply';
+import { failureReply, gzipped, repeatedReply, successReply } from './reply';
 
 interface ServeOptions {
   /** The body is a multipart form of at most this many bytes. */
   uploadLimit?: number;
   /** For a write sent by mail providers, whose address alone holds all its input and authority. */
   fromAnywhere?: boolean;
-  /** The operation gives the very same object until its data changes, so it is encoded once. */
+  /**
+   * The operation gives the very same object until its data changes, so it is encoded once. List the
+   * route under `headers` in next.config.js, which says that all its replies are compressed.
+   */
   repeats?: boolean;
 }
 
@@ -57,10 +60,11 @@ export const serve = <Output, Sent>(
         : successReply(output, cookies);
     } catch (error) {
       // The path is logged without its parameters, some of which are secrets.
-      return failureReply(
+      const reply = failureReply(
         explainError(error, `${request.method} ${routeOf(request, await params)}`),
         cookies,
       );
+      return repeats && acceptsGzip(request) ? await gzipped(reply) : reply;
     } finally {
       upload?.release();
     }

@@ -1,39 +1,44 @@
 import { Prisma } from '@alumni/db';
 import type { MapEvent, TeamMap } from '@alumni/domain/map';
-import { type MemberFilter, memberFilterSchema } from '@alumni/domain/members';
+import { memberFilterSchema } from '@alumni/domain/members';
 
 import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
-import { type Viewer, matchingMembers, pinOf } from '../members';
+import { defineTeamMemo } from '../../platform/team-memo';
+import { MINUTE } from '../../platform/time';
+import { matchingMembers, pinOf } from '../members';
 import { upcomingEvents } from './map-rows';
-import { recall } from './recent-maps';
-import { type Tally, tallyPlaces } from './tally-places';
+import { HIDDEN, type Pins, tallyPlaces } from './tally-places';
 
-const mapQuery = (filter: MemberFilter, viewer: Viewer) => {
-  const columns = Prisma.sql`${pinOf(filter.where)} AS pin, m.hide_places, m.type`;
-  return Prisma.sql`
-    SELECT ${upcomingEvents(viewer.teamId)} AS events, coalesce(json_agg(tally), '[]') AS tallies
-    FROM (
-      SELECT json_build_array(pin, hide_places, count(*) FILTER (WHERE type = 'student'),
-        count(*) FILTER (WHERE type = 'alumni'), count(*) FILTER (WHERE type = 'coach')) AS tally
-      FROM (${matchingMembers(columns, filter, viewer)}) found GROUP BY pin, hide_places) tallies`;
-};
+const recall = defineTeamMemo<TeamMap>({
+  name: 'maps',
+  parts: ['members', 'events'],
+  // In pins: some thirty maps of 1,500 places.
+  maxSize: 50_000,
+  sizeOf: ({ places, events }, key) => 50 + places.length + 5 * events.length + key.length / 100,
+  longestKeptMs: 10 * MINUTE,
+  // Time alone changes a map only when its next event starts.
+  isCurrent: ({ events: [next] }) => !next || Date.parse(next.startsAt) > Date.now(),
+});
 
-const buildMap = async (query: Prisma.Sql): Promise<TeamMap> => {
-  const [row] = await selectPrepared<{ tallies: Tally[]; events: MapEvent[] }>(query);
-  return { ...tallyPlaces(row?.tallies ?? []), events: row?.events ?? [] };
+/** PostgreSQL lists the pins and Node counts them: grouping them in SQL takes longer. */
+const buildMap = async (teamId: string, found: Prisma.Sql): Promise<TeamMap> => {
+  const [row] = await selectPrepared<{ pins: Pins; events: MapEvent[] }>(Prisma.sql`
+    SELECT ${upcomingEvents(teamId)} AS events, json_build_object(
+      'student', array_agg(pin) FILTER (WHERE type = 'student'),
+      'alumni', array_agg(pin) FILTER (WHERE type = 'alumni'),
+      'coach', array_agg(pin) FILTER (WHERE type = 'coach')) AS pins
+    FROM (${found}) found`);
+  return { ...tallyPlaces(row?.pins ?? {}), events: row?.events ?? [] };
 };
 
 export const getTeamMap = defineRead({
   access: 'team.view',
   input: memberFilterSchema,
   run: ({ input, member, teamId }) => {
-    const query = mapQuery(input, member);
-    // "Played with me" gives each member a different map, so it is never shared.
-    if (query.values.includes(member.id)) return buildMap(query);
-
-    // The counters were read with the session, so no write that has committed can be missed.
-    const { members, events } = member.pulse.counters;
-    return recall(JSON.stringify([teamId, members, events, input]), () => buildMap(query));
+    const columns = Prisma.sql`m.type, CASE WHEN m.hide_places THEN ${HIDDEN}::int ELSE ${pinOf(input.where)} END AS pin`;
+    const found = matchingMembers(columns, input, member);
+    const build = () => buildMap(teamId, found);
+    return found.dependsOnViewer ? build() : recall(member, JSON.stringify(input), build);
   },
 });

@@ -1,2 +1,3 @@
 export * from './get-map-origins';
 export * from './get-team-map';
+export * from './roster-layer';

@@ -1,4 +1,3 @@
-export * from './body-encoding';
 export * from './call';
 export * from './deadline';
 export * from './define-read';

@@ -4,6 +4,7 @@ import type { MemberFilter } from '@alumni/domain/members';
 import type { Pulse } from '@alumni/domain/workspace';
 
 import { teamKey } from '@/entities/workspace';
+import { pagedQuery } from '@/shared/api';
 
 import { mapRoutes } from './map-routes';
 
@@ -21,4 +22,21 @@ export const mapOriginsQuery = (teamId: string, pulse: Pulse | undefined) =>
   queryOptions({
     queryKey: mapKey(teamId, pulse, 'origins'),
     queryFn: () => mapRoutes.origins({ teamId }),
+  });
+
+export type RosterLayerFilter = Pick<MemberFilter, 'q' | 'near' | 'miles'>;
+
+export const rosterLayerQuery = (teamId: string, filter: RosterLayerFilter) =>
+  queryOptions({
+    queryKey: teamKey(teamId, 'roster', 'map', filter),
+    queryFn: () => mapRoutes.roster({ teamId, ...filter }),
+  });
+
+export const missingPeopleQuery = (
+  teamId: string,
+  filter: RosterLayerFilter & { place: number[] },
+) =>
+  pagedQuery(teamKey(teamId, 'roster', 'map-people', filter), mapRoutes.missing, {
+    teamId,
+    ...filter,
   });

@@ -13,6 +13,7 @@ const displayParsers = {
     eq: (a, b) => formatView(a) === formatView(b),
   }),
   events: parseAsBoolean.withDefault(true),
+  roster: parseAsBoolean.withDefault(true),
   open: createParser<Opened>({
     parse: (text) => (text === 'unpinned' ? text : parseAsInteger.parse(text)),
     serialize: String,

@@ -26,23 +26,26 @@ export const clusterIndex = <Item extends Coordinates>(items: readonly Item[], r
   );
 
   return ({ west, south, east, north }: Frame, zoom: number): Cluster<Item>[] =>
-    index.getClusters([west, south, east, north], zoom).flatMap((feature) => {
-      const id = 'cluster_id' in feature.properties ? feature.properties.cluster_id : null;
-      const leaves = id === null ? [feature] : index.getLeaves(id, Infinity);
-      const ranks = leaves
-        .flatMap(({ properties }) => ('rank' in properties ? [properties.rank] : []))
-        .sort((a, b) => a - b);
-      const [first, ...rest] = ranks.flatMap((rank) => items[rank] ?? []);
-      if (!first) return [];
+    index
+      .getClusters([west, south, east, north], zoom)
+      .flatMap<Cluster<Item>>((feature) => {
+        const id = 'cluster_id' in feature.properties ? feature.properties.cluster_id : null;
+        const leaves = id === null ? [feature] : index.getLeaves(id, Infinity);
+        const ranks = leaves
+          .flatMap(({ properties }) => ('rank' in properties ? [properties.rank] : []))
+          .sort((a, b) => a - b);
+        const [first, ...rest] = ranks.flatMap((rank) => items[rank] ?? []);
+        if (!first) return [];
 
-      const [long = 0, lat = 0] = feature.geometry.coordinates;
-      const splitsAt = id === null ? Infinity : index.getClusterExpansionZoom(id);
-      return {
-        key: String(ranks[0]),
-        items: [first, ...rest],
-        lat,
-        long: nearestCopy(long, (west + east) / 2),
-        splitsAt: splitsAt > MAX_ZOOM ? null : splitsAt,
-      };
-    });
+        const [long = 0, lat = 0] = feature.geometry.coordinates;
+        const splitsAt = id === null ? Infinity : index.getClusterExpansionZoom(id);
+        return {
+          key: String(ranks[0]),
+          items: [first, ...rest],
+          lat,
+          long: nearestCopy(long, (west + east) / 2),
+          splitsAt: splitsAt > MAX_ZOOM ? null : splitsAt,
+        };
+      })
+      .sort((a, b) => Number(a.key) - Number(b.key));
 };

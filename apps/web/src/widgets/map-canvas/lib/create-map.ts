@@ -1,6 +1,7 @@
-import { type LatLngBoundsLiteral, Map as LeafletMap } from 'leaflet';
+import { type FitBoundsOptions, type LatLngBoundsLiteral, Map as LeafletMap } from 'leaflet';
 
-import { type Frame, MAX_LATITUDE, MAX_ZOOM, type MapView } from '@alumni/domain/map';
+import { type Frame, MAX_LATITUDE, MAX_ZOOM, type MapView, frameAround } from '@alumni/domain/map';
+import type { Coordinates } from '@alumni/domain/places';
 
 /** Both lie under the street tiles, whose pane is at 200. */
 export const PANES = { outlines: 'outlines', names: 'names' };
@@ -55,7 +56,16 @@ export const removerOf = (map: LeafletMap) => {
 
 const onMap = (lat: number) => Math.max(-MAX_LATITUDE, Math.min(MAX_LATITUDE, lat));
 
-export const toBounds = ({ west, south, east, north }: Frame): LatLngBoundsLiteral => [
+const toBounds = ({ west, south, east, north }: Frame): LatLngBoundsLiteral => [
   [onMap(south), west],
   [onMap(north), east],
 ];
+
+/** People in one town are shown with its surroundings. */
+const CLOSEST_FIT = 8;
+
+export const fitTo = (map: LeafletMap, points: Coordinates[], options?: FitBoundsOptions) => {
+  const frame = frameAround(points);
+  if (frame)
+    map.fitBounds(toBounds(frame), { padding: [36, 36], maxZoom: CLOSEST_FIT, ...options });
+};

@@ -25,12 +25,19 @@ it('never lets a name touch a marker or another name', () => {
   );
 });
 
-it('names a marker after the first city under it, and gives other cities a dot', () => {
-  const city = (text, x) => ({ text, kind: 'city', x, y: 100 });
-  const names = [city('Dallas', 100), city('Fort Worth', 95), city('Shreveport', 300)];
-  const markers = [{ x: 100, y: 100, width: 40, height: 36 }];
-  expect(layOutNames(names, { view, markers, obstacles: [] })).toMatchObject([
-    { text: 'Dallas', hasDot: false },
-    { text: 'Shreveport', hasDot: true },
+it('captions a marker with its own town alone, though a larger one lies under or beside it', () => {
+  const city = (text, x, y) => ({ text, kind: 'city', x, y });
+  const marker = { x: 100, y: 100, width: 26, height: 26 };
+  const others = [
+    city('San Antonio', 95, 108),
+    city('Waco', 100, 82),
+    city('Shreveport', 300, 100),
+  ];
+  const laidOut = (names) => layOutNames(names, { view, markers: [marker], obstacles: [] });
+
+  expect(laidOut(others)).toMatchObject([{ text: 'Shreveport', hasDot: true }]);
+  expect(laidOut([{ ...city('Austin', 100, 100), marker }, ...others])).toMatchObject([
+    { text: 'Austin', hasDot: false },
+    { text: 'Shreveport' },
   ]);
 });

@@ -6,6 +6,8 @@ export interface Name {
   kind: 'city' | 'area';
   x: number;
   y: number;
+  /** The marker that this is the caption of. No other name is ever put beside a marker. */
+  marker?: Box;
 }
 
 /** A city with no marker on it needs a dot. */
@@ -15,6 +17,8 @@ const LINE_HEIGHT = 14;
 const LETTER_WIDTH = { city: 6.2, area: 7 };
 /** Clear space at each end of a name, so that it is not read as its neighbour's. */
 const MARGIN = 5;
+/** A town's name nearer than this to a marker would be read as the marker's. */
+const CLEARANCE = 10;
 const DOT = 6;
 
 /** Where a city's name may go: below or above its marker, or on any side of its dot. */
@@ -30,7 +34,6 @@ const around = (anchor: Box, width: number, isDot: boolean): Box[] => {
 
 interface Room {
   view: Box;
-  /** A city under one of these is named beside it, one city to each. */
   markers: readonly Box[];
   obstacles: readonly Box[];
 }
@@ -41,20 +44,24 @@ export const layOutNames = <Wanted extends Name>(
   { view, markers, obstacles }: Room,
 ): LaidOut<Wanted>[] => {
   const taken = [...markers, ...obstacles];
-  const named = new Set<Box>();
   const isFree = (box: Box) => isInside(box, view) && !taken.some((other) => overlap(box, other));
+  const isClearOfOthers = (box: Box, own?: Box) => {
+    const reach = { ...box, width: box.width + CLEARANCE * 2, height: box.height + CLEARANCE * 2 };
+    return markers.every((marker) => marker === own || !overlap(reach, marker));
+  };
 
   return names.flatMap((name) => {
-    const { text, kind, x, y } = name;
+    const { text, kind, x, y, marker } = name;
     const width = text.length * LETTER_WIDTH[kind] + MARGIN * 2;
     const dot = { x, y, width: DOT, height: DOT };
-    const marker = kind === 'city' ? markers.find((box) => overlap(box, dot)) : undefined;
     const hasDot = kind === 'city' && !marker;
-    if (marker ? named.has(marker) : hasDot && !isFree(dot)) return [];
+    if (hasDot && !isFree(dot)) return [];
 
-    const centred = { x, y, width, height: LINE_HEIGHT };
-    const box = (kind === 'city' ? around(marker ?? dot, width, hasDot) : [centred]).find(isFree);
-    if (marker) named.add(marker);
+    const choices =
+      kind === 'city'
+        ? around(marker ?? dot, width, hasDot)
+        : [{ x, y, width, height: LINE_HEIGHT }];
+    const box = choices.find((choice) => isFree(choice) && isClearOfOthers(choice, marker));
     if (!box) return [];
     taken.push(box, dot);
     return [{ ...name, box, hasDot }];

@@ -1,8 +1,12 @@
+import type { ReactNode } from 'react';
+
 import type { Spot } from '@alumni/domain/map';
 import type { MemberFilter, MemberType, PlaceKind } from '@alumni/domain/members';
 import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
+import { countOf } from '@alumni/domain/text';
 import { Checkbox, Chip, ChoiceGroup, SearchInput } from '@alumni/ui';
 
+import { FilterSheet } from '@/widgets/filter-sheet';
 import { activeFilters } from '@/widgets/member-filters';
 import { NearControl } from '@/widgets/near-control';
 
@@ -10,6 +14,10 @@ interface MapFiltersProps {
   filter: MemberFilter;
   /** Those on the map, which name the places in the filter. */
   places: Spot[];
+  /** How many members the filter finds. */
+  total: number;
+  /** The way to the directory, for screens with no room for it at the top. */
+  link: ReactNode;
   onChange: (change: Partial<MemberFilter>) => void;
 }
 
@@ -37,19 +45,10 @@ const carriedOver = (filter: MemberFilter, places: Spot[]) =>
     ),
   );
 
-export const MapFilters = ({ filter, places, onChange }: MapFiltersProps) => (
-  <search className="grid grid-cols-1 gap-3">
-    <div className="flex flex-wrap gap-3">
-      <SearchInput
-        label="Search by just about anything"
-        className="flex-1 basis-52 [&_input]:text-ellipsis"
-        value={filter.q}
-        maxLength={SEARCH_MAX_LENGTH}
-        onChange={(q) => onChange({ q })}
-      />
-      <NearControl near={filter.near} miles={filter.miles} onChange={onChange} />
-    </div>
-    <div className="flex flex-wrap items-center gap-3">
+export const MapFilters = ({ filter, places, total, link, onChange }: MapFiltersProps) => {
+  const near = <NearControl near={filter.near} miles={filter.miles} onChange={onChange} />;
+  const choices = (
+    <>
       <ChoiceGroup
         legend="Who to show"
         className={QUIET_LEGEND}
@@ -79,6 +78,28 @@ export const MapFilters = ({ filter, places, onChange }: MapFiltersProps) => (
       {carriedOver(filter, places).map(({ label, without }, index) => (
         <Chip key={index} label={label} onRemove={() => onChange(without)} />
       ))}
-    </div>
-  </search>
-);
+    </>
+  );
+  const activeCount = activeFilters(filter, {}).length + Number(filter.type !== null);
+
+  return (
+    <search className="grid grid-cols-1 gap-3">
+      <div className="flex gap-2 wide:gap-3">
+        <SearchInput
+          label="Search by just about anything"
+          className="flex-1 [&_input]:text-ellipsis max-wide:[&_input]:border-2"
+          value={filter.q}
+          maxLength={SEARCH_MAX_LENGTH}
+          onChange={(q) => onChange({ q })}
+        />
+        <div className="max-wide:hidden">{near}</div>
+        <FilterSheet activeCount={activeCount} doneLabel={`Show ${countOf(total, 'Member')}`}>
+          {near}
+          <div className="flex flex-wrap gap-4">{choices}</div>
+          {link}
+        </FilterSheet>
+      </div>
+      <div className="flex flex-wrap items-center gap-3 max-wide:hidden">{choices}</div>
+    </search>
+  );
+};

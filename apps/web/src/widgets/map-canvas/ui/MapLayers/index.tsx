@@ -2,7 +2,7 @@ import { useEffect, useEffectEvent, useMemo } from 'react';
 
 import {
   type MapEvent,
-  type MapPlace,
+  type PinnedPlace,
   type Reach,
   isInFrame,
   nearestCopy,
@@ -13,6 +13,7 @@ import type { Cluster } from '../../lib/clusters';
 import { STAR_SIZE, standStars } from '../../lib/stand-stars';
 import { useAtlas } from '../../model/useAtlas';
 import { useClusters } from '../../model/useClusters';
+import { useFraming } from '../../model/useFraming';
 import type { Scene } from '../../model/useLeafletMap';
 import { useNearCircle } from '../../model/useNearCircle';
 import { useStreetTiles } from '../../model/useStreetTiles';
@@ -23,12 +24,16 @@ import { Pin } from '../Pin';
 import { PlaceNames } from '../PlaceNames';
 
 export interface MapContent {
-  places: MapPlace[];
+  places: PinnedPlace[];
   events: MapEvent[];
   reach: Reach | null;
+  /** Names the search that found `places`. The map moves to them when it changes. */
+  search: string | null;
+  /** The address has a view of its own, which the first search or circle must not replace. */
+  isSearchFramed: boolean;
   isReachFramed: boolean;
-  selected: MapPlace | undefined;
-  onSelect: (place: MapPlace) => void;
+  selected: PinnedPlace | undefined;
+  onSelect: (place: PinnedPlace) => void;
   tileUrl: string | null;
   onTilesReachable: (isReachable: boolean) => void;
 }
@@ -45,6 +50,7 @@ export const MapLayers = ({ scene, places, events, selected, ...props }: MapLaye
   const atlas = useAtlas(map);
   useStreetTiles(map, props.tileUrl, props.onTilesReachable);
   useNearCircle(map, props.reach, props.isReachFramed);
+  useFraming(map, props.search, places, props.isSearchFramed);
 
   const pinnedEvents = useMemo(
     () =>
@@ -59,6 +65,7 @@ export const MapLayers = ({ scene, places, events, selected, ...props }: MapLaye
   const markers = memberClusters.map((cluster) => ({
     ...scene.pixelOf(cluster),
     ...markerSize(cluster.items),
+    places: cluster.items,
   }));
   const stars = standStars(
     eventClusters.map((cluster) => ({ ...cluster, ...scene.pixelOf(cluster) })),
@@ -71,7 +78,7 @@ export const MapLayers = ({ scene, places, events, selected, ...props }: MapLaye
   });
   useEffect(() => bringIntoView(), [selected?.id]);
 
-  const open = ({ items, lat, long, splitsAt }: Cluster<MapPlace>) =>
+  const open = ({ items, lat, long, splitsAt }: Cluster<PinnedPlace>) =>
     splitsAt === null ? props.onSelect(items[0]) : map.setView([lat, long], splitsAt);
 
   return (
@@ -80,7 +87,6 @@ export const MapLayers = ({ scene, places, events, selected, ...props }: MapLaye
         <PlaceNames
           scene={scene}
           names={atlas.data.names}
-          towns={memberClusters.map(({ items }) => items[0])}
           markers={markers}
           stars={stars.map(({ box }) => box)}
         />

@@ -1,4 +1,11 @@
-import { type MapPlace, addCounts, describeMix, headcount, typesIn } from '@alumni/domain/map';
+import {
+  type PinnedPlace,
+  addCounts,
+  countNotJoined,
+  describeMix,
+  headcount,
+  typesIn,
+} from '@alumni/domain/map';
 import { countOf } from '@alumni/domain/text';
 import { cn } from '@alumni/ui';
 
@@ -7,7 +14,7 @@ import { MapSymbol } from '@/entities/map';
 import type { Cluster } from '../../lib/clusters';
 
 interface MemberMarkerProps {
-  places: Cluster<MapPlace>['items'];
+  places: Cluster<PinnedPlace>['items'];
   isSelected: boolean;
 }
 
@@ -15,21 +22,28 @@ const BARS = { student: 'bg-student', alumni: 'bg-alumni', coach: 'bg-coach' };
 
 /** The room that a marker takes, in pixels. */
 export const markerSize = (places: MemberMarkerProps['places']) =>
-  places.length === 1 && typesIn(places[0].counts).length === 1
+  // Places with members come first, so if the first has none, none has.
+  headcount(places[0].counts) === 0 ||
+  (places.length === 1 && typesIn(places[0].counts).length === 1)
     ? { width: 26, height: 26 }
     : { width: 40, height: 36 };
 
 /**
  * One kind of member in one place takes that kind's shape. Anything else is a card with a bar of
- * the mix, and the card of several places has a stack's shadow.
+ * the mix, and the card of several places has a stack's shadow. Those who have not joined are
+ * counted apart, inside a dashed line.
  */
 export const MemberMarker = ({ places, isSelected }: MemberMarkerProps) => {
   const counts = places.map((place) => place.counts).reduce(addCounts);
   const types = typesIn(counts);
   const total = headcount(counts);
   const others = places.length > 1 ? ` and ${countOf(places.length - 1, 'place')} nearby` : '';
-  const label = `${places[0].label}${others}: ${describeMix(counts)}`;
+  const notJoined = countNotJoined(places);
+  const mix = [describeMix(counts), notJoined > 0 && `${notJoined} not joined yet`];
+  const label = `${places[0].label}${others}: ${mix.filter(Boolean).join(', ')}`;
   const onlyType = places.length === 1 && types.length === 1 ? types[0] : undefined;
+  const shape = total === 0 ? 'notJoined' : onlyType;
+  const shown = total || notJoined;
 
   return (
     // The list beside the map serves the keyboard, which saves tabbing through every marker.
@@ -44,10 +58,15 @@ export const MemberMarker = ({ places, isSelected }: MemberMarkerProps) => {
         isSelected && 'outline-3 outline-offset-2 outline-ink',
       )}
     >
-      {onlyType ? (
-        <span className="relative grid size-7 place-items-center text-page">
-          <MapSymbol kind={onlyType} className="absolute size-full" />
-          <span className={cn('relative', total > 99 && 'text-[0.625rem]')}>{total}</span>
+      {shape ? (
+        <span
+          className={cn(
+            'relative grid size-7 place-items-center',
+            total > 0 ? 'text-page' : 'text-subtle',
+          )}
+        >
+          <MapSymbol kind={shape} className="absolute size-full" />
+          <span className={cn('relative', shown > 99 && 'text-[0.625rem]')}>{shown}</span>
         </span>
       ) : (
         <span
@@ -71,6 +90,11 @@ export const MemberMarker = ({ places, isSelected }: MemberMarkerProps) => {
               />
             ))}
           </span>
+        </span>
+      )}
+      {total > 0 && notJoined > 0 && (
+        <span className="absolute -top-2 left-full -ml-2 border border-dashed bg-page px-0.5 py-px text-[0.625rem] text-subtle">
+          +{notJoined}
         </span>
       )}
     </button>

@@ -18,19 +18,15 @@ import { Pin } from '../Pin';
 interface PlaceNamesProps {
   scene: Scene;
   names: Atlas['names'];
-  /** The leading place of each marker. */
-  towns: MapPlace[];
-  markers: Box[];
+  /** Largest first, which is the order in which they get room for a caption. */
+  markers: (Box & { places: [MapPlace, ...MapPlace[]] })[];
   stars: Box[];
 }
-
-/** From here on, the team's own towns are named before the atlas's cities. */
-const TOWN_ZOOM = 6;
 
 const townOf = ({ label }: MapPlace) => label.replace(/( \(.*\))?,.*/, '');
 
 /** Names cities, states and countries wherever the markers leave room. Street tiles cover them. */
-export const PlaceNames = ({ scene, names, towns, markers, stars }: PlaceNamesProps) => {
+export const PlaceNames = ({ scene, names, markers, stars }: PlaceNamesProps) => {
   const { frame, zoom, map, view, pixelOf } = scene;
   const inView = (list: AtlasName[], kind: Name['kind']) =>
     list
@@ -41,14 +37,15 @@ export const PlaceNames = ({ scene, names, towns, markers, stars }: PlaceNamesPr
         ...pixelOf({ lat, long: nearestCopy(long, (frame.west + frame.east) / 2) }),
       }));
 
-  const townNames = towns.map((place): AtlasName => [
-    townOf(place),
-    place.lat,
-    place.long,
-    TOWN_ZOOM,
-  ]);
+  const captions = markers.map((marker): Name => {
+    const [first, ...others] = marker.places;
+    const text = townOf(first) + (others.length > 0 ? ` +${others.length}` : '');
+    return { text, kind: 'city', x: marker.x, y: marker.y, marker };
+  });
+  const towns = new Set(markers.map(({ places }) => townOf(places[0])));
   const wanted = [
-    ...inView([...townNames, ...names.cities], 'city'),
+    ...captions,
+    ...inView(names.cities, 'city').filter(({ text }) => !towns.has(text)),
     ...inView(names.areas, 'area'),
   ];
 

@@ -6,6 +6,8 @@ import { TEAM_ID, renderInTeam } from '@tests/support/render';
 import { HttpResponse, http } from 'msw';
 import { expect, it } from 'vitest';
 
+import { withRosterLayer } from '@alumni/domain/map';
+
 import { MapList } from '.';
 
 const MEMBERS = `/api/teams/${TEAM_ID}/members`;
@@ -38,6 +40,7 @@ const Page = ({ places = [DENVER, AUCKLAND] }) => {
   return (
     <MapList
       map={{ places, unplaced: 2, hidden: 1 }}
+      places={withRosterLayer(places)}
       events={[GAME]}
       filter={{ q: 'nurse' }}
       frame={UNITED_STATES}

@@ -2,7 +2,15 @@
 
 import { useMemo } from 'react';
 
-import { type Frame, type MapEvent, type Reach, type TeamMap, headcount } from '@alumni/domain/map';
+import {
+  type Frame,
+  type MapEvent,
+  type PinnedPlace,
+  type Reach,
+  type TeamMap,
+  countNotJoined,
+  headcount,
+} from '@alumni/domain/map';
 import type { MemberFilter } from '@alumni/domain/members';
 import { milesBetween } from '@alumni/domain/places';
 import { countOf } from '@alumni/domain/text';
@@ -19,6 +27,7 @@ export type Opened = number | 'unpinned';
 
 interface MapListProps {
   map: TeamMap;
+  places: PinnedPlace[];
   events: MapEvent[];
   filter: MemberFilter;
   /** What the map shows; null until it has loaded. */
@@ -32,9 +41,18 @@ interface MapListProps {
 const membersOf = (count: number) => countOf(count, 'Member');
 
 /** Everything on the map, and everyone who is not, as lists. */
-export const MapList = ({ map, events, filter, frame, reach, opened, ...props }: MapListProps) => {
+export const MapList = ({
+  map,
+  places,
+  events,
+  filter,
+  frame,
+  reach,
+  opened,
+  ...props
+}: MapListProps) => {
   const panel = useFocusOnOpen(opened);
-  const stops = useMemo(() => listStops(map.places, events), [map.places, events]);
+  const stops = useMemo(() => listStops(places, events), [places, events]);
   const unpinnedEvents = events.filter(({ place }) => !place);
   const close = () => props.onOpen(null);
 
@@ -61,6 +79,7 @@ export const MapList = ({ map, events, filter, frame, reach, opened, ...props }:
           title={`${membersOf(hereCount)} in this Area`}
           subtitle={here.map(({ label }) => label).join(' and ')}
           count={hereCount}
+          notJoined={countNotJoined(here)}
           request={{ ...filter, place: here.map(({ id }) => id) }}
           events={here.flatMap((stop) => stop.events)}
           onBack={close}
@@ -83,6 +102,7 @@ export const MapList = ({ map, events, filter, frame, reach, opened, ...props }:
               title={`${membersOf(map.totals.members)} within ${reach.miles} Miles`}
               subtitle={`Closest to ${reach.label} first`}
               count={map.totals.members}
+              notJoined={countNotJoined(places)}
               request={{ ...filter, sort: 'distance' }}
               events={events.filter(
                 ({ place }) => place && milesBetween(place, reach) <= reach.miles,

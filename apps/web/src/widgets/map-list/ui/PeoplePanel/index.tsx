@@ -3,20 +3,28 @@ import { useState } from 'react';
 import { ArrowLeft } from 'lucide-react';
 
 import type { MapEvent } from '@alumni/domain/map';
+import type { MemberFilter } from '@alumni/domain/members';
 import { countOf } from '@alumni/domain/text';
 import { IconButton, SearchInput } from '@alumni/ui';
 
 import { EventSummary, MapSymbol } from '@/entities/map';
 import type { MemberListRequest } from '@/entities/members';
 import { useDebouncedValue } from '@/shared/hooks';
+import { dynamic } from '@/shared/navigation';
 
 import { PeopleList } from '../PeopleList';
+
+const MissingList = dynamic(async () => (await import('../MissingList')).MissingList, {
+  ssr: false,
+});
 
 interface PeoplePanelProps {
   title: string;
   subtitle: string;
   count: number;
-  request: MemberListRequest & { q: string };
+  /** How many here are on the roster only. */
+  notJoined?: number;
+  request: MemberListRequest & MemberFilter;
   events: MapEvent[];
   onBack?: () => void;
 }
@@ -29,11 +37,13 @@ export const PeoplePanel = ({
   title,
   subtitle,
   count,
+  notJoined = 0,
   request,
   events,
   onBack,
 }: PeoplePanelProps) => {
   const [text, setText] = useState('');
+  const { near, miles, place } = request;
   const q = `${request.q} ${useDebouncedValue(text)}`.trim();
 
   return (
@@ -50,7 +60,7 @@ export const PeoplePanel = ({
             <span className="block text-subtle">{subtitle}</span>
           </h2>
         </div>
-        {(count >= WORTH_SEARCHING || text) && (
+        {(count + notJoined >= WORTH_SEARCHING || text) && (
           <SearchInput label="Search these members" value={text} onChange={setText} />
         )}
       </header>
@@ -74,7 +84,8 @@ export const PeoplePanel = ({
             </ul>
           </details>
         )}
-        <PeopleList request={{ ...request, q }} />
+        {(count > 0 || notJoined === 0) && <PeopleList request={{ ...request, q }} />}
+        {notJoined > 0 && <MissingList filter={{ q, near, miles, place }} />}
       </div>
     </>
   );

@@ -6,7 +6,7 @@ import { MapSymbol } from '@/entities/map';
 import type { Stop } from '../../lib/list-stops';
 
 export const PlaceLine = ({ stop, onOpen }: { stop: Stop; onOpen: () => void }) => {
-  const { id, label, counts, events } = stop;
+  const { id, label, counts, notJoined, events } = stop;
   const total = headcount(counts);
 
   return (
@@ -24,6 +24,11 @@ export const PlaceLine = ({ stop, onOpen }: { stop: Stop; onOpen: () => void }) 
               <MapSymbol kind={type} className="size-2.5" /> {countOfType(counts[type], type)}{' '}
             </span>
           ))}
+          {notJoined > 0 && (
+            <span>
+              <MapSymbol kind="notJoined" className="size-3" /> {notJoined} not joined yet{' '}
+            </span>
+          )}
           {events.length > 0 && (
             <span>
               <MapSymbol kind="event" className="size-3" /> {countOf(events.length, 'event')}

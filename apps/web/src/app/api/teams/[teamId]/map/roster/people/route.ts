@@ -1,0 +1,5 @@
+import { listMissingPeople } from '@alumni/core/map';
+
+import { serve } from '@/app/_server/serve';
+
+export const GET = serve(listMissingPeople);
