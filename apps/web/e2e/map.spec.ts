@@ -104,6 +104,11 @@ test('a search leaves the open place, to list where its matches are', async ({ o
   await page.getByLabel('Search by just about anything').fill('boulder');
   await expect(listOf(page).getByRole('button', { name: /^Boulder, CO/ })).toBeVisible();
   await expect(page.getByLabel('Search by just about anything')).toBeFocused();
+
+  await page.getByLabel('Search by just about anything').fill('auckland');
+  await expect(mapOf(page).getByRole('button', { name: /^Auckland/ })).toBeInViewport();
+  await page.getByLabel('Search by just about anything').fill('atlantis');
+  await expect(page.getByText('Nobody matches “atlantis”.')).toBeInViewport();
 });
 
 test('with tiles off, no screen asks for one', async ({ openAs, startApp }) => {
@@ -187,6 +192,9 @@ test('the data is compressed once, and the map’s code stays on its page', asyn
   expect(packed.headers()['content-encoding']).toBe('gzip');
   expect(plain.headers()['content-encoding']).toBeUndefined();
   expect(await packed.json()).toEqual(await plain.json());
+  expect(await (await fetchMap('br, gzip;q=0')).json()).toEqual(await plain.json());
+  const refused = await page.request.get(`/api/teams/${team.id}/map?type=mascot`);
+  expect((await refused.json()).error.code).toBe('invalid');
 
   await page.goto(`/team/${team.id}/events`, { waitUntil: 'networkidle' });
   expect(await page.evaluate(() => 'L' in window)).toBe(false);

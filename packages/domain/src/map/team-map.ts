@@ -19,7 +19,7 @@ export interface MapPlace extends Spot {
 
 export interface MapEvent extends Pick<
   TeamEvent,
-  'id' | 'title' | 'startsAt' | 'timezone' | 'location'
+  'id' | 'title' | 'startsAt' | 'endsAt' | 'overAt' | 'timezone' | 'venue' | 'location'
 > {
   /** Null when the location names no single city. */
   place: Spot | null;

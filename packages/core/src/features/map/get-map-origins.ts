@@ -5,6 +5,7 @@ import type { MapOrigins } from '@alumni/domain/map';
 
 import { defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
+import { HIDES_PLACES } from '../members';
 import { spotOf, upcomingEvents } from './map-rows';
 
 const MY_CITY = Prisma.sql`
@@ -15,7 +16,7 @@ export const getMapOrigins = defineRead({
   input: noInput,
   run: async ({ member, teamId }) => {
     const query = Prisma.sql`
-      SELECT m.hide_places AS "isHidden", ${upcomingEvents(teamId)} AS events,
+      SELECT ${HIDES_PLACES} AS "isHidden", ${upcomingEvents(teamId)} AS events,
         json_build_object(
           'current', ${spotOf(MY_CITY)},
           'hometown', ${spotOf(Prisma.sql`m.hometown_place_id`)}) AS mine

@@ -195,15 +195,18 @@ describe('a map that was asked for before', () => {
     expect(await events()).toHaveLength(1);
   });
 
-  it('drops an event once it starts, though nothing was written', async () => {
+  it('drops an event once it is over, though nothing was written', async () => {
     const team = await createTeam();
     const events = async () => (await getTeamMap(team.owner, { teamId: team.id })).events;
-    const { id, startsAt } = await postEvent(team);
+    const { id, overAt } = await postEvent(team);
     expect(await events()).toHaveLength(1);
 
     // The database's clock cannot be moved, so the event is moved behind it instead.
-    await db().event.update({ where: { id }, data: { startsAt: new Date(0) } });
-    vi.setSystemTime(startsAt);
+    await db().event.update({
+      where: { id },
+      data: { startsAt: new Date(0), overAt: new Date(1) },
+    });
+    vi.setSystemTime(overAt);
     expect(await events().finally(() => vi.useRealTimers())).toEqual([]);
   });
 });

@@ -6,7 +6,7 @@ import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
 import { defineTeamMemo } from '../../platform/team-memo';
 import { MINUTE } from '../../platform/time';
-import { matchingMembers, pinOf } from '../members';
+import { HIDES_PLACES, matchingMembers, pinOf } from '../members';
 import { upcomingEvents } from './map-rows';
 import { HIDDEN, type Pins, tallyPlaces } from './tally-places';
 
@@ -17,8 +17,8 @@ const recall = defineTeamMemo<TeamMap>({
   maxSize: 50_000,
   sizeOf: ({ places, events }, key) => 50 + places.length + 5 * events.length + key.length / 100,
   longestKeptMs: 10 * MINUTE,
-  // Time alone changes a map only when its next event starts.
-  isCurrent: ({ events: [next] }) => !next || Date.parse(next.startsAt) > Date.now(),
+  // Time alone changes a map only when an event ends.
+  isCurrent: ({ events }) => events.every(({ overAt }) => Date.parse(overAt) > Date.now()),
 });
 
 /** PostgreSQL lists the pins and Node counts them: grouping them in SQL takes longer. */
@@ -36,7 +36,7 @@ export const getTeamMap = defineRead({
   access: 'team.view',
   input: memberFilterSchema,
   run: ({ input, member, teamId }) => {
-    const columns = Prisma.sql`m.type, CASE WHEN m.hide_places THEN ${HIDDEN}::int ELSE ${pinOf(input.where)} END AS pin`;
+    const columns = Prisma.sql`m.type, CASE WHEN ${HIDES_PLACES} THEN ${HIDDEN}::int ELSE ${pinOf(input.where)} END AS pin`;
     const found = matchingMembers(columns, input, member);
     const build = () => buildMap(teamId, found);
     return found.dependsOnViewer ? build() : recall(member, JSON.stringify(input), build);

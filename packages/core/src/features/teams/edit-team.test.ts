@@ -6,7 +6,7 @@ import { toEditValues } from '@alumni/domain/teams';
 
 import { storage } from '../../platform/storage';
 import { runDueJobs } from '../worker';
-import { getPulse } from '../workspace';
+import { getPulse, getWorkspace } from '../workspace';
 import { editTeam } from './edit-team';
 import { getTeam } from './get-team';
 
@@ -22,6 +22,24 @@ const openForm = async (person, teamId) => {
 };
 
 const hasFiles = async (id) => (await storage().list()).some((name) => name.startsWith(id));
+
+it('saves a sport, colour and crest, and keeps them when a request leaves them out', async () => {
+  const { id: teamId, owner } = await createTeam();
+  const save = async (edits) => (await openForm(owner, teamId))(edits);
+  const lookNow = async () => (await getWorkspace(owner, { teamId })).team;
+  const crestId = await stageImage(owner, 'crest');
+
+  await save({ sport: 'rowing', color: ' 73192B', crestId });
+  await save({ sport: undefined, color: undefined, crestId: undefined });
+  await expect(save({ color: 'red;x' })).rejects.toMatchObject({ code: 'invalid' });
+  await expect(save({ sport: 'constructor' })).rejects.toMatchObject({ code: 'invalid' });
+  expect(await lookNow()).toMatchObject({ sport: 'rowing', color: '#73192b', crestId });
+
+  await save({ sport: '', color: '', crestId: null });
+  await runDueJobs();
+  expect(await lookNow()).toMatchObject({ sport: null, color: null, crestId: null });
+  expect(await hasFiles(crestId)).toBe(false);
+});
 
 it('saves the details and tells open tabs', async () => {
   const { id: teamId, owner } = await createTeam();

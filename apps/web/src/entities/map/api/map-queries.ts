@@ -3,6 +3,7 @@ import { queryOptions } from '@tanstack/react-query';
 import type { MemberFilter } from '@alumni/domain/members';
 import type { Pulse } from '@alumni/domain/workspace';
 
+import { untilNextEnds } from '@/entities/events';
 import { teamKey } from '@/entities/workspace';
 import { pagedQuery } from '@/shared/api';
 
@@ -16,6 +17,7 @@ export const teamMapQuery = (teamId: string, pulse: Pulse | undefined, filter: M
   queryOptions({
     queryKey: mapKey(teamId, pulse, filter),
     queryFn: () => mapRoutes.get({ teamId, ...filter }),
+    refetchInterval: ({ state }) => untilNextEnds(state.data?.events),
   });
 
 export const mapOriginsQuery = (teamId: string, pulse: Pulse | undefined) =>

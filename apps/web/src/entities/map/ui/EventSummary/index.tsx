@@ -1,6 +1,6 @@
 'use client';
 
-import { formatEventTime } from '@alumni/domain/events';
+import { formatEventTime, whereEventIs } from '@alumni/domain/events';
 import type { MapEvent } from '@alumni/domain/map';
 import { Button } from '@alumni/ui';
 
@@ -14,7 +14,7 @@ export const EventSummary = ({ event }: { event: MapEvent }) => (
     <time dateTime={event.startsAt} className="block">
       {formatEventTime(event)}
     </time>
-    <div className="text-subtle">{event.location}</div>
+    <div className="text-subtle">{whereEventIs(event)}</div>
     <Button asChild size="sm" className="mt-2">
       <Link
         href={paths.team(useWorkspace().team.id, 'events', { event: event.id })}

@@ -1,6 +1,6 @@
 'use client';
 
-import { useQueryStates } from 'nuqs';
+import { parseAsStringLiteral, useQueryState, useQueryStates } from 'nuqs';
 
 import { FIRST_WITH_MATCHES, MEMBER_TYPES } from '@alumni/domain/members';
 import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
@@ -8,10 +8,9 @@ import { countOf } from '@alumni/domain/text';
 import { Button, Chip, EmptyState, SearchInput, Tabs } from '@alumni/ui';
 
 import { TeamPageTop } from '@/entities/workspace';
-import { dynamic } from '@/shared/navigation';
-import { DroppedWords, Loaded } from '@/shared/ui';
+import { DroppedWords } from '@/shared/ui';
+import { FilterSheet } from '@/widgets/filter-sheet';
 import { InviteButton } from '@/widgets/invites';
-import { MemberGrid, MemberGridSkeleton } from '@/widgets/member-cards';
 import { FilterBar, activeFilters } from '@/widgets/member-filters';
 
 import {
@@ -24,25 +23,19 @@ import {
 } from '../../model/directory-address';
 import { TAB_LABELS } from '../../model/tabs';
 import { useDirectoryList } from '../../model/useDirectoryList';
-import { useOpenProfile } from '../../model/useOpenProfile';
 import { DirectoryActions } from '../DirectoryActions';
+import { DirectoryResults } from '../DirectoryResults';
+import { MissingTeammatesLink } from '../MissingTeammatesLink';
 import { NearSpellings } from '../NearSpellings';
-import { NextPage } from '../NextPage';
 import { SortToggle } from '../SortToggle';
-
-const MemberProfileDialog = dynamic(
-  async () => (await import('@/widgets/member-profile')).MemberProfileDialog,
-  { ssr: false },
-);
-
-const NoMatches = dynamic(async () => (await import('../NoMatches')).NoMatches, {
-  loading: () => <div className="h-48" />,
-});
+import { ViewToggle } from '../ViewToggle';
 
 export const DirectoryPage = () => {
   const [address, setAddress] = useQueryStates(directoryParsers, { history: 'push' });
-  const { profileId, openProfile } = useOpenProfile();
-  const { query, list, isBehind, putInOrder } = useDirectoryList(address);
+  const [view, setView] = useQueryState('view', parseAsStringLiteral(['list']));
+  const isList = view === 'list';
+  const results = useDirectoryList(address);
+  const { list, isBehind } = results;
   const change = (next: Partial<DirectoryAddress>) => void setAddress(next);
 
   const page = list?.pages[0];
@@ -56,27 +49,44 @@ export const DirectoryPage = () => {
   const everyone = page && page.counts.student + page.counts.alumni + page.counts.coach;
   const isAlone =
     everyone === 1 && page?.total === 1 && !list?.q && chips.length === 0 && !isBehind;
+  const found = countOf(page?.counts[type] ?? 0, 'person', 'people');
+
+  // These are on the page when it is wide, and in the filter sheet when it is narrow.
+  const actions = <DirectoryActions address={address} result={shown} />;
+  const filterBar = <FilterBar filter={shown} onChange={change} />;
+  const sortToggle = (
+    <SortToggle
+      sort={filter.sort}
+      sorts={sortsFor(address)}
+      onChange={(sort) => change({ sort, type })}
+    />
+  );
 
   return (
     <>
-      <TeamPageTop
-        title="Live Directory"
-        actions={<DirectoryActions address={address} result={shown} />}
-      />
-      <SearchInput
-        label="Search by just about anything"
-        aria-describedby="search-examples"
-        value={address.q}
-        maxLength={SEARCH_MAX_LENGTH}
-        className="[&_input]:min-h-12 [&_input]:border-2 [&_input]:text-base"
-        // One step of history for a whole search, not one for each letter.
-        onChange={(q) =>
-          void setAddress(withSearch(address, q, activeFilters(filter).length > 0), {
-            history: q && address.q ? 'replace' : 'push',
-          })
-        }
-      />
-      <p id="search-examples" className="mt-1.5 mb-4 text-subtle">
+      <TeamPageTop title="Live Directory" wideActions={actions} />
+      <div className="flex gap-2">
+        <SearchInput
+          label="Search by just about anything"
+          aria-describedby="search-examples"
+          value={address.q}
+          maxLength={SEARCH_MAX_LENGTH}
+          className="flex-1 [&_input]:border-2 [&_input]:text-base [&_input]:text-ellipsis wide:[&_input]:min-h-12"
+          // One step of history for a whole search, not one for each letter.
+          onChange={(q) =>
+            void setAddress(withSearch(address, q, activeFilters(filter).length > 0), {
+              history: q && address.q ? 'replace' : 'push',
+            })
+          }
+        />
+        <FilterSheet activeCount={chips.length} doneLabel={`Show ${found}`}>
+          {filterBar}
+          <div className="flex border-t border-ink/15 pt-2">{sortToggle}</div>
+          <div className="flex flex-wrap gap-2 *:grow">{actions}</div>
+        </FilterSheet>
+        <ViewToggle isList={isList} onChange={(asList) => void setView(asList ? 'list' : null)} />
+      </div>
+      <p id="search-examples" className="mt-1.5 text-subtle max-wide:hidden">
         Try a name, <b className="font-mono">mentors in finance near Chicago</b> or{' '}
         <b className="font-mono whitespace-nowrap">#12 1990s</b>.
       </p>
@@ -88,12 +98,15 @@ export const DirectoryPage = () => {
           count: page?.counts[value],
         }))}
         value={type}
+        className="mt-2 wide:mt-4"
+        panelClassName="mt-2.5 wide:mt-5"
         onChange={(next) => change({ type: next })}
       >
-        <FilterBar filter={shown} onChange={change} />
-        <div className="mt-2 mb-4 flex flex-wrap items-center gap-2 border-t border-ink/15 pt-3">
-          <p role="status" className="mr-1 label-mono text-subtle">
-            {page && countOf(page.counts[type], 'person', 'people')}
+        <div className="mb-2 border-b border-ink/15 pb-2 max-wide:hidden">{filterBar}</div>
+        {/* On a narrow screen only the chips show, in one row that scrolls sideways. */}
+        <div className="relative flex items-center gap-2 max-wide:overflow-x-auto max-wide:*:shrink-0 max-wide:has-[>button]:mb-2 wide:mb-3 wide:flex-wrap">
+          <p role="status" className="mr-1 label-mono text-subtle max-wide:sr-only">
+            {page && found}
           </p>
           {chips.map(({ label, without }, at) => (
             <Chip key={at} label={label} onRemove={() => change(without)} />
@@ -103,60 +116,26 @@ export const DirectoryPage = () => {
               Clear all
             </Button>
           )}
-          <SortToggle
-            sort={filter.sort}
-            sorts={sortsFor(address)}
-            onChange={(sort) => change({ sort, type })}
-          />
+          <div className="ml-auto max-wide:hidden">{sortToggle}</div>
         </div>
+        {filter.teammates && <MissingTeammatesLink />}
         <DroppedWords words={page?.search.dropped} />
         {list && page && page.search.dropped.length > 0 && (
           <NearSpellings filter={{ ...filter, q: list.q }} onChange={change} className="mb-4" />
         )}
-        <div aria-busy={isBehind} className="says-when-busy">
-          <Loaded
-            query={{ data: list, error: query.error, refetch: query.refetch }}
-            errorTitle="Error Loading Members"
-            skeleton={<MemberGridSkeleton />}
-          >
-            {({ members, q, newIds }) =>
-              members.length === 0 && page ? (
-                <NoMatches
-                  filter={{ ...filter, q }}
-                  counts={page.counts}
-                  chips={chips}
-                  onChange={change}
-                />
-              ) : (
-                <>
-                  <MemberGrid members={members} q={shown.q} newIds={newIds} onOpen={openProfile} />
-                  {!isBehind && <NextPage query={query} />}
-                  {newIds.length > 0 && (
-                    <Button
-                      className="fixed right-4 bottom-4 z-10 outline-2 outline-page"
-                      onClick={putInOrder}
-                    >
-                      Sort in {countOf(newIds.length, 'new member')}
-                    </Button>
-                  )}
-                </>
-              )
-            }
-          </Loaded>
-        </div>
+        <DirectoryResults
+          results={results}
+          isList={isList}
+          filter={filter}
+          chips={chips}
+          onChange={change}
+        />
         {isAlone && (
           <EmptyState className="mt-8" action={<InviteButton>Invite teammates</InviteButton>}>
             Yours is the only card so far. Invite your teammates to fill the set.
           </EmptyState>
         )}
       </Tabs>
-      {profileId && (
-        <MemberProfileDialog
-          key={profileId}
-          memberId={profileId}
-          onClose={() => openProfile(null)}
-        />
-      )}
     </>
   );
 };

@@ -17,7 +17,7 @@ import type { ActiveFilter } from '@/widgets/member-filters';
 import { TAB_LABELS } from '../../model/tabs';
 import { NearSpellings } from '../NearSpellings';
 
-interface NoMatchesProps {
+export interface NoMatchesProps {
   filter: MemberFilter & { type: MemberType };
   counts: MemberPage['counts'];
   chips: ActiveFilter[];

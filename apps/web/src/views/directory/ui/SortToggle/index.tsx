@@ -20,7 +20,7 @@ interface SortToggleProps {
 export const SortToggle = ({ sort, sorts, onChange }: SortToggleProps) => {
   const next = sorts[(sorts.indexOf(sort) + 1) % sorts.length] ?? sort;
   return (
-    <Button variant="ghost" size="sm" className="ml-auto px-2" onClick={() => onChange(next)}>
+    <Button variant="ghost" size="sm" className="px-2" onClick={() => onChange(next)}>
       <ArrowDownUp aria-hidden /> <span className="sr-only">Sorted by</span> {LABELS[sort]}
     </Button>
   );

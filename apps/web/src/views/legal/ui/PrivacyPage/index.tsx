@@ -35,7 +35,9 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         A team&apos;s admins also see your sign-in address, every announcement, and a log of joins,
         departures and role changes. They can export the directory.
       </li>
-      <li>Anyone with a team&apos;s invite link sees its name, school and banner.</li>
+      <li>
+        Anyone with a team&apos;s invite link sees its name, school, sport, color, crest and banner.
+      </li>
       <li>
         Our operator console shows the waitlist, feedback, ownership requests, team names, and the
         recipients of email that has not been delivered. It shows no profiles or messages. Whoever

@@ -4,7 +4,7 @@ import { useQuery } from '@tanstack/react-query';
 
 import { type Frame, type MapView, type TeamMap, countNotJoined } from '@alumni/domain/map';
 import type { MemberFilter } from '@alumni/domain/members';
-import { Card, Checkbox, Skeleton } from '@alumni/ui';
+import { Card, FilterCheckbox, Skeleton } from '@alumni/ui';
 
 import { placesQuery } from '@/entities/places';
 import { dynamic } from '@/shared/navigation';
@@ -86,13 +86,16 @@ export const MapBoard = ({ map, data, filter, tileUrl, display, onDisplay }: Map
         <div className="flex flex-wrap items-center gap-x-6 border-t-2 px-4 py-2">
           <MapLegend where={filter.where} hasRoster={countNotJoined(places) > 0} />
           {data.mayHaveRoster && (
-            <Checkbox checked={display.roster} onChange={(show) => onDisplay({ roster: show })}>
-              Show those not joined yet
-            </Checkbox>
+            <FilterCheckbox
+              checked={display.roster}
+              onChange={(show) => onDisplay({ roster: show })}
+            >
+              Show who has not joined
+            </FilterCheckbox>
           )}
-          <Checkbox checked={display.events} onChange={(show) => onDisplay({ events: show })}>
+          <FilterCheckbox checked={display.events} onChange={(show) => onDisplay({ events: show })}>
             Show upcoming events
-          </Checkbox>
+          </FilterCheckbox>
           {data.retryRoster && (
             <p role="alert" className="w-full text-danger">
               Those not joined yet could not be loaded.{' '}

@@ -4,7 +4,7 @@ import type { Spot } from '@alumni/domain/map';
 import type { MemberFilter, MemberType, PlaceKind } from '@alumni/domain/members';
 import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { countOf } from '@alumni/domain/text';
-import { Checkbox, Chip, ChoiceGroup, SearchInput } from '@alumni/ui';
+import { Chip, ChoiceGroup, FilterCheckbox, SearchInput } from '@alumni/ui';
 
 import { FilterSheet } from '@/widgets/filter-sheet';
 import { activeFilters } from '@/widgets/member-filters';
@@ -66,14 +66,14 @@ export const MapFilters = ({ filter, places, total, link, onChange }: MapFilters
         onChange={(where) => onChange({ where })}
       />
       {(filter.type === 'alumni' || filter.mentor) && (
-        <Checkbox checked={filter.mentor} onChange={(mentor) => onChange({ mentor })}>
+        <FilterCheckbox checked={filter.mentor} onChange={(mentor) => onChange({ mentor })}>
           See who&apos;s open to mentor
-        </Checkbox>
+        </FilterCheckbox>
       )}
       {(filter.type === 'student' || filter.seeking) && (
-        <Checkbox checked={filter.seeking} onChange={(seeking) => onChange({ seeking })}>
+        <FilterCheckbox checked={filter.seeking} onChange={(seeking) => onChange({ seeking })}>
           See who&apos;s seeking mentorship
-        </Checkbox>
+        </FilterCheckbox>
       )}
       {carriedOver(filter, places).map(({ label, without }, index) => (
         <Chip key={index} label={label} onRemove={() => onChange(without)} />

@@ -22,8 +22,11 @@ export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof Work
         </div>
       </div>
       <MainContent>
-        <ProfileNudgeNotice />
-        <LastingAddressNotice />
+        {/* On a phone, people and the map come first. Home still shows these. */}
+        <div className="titled:hidden">
+          <ProfileNudgeNotice />
+          <LastingAddressNotice />
+        </div>
         <PageOutlet>{children}</PageOutlet>
       </MainContent>
     </div>

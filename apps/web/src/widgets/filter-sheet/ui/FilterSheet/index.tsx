@@ -42,7 +42,7 @@ export const FilterSheet = ({ activeCount, doneLabel, children }: FilterSheetPro
           className="self-end sm:self-center"
           bodyClassName="grid grid-cols-1 gap-4"
           footer={
-            <Button className="grow" onClick={() => setOpen(false)}>
+            <Button className="grow capitalize" onClick={() => setOpen(false)}>
               {doneLabel}
             </Button>
           }

@@ -76,7 +76,7 @@ export const MapList = ({
       chosen && (
         <PeoplePanel
           key={opened}
-          title={`${membersOf(hereCount)} in this Area`}
+          title={hereCount > 0 ? `${membersOf(hereCount)} in this Area` : 'No Members Here Yet'}
           subtitle={here.map(({ label }) => label).join(' and ')}
           count={hereCount}
           notJoined={countNotJoined(here)}

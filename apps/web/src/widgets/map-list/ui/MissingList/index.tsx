@@ -53,8 +53,11 @@ export const MissingList = ({ filter }: { filter: Parameters<typeof missingPeopl
               {pages
                 .flatMap(({ items }) => items)
                 .map((person) => (
-                  <li key={person.id} className="flex items-center gap-2 py-2 pr-3 pl-4">
-                    <p className="min-w-0 flex-1 wrap-anywhere">
+                  <li
+                    key={person.id}
+                    className="flex flex-wrap items-center gap-x-2 gap-y-1 py-2 pr-3 pl-4"
+                  >
+                    <p className="min-w-0 flex-1 basis-36 wrap-anywhere">
                       <b>
                         {person.name} {person.classYear && shortYear(person.classYear)}
                       </b>{' '}

@@ -48,7 +48,7 @@ export const PeoplePanel = ({
 
   return (
     <>
-      <header className="grid grid-cols-1 gap-2.5 border-b border-ink/15 px-4 py-3 max-xl:scroll-mb-48">
+      <header className="grid grid-cols-1 gap-2.5 border-b border-ink/15 px-4 py-3 max-xl:scroll-mb-[40dvh]">
         <div className="flex items-center gap-3">
           {onBack && (
             <IconButton label="Back to the list" onClick={onBack}>

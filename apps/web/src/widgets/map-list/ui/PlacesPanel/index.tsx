@@ -2,7 +2,7 @@ import { useState } from 'react';
 
 import { type Frame, isInFrame } from '@alumni/domain/map';
 import { countOf } from '@alumni/domain/text';
-import { Button, Checkbox, EmptyState } from '@alumni/ui';
+import { Button, EmptyState, FilterCheckbox } from '@alumni/ui';
 
 import type { Stop } from '../../lib/list-stops';
 import { PlaceLine } from '../PlaceLine';
@@ -29,9 +29,9 @@ export const PlacesPanel = ({ stops, frame, onOpen }: PlacesPanelProps) => {
           {outside > 0 && `${listed.length.toLocaleString('en-US')} of `}
           {countOf(stops.length, 'Place')}
         </h2>
-        <Checkbox checked={followsMap} onChange={setFollowsMap}>
+        <FilterCheckbox checked={followsMap} onChange={setFollowsMap}>
           Only places in view
-        </Checkbox>
+        </FilterCheckbox>
       </header>
       <div className="relative min-h-0 flex-1 overflow-y-auto">
         {listed.length > 0 ? (

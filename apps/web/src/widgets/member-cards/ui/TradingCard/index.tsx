@@ -24,7 +24,7 @@ const Front = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) =>
             member={member}
             face={face}
             onOpen={onOpen}
-            className="mb-0.5 wide:mb-1 wide:text-lg"
+            className="mb-0.5 text-[0.9375rem] leading-tight wide:mb-1 wide:text-lg"
           />
           {face.lines.map((line, at) => (
             <p

@@ -1,8 +1,8 @@
 'use client';
 
-import { useId, useState } from 'react';
+import { useState } from 'react';
 
-import { ChevronDown, SlidersHorizontal } from 'lucide-react';
+import { ChevronDown } from 'lucide-react';
 
 import type { Facet, MemberFilter, MemberType } from '@alumni/domain/members';
 import { Button, FilterCheckbox } from '@alumni/ui';
@@ -26,26 +26,10 @@ export const FilterBar = ({ filter, onChange }: FilterBarProps) => {
   const { me } = useWorkspace();
   const { type } = filter;
   const [facet, setFacet] = useState<Facet | null>(null);
-  const [isUnfolded, setUnfolded] = useState(false);
-  const buttonsId = useId();
 
   return (
     <div className="flex flex-col gap-2">
-      <Button
-        variant="outline"
-        aria-expanded={isUnfolded}
-        aria-controls={buttonsId}
-        className="sm:hidden"
-        onClick={() => setUnfolded(!isUnfolded)}
-      >
-        <SlidersHorizontal aria-hidden /> Filters
-      </Button>
-      <div
-        id={buttonsId}
-        role="group"
-        aria-label="Filters"
-        className={`flex flex-wrap gap-2 max-sm:*:grow ${isUnfolded ? '' : 'max-sm:hidden'}`}
-      >
+      <div role="group" aria-label="Filters" className="flex flex-wrap gap-2 max-sm:*:grow">
         {FACETS_OF[type].map((name) => (
           <Button
             key={name}
@@ -59,8 +43,7 @@ export const FilterBar = ({ filter, onChange }: FilterBarProps) => {
         ))}
         <NearControl near={filter.near} miles={filter.miles} onChange={onChange} />
       </div>
-      {/* One row at any width: wrapping anew when the font arrives would move every card. */}
-      <div className="flex gap-x-6">
+      <div className="flex flex-wrap gap-x-6">
         {type === 'alumni' && (
           <FilterCheckbox checked={filter.mentor} onChange={(mentor) => onChange({ mentor, type })}>
             {"See who's open to mentor"}
