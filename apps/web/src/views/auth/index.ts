@@ -1,4 +1,1 @@
 export * from './ui/AuthPage';
-export * from './ui/ConfirmEmailChangePage';
-export * from './ui/ConfirmSignUpPage';
-export * from './ui/NewPasswordPage';

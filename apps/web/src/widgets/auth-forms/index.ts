@@ -5,3 +5,4 @@ export * from './ui/LogInForm';
 export * from './ui/MailedCodeForm';
 export * from './ui/NewAccountForm';
 export * from './ui/NewPasswordForm';
+export * from './ui/StepCard';

@@ -1,7 +1,7 @@
 import { sameSitePath } from '@alumni/domain/accounts';
 
 import { type SearchProps, teamInvitingTo } from '@/app/_server';
-import { NewPasswordPage } from '@/views/auth';
+import { NewPasswordPage } from '@/views/mailed-links';
 
 export const metadata = { title: 'Reset Your Password' };
 

@@ -1,7 +1,7 @@
 import { sameSitePath } from '@alumni/domain/accounts';
 
 import { type SearchProps, teamInvitingTo } from '@/app/_server';
-import { ConfirmSignUpPage } from '@/views/auth';
+import { ConfirmSignUpPage } from '@/views/mailed-links';
 
 export const metadata = { title: 'Confirm Your Email' };
 

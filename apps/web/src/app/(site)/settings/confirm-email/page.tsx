@@ -1,6 +1,6 @@
 import { type SearchProps, requireAccount } from '@/app/_server';
 import { withQuery } from '@/shared/routes';
-import { ConfirmEmailChangePage } from '@/views/auth';
+import { ConfirmEmailChangePage } from '@/views/mailed-links';
 
 export const metadata = { title: 'Your New Email Address' };
 

@@ -7,9 +7,8 @@ import { Button, IconTile } from '@alumni/ui';
 
 import { useResendConfirmation } from '@/entities/accounts';
 import { notify } from '@/shared/notify';
+import { StepCard } from '@/widgets/auth-forms';
 import { ConsoleMailNotice } from '@/widgets/credential-fields';
-
-import { StepCard } from '../StepCard';
 
 interface AlmostThereCardProps {
   team: InvitedTeam | undefined;

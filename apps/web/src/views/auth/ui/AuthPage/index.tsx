@@ -15,13 +15,13 @@ import {
   LogInForm,
   MailedCodeForm,
   NewAccountForm,
+  StepCard,
   useTyped,
 } from '@/widgets/auth-forms';
 import { ConsoleMailNotice } from '@/widgets/credential-fields';
 
 import { AlmostThereCard } from '../AlmostThereCard';
 import { AuthLayout } from '../AuthLayout';
-import { StepCard } from '../StepCard';
 
 const TABS = [
   { value: 'sign-up', label: 'Sign Up' },

@@ -49,7 +49,7 @@ export const LogInForm = ({ typed, onTyped, onLoggedIn, onCodeSent, onForgot }: 
           <SubmitButton pending={isSubmitting}>Log In</SubmitButton>
           <p className="pt-2 text-center text-subtle" aria-live="polite">
             {errors.root?.type === 'forbidden'
-              ? 'A code confirms your email and logs you in, even if you had an account before.'
+              ? 'Had an account before, or signed up in this browser? A code gets you in.'
               : 'No password, or not sure of it?'}
           </p>
           <SubmitButton

@@ -7,10 +7,9 @@ import { Button } from '@alumni/ui';
 import { useAccount, useConfirmSignUp, useOpenedLink } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 import { loadPage, paths } from '@/shared/routes';
-import { ConfirmPasswordForm } from '@/widgets/auth-forms';
+import { ConfirmPasswordForm, StepCard } from '@/widgets/auth-forms';
 
 import { LinkProgress } from '../LinkProgress';
-import { StepCard } from '../StepCard';
 
 interface ConfirmSignUpPageProps {
   token: string;

@@ -6,10 +6,9 @@ import type { InvitedTeam } from '@alumni/domain/invites';
 
 import { resetLinkQuery } from '@/entities/accounts';
 import { paths } from '@/shared/routes';
-import { NewPasswordForm } from '@/widgets/auth-forms';
+import { NewPasswordForm, StepCard } from '@/widgets/auth-forms';
 
 import { LinkProgress } from '../LinkProgress';
-import { StepCard } from '../StepCard';
 
 interface NewPasswordPageProps {
   code: string;

@@ -1,0 +1,3 @@
+export * from './ui/ConfirmEmailChangePage';
+export * from './ui/ConfirmSignUpPage';
+export * from './ui/NewPasswordPage';
