@@ -6,6 +6,7 @@ import { beforeAll, describe, expect, inject, it } from 'vitest';
 
 import { deliverDueMail } from '@alumni/core/platform/mail';
 import { closeDatabase, db } from '@alumni/core/platform/runtime';
+import { deleteRosterRecords, listRoster } from '@alumni/core/roster';
 import { prepareDatabase } from '@alumni/core/startup';
 import { migrate } from '@alumni/db/migrations';
 
@@ -15,15 +16,17 @@ import { startSmtp } from '../faults/support/smtp';
 import { emptyDatabase } from '../support/empty-database';
 import { AWKWARD_TEXT, signInAs } from '../support/fill-every-table';
 import { callRoute } from '../support/routes';
+import { runSql } from '../support/sql';
 
 const FOLDER = path.join(import.meta.dirname, 'fixtures');
 const FIXTURES = await readdir(FOLDER);
 
 /** Does what an operator's `restore` and `start` would, and points the app at the result. */
-const upgradeFrom = async (fixture) => {
+const upgradeFrom = async (fixture, oldStatement = 'SELECT') => {
   const dataDir = await mkdtemp(path.join(inject('scratchDirectory'), 'release-'));
   const databaseUrl = await emptyDatabase();
   await restore({ dataDir, databaseUrl }, path.join(FOLDER, fixture));
+  await runSql(databaseUrl, oldStatement);
   await migrate(databaseUrl);
 
   await closeDatabase();
@@ -116,4 +119,32 @@ describe.each(FIXTURES)('the data in %s, once migrated', (fixture) => {
     await deliverDueMail([]);
     expect(letters[delivered.indexOf('newcomer@example.test')].text).toContain('token=');
   });
+});
+
+it('keeps every record that 0.1.0 linked to one member, and reads each by the new rules', async () => {
+  await upgradeFrom(
+    '0.1.0.tar.gz',
+    `INSERT INTO roster_records
+       (team_id, membership_id, is_joined, name, likely_location, sort_name, search_text)
+     SELECT team_id, membership_id, true, 'Priya Vandersloot-Ames', 'Tacoma, WA', 'ames priya', ' tacoma '
+     FROM roster_records WHERE membership_id IS NOT NULL LIMIT 1`,
+  );
+  const coach = await signInAs('coach@demo.test');
+  const { teamId, secondRecordOf, ...second } = await db().rosterRecord.findFirstOrThrow({
+    where: { name: 'Priya Vandersloot-Ames' },
+  });
+  expect(second).toMatchObject({
+    sortName: 'vanderslootames priya',
+    likelyPlaceId: expect.any(Number),
+  });
+  const find = async () => (await listRoster(coach, { teamId, q: 'vandersloot' })).items;
+  expect(await find()).toMatchObject([
+    { isJoined: true, memberId: null, member: { id: secondRecordOf } },
+  ]);
+
+  const first = await db().rosterRecord.findFirstOrThrow({
+    where: { membershipId: secondRecordOf },
+  });
+  await deleteRosterRecords(coach, { teamId, mode: 'only', ids: [first.id], count: 1 });
+  expect(await find()).toMatchObject([{ memberId: secondRecordOf }]);
 });

@@ -1,17 +1,13 @@
-/** The dead are counted only in `memoriam`, and a member's second record not at all. */
-export interface ClassCounts {
+/** The dead are counted nowhere, and neither is a member's second record. */
+export interface ClassCoverage {
   /** Null for the records that have none. */
   year: number | null;
   living: number;
   joined: number;
-  memoriam: number;
-}
-
-/** `invited` and `noAddress` are among those who have not joined. */
-export interface ClassCoverage extends ClassCounts {
+  joinedThisMonth: number;
+  /** These two are among those who have not joined. */
   invited: number;
   noAddress: number;
-  joinedThisMonth: number;
 }
 
 export interface YearSpan {

@@ -1,8 +1,29 @@
 import * as z from 'zod';
 
 import { recordId } from '../fields';
+import { readName } from './read-name';
 import type { RosterEntry } from './record';
 import { rosterEntrySchema } from './roster-schemas';
+
+/** As in a file, "Tess Harrowby (née Pellworth) '98" fills in what was left blank. */
+export const newRecordSchema = rosterEntrySchema.transform((typed) => {
+  const { name, classYear, seasons, formerName, isDeceased, remark } = readName(typed.name);
+  const clashes = [
+    [classYear, typed.classYear],
+    [seasons, typed.seasons],
+    [formerName, typed.formerName],
+  ].some(([read, given]) => read !== null && given !== null && read !== given);
+  // Rather than lose a word of it, the name then stays as it was typed.
+  if (!name || remark || clashes) return typed;
+  return {
+    ...typed,
+    name,
+    classYear: typed.classYear ?? classYear,
+    seasons: typed.seasons ?? seasons,
+    formerName: typed.formerName ?? formerName,
+    stillAlive: typed.stillAlive && !isDeceased,
+  };
+});
 
 type Editable = keyof typeof rosterEntrySchema.shape;
 

@@ -76,6 +76,7 @@ export const rosterFilterSchema = z.object({
 
 export const rosterSelectionSchema = rosterFilterSchema.extend({
   shown: optionalText('The fingerprint', 40),
+  searcherId: recordId.nullable().default(null),
   mode: z.enum(['only', 'except'], 'Please select some records'),
   ids: z
     .array(recordId, 'Please select some records')

@@ -26,6 +26,8 @@ export interface RosterSelection extends RosterFilter {
   ids: string[];
   /** With `except`: the table's fingerprint of the records that the filter found at the time. */
   shown: string | null;
+  /** The member whom a search such as "played with me" meant. */
+  searcherId: string | null;
 }
 
 export const WHOLE_ROSTER: RosterSelection = {
@@ -33,6 +35,7 @@ export const WHOLE_ROSTER: RosterSelection = {
   mode: 'except',
   ids: [],
   shown: null,
+  searcherId: null,
 };
 
 export const onlyRecords = (ids: string[]): RosterSelection => ({

@@ -55,6 +55,9 @@ const addPicturedMember = async (team) => {
       searchText: 'sam tester',
     },
   });
+  await db().rosterMismatch.create({
+    data: { recordId: record.id, membershipId: team.owner.memberId },
+  });
   return { ...member, record };
 };
 

@@ -1,5 +1,5 @@
 import { AppError } from '@alumni/domain/errors';
-import { ROSTER_LIMITS, rosterEntrySchema, shownYearOf } from '@alumni/domain/roster';
+import { ROSTER_LIMITS, newRecordSchema, shownYearOf } from '@alumni/domain/roster';
 import { countOf } from '@alumni/domain/text';
 
 import { defineWrite } from '../../platform/operation';
@@ -11,7 +11,7 @@ import { insertRecords } from './store-records';
 export const addRosterRecord = defineWrite({
   name: 'add-roster-record',
   access: 'roster.manage',
-  input: rosterEntrySchema,
+  input: newRecordSchema,
   run: async ({ tx, changes, teamId, input }) => {
     await lockRoster(tx, teamId);
     if ((await tx.rosterRecord.count({ where: { teamId } })) >= ROSTER_LIMITS.records) {

@@ -3,6 +3,7 @@ import type { RosterSelection } from '@alumni/domain/roster';
 
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
+import { promoteSecondRecords } from './link-records';
 import { isSelected } from './record-sql';
 import { lockRoster } from './roster-access';
 import { requireAsShown, selectionChanged } from './selection';
@@ -49,6 +50,7 @@ export const deleteRosterRecords = defineWrite({
     const ids = await confirmedIds(tx, teamId, input);
     await snapshotRoster(tx, teamId);
     await deleteRecords(tx, teamId, ids);
+    await promoteSecondRecords({ tx, changes }, teamId);
     changes.toTeam(teamId, 'roster');
     return { count: ids.length };
   },

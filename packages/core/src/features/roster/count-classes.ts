@@ -1,6 +1,6 @@
 import { Prisma } from '@alumni/db';
 import { noInput } from '@alumni/domain/fields';
-import type { ClassCounts, ClassCoverage } from '@alumni/domain/roster';
+import type { ClassCoverage } from '@alumni/domain/roster';
 
 import { defineRead } from '../../platform/operation';
 import { db, selectRows } from '../../platform/runtime';
@@ -11,23 +11,18 @@ import { requireRoster } from './roster-access';
 
 const countOf = (condition: Prisma.Sql) => Prisma.sql`(count(*) FILTER (WHERE ${condition}))::int`;
 
-const CLASS_COUNTS = Prisma.sql`r.shown_year AS year,
-  ${countOf(Prisma.sql`r.still_alive`)} AS living,
-  ${countOf(Prisma.sql`r.still_alive AND r.is_joined`)} AS joined,
-  ${countOf(Prisma.sql`NOT r.still_alive`)} AS memoriam`;
-
-const byClass = (teamId: string) => Prisma.sql`
-  WHERE r.team_id = ${teamId} AND r.second_record_of IS NULL
-  GROUP BY r.shown_year ORDER BY r.shown_year DESC NULLS LAST`;
-
 /** Class years are bounded, so this list is too. */
 export const listRosterClasses = defineRead({
   access: 'team.view',
   input: noInput,
-  run: async ({ teamId }): Promise<{ items: ClassCounts[] }> => {
+  run: async ({ teamId }): Promise<{ years: number[] }> => {
     await requireRoster(db(), teamId);
-    const query = Prisma.sql`SELECT ${CLASS_COUNTS} FROM roster_records r ${byClass(teamId)}`;
-    return { items: await selectRows<ClassCounts>(query) };
+    const classes = await db().rosterRecord.groupBy({
+      by: 'shownYear',
+      where: { teamId },
+      orderBy: { shownYear: 'desc' },
+    });
+    return { years: classes.flatMap(({ shownYear }) => shownYear ?? []) };
   },
 });
 
@@ -36,13 +31,17 @@ export const getRosterCoverage = defineRead({
   input: noInput,
   run: async ({ teamId }): Promise<{ items: ClassCoverage[] }> => ({
     items: await selectRows<ClassCoverage>(Prisma.sql`
-      SELECT ${CLASS_COUNTS},
+      SELECT r.shown_year AS year,
+        ${countOf(Prisma.sql`r.still_alive`)} AS living,
+        ${countOf(Prisma.sql`r.still_alive AND r.is_joined`)} AS joined,
         ${countOf(Prisma.sql`${IS_MISSING} AND i.record_id IS NOT NULL AND ${INVITATION_STATE} IN ('queued', 'sent')`)} AS invited,
         ${countOf(Prisma.sql`${IS_MISSING} AND r.email IS NULL`)} AS "noAddress",
         ${countOf(Prisma.sql`r.still_alive AND r.membership_id IN (
           SELECT id FROM memberships
           WHERE team_id = ${teamId} AND joined_at >= date_trunc('month', now(), 'UTC'))`)} AS "joinedThisMonth"
-      FROM roster_records r ${invitationJoin} ${byClass(teamId)}`),
+      FROM roster_records r ${invitationJoin}
+      WHERE r.team_id = ${teamId} AND r.second_record_of IS NULL
+      GROUP BY r.shown_year ORDER BY r.shown_year DESC NULLS LAST`),
   }),
 });
 

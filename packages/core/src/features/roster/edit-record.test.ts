@@ -61,6 +61,15 @@ describe('editing', () => {
     });
   });
 
+  it('reads a typed name as an import would', async () => {
+    await run(addRosterRecord, { name: "Tess Harrowby (née Pellworth) '98" });
+    await run(addRosterRecord, { name: 'Ivy Quillby, RN' });
+    expect(await rosterOf(team)).toMatchObject([
+      { name: 'Tess Harrowby', formerName: 'Pellworth', classYear: 1998 },
+      { name: 'Ivy Quillby, RN' },
+    ]);
+  });
+
   it('warns of a record with the same name or address, but not of a parent', async () => {
     await addRecords(team, [
       RECORD,
@@ -179,7 +188,7 @@ it('filters, sorts and counts who is missing', async () => {
   expect((await run(getRosterCoverage)).items).toMatchObject([
     { year: 1999, living: 1, joined: 0, noAddress: 1 },
     { year: 1998, living: 2, joined: 1, noAddress: 0, invited: 0, joinedThisMonth: 1 },
-    { year: 1952, living: 0, memoriam: 1, noAddress: 0 },
+    { year: 1952, living: 0, noAddress: 0 },
   ]);
   expect(await run(getTeamChecklist)).toEqual({
     isNewTeam: true,

@@ -14,7 +14,7 @@ import {
 import { type Work, defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
 import { requireRosterToFit } from './export-size';
-import { linkRecord, linkRecords, undoMatch } from './link-records';
+import { linkRecord, linkRecords, promoteSecondRecords, undoMatch } from './link-records';
 import { matchNewRecord, matchOne } from './match-members';
 import { lockRoster } from './roster-access';
 import { type StoredEntry, deleteRecords, readAllEntries, updateRecords } from './store-records';
@@ -116,6 +116,7 @@ export const undoRosterMatch = defineWrite({
     if (memberId !== null && memberId !== input.memberId)
       throw new AppError('conflict', 'This record has been linked to someone else meanwhile.');
     await undoMatch({ tx, changes }, teamId, input.recordId);
+    await promoteSecondRecords({ tx, changes }, teamId);
     // The member's right record may have been passed over while they had the wrong one.
     if (memberId) await matchOne({ tx, changes }, teamId, memberId);
   },

@@ -2,7 +2,7 @@ import {
   CLOSENESS,
   type RecordGlimpse,
   namesOf,
-  rosterEntrySchema,
+  newRecordSchema,
   shownYearOf,
 } from '@alumni/domain/roster';
 
@@ -15,7 +15,7 @@ const MOST_AT_ONE_ADDRESS = 3;
 /** The records that someone about to be added may have already. */
 export const findRosterDuplicates = defineRead({
   access: 'roster.manage',
-  input: rosterEntrySchema,
+  input: newRecordSchema,
   run: async ({ teamId, input }): Promise<{ items: RecordGlimpse[] }> => {
     const person = { names: namesOf(input.name, input.formerName), year: shownYearOf(input) };
     const named = await findCloseRecords(db(), { teamId, person, least: CLOSENESS.sameName });

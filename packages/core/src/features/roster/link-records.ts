@@ -65,3 +65,12 @@ export const linkRecord = async (work: Work, teamId: string, link: Link): Promis
   await tx.rosterMismatch.deleteMany({ where: { recordId, membershipId } });
   return (await linkRecords(work, teamId, [link])) === 1;
 };
+
+/** A member whose linked record has gone gets the second one that 0.1.0 left them, if any. */
+export const promoteSecondRecords = async (work: Work, teamId: string): Promise<void> => {
+  const links = await work.tx.$queryRaw<Link[]>`
+    SELECT DISTINCT ON (second_record_of) id AS "recordId", second_record_of AS "memberId"
+    FROM roster_records WHERE team_id = ${teamId}::uuid AND second_record_of IS NOT NULL
+    ORDER BY second_record_of, id`;
+  await linkRecords(work, teamId, links);
+};

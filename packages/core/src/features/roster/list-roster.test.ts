@@ -117,6 +117,15 @@ describe('bulk actions', () => {
     expect((await run(listRosterSnapshots)).items).toMatchObject([{ recordCount: 4 }]);
   });
 
+  it('know whom "played with me" meant', async () => {
+    const team = await createRoster();
+    const admin = await addMember(team, { role: 'admin', classYear: '1997' });
+    const input = { teamId: team.id, ...WHOLE_ROSTER, q: 'played with me' };
+    const { shown } = await listRoster(admin, input);
+    await markRosterJoined(admin, { ...input, shown, searcherId: admin.memberId, count: 2 });
+    expect(await firstNames(team, { joined: 'yes' })).toEqual(['Michael', 'José']);
+  });
+
   it('delete nothing once the roster is another, even of the same size', async () => {
     const team = await createRoster();
     const { shown, items } = await listRoster(team.owner, { teamId: team.id });

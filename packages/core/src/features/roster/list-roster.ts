@@ -101,7 +101,7 @@ export const listRoster = defineRead({
   run: async ({ input, member, teamId }): Promise<RosterPage & { shown: string | null }> => {
     const isAdmin = can(member, 'roster.manage');
     const read = async (q: string) => {
-      const asked = { ...input, q };
+      const asked = { ...input, q, searcherId: member.id };
       // Before the page, so that it never stands for records newer than those on screen.
       const shown = isAdmin && !input.cursor ? await fingerprintOf(db(), teamId, asked) : null;
       return { ...(await readRosterPage({ teamId, isAdmin, memberId: member.id }, asked)), shown };

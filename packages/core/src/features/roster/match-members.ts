@@ -13,7 +13,7 @@ import type { Work } from '../../platform/operation';
 import { defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
-import { linkRecords } from './link-records';
+import { linkRecords, promoteSecondRecords } from './link-records';
 import { holdRosterStill, lockRoster } from './roster-access';
 
 export const findMembers = (tx: Transaction, teamId: string, condition: Prisma.Sql) =>
@@ -79,6 +79,7 @@ export const matchOne = async (work: Work, teamId: string, memberId: string) =>
 
 /** After an import. The caller holds the roster's lock. */
 export const matchEveryone = async (work: Work, teamId: string): Promise<void> => {
+  await promoteSecondRecords(work, teamId);
   const members = await findMembers(work.tx, teamId, Prisma.sql`true`);
   const records = await findRecords(work.tx, teamId, members);
   await link(work, teamId, [...matchRecords(records, members)]);

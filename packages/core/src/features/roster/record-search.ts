@@ -88,14 +88,16 @@ const UNJOINED_TYPE = Prisma.sql`CASE WHEN r.shown_year >= extract(year FROM now
   THEN 'student' ELSE 'alumni' END`;
 
 /** A record's seasons are among its tags. Without any, the four years up to its class stand in. */
-const playedWith = (memberId: string | undefined) => {
-  const mine = Prisma.sql`(SELECT played_years FROM memberships WHERE id = ${memberId ?? null}::uuid)`;
+const playedWith = ({ teamId, memberId }: Viewer) => {
+  const mine = Prisma.sql`(SELECT played_years FROM memberships
+    WHERE id = ${memberId ?? null}::uuid AND team_id = ${teamId}::uuid)`;
   return Prisma.sql`(r.membership_id IS DISTINCT FROM ${memberId ?? null}::uuid AND CASE
     WHEN r.seasons IS NOT NULL THEN r.search_tags && ${mine}::text[]
     ELSE ARRAY[r.shown_year - 3, r.shown_year - 2, r.shown_year - 1, r.shown_year] && ${mine} END)`;
 };
 
-const meets = (fact: SearchFact, { teamId, memberId }: Viewer): Prisma.Sql => {
+const meets = (fact: SearchFact, viewer: Viewer): Prisma.Sql => {
+  const { teamId } = viewer;
   switch (fact.kind) {
     case 'type':
       return Prisma.sql`CASE WHEN r.membership_id IS NULL THEN ${UNJOINED_TYPE} = ${fact.type}
@@ -103,7 +105,7 @@ const meets = (fact: SearchFact, { teamId, memberId }: Viewer): Prisma.Sql => {
     case 'mentoring':
       return isMember(teamId, isMentoring(fact));
     case 'teammate':
-      return playedWith(memberId);
+      return playedWith(viewer);
     case 'near':
       return Prisma.sql`(NOT ${hidesPlaces(teamId)} AND r.likely_place_id IN (
         SELECT unnest(${placeIdsWithin(DEFAULT_NEAR_MILES, fact.place)}::int[]))) IS TRUE`;

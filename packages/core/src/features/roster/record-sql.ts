@@ -40,7 +40,11 @@ export const isSelected = (teamId: string, selection: RosterSelection) =>
       selection.mode === 'only'
         ? Prisma.sql`r.id = ANY (${selection.ids}::uuid[])`
         : Prisma.sql`r.id NOT IN (SELECT unnest(${selection.ids}::uuid[]))`,
-      ...filterConditions(selection, { teamId, isAdmin: true }),
+      ...filterConditions(selection, {
+        teamId,
+        isAdmin: true,
+        memberId: selection.searcherId ?? undefined,
+      }),
     ],
     ' AND ',
   );

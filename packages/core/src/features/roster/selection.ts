@@ -5,7 +5,11 @@ import type { Transaction } from '../../platform/runtime';
 import { isSelected } from './record-sql';
 
 /** Stands for exactly the records that a filter finds, whatever their number and order. */
-export const fingerprintOf = async (client: Transaction, teamId: string, filter: RosterFilter) => {
+export const fingerprintOf = async (
+  client: Transaction,
+  teamId: string,
+  filter: RosterFilter & Pick<RosterSelection, 'searcherId'>,
+) => {
   const everyone = { ...WHOLE_ROSTER, ...filter, mode: 'except' as const, ids: [] };
   const [row] = await client.$queryRaw<{ fingerprint: string | null }[]>`
     SELECT bit_xor(uuid_hash_extended(r.id, 0))::text AS fingerprint

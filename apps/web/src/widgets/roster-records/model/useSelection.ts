@@ -4,12 +4,15 @@ import { useState } from 'react';
 
 import type { RosterSelection } from '@alumni/domain/roster';
 
+import { useWorkspace } from '@/entities/workspace';
+
 import type { RosterList } from './useRosterList';
 
 type Ticks = Pick<RosterSelection, 'mode' | 'ids' | 'shown'> & { filterKey: string };
 
 /** What is ticked among the records that a filter finds. A new filter starts with nothing. */
 export const useSelection = ({ filter, records, total, shown, isBehind }: RosterList) => {
+  const { me } = useWorkspace();
   const filterKey = JSON.stringify(filter);
   const nothing: Ticks = { filterKey, mode: 'only', ids: [], shown: null };
   const [ticks, setTicks] = useState(nothing);
@@ -26,7 +29,13 @@ export const useSelection = ({ filter, records, total, shown, isBehind }: Roster
   const clear = () => setTicks(nothing);
 
   return {
-    selection: { ...filter, mode, ids, shown: ticks.shown } satisfies RosterSelection,
+    selection: {
+      ...filter,
+      mode,
+      ids,
+      shown: ticks.shown,
+      searcherId: me.id,
+    } satisfies RosterSelection,
     onScreen,
     count,
     isAll,

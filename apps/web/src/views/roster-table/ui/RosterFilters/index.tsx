@@ -29,9 +29,9 @@ export const RosterFilters = ({ years }: { years: number[] }) => {
     (a, b) => b - a,
   );
   return (
-    <div className="grid grid-cols-3 gap-2 md:flex">
+    <div className="flex flex-wrap gap-2">
       <SearchInput
-        className="col-span-2 flex-1"
+        className="min-w-0 flex-1 basis-[calc(100%-10rem)] md:basis-0"
         label="Search the roster"
         value={filter.q}
         maxLength={SEARCH_MAX_LENGTH}
@@ -39,7 +39,7 @@ export const RosterFilters = ({ years }: { years: number[] }) => {
       />
       <Select
         aria-label="Show"
-        className="md:w-36"
+        className="w-38"
         options={GROUPS}
         value={filter.show}
         onChange={(show) => setFilter({ show })}
@@ -48,7 +48,7 @@ export const RosterFilters = ({ years }: { years: number[] }) => {
         <Select
           key={end}
           aria-label={`${word} class`}
-          className="md:w-32"
+          className="w-auto grow px-2 md:w-32 md:grow-0"
           options={[
             { value: ANY_YEAR, label: `${word} any` },
             ...offered.map((year) => ({ value: year, label: `${word} ${year}` })),
@@ -59,7 +59,7 @@ export const RosterFilters = ({ years }: { years: number[] }) => {
       ))}
       <Select
         aria-label="Sort"
-        className="md:hidden"
+        className="w-auto px-2 md:hidden"
         {...sortChoices(SORTS, filter)}
         onChange={(sort) => setFilter({ sort })}
       />

@@ -45,7 +45,7 @@ const Roster = () => {
       <Button variant="outline" onClick={() => setDialog('import')}>
         <Upload aria-hidden /> Import
       </Button>
-      <InvitePeopleButton>Invite</InvitePeopleButton>
+      <InvitePeopleButton />
       <RemindButton />
     </>
   );
