@@ -14,9 +14,10 @@ const testsIn = (folders, ending) =>
       .map((file) => `${folder}/${file}`),
   );
 
-const replacesModules = (file) => readFileSync(`${root}/${file}`, 'utf8').includes('vi.mock(');
+const replacesModules = (file) =>
+  /vi\.mock\(|closeDatabase\(/.test(readFileSync(`${root}/${file}`, 'utf8'));
 
-/** Loading the app is most of a file's cost, so files share a process unless they replace a module. */
+/** Loading the app is most of a file's cost, so files share a process unless they replace a module or the database. */
 const projectsFor = (name, files, { plugins, ...test }) =>
   [false, true].map((isolate) => ({
     plugins,

@@ -25,9 +25,8 @@ export interface Limit {
 
 /** A rate limit counted in the database, so all processes share it. If it cannot count, it refuses. */
 export const defineLimit = ({ name, allowed, per }: LimitRule): Limit => {
-  let limiter: RateLimiterPostgres | undefined;
   const count = (key: string, points: number) => {
-    limiter ??= new RateLimiterPostgres({
+    const limiter = new RateLimiterPostgres({
       storeClient: pool(),
       storeType: 'pool',
       tableName: 'rate_limits',
