@@ -28,6 +28,8 @@ it.each([
   ['Aldergate, Tom ..... 1974-75-76', { name: 'Tom Aldergate', seasons: '1974-75-76' }],
   ['12. Tom Aldergate, 1974, 75 Dayton', { seasons: '1974, 75', remark: 'Dayton' }],
   ['Tess Harrowby (née Pellworth) ’98', { name: 'Tess Harrowby', formerName: 'Pellworth' }],
+  [`Tom Ek ${'.'.repeat(200)} Dayton 1974-75`, { seasons: '1974-75' }],
+  ['Vey, Hal* 1950-51', { name: 'Hal Vey', remark: 'Marked *' }],
   ['Hal Korrigan †', { name: 'Hal Korrigan', isDeceased: true }],
   ['Hal Korrigan 1952', { name: 'Hal Korrigan 1952', seasons: null }],
   ['Garcia Lopez, Ines', { isOrderInDoubt: true }],

@@ -8,7 +8,7 @@ export interface NameReading {
   seasons: string | null;
   formerName: string | null;
   isDeceased: boolean;
-  /** Whatever follows the years. */
+  /** A mark after the name, and whatever follows the years. */
   remark: string | null;
   isOrderInDoubt: boolean;
 }
@@ -19,12 +19,16 @@ const BULLET = /^(?:[•·▪]\s*|\d{1,5}[.)]\s+)(?=\p{L})/u;
 const DECEASED = /[†✝]|[([](?:deceased|dec\.?|(?:d\.|died) ?\d{4})[)\]]|, deceased$/giu;
 const FORMERLY = /\((?:n[ée]e|formerly) ([^()]+)\)|,? (?:née|nee|formerly) ([\p{L}'’ -]+)$/iu;
 
+/** How lists point out captains and managers. */
+const MARK = /(?<=\p{L}\.? ?)(?:\*+|\((?:c|capt\.?|captain|mgr\.?|manager)\))$/iu;
+
 const YEAR = String.raw`['‘’]?(?:\d{4}|\d{2})(?![\p{L}\d])`;
 const YEARS = new RegExp(
   String.raw`(?<=[\s,.:(…])(?:class of )?${YEAR}\*?(?:\s*[,/&\p{Pd}]\s*${YEAR}\*?)*`,
   'iu',
 );
-const LEADER = /(?:[\s,:(…\p{Pd}]|\.{2,}|(?<=\s)\.)+$/u;
+/** What leads from a name to its years, without the one dot of a "Jr.". */
+const LEADER = /(?!(?<=\p{L})\.(?!\.))[\s,:(….\p{Pd}]+$/u;
 
 const splitYears = (text: string, isInList: boolean) => {
   const found = YEARS.exec(text);
@@ -49,12 +53,15 @@ export const readName = (typed: string, { isInList = false } = {}): NameReading 
   const text = living.replace(BULLET, '');
   const dated = splitYears(text, isInList);
   const former = FORMERLY.exec(dated?.name ?? text);
-  const name = (dated?.name ?? text).replace(FORMERLY, '').replace(/\s+/g, ' ').trim();
+  const marked = (dated?.name ?? text).replace(FORMERLY, '').replace(/\s+/g, ' ').trim();
+  const mark = MARK.exec(marked)?.[0];
+  const name = marked.replace(MARK, '').trim();
   return {
     ...nothingMore,
     ...dated,
     name: naturalName(name),
     formerName: (former?.[1] ?? former?.[2])?.trim() ?? null,
+    remark: [mark && `Marked ${mark}`, dated?.remark].filter(Boolean).join('\n') || null,
     isDeceased: living !== typed,
     isOrderInDoubt: isOrderInDoubt(name),
   };

@@ -3,6 +3,7 @@ import { type RosterTextField, keepsLineBreaks } from './columns';
 import { naturalName } from './person-name';
 
 const INVISIBLE = /[\u200B\u2060\uFEFF]/g;
+const MAY_BE_UNCLEAN = /[^ -~]|^ | {2}| $/;
 const PLACEHOLDER = /^(?:[\p{Pd}/\s]*|#?n\/a)$/iu;
 
 /** What a spreadsheet shows in place of a value that it could not work out. */
@@ -29,7 +30,7 @@ const TIDY: Partial<Record<RosterTextField, (text: string) => string>> = {
 /** A cell's text on one line; empty if it only stands for a blank, as "-" and "N/A" do. */
 export const cellText = (typed: string, clean = cleanLine): string => {
   if (!typed) return '';
-  const text = clean(typed.replace(INVISIBLE, '')).normalize();
+  const text = MAY_BE_UNCLEAN.test(typed) ? clean(typed.replace(INVISIBLE, '')).normalize() : typed;
   return PLACEHOLDER.test(text) || SPREADSHEET_ERROR.test(text) ? '' : text;
 };
 

@@ -14,8 +14,7 @@ const PLAIN_LETTERS: Record<string, string> = {
 };
 const UNSPLIT_LETTER = new RegExp(`[${Object.keys(PLAIN_LETTERS).join('')}]`, 'g');
 
-/** The form in which text is compared: no case, no accents, one kind of apostrophe and dash. */
-export const fold = (text: string): string =>
+const foldAnyText = (text: string) =>
   text
     .replace(/[‘’ʼʻ`´′]/g, "'")
     .normalize('NFKD')
@@ -25,3 +24,10 @@ export const fold = (text: string): string =>
     .replace(/\p{Pd}/gu, '-')
     .replace(/\s+/g, ' ')
     .trim();
+
+/** Most text has only its case to lose, and an import folds a million pieces of it. */
+const NEEDS_MORE = /[^ -_a-~]|^ | {2}| $/;
+
+/** The form in which text is compared: no case, no accents, one kind of apostrophe and dash. */
+export const fold = (text: string): string =>
+  NEEDS_MORE.test(text) ? foldAnyText(text) : text.toLowerCase();

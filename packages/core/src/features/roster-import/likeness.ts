@@ -45,6 +45,12 @@ const compareDetails = (a: Likeness, b: Likeness) =>
 const nothingDiffers = (a: Likeness, b: Likeness) =>
   compareDetails(a, b).every(({ isSame }) => isSame);
 
+/** People change their address and their phone, but not where they grew up. */
+const samePast = (a: Likeness, b: Likeness) =>
+  compareDetails(a, b).every(
+    ({ field, isSame }) => isSame || field === 'email' || field === 'phone',
+  );
+
 const shareDetail = (a: Likeness, b: Likeness) =>
   compareDetails(a, b).some(({ field, isSame }) => isSame && field !== 'position') ||
   (a.entry.seasons !== null && a.entry.seasons === b.entry.seasons);
@@ -92,6 +98,8 @@ export interface Sign {
 
 const always = () => true;
 
+const byNameAndYear = ({ nameAndYear }: Likeness) => [nameAndYear];
+
 const byWholeName = ({ names }: Likeness) => names.map(({ first, last }) => `${first} ${last}`);
 
 const LONGEST_CAREER = 5;
@@ -102,8 +110,7 @@ export const SIGNS: Sign[] = [
     keysOf: ({ entry, nameAndYear }) => (entry.email ? [`${entry.email} ${nameAndYear}`] : []),
     fits: always,
   },
-  { keysOf: ({ nameAndYear }) => [nameAndYear], fits: nothingDiffers },
-  { keysOf: ({ nameAndYear }) => [nameAndYear], fits: always },
+  ...[nothingDiffers, samePast, always].map((fits) => ({ keysOf: byNameAndYear, fits })),
   // A family may share an address, so the first name has to agree, or the year alone be the same.
   {
     keysOf: ({ entry }) => (entry.email ? [entry.email] : []),

@@ -9,6 +9,7 @@ import { FILE_TOO_LARGE, ROSTER_LIMITS } from '@alumni/domain/roster';
 import type { ImportChoices, ImportMode, RosterPreview } from '@alumni/domain/roster-import';
 
 import { useWorkspace } from '@/entities/workspace';
+import { notify } from '@/shared/notify';
 
 import { importRoutes } from '../api/import-routes';
 
@@ -56,11 +57,17 @@ export const useImportDraft = () => {
     error: reading.error,
     // A copy, so that saving the spreadsheet again cannot change what is confirmed.
     chooseFile: async (chosen: File) => {
-      const isTaken = chosen.size <= ROSTER_LIMITS.fileBytes;
-      start({
-        fileName: chosen.name,
-        file: isTaken ? new Blob([await chosen.arrayBuffer()]) : chosen,
-      });
+      try {
+        const isTaken = chosen.size <= ROSTER_LIMITS.fileBytes;
+        start({
+          fileName: chosen.name,
+          file: isTaken ? new Blob([await chosen.arrayBuffer()]) : chosen,
+        });
+      } catch {
+        notify.error(
+          'That file could not be opened. Close it in other programs, and choose it again.',
+        );
+      }
     },
     paste: (text: string) => start({ fileName: null, file: new Blob([text]) }),
     setMode: (mode: ImportMode) => draft && read({ ...draft, mode }),

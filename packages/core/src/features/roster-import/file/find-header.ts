@@ -24,15 +24,14 @@ const scoreOf = (cells: string[], known: KnownHeadings) => {
 /** The place among these rows of the one with headings that we know, and how many it has. */
 export const findKnownHeader = (rows: string[][], known: KnownHeadings) => {
   const width = usualWidth(rows);
-  const candidates = rows
-    .map(filled)
-    .map((cells, index) => ({ index, cells, score: scoreOf(cells, known) }))
-    .filter(({ score }) => score > 0);
-  // A title can hold a heading's word, but is narrower than the table.
-  return (
-    candidates.find(({ cells }) => cells.length > width * 0.6) ??
-    candidates.filter(({ cells }) => cells.some(exactHint)).sort((a, b) => b.score - a.score)[0]
-  );
+  const narrow = [];
+  for (const [index, cells] of rows.map(filled).entries()) {
+    const score = scoreOf(cells, known);
+    // A title can hold a heading's word, but is narrower than the table.
+    if (score > 0 && cells.length > width * 0.6) return { index, cells, score };
+    if (score > 0 && cells.some(exactHint)) narrow.push({ index, cells, score });
+  }
+  return narrow.sort((a, b) => b.score - a.score)[0];
 };
 
 const HOLDS_A_VALUE = /\d{2}|@/;

@@ -34,7 +34,7 @@ const kindOfYear = (values: string[]) =>
   shareOf(values, isSpan) > shareOf(values, readClassYear) ? 'seasons' : 'classYear';
 
 const fromValues = ({ heading, values }: Sampled): Meaning | undefined => {
-  if (shareOf(values, (value) => /^\S+@\S+\.\S+$/.test(value)) > 0.6) return 'email';
+  if (shareOf(values, (value) => /^[^\s@]+@[^\s@]+$/.test(value)) > 0.6) return 'email';
   if (holdsRoles(heading) && values.some((value) => STAFF.test(value))) return 'notes';
   if (/status$/i.test(heading) && values.some((value) => SAYS_DECEASED.test(value)))
     return 'stillAlive';
@@ -53,6 +53,7 @@ const fromHeading = (column: Sampled, isMailing: boolean): Meaning | undefined =
   return hint ?? fromValues(column);
 };
 
+const NAMES_WITHIN_COLUMNS = 20;
 const A_WORD = /^\p{L}[\p{L}.'’-]+$/u;
 const A_NAME = /^\p{L}[\p{L}\p{M}.'’-]*(?:,? [\p{L}\p{M}.'’"“”()-]+){1,5}$/u;
 
@@ -64,9 +65,9 @@ const findNames = (columns: Sampled[], guesses: (Meaning | undefined)[]) => {
   const holds = (index: number, fits: (value: string) => boolean) =>
     !guesses[index] && shareOf(columns[index]?.values ?? [], fits) >= 0.5;
   const isWord = (value: string) => A_WORD.test(value) && value !== value.toUpperCase();
-  const index = columns.findIndex(
-    (_, at) => holds(at, isName) || (holds(at, isWord) && holds(at + 1, isWord)),
-  );
+  const index = columns
+    .slice(0, NAMES_WITHIN_COLUMNS)
+    .findIndex((_, at) => holds(at, isName) || (holds(at, isWord) && holds(at + 1, isWord)));
   if (index < 0 && columns.length === 1) guesses[0] ??= 'name';
   else if (holds(index, isName)) guesses[index] = 'name';
   else if (index >= 0) guesses.splice(index, 2, 'firstName', 'lastName');

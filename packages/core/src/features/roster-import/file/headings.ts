@@ -50,7 +50,7 @@ const PATTERNS: [Hint, RegExp][] = [
   ['suffix', /\bsuffix\b/],
   ['ignore', /\b(team|school|sport|coach|file|college|street|campaign)\b.*\bname\b/],
   ['name', /\bname\b/],
-  ['classYear', /\b(graduat\w+|class of|(class|cl|grad) (year|yr|date))\b/],
+  ['classYear', /\b(graduat\w+|class of|(class|cl|grad) (year|yr|date)|(year|yr) grad)\b/],
   ['seasons', /\bseasons?\b|\byears?\b.*\b(play|letter|active)|\bletter years?\b/],
   ['jerseyNumber', /\b(jersey|uniform)\b(?! size)/],
   ['position', /^(?!.*\b(job|current)\b).*\bpositions?\b/],

@@ -3,7 +3,7 @@ import { fold } from '@alumni/domain/text';
 import { parseClassYear, seasonYears } from '@alumni/domain/years';
 
 import { NAME_MEANINGS } from './guess-columns';
-import { exactHint } from './headings';
+import { exactHint, hintOf } from './headings';
 import { readAddresses } from './read-cells';
 import type { Column, Table } from './read-table';
 import { type RowReader, quoted } from './row-reader';
@@ -65,7 +65,7 @@ export const readYearHeading = ({ cells }: RowReader) => {
   return classOf ? { classYear: parseClassYear(years) } : { seasons: years };
 };
 
-/** Whether the row is a title, a total, a letter of the alphabet or the headings of another table. */
+/** Whether the row is a title, a total or a letter of the alphabet. */
 export const isNobody = (row: RowReader, { name }: Person): boolean => {
   if (row.table.isOwnExport) return false;
   const filled = row.cells.filter((cell) => cell.trim());
@@ -78,12 +78,7 @@ export const isNobody = (row: RowReader, { name }: Person): boolean => {
   )
     return true;
 
-  const isHeader = filled.length > 1 && filled.filter(exactHint).length > filled.length / 2;
-  if (
-    !isHeader &&
-    !SUMMARY.test(name || first) &&
-    !(filled.length === 1 && TITLE.test(name || first))
-  )
+  if (!SUMMARY.test(name || first) && !(filled.length === 1 && TITLE.test(name || first)))
     return false;
   row.findings.length = 0;
   row.doubt(
@@ -91,4 +86,17 @@ export const isNobody = (row: RowReader, { name }: Person): boolean => {
     ...nameColumns(row.table),
   );
   return true;
+};
+
+/** A web page may list its coaches below its players, in other columns. Null if these are no headings. */
+export const readOtherHeader = ({ table, cells }: RowReader) => {
+  const filled = cells.filter((cell) => cell.trim());
+  if (table.isOwnExport || filled.length < 2 || filled.some((cell) => /[\d@]/.test(cell)))
+    return null;
+  const isHeader =
+    filled.some((cell) => /^\s*(?:full |last )?name\s*$/i.test(cell)) || filled.every(exactHint);
+  if (!isHeader) return null;
+  return {
+    hasSameColumns: cells.every((cell, at) => hintOf(cell) === hintOf(table.headingOf(at))),
+  };
 };

@@ -97,6 +97,11 @@ describe('rosters as people save them', () => {
     );
   });
 
+  it('doubts a cell that may hold two people, or the rows below it', async () => {
+    const { warnings } = await read('Name,Major\n"Al Ek\nBo Ek",Art\nCy Ek,"Law\nDi Ek,Art"\n');
+    expect(warnings.join('\n')).toMatch(/^Row 2: Name runs over.*\nRow 3: Major runs over/);
+  });
+
   it('takes the header row, the columns and the corrections that the admin gives', async () => {
     const text = 'Name,Year\nA,B,C\n7,Al Ek,Kappa\n8,,\n9,Cy Ek,';
     const choices = { headerRow: 2, columns: { 0: 'jerseyNumber', 1: 'name', 2: 'notes' } };
@@ -215,6 +220,11 @@ describe('files that cannot be imported', () => {
     ['no names', 'Email,Year\na@example.test,1998\n', /No column of names/],
     ['an open quote', 'Name,Major\nAl,Art\nBo,"Law\nCy,Art\n', /^Row 3: A quotation mark/],
     ['a quote over rows', 'Name,Major\n"Al,Art\nBo",Law\n', /^Row 2: A quotation mark/],
+    [
+      'a second table',
+      'No.,Name\n4,Al Ek\nName,Title\nBo Ek,Coach',
+      /^Row 4: .* headings in row 3/,
+    ],
     ['a split cell', 'Name,Hometown\nAl,Ames, IA\n', /^Row 2: "IA" has no heading/],
     ['a long cell', `Name\n${'a'.repeat(151)}\n`, /^Row 2: Name must be 150 characters/],
   ])('names the cause for %s', async (_, content, cause) => {

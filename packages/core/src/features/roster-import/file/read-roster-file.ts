@@ -6,7 +6,14 @@ import { type SheetRow, UnreadableFile } from '../../../platform/spreadsheets';
 import { inTurns } from '../../roster';
 import { type Remembered, openSheet } from './open-sheet';
 import { problemList } from './problem-list';
-import { type Person, isNobody, nameColumns, readPerson, readYearHeading } from './read-person';
+import {
+  type Person,
+  isNobody,
+  nameColumns,
+  readOtherHeader,
+  readPerson,
+  readYearHeading,
+} from './read-person';
 import { type RowEntry, readRow } from './read-row';
 import { type Table, readTable } from './read-table';
 import { RowReader, quoted } from './row-reader';
@@ -41,8 +48,20 @@ const readRows = async (table: Table, choices: ImportChoices, file: RosterFile) 
   const used = table.layout.columns.filter(({ meaning }) => meaning !== 'ignore');
   const firstRows = new Map<string, number>();
   let section: Partial<Person> = {};
+  let otherHeaderRow: number | null = null;
 
-  const readEntry = (row: RowReader) => {
+  const readEntry = (number: number, row: RowReader) => {
+    const header = table.repeatsHeader(row.cells) ? { hasSameColumns: true } : readOtherHeader(row);
+    if (header) {
+      otherHeaderRow = header.hasSameColumns ? null : number;
+      return null;
+    }
+    if (otherHeaderRow) {
+      row.error(
+        `It is under the other headings in row ${otherHeaderRow}. Skip it, or choose that row for the headings.`,
+      );
+      return null;
+    }
     const heading = table.isList && readYearHeading(row);
     if (heading) section = heading;
     const person = readPerson(row);
@@ -69,7 +88,7 @@ const readRows = async (table: Table, choices: ImportChoices, file: RosterFile) 
     for (const sheetRow of rows) {
       const { number } = sheetRow;
       const row = new RowReader(table, withEdits(sheetRow, choices));
-      const entry = readEntry(row);
+      const entry = readEntry(number, row);
       const isBad = row.findings.some(({ isError }) => isError);
       if (skipped.has(number) || (isBad && choices.skipsBadRows)) {
         file.skippedRows++;

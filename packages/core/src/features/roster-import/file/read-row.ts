@@ -6,8 +6,9 @@ import {
   type RosterTextField,
   tidyText,
 } from '@alumni/domain/roster';
+import type { Meaning } from '@alumni/domain/roster-import';
 
-import { STAFF, holdsRoles } from './guess-columns';
+import { NAME_MEANINGS, STAFF, holdsRoles } from './guess-columns';
 import {
   addNotes,
   aliveIn,
@@ -26,19 +27,24 @@ import { type RowReader, quoted } from './row-reader';
 /** What a row says. Null is a blank, which erases nothing when records are updated. */
 export type RowEntry = Omit<RosterEntry, 'stillAlive'> & { stillAlive: boolean | null };
 
+const MAY_HAVE_LINES: Meaning[] = ['ignore', 'notes', 'awards', 'knownCompanies'];
+
 /** Cells that have slid out of their columns would all be read as something else. */
 const checkShape = (row: RowReader) => {
   const { table, cells } = row;
-  const { separator } = table.layout;
-  const swallowing = nameColumns(table).find(({ index }) => {
-    const typed = cells[index] ?? '';
-    return separator && typed.includes(separator) && /[\r\n]/.test(typed);
-  });
+  const { separator, columns } = table.layout;
   const extra = cells.slice(table.width).find((cell) => cell.trim());
-  if (swallowing) {
+  const broken = columns.find(
+    ({ index, meaning }) =>
+      /[\r\n]/.test(cells[index]?.trim() ?? '') && !MAY_HAVE_LINES.includes(meaning),
+  );
+  const takesInRows = separator && broken && cells[broken.index]?.includes(separator);
+  const isName = broken && NAME_MEANINGS.includes(broken.meaning);
+  if (broken && (isName || takesInRows))
+    row.doubt(`${broken.heading} runs over several lines, which were joined.`, broken);
+  if (takesInRows && isName) {
     row.error(
-      'A quotation mark (") opens the name and takes in the rows below. Remove it, or add the closing one.',
-      swallowing,
+      'A quotation mark (") opens the name and takes in the rows below. In the file, remove it or add the closing one.',
     );
   } else if (extra) {
     row.error(

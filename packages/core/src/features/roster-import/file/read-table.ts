@@ -9,7 +9,7 @@ import { countOf, excerpt } from '@alumni/domain/text';
 
 import { type SheetRow, columnLetter, tooLarge } from '../../../platform/spreadsheets';
 import { HEADER_WITHIN_ROWS, findHeader } from './find-header';
-import { guessColumns, holdsStanding, sampleOf } from './guess-columns';
+import { type Sampled, guessColumns, holdsStanding, sampleOf } from './guess-columns';
 import { exactHint, headingKey, hintOf, isOwnExport } from './headings';
 import { type Remembered, type Sheet, firstCells } from './open-sheet';
 
@@ -22,6 +22,8 @@ export interface Column {
 export interface Table {
   layout: FileLayout;
   rows: SheetRow[];
+  /** As on each page of a printout. */
+  repeatsHeader: (cells: string[]) => boolean;
   /** Of several with one meaning, the fullest comes first. */
   columnsOf: (meaning: Meaning) => Column[];
   headingOf: (column: number) => string;
@@ -60,19 +62,28 @@ const memoryKeys = (headings: string[]) => {
   });
 };
 
+const noticesOf = (columns: Sampled[], meanings: Meaning[]) =>
+  columns.flatMap(({ heading, values, chosen }, at) => {
+    if (meanings[at] === 'ignore' && holdsStanding(values, hintOf(heading)))
+      return `"${heading}" holds academic standing (such as Fr. or Sr.), not a class year, and was left out.`;
+    return meanings[at] === 'firstName' && !chosen && !hintOf(heading)
+      ? `Column ${columnLetter(at)} was taken for first names, and the next one for last names.`
+      : [];
+  });
+
 const headerOf = ({ rows }: Sheet, { headerRow }: ImportChoices, remembered: Remembered) =>
   headerRow === undefined
     ? rows[findHeader(firstCells(rows), remembered.headings) ?? -1]
     : rows.find(({ number }) => number === headerRow);
 
-/** A sheet's header, what its columns hold, and the rows below without repeats of the header. */
+/** A sheet's header, what its columns hold, and the rows below it. */
 export const readTable = (sheet: Sheet, choices: ImportChoices, remembered: Remembered): Table => {
   const { rows: allRows, ...source } = sheet;
   const header = headerOf(sheet, choices, remembered);
-  const rows = allRows.filter(
-    ({ number, cells }) =>
-      !header || (number > header.number && header.cells.some((cell, at) => cell !== cells[at])),
-  );
+  const below = allRows.filter(({ number }) => number > (header?.number ?? NO_HEADER_ROW));
+  const repeatsHeader = (cells: string[]) =>
+    !!header?.cells.every((cell, at) => cell === cells[at]);
+  const rows = below.filter(({ cells }) => !repeatsHeader(cells));
   if (rows.length > ROSTER_LIMITS.records) throw tooLarge(countOf(ROSTER_LIMITS.records, 'row'));
 
   const headings = (header?.cells ?? []).map(sampleOf);
@@ -112,21 +123,14 @@ export const readTable = (sheet: Sheet, choices: ImportChoices, remembered: Reme
       })),
       columns: columns.flatMap(({ filled, ...column }) => (filled > 0 ? column : [])),
     },
-    rows,
+    rows: below,
+    repeatsHeader,
     columnsOf: (meaning) => byMeaning.get(meaning) ?? [],
     headingOf,
     width: header && splitsAtPunctuation ? Math.max(header.width, chosenWidth) : Infinity,
     isOwnExport: isOurs,
     isList: !header || (columns.length === 1 && !exactHint(headings[0] ?? '')),
-    notices: surveyed
-      .filter(
-        ({ values, heading }, at) =>
-          meanings[at] === 'ignore' && holdsStanding(values, hintOf(heading)),
-      )
-      .map(
-        ({ heading }) =>
-          `"${heading}" holds academic standing (such as Fr. or Sr.), not a class year, and was left out.`,
-      ),
+    notices: noticesOf(surveyed, meanings),
     learned: keys.flatMap((key, index) => {
       const meaning = choices.columns?.[index];
       return key && meaning ? [[key, meaning]] : [];

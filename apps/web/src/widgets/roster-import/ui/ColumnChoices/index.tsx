@@ -36,7 +36,7 @@ export const ColumnChoices = ({ columns, chosen, onChoose }: ColumnChoicesProps)
       </div>
       <PagedRows label="Columns" items={columns} perPage={25}>
         {(column) => (
-          <div className="grid grid-cols-2 items-center gap-x-3 sm:grid-cols-[1fr_15rem]">
+          <div className="grid grid-cols-1 items-center gap-x-3 gap-y-1 sm:grid-cols-[1fr_15rem]">
             <div className="min-w-0">
               <p className="font-bold">{column.heading}</p>
               <p className="truncate text-subtle">{column.samples.join(' · ')}</p>

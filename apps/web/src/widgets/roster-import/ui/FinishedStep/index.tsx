@@ -11,6 +11,7 @@ import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
 import { describeCounts } from '../../lib/describe-counts';
+import { useFocusOnArrival } from '../../lib/useFocusOnArrival';
 import { UndoImport } from '../UndoImport';
 
 const SwitchOffer = ({ offer }: { offer: NonNullable<ImportOutcome['switchOffer']> }) => {
@@ -47,27 +48,35 @@ interface FinishedStepProps {
   onUndone: () => void;
 }
 
-export const FinishedStep = ({ outcome, onInvite, onUndone }: FinishedStepProps) => (
-  <>
-    <Notice tone="success" title={`${describeCounts(outcome)}.`}>
-      CSV imported successfully! Matched {outcome.matched} historical records with current team
-      members.
-    </Notice>
-    {outcome.switchOffer && <SwitchOffer offer={outcome.switchOffer} />}
-    <section className="space-y-2">
-      <h3 className="font-bold">Next, invite them</h3>
-      <p className="text-subtle">
-        Everyone with an address gets a personal link to a profile that is already filled in. You
-        see the mail before it goes.
-      </p>
-      <Button autoFocus onClick={onInvite}>
-        <Send aria-hidden /> Invite by Email
-      </Button>
-    </section>
-    {outcome.importId && (
-      <div className="border-t border-ink/15 pt-5">
-        <UndoImport importId={outcome.importId} onUndone={onUndone} />
-      </div>
-    )}
-  </>
-);
+export const FinishedStep = ({ outcome, onInvite, onUndone }: FinishedStepProps) => {
+  const arrival = useFocusOnArrival<HTMLDivElement>();
+  return (
+    <>
+      <Notice
+        {...arrival}
+        className="outline-hidden"
+        tone="success"
+        title={`${describeCounts(outcome)}.`}
+      >
+        CSV imported successfully! Matched {outcome.matched} historical records with current team
+        members.
+      </Notice>
+      {outcome.switchOffer && <SwitchOffer offer={outcome.switchOffer} />}
+      <section className="space-y-2">
+        <h3 className="font-bold">Next, invite them</h3>
+        <p className="text-subtle">
+          Everyone with an address gets a personal link to a profile that is already filled in. You
+          see the mail before it goes.
+        </p>
+        <Button onClick={onInvite}>
+          <Send aria-hidden /> Invite by Email
+        </Button>
+      </section>
+      {outcome.importId && (
+        <div className="border-t border-ink/15 pt-5">
+          <UndoImport importId={outcome.importId} onUndone={onUndone} />
+        </div>
+      )}
+    </>
+  );
+};

@@ -7,6 +7,7 @@ import { Button, Dialog, Notice } from '@alumni/ui';
 
 import { useConfirmImport, useImportDraft } from '@/entities/roster-import';
 
+import { describeCounts } from '../../lib/describe-counts';
 import { FinishedStep } from '../FinishedStep';
 import { PreviewStep } from '../PreviewStep';
 import { SourceStep } from '../SourceStep';
@@ -60,6 +61,16 @@ export const ImportDialog = ({ onImported, onInvite, onClose }: ImportDialogProp
             </button>
           )}
         </Notice>
+      )}
+      {isReady && (
+        <p className="mr-auto font-medium max-sm:w-full">
+          If you import:{' '}
+          {describeCounts({
+            added: preview.added.total,
+            changed: preview.changed.total,
+            removed: preview.removed.total,
+          })}
+        </p>
       )}
       <Button variant="outline" disabled={confirm.isPending} onClick={onClose}>
         Cancel

@@ -1,13 +1,12 @@
 'use client';
 
-import { useEffect, useRef } from 'react';
-
 import type { RosterPreview } from '@alumni/domain/roster-import';
 import { countOf } from '@alumni/domain/text';
 import { Button, Notice } from '@alumni/ui';
 
 import type { ImportDraft, useImportDraft } from '@/entities/roster-import';
 
+import { useFocusOnArrival } from '../../lib/useFocusOnArrival';
 import { ColumnChoices } from '../ColumnChoices';
 import { ProblemRows } from '../ProblemRows';
 import { ReadingChoices } from '../ReadingChoices';
@@ -24,19 +23,12 @@ export const PreviewStep = ({ importing, draft, preview, onStartOver }: PreviewS
   const { choose, isReading } = importing;
   const { layout, errors, badRows, notices } = preview;
   const { choices } = draft;
-  // The button that led here is gone, and the dialog may have been scrolled.
-  const summary = useRef<HTMLParagraphElement>(null);
-  useEffect(() => summary.current?.focus(), []);
+  const arrival = useFocusOnArrival<HTMLParagraphElement>();
 
   return (
     <>
       <div className="flex flex-wrap items-center justify-between gap-3">
-        <p
-          ref={summary}
-          tabIndex={-1}
-          role="status"
-          className="min-w-0 scroll-mt-24 wrap-anywhere text-subtle outline-hidden"
-        >
+        <p {...arrival} role="status" className="min-w-0 wrap-anywhere text-subtle outline-hidden">
           {draft.fileName ?? 'Pasted rows'}:{' '}
           <strong className="text-ink">
             {isReading ? 'reading...' : `${countOf(preview.items.length, 'record')} read`}

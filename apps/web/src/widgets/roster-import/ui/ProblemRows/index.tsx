@@ -1,6 +1,6 @@
 'use client';
 
-import { type FormEvent, useRef, useState } from 'react';
+import { type FocusEvent, type FormEvent, useRef, useState } from 'react';
 
 import type { ImportChoices, RosterPreview, RowProblem } from '@alumni/domain/roster-import';
 import { countOf } from '@alumni/domain/text';
@@ -12,21 +12,34 @@ interface ProblemRowProps {
   problem: RowProblem;
   onFix: (cells: Record<number, string>) => void;
   onSkip: () => void;
+  onDealtWith: () => void;
 }
 
 const ProblemRow = ({
   problem: { row, label, isError, messages, cells },
   onFix,
   onSkip,
+  onDealtWith,
 }: ProblemRowProps) => {
   const [typed, setTyped] = useState<Record<number, string>>({});
+  const isChanged = cells.some(({ column, text }) => (typed[column] ?? text) !== text);
+  const sent = useRef(typed);
+  const sendOnce = () => {
+    if (isChanged && sent.current !== typed) onFix(typed);
+    sent.current = typed;
+  };
   const fix = (event: FormEvent) => {
     event.preventDefault();
-    onFix(typed);
+    sendOnce();
+    onDealtWith();
+  };
+  // Going straight on to Import must not leave a correction behind.
+  const fixOnLeaving = ({ currentTarget, relatedTarget }: FocusEvent) => {
+    if (!currentTarget.contains(relatedTarget)) sendOnce();
   };
 
   return (
-    <form aria-label={`Row ${row}`} className="space-y-2 py-1" onSubmit={fix}>
+    <form aria-label={`Row ${row}`} className="space-y-2 py-1" onSubmit={fix} onBlur={fixOnLeaving}>
       <p className="flex flex-wrap items-center gap-2 font-bold">
         <Badge tone={isError ? 'danger' : 'subtle'}>{isError ? 'Error' : 'Doubtful'}</Badge>
         {label}
@@ -46,11 +59,17 @@ const ProblemRow = ({
           </Field>
         ))}
         {cells.length > 0 && (
-          <Button type="submit" variant="outline" disabled={Object.keys(typed).length === 0}>
+          <Button type="submit" variant="outline" disabled={!isChanged}>
             Fix
           </Button>
         )}
-        <Button variant="outline" onClick={onSkip}>
+        <Button
+          variant="outline"
+          onClick={() => {
+            onDealtWith();
+            onSkip();
+          }}
+        >
           Skip Row
         </Button>
       </div>
@@ -73,8 +92,9 @@ export const ProblemRows = ({
   const fixedRows = Object.keys(edits ?? {}).length;
   // A row that is dealt with leaves the list, and would take the focus with it.
   const title = useRef<HTMLHeadingElement>(null);
+  const keepFocus = () => title.current?.focus({ preventScroll: true });
   const choose = (changed: ImportChoices) => {
-    title.current?.focus({ preventScroll: true });
+    keepFocus();
     onChoose(changed);
   };
   if (problems.total + skippedRows + fixedRows === 0) return null;
@@ -97,11 +117,12 @@ export const ProblemRows = ({
             <ProblemRow
               problem={problem}
               onFix={(cells) =>
-                choose({
+                onChoose({
                   edits: { ...edits, [problem.row]: { ...edits?.[problem.row], ...cells } },
                 })
               }
-              onSkip={() => choose({ skipped: [...skipped, problem.row] })}
+              onDealtWith={keepFocus}
+              onSkip={() => onChoose({ skipped: [...skipped, problem.row] })}
             />
           )}
         </PagedRows>

@@ -40,7 +40,8 @@ export const ReadingChoices = ({
   const isSavedText = draft.fileName !== null && !layout?.sheet;
 
   return (
-    <section className="grid gap-4 sm:grid-cols-2">
+    // As a form, it also keeps a stray tap outside the dialog from throwing the choices away.
+    <form className="grid gap-4 empty:hidden sm:grid-cols-2">
       {layout && layout.sheets.length > 1 && (
         <Field label="Sheet">
           <Select
@@ -96,6 +97,6 @@ export const ReadingChoices = ({
           />
         </Field>
       )}
-    </section>
+    </form>
   );
 };
