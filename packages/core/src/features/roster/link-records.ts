@@ -11,14 +11,14 @@ export interface Link {
  */
 export const linkRecords = async ({ tx, changes }: Work, teamId: string, links: Link[]) => {
   if (links.length === 0) return 0;
-  // The planner takes a roster just imported for tiny. "IS TRUE" keeps it from trying every pair
-  // on every record of the team.
+  // The planner takes a new team or roster for tiny. "IS TRUE" keeps it from trying every pair on
+  // every member or record of the team.
   const count = await tx.$executeRaw`
     WITH pair AS MATERIALIZED (
       SELECT record_id, member_id FROM unnest(
         ${links.map(({ recordId }) => recordId)}::uuid[],
         ${links.map(({ memberId }) => memberId)}::uuid[]) wanted (record_id, member_id)
-      JOIN memberships m ON m.id = member_id AND m.team_id = ${teamId}::uuid
+      JOIN memberships m ON m.id = member_id AND (m.team_id = ${teamId}::uuid) IS TRUE
       WHERE (SELECT id FROM roster_records WHERE membership_id = member_id) IS NULL
       FOR KEY SHARE OF m)
     UPDATE roster_records r
