@@ -41,7 +41,7 @@ test('a student asks in plain words, narrows by decade, and opens her reasons', 
   await expect(names(page)).toHaveText(["Mark Vale '95"]);
   await expect(tab).toHaveText('Alumni 1');
   await search.clear();
-  await page.getByRole('tab', { name: 'Alumni' }).click();
+  await expect(tab).toHaveText('Alumni 2');
 
   await button(page, 'Class year').click();
   await button(page, '1990s').click();

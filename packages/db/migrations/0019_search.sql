@@ -5,3 +5,6 @@ CREATE TABLE reindexes (
   -- The last row rewritten so far; null once all are.
   last_id uuid
 );
+
+-- A roster search leaves out the places of these few.
+CREATE INDEX memberships_hiding ON memberships (team_id) INCLUDE (id) WHERE hide_places;

@@ -85,7 +85,7 @@ const concept: Reader = (phrase) => {
   const words = wordsOf(phrase);
   return {
     concept: { word: conceptWord(label), isPlace: metro !== undefined },
-    spellings: [words],
+    spellings: words.length > 1 ? [words, [words.join('')]] : [words],
     within: metro && words.join('').length <= LONGEST_INITIALS ? 'word' : 'text',
   };
 };

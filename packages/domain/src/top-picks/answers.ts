@@ -1,12 +1,18 @@
 import { fold } from '../text';
-import { type Discipline, areAkin, isNonAnswer, mainDisciplines, pastimesIn } from '../vocabulary';
+import {
+  type Discipline,
+  holdsDiscipline,
+  isNonAnswer,
+  mainDisciplines,
+  pastimesIn,
+} from '../vocabulary';
 
 /** Something a member wrote, ready to compare. */
 export interface Answer {
   text: string;
   /** Equal for two spellings of one answer. */
   key: string;
-  /** What it lists. Two answers are alike if they share an item, or name fields that are akin. */
+  /** What it lists. Two answers are alike if they share an item, or a field. */
   items: string[];
   disciplines: Discipline[];
 }
@@ -66,8 +72,18 @@ export const READERS = {
 
 export const same = (a: Answer | null, b: Answer | null): boolean => a !== null && a.key === b?.key;
 
-export const alike = (a: Answer | null, b: Answer | null): boolean =>
-  a !== null &&
-  b !== null &&
-  (a.items.some((item) => b.items.includes(item)) ||
-    a.disciplines.some((mine) => b.disciplines.some((theirs) => areAkin(mine, theirs))));
+const related =
+  (isRelated: (mine: Discipline, theirs: Discipline) => boolean) =>
+  (a: Answer | null, b: Answer | null): boolean =>
+    a !== null &&
+    b !== null &&
+    (a.items.some((item) => b.items.includes(item)) ||
+      a.disciplines.some((mine) => b.disciplines.some((theirs) => isRelated(mine, theirs))));
+
+/** A broad field is like those in it: a nursing major has ties to Healthcare. */
+export const alike = related((a, b) => holdsDiscipline(a, b) || holdsDiscipline(b, a));
+
+/** A nurse fits a goal of healthcare, but a hospital's manager does not fit one of nursing. */
+export const leadsTo = related(holdsDiscipline);
+
+export const inOneField = related((a, b) => a.label === b.label);

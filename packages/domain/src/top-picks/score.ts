@@ -1,7 +1,7 @@
-import { type Answer, alike, same } from './answers';
+import { type Answer, alike, inOneField, leadsTo, same } from './answers';
 import type { Traits } from './traits';
 
-const onlyAlike = (a: Answer | null, b: Answer | null) => !same(a, b) && alike(a, b);
+const onlyAlike = (a: Answer | null, b: Answer | null) => !same(a, b) && inOneField(a, b);
 
 const isLong = (answer: Answer | null) => answer !== null && answer.text.length > 5;
 
@@ -45,12 +45,12 @@ const RULES: Rule[] = [
   },
   {
     points: 25,
-    holds: (me, them) => alike(me.goals, them.occupation),
+    holds: (me, them) => leadsTo(me.goals, them.occupation),
     reason: (them) => says('Fits your goals', them.occupation),
   },
   {
     points: 25,
-    holds: (me, them) => alike(them.goals, me.occupation),
+    holds: (me, them) => leadsTo(them.goals, me.occupation),
     reason: () => 'Aims for your line of work',
   },
   {

@@ -10,8 +10,8 @@ type Row = readonly [label: string, names: string, signs?: string];
 // prettier-ignore
 export const FAMILIES: (readonly [Row, ...Row[]])[] = [
   [
-    ['Healthcare', 'health care, health', 'hospital, healthcare administration, health science'],
-    ['Medicine', 'medical school, med school, pre med, premed, doctor, physician', `medical, surgeon, surgery, mcat,
+    ['Healthcare', 'health care, health', 'medical, hospital, healthcare administration, health science'],
+    ['Medicine', 'medical school, med school, pre med, premed, doctor, physician', `medical student, medical director, medical resident, surgeon, surgery, mcat,
       pediatrician, pediatrics, cardiologist, oncologist, radiologist, anesthesiologist, dermatologist, neurologist,
       psychiatrist, neurosurgeon, internist, hospitalist, ophthalmologist, urologist, pathologist, obstetrician,
       obgyn, ob gyn, orthopedics, orthopedic, cardiology, oncology, radiology, medical officer`],
@@ -103,14 +103,15 @@ export const FAMILIES: (readonly [Row, ...Row[]])[] = [
   [['Graphic Design', 'graphic designer', 'art director, creative director, ux, user experience, product designer']],
   [['Music', '', 'musician, composer']],
   [['Theater', 'theatre, drama', 'actor, actress']],
-  [['Hospitality', '', 'hotel, restaurant, chef, culinary, food and beverage, food service, tourism']],
+  [['Hospitality', '', 'hotel, restaurant, chef, culinary, culinary arts, food and beverage, food service, tourism']],
   [['Retail', 'ecommerce, e commerce', 'store manager, merchandising']],
   [['Consumer Goods', 'cpg, consumer products, consumer packaged goods']],
   [['Nonprofit', 'non profit, not for profit, philanthropy', 'charity, ngo, fundraising, fundraiser']],
 ];
 
 /** Phrases that hold a word of some field, and have nothing to do with it. */
-export const FALSE_FRIENDS = `food bank, blood bank, in law, liberal arts, martial arts, language arts, my education,
+export const FALSE_FRIENDS = `food bank, blood bank, bachelor of arts, master of arts, state of the art, hrs,
+  performing arts, in law, liberal arts, martial arts, language arts, my education,
   my health, good health, my coach, life coach, executive coach, career coach, agile coach, lab tech, vet tech,
   my sport, financial freedom, financial independence, financial stability, financial security, build wealth,
   business analyst, business owner, business partner, family business, make history, pilot program,

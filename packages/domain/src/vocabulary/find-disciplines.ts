@@ -43,6 +43,6 @@ export const mainDisciplines = (text: string): Discipline[] => [
   ),
 ];
 
-/** Nursing is akin to Healthcare, but not to Dentistry. */
-export const areAkin = (a: Discipline, b: Discipline): boolean =>
-  a.label === b.label || a.within === b.label || b.within === a.label;
+/** Healthcare holds itself and Nursing. Nursing holds neither Healthcare nor Dentistry. */
+export const holdsDiscipline = (outer: Discipline, inner: Discipline): boolean =>
+  outer.label === inner.label || outer.label === inner.within;

@@ -2,7 +2,7 @@ import { Prisma } from '@alumni/db';
 import { DEFAULT_NEAR_MILES, type PlaceKind } from '@alumni/domain/members';
 import { type SearchFact, parseSearch } from '@alumni/domain/search';
 
-import type { Searched } from '../../platform/search';
+import { type Searched, holdsText } from '../../platform/search';
 import { readPlace } from '../places';
 import { isWithin } from './member-places';
 
@@ -36,9 +36,11 @@ const meets = (fact: SearchFact, viewer: Viewer, where: PlaceKind) => {
   }
 };
 
+export const MEMBER_TEXT = Prisma.sql`m.search_text`;
+
 /** Membership `m`, to a search. */
 export const searchedMembers = (viewer: Viewer, where: PlaceKind): Searched => ({
-  text: Prisma.sql`m.search_text`,
+  holds: (text) => holdsText(MEMBER_TEXT, text),
   tags: Prisma.sql`m.search_tags`,
   meets: (fact) => meets(fact, viewer, where),
   // A student's place is their hometown, and those who live there come first.

@@ -13,7 +13,7 @@ import { type ListInput, countedFilter } from './list-input';
 import { memberConditions, selectMembers } from './matching-members';
 import { CARD_COLUMNS, DETAIL_COLUMNS, VISIBLE_PLACE_COLUMNS } from './member-columns';
 import { milesAway, rankOf } from './member-order';
-import type { Viewer } from './member-search';
+import { MEMBER_TEXT, type Viewer } from './member-search';
 
 const FIRST_TAB = Prisma.sql`(SELECT min(type) FROM found)`;
 
@@ -33,9 +33,8 @@ const tabOf = ({ type, cursor, sort }: ListInput, terms: SearchTerm[]) => {
 const metroMatch = (terms: SearchTerm[]) => {
   const metro = terms.find(({ concept }) => concept?.isPlace)?.concept?.word;
   if (!metro) return [];
-  const text = Prisma.sql`m.search_text`;
-  return Prisma.sql`CASE WHEN ${holdsText(text, TIER_MARKS.main + metro)} THEN 'location'
-    WHEN ${holdsText(text, metro)} THEN 'hometown' END AS "inMetro"`;
+  return Prisma.sql`CASE WHEN ${holdsText(MEMBER_TEXT, TIER_MARKS.main + metro)} THEN 'location'
+    WHEN ${holdsText(MEMBER_TEXT, metro)} THEN 'hometown' END AS "inMetro"`;
 };
 
 const cardOf = (input: ListInput, terms: SearchTerm[]) => {

@@ -4,7 +4,7 @@ import type { Spelling } from '@alumni/domain/search';
 import { defineRead } from '../../platform/operation';
 import { nearSpellings } from '../../platform/search';
 import { memberConditions, selectMembers } from './matching-members';
-import { readSearch, searchedMembers } from './member-search';
+import { MEMBER_TEXT, readSearch } from './member-search';
 
 /** Near spellings of a search that do find someone, of any type, under the same filters. */
 export const suggestSpellings = defineRead({
@@ -12,7 +12,7 @@ export const suggestSpellings = defineRead({
   input: memberFilterSchema,
   run: async ({ input, member, teamId }): Promise<{ items: Spelling[] }> => ({
     items: await nearSpellings(input.q, {
-      text: searchedMembers(member, input.where).text,
+      text: MEMBER_TEXT,
       select: (columns, conditions) => selectMembers(columns, teamId, conditions),
       conditionsOf: (q) => memberConditions(input, readSearch(q), member),
     }),

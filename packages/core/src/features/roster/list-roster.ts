@@ -17,7 +17,7 @@ import { defineCursor, matchRank, rankedPosition, selectRankedPage } from '../..
 import { db } from '../../platform/runtime';
 import { closestSearch, nearSpellings } from '../../platform/search';
 import { type Viewer, recordJson } from './record-privacy';
-import { readRosterSearch, recordCost, searchedRecords } from './record-search';
+import { readRosterSearch, recordCost, recordText, searchedRecords } from './record-search';
 import { RANK, filterConditions } from './record-sql';
 import { switchedOff } from './roster-access';
 import { fingerprintOf } from './selection';
@@ -75,11 +75,10 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
 };
 
 export const readRosterPage = async (viewer: Viewer, input: ListInput): Promise<RosterPage> => {
-  const table = searchedRecords(viewer);
   const page = await closestSearch({
     q: input.q,
     terms: readRosterSearch(input.q),
-    table,
+    table: searchedRecords(viewer),
     select: (columns, conditions) =>
       selectRecords(columns, viewer, [...filterConditions(input, viewer, []), ...conditions]),
     readPage: (terms) => readPage(viewer, input, terms),
@@ -88,7 +87,7 @@ export const readRosterPage = async (viewer: Viewer, input: ListInput): Promise<
   if (input.cursor || (page.total > 0 && page.search.dropped.length === 0))
     return { ...page, spellings: [] };
   const spellings = await nearSpellings(input.q, {
-    text: table.text,
+    text: recordText(viewer),
     select: (columns, conditions) => selectRecords(columns, viewer, conditions),
     conditionsOf: (q) => filterConditions({ ...input, q }, viewer),
   });

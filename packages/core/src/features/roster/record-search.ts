@@ -18,7 +18,7 @@ import {
   toSearchText,
 } from '@alumni/domain/search';
 
-import { type Searched, searchCost } from '../../platform/search';
+import { type Searched, holdsText, searchCost } from '../../platform/search';
 import { isMentoring, readSearch } from '../members';
 import { placeIdsWithin } from '../places';
 import { type Viewer, hidesPlaces } from './record-privacy';
@@ -112,18 +112,23 @@ const meets = (fact: SearchFact, viewer: Viewer): Prisma.Sql => {
   }
 };
 
-/** Record `r`, to this viewer's search. */
+/** All the words of record `r` that this viewer may search. */
+export const recordText = ({ teamId, isAdmin }: Viewer) => Prisma.sql`(r.search_text
+  || CASE WHEN ${hidesPlaces(teamId)} THEN '' ELSE r.place_text END
+  ${isAdmin ? Prisma.sql`|| r.private_text` : Prisma.empty})`;
+
+/** Record `r`, to this viewer's search. Every record is tested, so its texts are not joined first. */
 export const searchedRecords = (viewer: Viewer): Searched => ({
-  text: Prisma.sql`(r.search_text
-    || CASE WHEN ${hidesPlaces(viewer.teamId)} THEN '' ELSE r.place_text END
-    ${viewer.isAdmin ? Prisma.sql`|| r.private_text` : Prisma.empty})`,
+  holds: (text) => Prisma.sql`(${holdsText(Prisma.sql`r.search_text`, text)}
+    OR (${holdsText(Prisma.sql`r.place_text`, text)} AND NOT ${hidesPlaces(viewer.teamId)})
+    ${viewer.isAdmin ? Prisma.sql`OR ${holdsText(Prisma.sql`r.private_text`, text)}` : Prisma.empty})`,
   tags: Prisma.sql`r.search_tags`,
   meets: (fact) => meets(fact, viewer),
 });
 
-/** How well record `r` matches. Its text is put together once, and not for each way of matching. */
+/** How well record `r` matches. Its texts are joined once, for all the ways of matching. */
 export const recordCost = (terms: SearchTerm[], viewer: Viewer) => {
-  const table = searchedRecords(viewer);
-  return Prisma.sql`(SELECT ${searchCost(terms, { ...table, text: Prisma.sql`whole.text` })}
-    FROM (SELECT ${table.text} AS text OFFSET 0) whole)`;
+  const holds = (text: string) => holdsText(Prisma.sql`whole.text`, text);
+  return Prisma.sql`(SELECT ${searchCost(terms, { ...searchedRecords(viewer), holds })}
+    FROM (SELECT ${recordText(viewer)} AS text OFFSET 0) whole)`;
 };

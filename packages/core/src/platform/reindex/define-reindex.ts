@@ -2,7 +2,7 @@ import { Prisma } from '@alumni/db';
 import type { TeamPart } from '@alumni/domain/workspace';
 
 import { transact } from '../changes';
-import type { Transaction } from '../runtime';
+import { type Transaction, log } from '../runtime';
 
 const ROWS_AT_ONCE = 500;
 const BEFORE_EVERY_ID = '00000000-0000-0000-0000-000000000000';
@@ -32,6 +32,8 @@ const rewriteNextRows = ({ table, version, part, rewrite }: ReindexDefinition) =
       SELECT id, team_id AS "teamId" FROM ${Prisma.raw(table)} WHERE id > ${progress.lastId}::uuid
       ORDER BY id LIMIT ${ROWS_AT_ONCE} FOR NO KEY UPDATE`;
     const ids = rows.map(({ id }) => id);
+    if (ids.length > 0 && progress.lastId === BEFORE_EVERY_ID)
+      log.info({ table }, 'Rewriting search text for this release');
     if (ids.length > 0) await rewrite(tx, ids);
     for (const teamId of new Set(rows.map((row) => row.teamId))) changes.toTeam(teamId, part);
     await tx.reindex.update({ where: { tableName: table }, data: { lastId: ids.at(-1) ?? null } });

@@ -3,17 +3,17 @@ import { type SearchFact, type SearchTerm, TIER_MARKS } from '@alumni/domain/sea
 
 /** What a search needs to know of a table. */
 export interface Searched {
-  /** Its `toSearchText` column. */
-  text: Prisma.Sql;
+  /** Whether a row's `toSearchText` holds this text. */
+  holds: (text: string) => Prisma.Sql;
   tags: Prisma.Sql;
   meets: (fact: SearchFact) => Prisma.Sql;
   /** Whether a row that is "near" a place only grew up there. */
   isOnlyFromThere?: Prisma.Sql;
 }
 
-/** % and _ are text like any other. */
+/** `strpos` has no wildcards, so % and _ are text like any other. */
 export const holdsText = (column: Prisma.Sql, text: string) =>
-  Prisma.sql`${column} LIKE ${`%${text.replace(/[\\%_]/g, '\\$&')}%`}`;
+  Prisma.sql`strpos(${column}, ${text}) > 0`;
 
 const { name, nickname, main, lesser, rest } = TIER_MARKS;
 
@@ -21,6 +21,8 @@ type Way = [cost: number, before: string, after: string];
 
 /** The ways to match, by the marks around the word. The cheapest ranks first. */
 const AS_NAME: Way[] = [[0, name, name]];
+/** One letter is in nearly every profile, and is only worth ranking as an initial. */
+const AS_INITIAL: Way[] = [...AS_NAME, [5, name, '']];
 const AS_WORD: Way[] = [
   ...AS_NAME,
   [1, nickname, nickname],
@@ -50,13 +52,13 @@ const anyOf = (tests: Prisma.Sql[]) =>
 
 const hasTag = (tags: string[], table: Searched) => Prisma.sql`${table.tags} && ${tags}::text[]`;
 
-const tryWays = (ways: Way[], word: string, { text }: Searched) =>
-  ways.map(([cost, before, after]) => ({ cost, test: holdsText(text, before + word + after) }));
+const tryWays = (ways: Way[], word: string, { holds }: Searched) =>
+  ways.map(([cost, before, after]) => ({ cost, test: holds(before + word + after) }));
 
 const spellingCondition = (words: string[], { within }: SearchTerm, table: Searched) =>
   Prisma.join(
     words.map((word) => {
-      const anywhere = holdsText(table.text, word);
+      const anywhere = table.holds(word);
       if (within === 'text') return anywhere;
       // The first test rules out most rows at once.
       return Prisma.sql`${anywhere} AND ${anyOf(tryWays(WAYS[within], word, table).map(({ test }) => test))}`;
@@ -68,7 +70,7 @@ export const termCondition = (term: SearchTerm, table: Searched): Prisma.Sql => 
   const tags = [...term.tags, ...term.lesserTags];
   return anyOf([
     ...(term.fact ? [table.meets(term.fact)] : []),
-    ...(term.concept ? [holdsText(table.text, term.concept.word)] : []),
+    ...(term.concept ? [table.holds(term.concept.word)] : []),
     ...term.spellings.map((words) => spellingCondition(words, term, table)),
     ...(tags.length > 0 ? [hasTag(tags, table)] : []),
   ]);
@@ -88,8 +90,9 @@ const termCost = (term: SearchTerm, table: Searched) => {
   }
   // The words of "medical school" may lie far apart, so a phrase is ranked by its concept alone.
   const [word] = concept && term.at.length > 1 ? [] : (term.spellings[0] ?? []);
+  const ways = word?.length === 1 ? AS_INITIAL : WAYS[term.within];
   const tests = [
-    ...(word ? tryWays(WAYS[isFiller ? 'name' : term.within], word, table) : []),
+    ...(word ? tryWays(isFiller ? AS_NAME : ways, word, table) : []),
     ...(concept ? tryWays(concept.isPlace ? AS_PLACE : AS_DISCIPLINE, concept.word, table) : []),
     ...(tags.length > 0 ? [{ cost: COSTS.tag, test: hasTag(tags, table) }] : []),
     ...(lesserTags.length > 0 ? [{ cost: COSTS.lesserTag, test: hasTag(lesserTags, table) }] : []),

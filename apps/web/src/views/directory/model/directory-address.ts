@@ -29,12 +29,16 @@ const sortOf = (address: DirectoryAddress): MemberSort => {
   return sorts.find((sort) => sort === address.sort) ?? sorts[0] ?? 'newest';
 };
 
-/** Typing on keeps the tab and the order. A new search opens on its best match, unless filters hold a tab. */
+/**
+ * A new search opens on its best match, unless filters hold the tab. Typing on keeps a chosen tab
+ * and order, and clearing the box leaves the `openTab` open.
+ */
 export const withSearch = (
   address: DirectoryAddress,
   q: string,
-  hasFilters: boolean,
+  { openTab, hasFilters }: { openTab: MemberType; hasFilters: boolean },
 ): Partial<DirectoryAddress> => {
+  if (q === '') return { q, type: openTab };
   const isSameSearch = address.q !== '' && (q.startsWith(address.q) || address.q.startsWith(q));
   return isSameSearch || hasFilters ? { q } : { q, type: null, sort: null };
 };

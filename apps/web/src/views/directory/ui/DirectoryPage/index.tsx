@@ -74,9 +74,15 @@ export const DirectoryPage = () => {
           className="flex-1 [&_input]:border-2 [&_input]:text-base [&_input]:text-ellipsis wide:[&_input]:min-h-12"
           // One step of history for a whole search, not one for each letter.
           onChange={(q) =>
-            void setAddress(withSearch(address, q, activeFilters(filter).length > 0), {
-              history: q && address.q ? 'replace' : 'push',
-            })
+            void setAddress(
+              withSearch(address, q, {
+                openTab: type,
+                hasFilters: activeFilters(filter).length > 0,
+              }),
+              {
+                history: q && address.q ? 'replace' : 'push',
+              },
+            )
           }
         />
         <FilterSheet activeCount={chips.length} doneLabel={`Show ${found}`}>

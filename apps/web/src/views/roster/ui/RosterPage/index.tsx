@@ -87,7 +87,7 @@ const Roster = () => {
         />
         <Select
           aria-label="Sort by class year"
-          className="w-32"
+          className="w-36"
           {...sortChoices(SORTS, filter)}
           onChange={(sort) => setFilter({ sort })}
         />
