@@ -36,7 +36,7 @@ export const cases = {
   [`GET ${ROSTER}/claim`]: { allowed: 'member' },
   [`POST ${ROSTER}/claim`]: {
     allowed: 'member',
-    request: async ({ team, caller }) => {
+    request: async ({ team }, caller) => {
       const me =
         caller?.id &&
         (await db().membership.findFirst({ where: { teamId: team.id, userId: caller.id } }));
