@@ -60,7 +60,7 @@ export const startWriteStream = ({ urls, origin, team, partner, newcomers }) => 
     imports: async (index) => {
       const file = rosterFile(`Edition ${index}`);
       const { checksum } = await inTeam('/roster/preview', file);
-      await inTeam(`/roster/import?checksum=${checksum}`, file);
+      await inTeam(`/roster/import?checksum=${checksum}&mode=replace`, file);
       return `Edition ${index}`;
     },
   };

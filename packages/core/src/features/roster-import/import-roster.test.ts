@@ -7,6 +7,7 @@ import { ROSTER_LIMITS, WHOLE_ROSTER } from '@alumni/domain/roster';
 import { getLastImport, importRoster, showImportedRoster, undoImport } from '.';
 import { transact } from '../../platform/changes';
 import { db } from '../../platform/runtime';
+import { leaveTeam } from '../departures';
 import {
   addRosterRecord,
   exportRoster,
@@ -14,8 +15,13 @@ import {
   getRosterTemplate,
   insertRecords,
   listRosterSnapshots,
+  lockRoster,
+  readAllEntries,
   undoMatch,
 } from '../roster';
+import { applyPlan } from './apply-plan';
+import { readRosterFile } from './file/read-roster-file';
+import { planImport } from './plan-import';
 
 const REPLACE = { mode: 'replace' };
 const OLD = 'Name,Class Year\nAda Wrenfield,2001\n';
@@ -217,6 +223,24 @@ it('lists who would go, Joined first, and removes nobody that it did not list', 
     run(importRoster, { file: csvFile('Name\nBo Ek'), checksum, effect, ...REPLACE }),
   ).rejects.toThrow('roster has changed');
   expect(await names()).toHaveLength(3);
+});
+
+it('lets a member leave while it writes all the records but members’ own', async () => {
+  const ada = await addMember(team, { firstName: 'Ada', lastName: 'Wrenfield', classYear: '2001' });
+  const file = await readRosterFile(
+    Buffer.from('Name,Class,Major\nAda Wrenfield,01,Art\nBo Ek,99,'),
+  );
+  await transact(async (work) => {
+    await lockRoster(work.tx, team.id);
+    const stored = await readAllEntries(work.tx, team.id, WHOLE_ROSTER);
+    const holdTeam = () => leaveTeam(ada, { teamId: team.id });
+    await applyPlan(
+      { ...work, teamId: team.id, holdTeam },
+      await planImport(file, stored, 'merge'),
+      stored,
+    );
+  });
+  expect(await rosterOf(team)).toMatchObject([{ major: 'Art', memberId: null }, { name: 'Bo Ek' }]);
 });
 
 describe('undoing', () => {
