@@ -184,6 +184,7 @@ describe('adding and updating', () => {
     ['namesakes with their jerseys', 'Al Ek,1998,,,7\nAl Ek,1998,,,8', 'Al Ek,1998,a@x.test,,8', 1],
     ['namesakes alone', 'Al Ek,1998,,,7\nAl Ek,1998,,,8', 'Al Ek,1998,a@x.test,,', 0],
     ['twins at one address', 'Ann Ek,1998,ek@x.test,,', 'Bea Ek,1998,ek@x.test,,', 0],
+    ['classmates with like names', 'Al Walker,1998,,,', 'Al Walter,1998,,,', 0],
     ['twins with like names', 'Mario Ek,1998,,,', 'Maria Ek,1998,,,', 0],
     ['a father at his son’s address', 'Al Ek,1961,ek@x.test,,', 'Al Ek,1991,ek@x.test,,', 0],
   ])('tells who is who, given %s', async (_, before, after, changed) => {

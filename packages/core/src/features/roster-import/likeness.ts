@@ -51,9 +51,9 @@ const samePast = (a: Likeness, b: Likeness) =>
     ({ field, isSame }) => isSame || field === 'email' || field === 'phone',
   );
 
+/** Teammates have positions and seasons in common anyway. */
 const shareDetail = (a: Likeness, b: Likeness) =>
-  compareDetails(a, b).some(({ field, isSame }) => isSame && field !== 'position') ||
-  (a.entry.seasons !== null && a.entry.seasons === b.entry.seasons);
+  compareDetails(a, b).some(({ field, isSame }) => isSame && field !== 'position');
 
 const isSlip = (a: string, b: string) => distanceOf(a, b).steps <= (a.length > 5 ? 2 : 1);
 
@@ -137,13 +137,13 @@ export const SIGNS: Sign[] = [
       year && entry.jerseyNumber ? [`${year} ${entry.jerseyNumber} ${names[0]?.last}`] : [],
     fits: (a, b) => firstNamesAgree(a, b) && nothingDiffers(a, b),
   },
-  // A misspelt surname.
+  // A misspelt surname. Short ones, such as Hall and Hill, are too often two names.
   {
     keysOf: ({ year, names }) => (year ? [`${year} ${names[0]?.first}`] : []),
     fits: (a, b) =>
       nothingDiffers(a, b) &&
       shareDetail(a, b) &&
-      compareNames((x, y) => /^\D+$/.test(x.last) && isSlip(x.last, y.last))(a, b),
+      compareNames((x, y) => /^\D{5,}$/.test(x.last) && isSlip(x.last, y.last))(a, b),
   },
   // A year that is missing, corrected, or only a last season.
   {
@@ -152,7 +152,11 @@ export const SIGNS: Sign[] = [
       if (!haveSameName(a, b) || !nothingDiffers(a, b)) return false;
       const apart = yearsApart(a, b);
       const isLastSeason = !a.entry.classYear !== !b.entry.classYear;
-      return apart === null || (apart < LONGEST_CAREER && (isLastSeason || shareDetail(a, b)));
+      const hasSameSeasons = a.entry.seasons !== null && a.entry.seasons === b.entry.seasons;
+      return (
+        apart === null ||
+        (apart < LONGEST_CAREER && (isLastSeason || hasSameSeasons || shareDetail(a, b)))
+      );
     },
   },
 ];

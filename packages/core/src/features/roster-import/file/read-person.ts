@@ -78,8 +78,9 @@ export const isNobody = (row: RowReader, { name }: Person): boolean => {
   )
     return true;
 
-  if (!SUMMARY.test(name || first) && !(filled.length === 1 && TITLE.test(name || first)))
-    return false;
+  const standsOut =
+    filled.length === 1 && (row.table.isList || row.table.layout.columns.length > 1);
+  if (!SUMMARY.test(name || first) && !(standsOut && TITLE.test(name || first))) return false;
   row.findings.length = 0;
   row.doubt(
     `${quoted(name || first)} does not look like a person, and was left out.`,
