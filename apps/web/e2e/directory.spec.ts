@@ -70,7 +70,7 @@ for (const viewport of ['desktop', 'phone'] as const) {
 
     await page.getByLabel(SEARCH).fill('#12');
     await expect(names(page)).toHaveText(["Priya Vale '12", "José Vale '98"]);
-    if (viewport === 'phone') await press(page, 'Filters');
+    if (viewport === 'phone') await page.getByRole('button', { name: /^Filters/ }).click();
     await page.getByRole('checkbox', { name: 'Played with me' }).check();
     if (viewport === 'phone') await press(page, 'Show 1 person');
     await expect(names(page)).toHaveText(["José Vale '98"]);

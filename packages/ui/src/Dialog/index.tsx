@@ -76,7 +76,7 @@ const Panel = ({
         {children}
       </div>
       {footer && (
-        <DialogActions className="sticky bottom-0 z-10 shrink-0 border-t border-ink/15 bg-page px-5 py-3 sm:px-6 short:static">
+        <DialogActions className="sticky bottom-0 z-10 shrink-0 border-t border-ink/15 bg-page px-5 py-3 sm:px-6 short:py-1.5">
           {footer}
         </DialogActions>
       )}

@@ -19,7 +19,7 @@ import { useNearCircle } from '../../model/useNearCircle';
 import { useStreetTiles } from '../../model/useStreetTiles';
 import { EventPins } from '../EventPins';
 import { MapControls } from '../MapControls';
-import { MemberMarker, markerSize } from '../MemberMarker';
+import { MemberMarker, markerSize, tagBox } from '../MemberMarker';
 import { Pin } from '../Pin';
 import { PlaceNames } from '../PlaceNames';
 
@@ -88,7 +88,8 @@ export const MapLayers = ({ scene, places, events, selected, ...props }: MapLaye
           scene={scene}
           names={atlas.data.names}
           markers={markers}
-          stars={stars.map(({ box }) => box)}
+          eventPoints={stars.map(({ x, y }) => ({ x, y, width: 4, height: 4 }))}
+          obstacles={[...stars.map(({ box }) => box), ...markers.flatMap(tagBox)]}
         />
       )}
       {memberClusters.map((cluster) => {

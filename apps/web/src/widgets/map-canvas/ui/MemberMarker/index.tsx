@@ -11,6 +11,7 @@ import { cn } from '@alumni/ui';
 
 import { MapSymbol } from '@/entities/map';
 
+import type { Box } from '../../lib/boxes';
 import type { Cluster } from '../../lib/clusters';
 
 interface MemberMarkerProps {
@@ -27,6 +28,18 @@ export const markerSize = (places: MemberMarkerProps['places']) =>
   (places.length === 1 && typesIn(places[0].counts).length === 1)
     ? { width: 26, height: 26 }
     : { width: 40, height: 36 };
+
+/** The room taken by the tag on a marker's corner, if it has one. */
+export const tagBox = ({
+  places,
+  x,
+  y,
+  width,
+  height,
+}: Box & Pick<MemberMarkerProps, 'places'>): Box[] =>
+  headcount(places[0].counts) > 0 && countNotJoined(places) > 0
+    ? [{ x: x + width / 2 + 4, y: y - height / 2, width: 24, height: 16 }]
+    : [];
 
 /**
  * One kind of member in one place takes that kind's shape. Anything else is a card with a bar of

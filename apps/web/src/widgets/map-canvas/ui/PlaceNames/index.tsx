@@ -3,7 +3,8 @@ import { Fragment } from 'react';
 import {
   type Atlas,
   type AtlasName,
-  type MapPlace,
+  type PinnedPlace,
+  headcount,
   isInFrame,
   nearestCopy,
 } from '@alumni/domain/map';
@@ -19,14 +20,25 @@ interface PlaceNamesProps {
   scene: Scene;
   names: Atlas['names'];
   /** Largest first, which is the order in which they get room for a caption. */
-  markers: (Box & { places: [MapPlace, ...MapPlace[]] })[];
-  stars: Box[];
+  markers: (Box & { places: [PinnedPlace, ...PinnedPlace[]] })[];
+  /** The points that events' stars stand on. No town's name may seem to be theirs. */
+  eventPoints: Box[];
+  obstacles: Box[];
 }
 
-const townOf = ({ label }: MapPlace) => label.replace(/( \(.*\))?,.*/, '');
+const townOf = ({ label }: PinnedPlace) => label.replace(/( \(.*\))?,.*/, '');
+
+const peopleAt = ({ counts, notJoined }: PinnedPlace) => headcount(counts) + notJoined;
+
+/** A marker for several places is named only if most of its people are in one of them. */
+const captionOf = ([first, ...others]: [PinnedPlace, ...PinnedPlace[]]) => {
+  if (others.length === 0) return townOf(first);
+  const elsewhere = others.reduce((sum, place) => sum + peopleAt(place), 0);
+  return peopleAt(first) > elsewhere ? `${townOf(first)} & nearby` : null;
+};
 
 /** Names cities, states and countries wherever the markers leave room. Street tiles cover them. */
-export const PlaceNames = ({ scene, names, markers, stars }: PlaceNamesProps) => {
+export const PlaceNames = ({ scene, names, markers, eventPoints, obstacles }: PlaceNamesProps) => {
   const { frame, zoom, map, view, pixelOf } = scene;
   const inView = (list: AtlasName[], kind: Name['kind']) =>
     list
@@ -37,10 +49,9 @@ export const PlaceNames = ({ scene, names, markers, stars }: PlaceNamesProps) =>
         ...pixelOf({ lat, long: nearestCopy(long, (frame.west + frame.east) / 2) }),
       }));
 
-  const captions = markers.map((marker): Name => {
-    const [first, ...others] = marker.places;
-    const text = townOf(first) + (others.length > 0 ? ` +${others.length}` : '');
-    return { text, kind: 'city', x: marker.x, y: marker.y, marker };
+  const captions = markers.flatMap((marker): Name | never[] => {
+    const text = captionOf(marker.places);
+    return text ? { text, kind: 'city', x: marker.x, y: marker.y, marker } : [];
   });
   const towns = new Set(markers.map(({ places }) => townOf(places[0])));
   const wanted = [
@@ -57,21 +68,23 @@ export const PlaceNames = ({ scene, names, markers, stars }: PlaceNamesProps) =>
   return (
     <Pin map={map} {...corner} pane={PANES.names}>
       <div aria-hidden className="leaflet-zoom-hide *:absolute *:-translate-1/2">
-        {layOutNames(wanted, { view, markers, obstacles: stars }).map((name) => (
-          <Fragment key={`${name.text} ${name.x}`}>
-            {name.hasDot && <span style={at(name)} className="size-1 bg-subtle" />}
-            <span
-              data-name={name.text}
-              style={at(name.box)}
-              className={cn(
-                'whitespace-nowrap [-webkit-text-stroke:3px_var(--color-page)] [paint-order:stroke] before:content-[attr(data-name)]',
-                name.kind === 'city'
-                  ? ['text-[0.6875rem]', name.hasDot ? 'font-medium text-subtle' : 'font-bold']
-                  : 'font-mono text-[0.625rem] tracking-widest text-subtle uppercase',
-              )}
-            />
-          </Fragment>
-        ))}
+        {layOutNames(wanted, { view, markers: [...markers, ...eventPoints], obstacles }).map(
+          (name) => (
+            <Fragment key={`${name.text} ${name.x}`}>
+              {name.hasDot && <span style={at(name)} className="size-1 bg-subtle" />}
+              <span
+                data-name={name.text}
+                style={at(name.box)}
+                className={cn(
+                  'whitespace-nowrap [-webkit-text-stroke:3px_var(--color-page)] [paint-order:stroke] before:content-[attr(data-name)]',
+                  name.kind === 'city'
+                    ? ['text-[0.6875rem]', name.hasDot ? 'font-medium text-subtle' : 'font-bold']
+                    : 'font-mono text-[0.625rem] tracking-widest text-subtle uppercase',
+                )}
+              />
+            </Fragment>
+          ),
+        )}
       </div>
     </Pin>
   );

@@ -14,6 +14,8 @@ interface CardPortraitProps {
 }
 
 const BACKDROPS = { student: 'bg-student', alumni: 'bg-alumni', coach: 'bg-coach' };
+/** Behind a kit in the team's colour, which may be the very colour of its wearer's type. */
+const PALE_BACKDROPS = { student: 'bg-student/30', alumni: 'bg-alumni/30', coach: 'bg-coach/30' };
 const PLAIN_KIT = '#fcfcfc';
 
 const initialsOf = ({ firstName, lastName }: CardPortraitProps['member']) =>
@@ -29,8 +31,8 @@ export const CardPortrait = ({ member, jersey, className }: CardPortraitProps) =
     <div
       aria-hidden
       className={cn(
-        'relative overflow-hidden bg-[repeating-conic-gradient(at_50%_62%,#fff2_0_10deg,#0000_0_20deg)]',
-        BACKDROPS[member.type],
+        'relative overflow-hidden bg-[repeating-conic-gradient(at_50%_62%,#fff3_0_10deg,#0000_0_20deg)]',
+        (team.color ? PALE_BACKDROPS : BACKDROPS)[member.type],
         className,
       )}
     >
@@ -40,7 +42,7 @@ export const CardPortrait = ({ member, jersey, className }: CardPortraitProps) =
         className="absolute bottom-0 left-[4%] h-[92%] w-[92%] overflow-visible"
       >
         <path d={shape} transform="translate(2.5 2.5)" />
-        <path d={shape} fill={fill} stroke={text} strokeWidth={1.2} />
+        <path d={shape} fill={fill} stroke="#000" strokeWidth={1.2} />
         <path d={trim} fill="none" stroke={text} strokeWidth={1.2} />
         <g textAnchor="middle" fill={text} fontWeight={900} transform={lettering}>
           <text x={50} y={jersey ? 37 : 56} fontSize={jersey ? 12 : 24}>

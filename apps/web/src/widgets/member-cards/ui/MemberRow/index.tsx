@@ -17,7 +17,7 @@ const Row = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) => {
     <li className="relative flex items-center gap-3 py-1.5 pr-1 pl-2 wrap-anywhere hover:bg-muted">
       <CardPortrait
         member={member}
-        jersey={member.photoId ? undefined : face.jersey}
+
         className="size-12 shrink-0 border"
       />
       <div className="min-w-0 flex-1">
