@@ -1,7 +1,9 @@
 import { signIn } from '@alumni/core/accounts';
+import { blockMember } from '@alumni/core/blocks';
 import { seedDemo } from '@alumni/core/demo';
 import { sendMessage } from '@alumni/core/inbox';
 import { db } from '@alumni/core/platform/runtime';
+import { fileReport } from '@alumni/core/reports';
 
 import { mailedSignUpCode, startEmailChange, startSignUp } from './accounts';
 import { addClaim } from './claims';
@@ -34,6 +36,8 @@ export const fillEveryTable = async () => {
     { ...coach, retryKey: 'a-message-sent-once' },
     { teamId: team.id, chatId: memberId, content: AWKWARD_TEXT },
   );
+  await blockMember(coach, { teamId: team.id, memberId });
+  await fileReport(coach, { teamId: team.id, memberId, reason: AWKWARD_TEXT });
   await addClaim(team);
   await askToJoin(team);
   await startSignUp({ email: 'newcomer@example.test' });

@@ -146,6 +146,18 @@ test('a chat on a bad line keeps its order, and reads only what was seen', async
   await cue.click();
   await expect.poll(unread).toBe(0);
 
+  await button(page, 'Report').click();
+  await page.getByLabel('What happened').fill('Too many lines.');
+  await page.getByRole('checkbox', { name: 'Line 15' }).click();
+  await expectAccessible(page);
+  await button(page, 'Send Report').click();
+  await button(page, 'Block').click();
+  await button(page.getByRole('alertdialog'), 'Block').click();
+  await expect(page.getByText('You have blocked Nell')).toBeVisible();
+  expect(await db().report.findMany({ where: { teamId: team.id } })).toMatchObject([
+    { messages: [{ content: 'Line 15' }] },
+  ]);
+
   await leaveTeam(nell, { teamId: team.id });
   await expect(page.getByText('This person has left the team')).toBeVisible();
 });

@@ -28,6 +28,10 @@ model User {
   loggedMentions TeamLogEntry[]   @relation("subject")
   feedback       Feedback[]
 
+  blockedBy    Block[]
+  reportsFiled Report[] @relation("reporter")
+  reportsAbout Report[] @relation("reported")
+
   @@map("users")
 }
 

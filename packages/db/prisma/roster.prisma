@@ -20,15 +20,15 @@ model RosterRecord {
   stillAlive     Boolean  @default(true) @map("still_alive")
   isJoined       Boolean  @default(false) @map("is_joined")
   membershipId   String?  @map("membership_id") @db.Uuid
-  formerName String? @map("former_name")
-  phone String?
-  notes String?
-  secondRecordOf String? @map("second_record_of") @db.Uuid
-  wasLinked Boolean @default(false) @map("was_linked")
-  likelyPlaceId Int? @map("likely_place_id")
-  formerMatchKey String? @map("former_match_key")
-  placeText String @default("") @map("place_text")
-  privateText String @default("") @map("private_text")
+  formerName     String?  @map("former_name")
+  phone          String?
+  notes          String?
+  secondRecordOf String?  @map("second_record_of") @db.Uuid
+  wasLinked      Boolean  @default(false) @map("was_linked")
+  likelyPlaceId  Int?     @map("likely_place_id")
+  formerMatchKey String?  @map("former_match_key")
+  placeText      String   @default("") @map("place_text")
+  privateText    String   @default("") @map("private_text")
   shownYear      Int?     @map("shown_year")
   sortName       String   @map("sort_name")
   matchKey       String?  @map("match_key")

@@ -35,7 +35,7 @@ model Team {
   inviteToken      String   @unique @map("invite_token")
   requiresApproval Boolean  @default(false) @map("requires_approval")
   historicalView   Boolean  @default(false) @map("historical_view")
-  lastSaveId String? @map("last_save_id")
+  lastSaveId       String?  @map("last_save_id")
   revision         Int      @default(0)
   createdBy        String?  @map("created_by") @db.Uuid
   createdAt        DateTime @default(now()) @map("created_at") @db.Timestamptz
@@ -47,6 +47,8 @@ model Team {
   joinRequests JoinRequest[]
   origin       TeamOrigin?
   claims       OwnershipClaim[]
+
+  reports Report[]
 
   @@map("teams")
 }

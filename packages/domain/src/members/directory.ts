@@ -55,6 +55,8 @@ export interface MemberProfile extends Omit<MemberCard, keyof ShownAnswers>, Sho
   inCommon: string[];
   /** Ways for the member asking to open a chat with this one. */
   starters: string[];
+  /** By the member asking. */
+  isBlocked: boolean;
 }
 
 export interface FacetChoice {

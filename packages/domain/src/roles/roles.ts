@@ -27,4 +27,5 @@ export interface RemovedPerson {
 export interface Waiting {
   joinRequests: number;
   claims: number;
+  reports: number;
 }

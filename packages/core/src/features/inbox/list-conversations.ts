@@ -26,7 +26,8 @@ export const listConversations = defineRead({
           AND thread_id = c.thread_id) AS "isUnread",
         ${isoTime(Prisma.sql`c.last_message_at`)} AS "lastMessageAt"
       FROM conversations c, LATERAL (
-        SELECT id, content, sender_id FROM messages WHERE thread_id = c.thread_id ORDER BY id DESC LIMIT 1) latest
+        SELECT id, content, sender_id FROM messages 
+        WHERE thread_id = c.thread_id AND c.member_id IN (sender_id, recipient_id) ORDER BY id DESC LIMIT 1) latest
       WHERE c.team_id = ${teamId} AND c.member_id = ${member.id} AND NOT c.hidden
         AND ${olderThan(Prisma.sql`c.last_message_at, ${chatId}`, input.cursor)}
       ORDER BY c.last_message_at DESC, ${chatId} DESC LIMIT ${PAGE_SIZE + 1}`;

@@ -6,6 +6,7 @@ import { messageSchema } from '@alumni/domain/inbox';
 import { defineLimit } from '../../platform/limits';
 import { defineWrite } from '../../platform/operation';
 import { MINUTE } from '../../platform/time';
+import { hasBlocked } from '../blocks';
 import { scheduleMessageMail } from '../notifications';
 import { chatInput, noSuchChat } from './chats';
 import { storeMessage } from './store-message';
@@ -40,10 +41,18 @@ export const sendMessage = defineWrite({
       }));
     if (earlier) return earlier;
 
+    if (await hasBlocked(tx, { id: member.id }, partner.id))
+      throw new AppError('forbidden', 'You have blocked this person. Unblock them to write.');
+
     const pair = { senderId: member.id, recipientId: partner.id };
-    const message = await storeMessage(tx, { teamId, content, sendKey, ...pair });
+    // To its sender, a message that is blocked looks like any other.
+    const isWithheld = await hasBlocked(tx, { id: partner.id }, member.id);
+    const message = await storeMessage(tx, { teamId, content, sendKey, isWithheld, ...pair });
+    changes.toInboxes(member.id);
+    if (isWithheld) return message;
+
     await scheduleMessageMail(tx, pair);
-    changes.toInboxes(member.id, partner.id);
+    changes.toInboxes(partner.id);
     return message;
   },
 });

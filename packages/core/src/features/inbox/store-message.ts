@@ -7,6 +7,8 @@ interface NewMessage {
   recipientId: string;
   content: string;
   sendKey?: string;
+  /** It is stored for its sender alone. */
+  isWithheld?: boolean;
   createdAt?: Date;
   readAt?: Date;
 }
@@ -14,7 +16,7 @@ interface NewMessage {
 /** Adds a message, and starts or brings back both sides of its conversation. */
 export const storeMessage = async (
   tx: Transaction,
-  { createdAt = new Date(), ...message }: NewMessage,
+  { createdAt = new Date(), isWithheld = false, ...message }: NewMessage,
 ) => {
   const { teamId, senderId, recipientId } = message;
   const threadId = threadBetween(senderId, recipientId);
@@ -24,8 +26,12 @@ export const storeMessage = async (
     SELECT ${teamId}::uuid, ${threadId}::uuid, member_id, partner_id, ${createdAt}::timestamptz
     FROM (VALUES (${senderId}::uuid, ${recipientId}::uuid), (${recipientId}::uuid, ${senderId}::uuid))
       AS sides (member_id, partner_id)
+    WHERE member_id = ${senderId}::uuid OR NOT ${isWithheld}
     ORDER BY member_id
     ON CONFLICT (member_id, partner_id)
       DO UPDATE SET hidden = false, last_message_at = excluded.last_message_at`;
-  return tx.message.create({ data: { ...message, threadId, createdAt }, select: { id: true } });
+  return tx.message.create({
+    data: { ...message, threadId, createdAt, recipientId: isWithheld ? null : recipientId },
+    select: { id: true },
+  });
 };

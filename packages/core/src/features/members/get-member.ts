@@ -6,9 +6,10 @@ import { recordId } from '@alumni/domain/fields';
 import type { MemberProfile } from '@alumni/domain/members';
 import { can } from '@alumni/domain/permissions';
 
-import { defineRead } from '../../platform/operation';
+import { type Member, defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
 import { whatTheyShare } from './in-common';
+import { isBlockedBy } from './is-blocked';
 import { profileSeenBy } from './member-columns';
 
 type ProfileRow = Omit<MemberProfile, 'inCommon' | 'starters'> & { playedYears: number[] };
@@ -19,8 +20,8 @@ const [OWN, FOR_TEAMMATES, FOR_ADMINS] = [
   profileSeenBy('admins'),
 ];
 
-const profileOf = (columns: Prisma.Sql, id: string, teamId: string) => Prisma.sql`
-  SELECT ${columns}, m.played_years AS "playedYears"
+const profileOf = (columns: Prisma.Sql, id: string, { id: viewerId, teamId }: Member) => Prisma.sql`
+  SELECT ${columns}, m.played_years AS "playedYears", ${isBlockedBy(viewerId, Prisma.sql`m.id`)} AS "isBlocked"
   FROM memberships m WHERE m.id = ${id} AND m.team_id = ${teamId}`;
 
 export const getMember = defineRead({
@@ -29,8 +30,8 @@ export const getMember = defineRead({
   run: async ({ input: { memberId }, member }): Promise<MemberProfile> => {
     const isAdmin = can(member, 'members.export');
     const rows = await selectRows<ProfileRow>(
-      Prisma.sql`${profileOf(OWN, member.id, member.teamId)} UNION ALL
-        ${profileOf(isAdmin ? FOR_ADMINS : FOR_TEAMMATES, memberId, member.teamId)} AND m.id <> ${member.id}`,
+      Prisma.sql`${profileOf(OWN, member.id, member)} UNION ALL
+        ${profileOf(isAdmin ? FOR_ADMINS : FOR_TEAMMATES, memberId, member)} AND m.id <> ${member.id}`,
       isAdmin ? 'member-profile-for-admin' : 'member-profile',
     );
     const them = rows.find(({ id }) => id === memberId);

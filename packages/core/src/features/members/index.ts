@@ -13,3 +13,4 @@ export * from './reindex-members';
 export * from './search-columns';
 export * from './suggest-spellings';
 export * from './update-memberships';
+export * from './is-blocked';

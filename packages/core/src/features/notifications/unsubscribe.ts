@@ -12,18 +12,13 @@ const input = z.object({ token: z.string('This unsubscribe link is not complete.
 const readToken = (token: string) => {
   const [named, userId] = unsign('unsubscribe', token)?.split('.') ?? [];
   const topic = NOTIFICATION_TOPICS.find((known) => known === named);
-  if (!topic || !userId)
-    throw new AppError(
-      'not_found',
-      'This unsubscribe link is not valid. You can turn mail off in Settings.',
-    );
-  return { topic, userId };
+  return topic && userId ? { topic, userId } : null;
 };
 
 export const getUnsubscribeTopic = defineRead({
   access: 'anyone',
   input,
-  run: ({ input }) => ({ topic: readToken(input.token).topic }),
+  run: ({ input }) => ({ topic: readToken(input.token)?.topic ?? null }),
 });
 
 /** The token turns off one kind of mail for one account, and can do nothing else. */
@@ -32,7 +27,13 @@ export const unsubscribe = defineWrite({
   access: 'anyone',
   input,
   run: async ({ tx, input }) => {
-    const { topic, userId } = readToken(input.token);
+    const named = readToken(input.token);
+    if (!named)
+      throw new AppError(
+        'not_found',
+        'This unsubscribe link is not valid. You can turn mail off in Settings.',
+      );
+    const { topic, userId } = named;
     await tx.user.updateMany({ where: { id: userId }, data: { [SWITCH_FOR[topic]]: false } });
   },
 });

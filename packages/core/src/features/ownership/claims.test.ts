@@ -48,8 +48,8 @@ describe('a request', () => {
     await requestOwnership(coach, { teamId, note });
 
     expect(await mailOf(owner)).toContain(note);
-    expect(await getWaiting(owner, { teamId })).toEqual({ joinRequests: 0, claims: 1 });
-    expect(await getWaiting(coach, { teamId })).toEqual({ joinRequests: 0, claims: 0 });
+    expect(await getWaiting(owner, { teamId })).toEqual({ joinRequests: 0, claims: 1, reports: 0 });
+    expect(await getWaiting(coach, { teamId })).toEqual({ joinRequests: 0, claims: 0, reports: 0 });
     const [claim] = (await listClaims(owner, { teamId })).items;
     expect(claim).toMatchObject({
       claimant: { email: coach.email, coachRole: 'Head Coach' },

@@ -18,6 +18,7 @@ import {
 import { defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
 import { processWide } from '../../platform/process-wide';
+import { blockedEitherWay } from '../blocks';
 import { readPickFacts } from './read-pick-facts';
 import { teamTraits } from './team-traits';
 
@@ -44,7 +45,7 @@ const scoreInTurns = async (me: Traits, team: Traits[], page: PickPage) => {
 export const listTopPicks = defineRead({
   access: 'team.view',
   input: z.object({ cursor: cursor.field }),
-  run: async ({ member, teamId, input }): Promise<Page<TopPick>> => {
+  run: async ({ account, member, teamId, input }): Promise<Page<TopPick>> => {
     const [facts] = member.type === 'coach' ? [] : await readPickFacts(teamId, [member.id], 'self');
     if (!facts) return { items: [], nextCursor: null };
 
@@ -54,7 +55,13 @@ export const listTopPicks = defineRead({
       score: Infinity,
     };
     const size = input.cursor ? MORE_PER_PAGE : TOP_PICKS_SHOWN;
-    const matches = await scoreInTurns(me, await teamTraits(member), {
+    const [team, blocked] = await Promise.all([
+      teamTraits(member),
+      blockedEitherWay(teamId, member.id, account.id),
+    ]);
+    const candidates =
+      blocked.size > 0 ? team.filter(({ member: { id } }) => !blocked.has(id)) : team;
+    const matches = await scoreInTurns(me, candidates, {
       day,
       below,
       size: size + 1,

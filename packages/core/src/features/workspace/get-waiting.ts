@@ -1,21 +1,22 @@
-import { Prisma } from '@alumni/db';
 import { noInput } from '@alumni/domain/fields';
 import { can } from '@alumni/domain/permissions';
 import type { Waiting } from '@alumni/domain/roles';
 
 import { defineRead } from '../../platform/operation';
-import { selectRows } from '../../platform/runtime';
-
-const countWaiting = (teamId: string) => Prisma.sql`
-  SELECT (SELECT count(*)::int FROM join_requests WHERE team_id = ${teamId}) AS "joinRequests",
-    (SELECT count(*)::int FROM ownership_claims WHERE team_id = ${teamId} AND status = 'pending') AS claims`;
+import { db } from '../../platform/runtime';
+import { countOpenReports } from '../reports';
 
 export const getWaiting = defineRead({
   access: 'members.manage',
   input: noInput,
-  run: async ({ teamId, member }): Promise<Waiting> => {
-    const [counts] = await selectRows<Waiting>(countWaiting(teamId), 'count-waiting');
-    const waiting = counts ?? { joinRequests: 0, claims: 0 };
-    return can(member, 'roles.change') ? waiting : { ...waiting, claims: 0 };
+  run: async ({ teamId, account, member }): Promise<Waiting> => {
+    const [joinRequests, claims, reports] = await Promise.all([
+      db().joinRequest.count({ where: { teamId } }),
+      can(member, 'roles.change')
+        ? db().ownershipClaim.count({ where: { teamId, status: 'pending' } })
+        : 0,
+      countOpenReports(teamId, account.id),
+    ]);
+    return { joinRequests, claims, reports };
   },
 });

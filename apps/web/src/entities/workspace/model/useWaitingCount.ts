@@ -13,5 +13,5 @@ export const useWaitingCount = (): number => {
   const { team, me } = useWorkspace();
   const isAdmin = can(me, 'members.manage');
   const { data } = useQuery({ ...waitingQuery(team.id), enabled: isAdmin, staleTime: Infinity });
-  return isAdmin && data ? data.joinRequests + data.claims : 0;
+  return isAdmin && data ? data.joinRequests + data.claims + data.reports : 0;
 };

@@ -15,6 +15,7 @@ import { RemovedPeople } from '@/widgets/departures';
 import { ClassGraduation } from '@/widgets/graduation';
 import { JoinRequests } from '@/widgets/join-requests';
 import { OwnershipRequests } from '@/widgets/ownership';
+import { TeamReports } from '@/widgets/reports';
 import { RoleBoard } from '@/widgets/roles';
 
 const TABS = [
@@ -40,6 +41,7 @@ export const TeamRolesPage = () => {
       <div className="space-y-8">
         {can(me, 'roles.change') && <OwnershipRequests />}
         <JoinRequests />
+        <TeamReports />
         <RoleBoard />
         <Tabs
           label="Team records"

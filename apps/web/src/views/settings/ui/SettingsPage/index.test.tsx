@@ -11,6 +11,7 @@ const broken = () => refusal('internal', 'An error occurred.');
 
 const open = async (ownedTeams = []) => {
   api.use(
+    http.get('/api/account/blocks', () => HttpResponse.json({ items: [], nextCursor: null })),
     http.get('/api/account', () =>
       HttpResponse.json({ notifications, pendingEmail: null, ownedTeams, hasPassword: true }),
     ),

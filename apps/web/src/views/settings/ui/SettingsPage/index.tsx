@@ -16,6 +16,7 @@ import {
   NotificationsCard,
   PasswordCard,
 } from '@/widgets/account-settings';
+import { BlockedPeople } from '@/widgets/blocks';
 
 interface SettingsPageProps {
   account: Account;
@@ -51,6 +52,7 @@ export const SettingsPage = ({ account: atLoad, isMailPrinted }: SettingsPagePro
               </FactGrid>
             </FramedSection>
             <NotificationsCard notifications={notifications} />
+            <BlockedPeople />
             <NameCard account={account} />
             <EmailCard
               account={account}

@@ -12,6 +12,7 @@ import { Button, Dialog, Notice, Skeleton } from '@alumni/ui';
 import { messagesQuery, useMarkRead, useOutbox } from '@/entities/inbox';
 import { useFastPolling, useWorkspace } from '@/entities/workspace';
 import { Loaded, ShowMore } from '@/shared/ui';
+import { BlockOrReport } from '@/widgets/blocks';
 
 import { useMessageDraft } from '../../model/useMessageDraft';
 import { useNewestInView } from '../../model/useNewestInView';
@@ -33,6 +34,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
     ({ isMine }) => isMine || !hasLeft,
   );
   const { outbox, unsent } = useOutbox(chatId, messages);
+  const isBlocked = query.data?.pages[0]?.isBlocked ?? false;
   const draft = useMessageDraft(chatId);
   const box = useRef<HTMLTextAreaElement>(null);
   const { isNewestInView, showNewest, logProps } = useNewestInView();
@@ -60,6 +62,9 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
       className="h-150"
       bodyClassName="flex min-h-0 flex-col p-0 sm:p-0"
     >
+      {!hasLeft && (
+        <BlockOrReport member={partner} isBlocked={isBlocked} className="border-b border-ink/15" />
+      )}
       {/* Reversed, so that it opens at the newest message and stays there as more arrive. */}
       <div
         {...logProps}
@@ -76,7 +81,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
           {() => (
             <div className="space-y-4">
               <ShowMore query={query} label="Show Earlier Messages" />
-              {messages.length + unsent.length > 0 || hasLeft ? (
+              {messages.length + unsent.length > 0 || hasLeft || isBlocked ? (
                 <MessageList
                   unsent={unsent}
                   outbox={outbox}
@@ -100,7 +105,9 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
             <ArrowDown aria-hidden /> New Message
           </Button>
         )}
-        {hasLeft ? (
+        {isBlocked && !hasLeft ? (
+          <Notice>You have blocked {partner.firstName}, so their messages do not reach you.</Notice>
+        ) : hasLeft ? (
           <>
             <Notice>This person has left the team, and what they wrote went with them.</Notice>
             {draft.text && (

@@ -67,6 +67,7 @@ export const JobPostFormDialog = ({ job, onClose }: { job?: JobPost; onClose: ()
         <Controller
           control={form.control}
           name="workType"
+          rules={{ deps: 'location' }}
           render={({ field }) => (
             <ChoiceGroup {...field} legend="Work type" required options={WORK_TYPE_OPTIONS} />
           )}

@@ -14,6 +14,7 @@ import { useWorkspace } from '@/entities/workspace';
 import { Link, dynamic } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { Loaded } from '@/shared/ui';
+import { BlockOrReport } from '@/widgets/blocks';
 
 import { ProfileSheet } from '../ProfileSheet';
 
@@ -82,6 +83,13 @@ export const MemberProfileDialog = ({ memberId, onClose }: MemberProfileDialogPr
         <Loaded query={query} errorTitle="Error Loading Profile" skeleton={SKELETON}>
           {(profile) => <ProfileSheet member={profile} />}
         </Loaded>
+      )}
+      {member && member.id !== me.id && (
+        <BlockOrReport
+          member={member}
+          isBlocked={member.isBlocked}
+          className="border-t border-ink/15 py-1"
+        />
       )}
       {member && isChatting && (
         <ChatDialog

@@ -1,0 +1,5 @@
+import { settleOperatorReport } from '@alumni/core/reports';
+
+import { serve } from '@/app/_server/serve';
+
+export const POST = serve(settleOperatorReport);

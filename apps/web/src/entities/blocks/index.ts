@@ -1,0 +1,2 @@
+export * from './api/block-queries';
+export * from './model/block-writes';

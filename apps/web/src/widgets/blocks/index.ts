@@ -1,0 +1,2 @@
+export * from './ui/BlockOrReport';
+export * from './ui/BlockedPeople';

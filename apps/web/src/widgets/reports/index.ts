@@ -1,0 +1,2 @@
+export * from './ui/TeamReports';
+export * from './ui/lazy-dialogs';

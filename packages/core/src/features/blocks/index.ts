@@ -1,0 +1,3 @@
+export * from './block-checks';
+export * from './list-blocks';
+export * from './set-block';

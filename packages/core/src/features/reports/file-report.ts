@@ -1,0 +1,80 @@
+import { AppError } from '@alumni/domain/errors';
+import { recordId } from '@alumni/domain/fields';
+import { can } from '@alumni/domain/permissions';
+import { reportSchema } from '@alumni/domain/reports';
+
+import { defineLimit } from '../../platform/limits';
+import { type Mail, mailTo, queueMail, teamLink } from '../../platform/mail';
+import { defineWrite } from '../../platform/operation';
+import type { Transaction } from '../../platform/runtime';
+import { settings, signedInLink } from '../../platform/settings';
+import { DAY } from '../../platform/time';
+import { type Teammate, findTeammate } from '../members';
+
+const reportLimit = defineLimit({ name: 'reports', allowed: 10, per: DAY });
+
+const operatorMails = (): Mail[] =>
+  settings().operatorEmails.map((to) => ({
+    kind: 'report',
+    to,
+    letter: {
+      subject: "A report about a team's admin",
+      paragraphs: ['A member has reported an admin of their team, so it has come to you.'],
+      action: { label: 'Read the report', url: signedInLink('/operator/reports') },
+    },
+  }));
+
+const adminMails = async (tx: Transaction, { teamId, team }: Teammate) => {
+  const admins = await tx.membership.findMany({
+    where: { teamId, role: { not: 'member' } },
+    select: { teamId: true, userId: true, user: { select: { email: true } } },
+  });
+  return admins.map((admin) =>
+    mailTo(admin, 'report', {
+      subject: `A report on ${team.title}`,
+      paragraphs: ['A member has reported a teammate, who has not been told.'],
+      action: teamLink('Read the report', teamId, '/roles'),
+    }),
+  );
+};
+
+/** It goes to the team's admins or, when it is about one of them, to the site's operators. */
+export const fileReport = defineWrite({
+  name: 'file-report',
+  access: 'team.view',
+  input: reportSchema.extend({ memberId: recordId }),
+  prepare: ({ account }) => reportLimit.take(account.id),
+  run: async ({
+    tx,
+    changes,
+    teamId,
+    account,
+    member,
+    input: { memberId, reason, messageIds },
+  }) => {
+    if (memberId === member.id) throw new AppError('invalid', 'You cannot report yourself.');
+    const subject = await findTeammate(tx, { teamId, id: memberId });
+    const messages = await tx.message.findMany({
+      where: { teamId, id: { in: messageIds }, senderId: memberId, recipientId: member.id },
+      select: { content: true, createdAt: true },
+      orderBy: { id: 'asc' },
+    });
+    if (messages.length < new Set(messageIds).size)
+      throw new AppError('not_found', 'Only messages that they sent you can go with a report.');
+
+    const forOperator = can(subject, 'members.manage');
+    await tx.report.create({
+      data: {
+        teamId,
+        reporterId: account.id,
+        subjectId: subject.userId,
+        reason,
+        messages,
+        forOperator,
+      },
+    });
+    await queueMail(tx, forOperator ? operatorMails() : await adminMails(tx, subject));
+    if (!forOperator) changes.toTeam(teamId, 'admin');
+    return { forOperator };
+  },
+});

@@ -1,0 +1,2 @@
+export * from './file-report';
+export * from './review-reports';

@@ -1,0 +1,35 @@
+import { db } from '@alumni/core/platform/runtime';
+
+import { addMember } from '../../support';
+
+const onTeammate =
+  (body = undefined) =>
+  async ({ team }) => {
+    const { memberId } = await addMember(team);
+    return body ? { body: { memberId, ...body } } : { params: { memberId } };
+  };
+
+const onReport =
+  (forOperator) =>
+  async ({ team, member, outsider }) => {
+    const people = { reporterId: member.id, subjectId: forOperator ? outsider.id : member.id };
+    const data = { teamId: team.id, ...people, reason: 'Rude', messages: [], forOperator };
+    return { params: { reportId: (await db().report.create({ data })).id } };
+  };
+
+export const cases = {
+  'GET /api/account/blocks': { allowed: 'account' },
+  'PUT /api/teams/[teamId]/blocks/[memberId]': { allowed: 'member', request: onTeammate() },
+  'DELETE /api/teams/[teamId]/blocks/[memberId]': { allowed: 'member', request: onTeammate() },
+  'POST /api/teams/[teamId]/reports': {
+    allowed: 'member',
+    request: onTeammate({ reason: 'Rude' }),
+  },
+  'GET /api/teams/[teamId]/reports': { allowed: 'admin' },
+  'POST /api/teams/[teamId]/reports/[reportId]/settle': {
+    allowed: 'admin',
+    request: onReport(false),
+  },
+  'GET /api/operator/reports': { allowed: 'operator' },
+  'POST /api/operator/reports/[reportId]/settle': { allowed: 'operator', request: onReport(true) },
+};
