@@ -74,7 +74,7 @@ export const whatTheyShare = (me: Comparable, them: Comparable) => {
       .map(([opening, values]) => `${opening} ${list.format(values)}`),
     starters: startersFor({
       me,
-      them,
+      them: { ...them, company: them.company && !isNonAnswer(them.company) ? them.company : null },
       wereTeammates: years.length > 0,
       shared: best && `${best} ${list.format(things[best])}`,
     }),

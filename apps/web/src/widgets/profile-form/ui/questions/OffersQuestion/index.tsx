@@ -1,5 +1,5 @@
 import { type FieldOfKind, OFFERS, OFFER_LABELS, type Offer } from '@alumni/domain/profiles';
-import { Checkbox } from '@alumni/ui';
+import { FilterCheckbox } from '@alumni/ui';
 
 import { useProfileField } from '../../../model/useProfileField';
 
@@ -15,13 +15,13 @@ export const OffersQuestion = ({ name }: { name: FieldOfKind<'offers'> }) => {
       <legend className="mb-1.5 label-mono text-subtle">{label}</legend>
       <div className="grid gap-x-5 gap-y-1 sm:grid-cols-2">
         {OFFERS.map((offer) => (
-          <Checkbox
+          <FilterCheckbox
             key={offer}
             checked={field.value.includes(offer)}
             onChange={(isOffered) => choose(offer, isOffered)}
           >
             {OFFER_LABELS[offer]}
-          </Checkbox>
+          </FilterCheckbox>
         ))}
       </div>
       <p className="mt-1.5 text-sm text-subtle">{hint}</p>
