@@ -41,6 +41,28 @@ it('saves a sport, colour and crest, and keeps them when a request leaves them o
   expect(await hasFiles(crestId)).toBe(false);
 });
 
+it("takes a form's second save after a lost reply, until someone else has saved", async () => {
+  const { id: teamId, owner } = await createTeam();
+  const team = await getTeam(owner, { teamId });
+  const save = (title, saveId) =>
+    editTeam(owner, {
+      teamId,
+      revision: team.revision,
+      team: { ...toEditValues(team), title },
+      saveId,
+    });
+
+  await save('First', 'laptop');
+  await save('Second', 'laptop');
+  await expect(save('Other', 'phone')).rejects.toMatchObject({ code: 'conflict' });
+  expect(await getTeam(owner, { teamId })).toMatchObject({ title: 'Second', lastSaveId: 'laptop' });
+
+  await (
+    await openForm(owner, teamId)
+  )({ title: 'Third' });
+  await expect(save('Fourth', 'laptop')).rejects.toMatchObject({ code: 'conflict' });
+});
+
 it('saves the details and tells open tabs', async () => {
   const { id: teamId, owner } = await createTeam();
   await addMember({ id: teamId });

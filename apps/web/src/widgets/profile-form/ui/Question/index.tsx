@@ -7,19 +7,12 @@ import {
   fieldFor,
 } from '@alumni/domain/profiles';
 
-import { dynamic } from '@/shared/navigation';
-
 import { ChoiceQuestion } from '../questions/ChoiceQuestion';
+import { OffersQuestion } from '../questions/OffersQuestion';
 import { PhotoQuestion } from '../questions/PhotoQuestion';
 import { PlaceQuestion } from '../questions/PlaceQuestion';
 import { SwitchQuestion } from '../questions/SwitchQuestion';
 import { TextQuestion } from '../questions/TextQuestion';
-
-// Only alumni are asked, and no other question needs the checkbox's script.
-const OffersQuestion = dynamic(
-  async () => (await import('../questions/OffersQuestion')).OffersQuestion,
-  { loading: () => null },
-);
 
 const CONTROLS: { [Kind in FieldKind]: ComponentType<{ name: FieldOfKind<Kind> }> } = {
   line: TextQuestion,
