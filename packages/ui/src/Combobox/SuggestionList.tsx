@@ -68,7 +68,7 @@ export const SuggestionList = ({
 
   return (
     <Popover.Root open={open} onOpenChange={onOpenChange}>
-      <Popover.Anchor virtualRef={anchor as RefObject<HTMLElement>} />
+      <Popover.Anchor virtualRef={anchor} />
       <Popover.Content
         role={undefined}
         tabIndex={undefined}

@@ -1,5 +1,4 @@
 export { starterFrom } from './model/starter';
-export * from './ui/InviteCodePage';
 export * from './ui/JoinProfilePage';
 export * from './ui/RemovedPage';
 export * from './ui/WaitingPage';

@@ -1,4 +1,4 @@
-import { InviteCodePage } from '@/views/join-team';
+import { InviteCodePage } from '@/views/invite-code';
 
 export const metadata = { title: 'Join a Team' };
 

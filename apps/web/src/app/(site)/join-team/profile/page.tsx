@@ -8,13 +8,8 @@ import { audienceOf } from '@alumni/domain/invites';
 
 import { type SearchProps, keepRefusal, load, requireAccount } from '@/app/_server';
 import { paths } from '@/shared/routes';
-import {
-  InviteCodePage,
-  JoinProfilePage,
-  RemovedPage,
-  WaitingPage,
-  starterFrom,
-} from '@/views/join-team';
+import { InviteCodePage } from '@/views/invite-code';
+import { JoinProfilePage, RemovedPage, WaitingPage, starterFrom } from '@/views/join-team';
 
 export const metadata = { title: 'Create Your Profile' };
 

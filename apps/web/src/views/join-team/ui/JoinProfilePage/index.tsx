@@ -13,10 +13,10 @@ import { TeamBanner } from '@/entities/teams';
 import { LoadingBar, dynamic } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
+import type { FoundInvite } from '@/widgets/invite-code';
 import { ProfileForm } from '@/widgets/profile-form';
 
 import { SOURCE_NOTES, type Starter } from '../../model/starter';
-import type { FoundInvite } from '../InviteCodeForm';
 
 const NewInviteDialog = dynamic(async () => (await import('../NewInviteDialog')).NewInviteDialog, {
   loading: LoadingBar,

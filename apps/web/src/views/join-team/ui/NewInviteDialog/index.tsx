@@ -2,7 +2,7 @@
 
 import { Button, Dialog } from '@alumni/ui';
 
-import { type FoundInvite, InviteCodeForm } from '../InviteCodeForm';
+import { type FoundInvite, InviteCodeForm } from '@/widgets/invite-code';
 
 interface NewInviteDialogProps {
   teamTitle: string;

@@ -38,7 +38,7 @@ export const DeleteAccountDialog = ({
   const erase = useEraseAccount({
     onError: async (error) => {
       if (!hasErrorCode(error, 'conflict')) return;
-      const { ownedTeams } = await client.fetchQuery({ ...accountSettingsQuery, staleTime: 0 });
+      const { ownedTeams } = await client.query({ ...accountSettingsQuery, staleTime: 0 });
       setTeams(ownedTeams.filter(({ hasOtherMembers }) => !hasOtherMembers));
     },
   });

@@ -8,8 +8,7 @@ import { Button, FocusCard } from '@alumni/ui';
 import { useAccount } from '@/entities/accounts';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
-
-import { type FoundInvite, InviteCodeForm } from '../InviteCodeForm';
+import { type FoundInvite, InviteCodeForm } from '@/widgets/invite-code';
 
 export const InviteCodePage = ({
   refused,
