@@ -30,6 +30,8 @@ const rowCounts = async () => {
   const counts = {};
   for (const table of await teamTables())
     counts[table] = Number((await select(`SELECT count(*) FROM ${table}`))[0].count);
+  // The notices of its deletion belong to its people, and refer to no team.
+  counts.notices = await db().notice.count({ where: { teamId: { not: null } } });
   return counts;
 };
 
