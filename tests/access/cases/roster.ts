@@ -24,6 +24,7 @@ const onEveryone = {
 
 export const cases = {
   'GET /api/teams/[teamId]/roster': { allowed: 'member' },
+  'GET /api/teams/[teamId]/roster/spellings': { allowed: 'member' },
   'POST /api/teams/[teamId]/roster': {
     allowed: 'admin',
     request: () => ({ body: { name: 'Ada Wrenfield', classYear: '2001', seasons: '1998-01' } }),

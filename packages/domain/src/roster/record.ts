@@ -1,7 +1,7 @@
 import type { InvitationState } from '../invitations';
 import type { MemberSummary } from '../members';
 import type { Page } from '../paging';
-import type { SearchReading, Spelling } from '../search';
+import type { SearchReading } from '../search';
 import { seasonYears, shortYear } from '../years';
 import type { PrivateField, RosterTextField } from './columns';
 
@@ -46,8 +46,6 @@ export interface RosterPage extends Page<RosterRecord> {
   total: number;
   rosterSize: number;
   search: SearchReading;
-  /** Only when nobody matches the whole search. */
-  spellings: Spelling[];
 }
 
 export interface RosterSnapshot {

@@ -20,3 +20,4 @@ export * from './edit-record';
 export * from './find-duplicates';
 export * from './list-classmates';
 export * from './wait-in-line';
+export * from './suggest-roster-spellings';

@@ -10,6 +10,7 @@ import { deleteRosterRecords, markRosterJoined } from './change-selected';
 import { exportRoster } from './export-roster';
 import { listRoster } from './list-roster';
 import { listRosterSnapshots } from './snapshots';
+import { suggestRosterSpellings } from './suggest-roster-spellings';
 
 const ROSTER = `Name,Email,Class Year,Seasons,Jersey Number,Hometown,Still Alive
 José Zamora,secret@example.test,1998,1994-98,00,"Oak Park, Ill.",
@@ -64,7 +65,9 @@ Sue Orr,2020,Marketing,"Denver, CO",Banking`);
       search: { dropped: ['internship'] },
       shown: (await list('denver finance')).shown,
     });
-    expect((await list('Garcai')).spellings).toEqual([{ q: 'garcia', count: 1 }]);
+    expect(
+      (await suggestRosterSpellings(other.owner, { teamId: other.id, q: 'Garcai' })).items,
+    ).toEqual([{ q: 'garcia', count: 1 }]);
   });
 
   it('sorts by shown year, then surname, with no year last', async () => {
@@ -144,5 +147,9 @@ it('is for admins alone while switched off', async () => {
   await db().team.update({ where: { id: team.id }, data: { historicalView: false } });
   await addRosterRecord(team.owner, { teamId: team.id, name: 'Bo Larkspur' });
   expect(await rosterOf(team)).toHaveLength(5);
-  await expect(rosterOf(team, {}, await addMember(team))).rejects.toThrow('switched off');
+  const member = await addMember(team);
+  await expect(rosterOf(team, {}, member)).rejects.toThrow('switched off');
+  await expect(suggestRosterSpellings(member, { teamId: team.id, q: 'larkspru' })).rejects.toThrow(
+    'switched off',
+  );
 });

@@ -15,10 +15,10 @@ import type { SearchTerm } from '@alumni/domain/search';
 import { defineRead } from '../../platform/operation';
 import { defineCursor, matchRank, rankedPosition, selectRankedPage } from '../../platform/paging';
 import { db } from '../../platform/runtime';
-import { closestSearch, nearSpellings } from '../../platform/search';
+import { closestSearch } from '../../platform/search';
 import { type Viewer, recordJson } from './record-privacy';
-import { readRosterSearch, recordCost, recordText, searchedRecords } from './record-search';
-import { RANK, filterConditions } from './record-sql';
+import { readRosterSearch, recordCost, searchedRecords } from './record-search';
+import { RANK, filterConditions, selectRecords } from './record-sql';
 import { switchedOff } from './roster-access';
 import { fingerprintOf } from './selection';
 
@@ -30,14 +30,6 @@ export const rosterListInput = rosterFilterSchema.extend({
 });
 
 type ListInput = z.output<typeof rosterListInput>;
-
-const selectRecords = (
-  columns: Prisma.Sql,
-  { teamId }: Viewer,
-  conditions: Prisma.Sql[],
-) => Prisma.sql`
-  SELECT ${columns} FROM roster_records r
-  WHERE ${Prisma.join([Prisma.sql`r.team_id = ${teamId}`, ...conditions], ' AND ')}`;
 
 const rankOf = ({ sort }: ListInput, terms: SearchTerm[], viewer: Viewer) => {
   if (sort !== 'best') return RANK[sort];
@@ -74,8 +66,8 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
   };
 };
 
-export const readRosterPage = async (viewer: Viewer, input: ListInput): Promise<RosterPage> => {
-  const page = await closestSearch({
+export const readRosterPage = (viewer: Viewer, input: ListInput): Promise<RosterPage> =>
+  closestSearch({
     q: input.q,
     terms: readRosterSearch(input.q),
     table: searchedRecords(viewer),
@@ -84,15 +76,6 @@ export const readRosterPage = async (viewer: Viewer, input: ListInput): Promise<
     readPage: (terms) => readPage(viewer, input, terms),
     isEmpty: ({ total }) => total === 0,
   });
-  if (input.cursor || (page.total > 0 && page.search.dropped.length === 0))
-    return { ...page, spellings: [] };
-  const spellings = await nearSpellings(input.q, {
-    text: recordText(viewer),
-    select: (columns, conditions) => selectRecords(columns, viewer, conditions),
-    conditionsOf: (q) => filterConditions({ ...input, q }, viewer),
-  });
-  return { ...page, spellings };
-};
 
 export const listRoster = defineRead({
   access: 'team.view',
@@ -106,10 +89,10 @@ export const listRoster = defineRead({
       return { ...(await readRosterPage({ teamId, isAdmin, memberId: member.id }, asked)), shown };
     };
     const page = await read(input.q);
-    const { search, spellings } = page;
+    const { search } = page;
     // "Select all" acts on what the search became once words were dropped.
     return page.shown !== null && search.dropped.length > 0
-      ? { ...(await read(search.q)), search, spellings }
+      ? { ...(await read(search.q)), search }
       : page;
   },
 });

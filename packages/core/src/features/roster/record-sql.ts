@@ -48,3 +48,12 @@ export const isSelected = (teamId: string, selection: RosterSelection) =>
     ],
     ' AND ',
   );
+
+/** A query for `columns` of the team's records `r` that meet the conditions. */
+export const selectRecords = (
+  columns: Prisma.Sql,
+  { teamId }: Viewer,
+  conditions: Prisma.Sql[],
+) => Prisma.sql`
+  SELECT ${columns} FROM roster_records r
+  WHERE ${Prisma.join([Prisma.sql`r.team_id = ${teamId}`, ...conditions], ' AND ')}`;

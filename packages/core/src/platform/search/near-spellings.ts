@@ -5,9 +5,9 @@ import { type Spelling, TIER_MARKS, piecesOf, withoutPunctuation } from '@alumni
 import { fold } from '@alumni/domain/text';
 
 import { selectPrepared } from '../runtime';
-import { holdsText } from './search-sql';
+import { type Searched, holdsText } from './search-sql';
 
-interface SpelledList {
+interface SpelledList extends Pick<Searched, 'holds'> {
   /** Its `toSearchText` column. */
   text: Prisma.Sql;
   /** A query for `columns` of the team's rows that meet these conditions. */
@@ -23,23 +23,24 @@ const TWO_SLIPS_FROM_LENGTH = 7;
 
 const MARKS = Object.values(TIER_MARKS).join('');
 
-/** A query for the team's words that start or end as this one does: one slip spoils only one end. */
-const lookalikes = (word: string, { text, select }: SpelledList) => {
+/**
+ * A query for the team's words that start or end as this one does: one slip spoils only one end.
+ * There are none for a word that a search would find as it is.
+ */
+const lookalikes = (word: string, { text, holds, select }: SpelledList) => {
   const letters = Array.from(word);
   const head = letters.slice(0, Math.min(3, Math.floor((letters.length - 1) / 2))).join('');
   const tail = letters.slice(-Math.min(3, Math.floor(letters.length / 2))).join('');
-  const ends = [tail, ...Array.from(MARKS, (mark) => mark + head)].map((end) =>
-    holdsText(text, end),
-  );
+  const ends = [tail, ...Array.from(MARKS, (mark) => mark + head)].map(holds);
   const words = Prisma.sql`string_to_table(translate(${text}, ${MARKS}, ${' '.repeat(MARKS.length)}), ' ') AS word`;
   return Prisma.sql`SELECT word FROM (${select(words, [Prisma.sql`(${Prisma.join(ends, ' OR ')})`])}) found
-    WHERE starts_with(word, ${head}) OR ${holdsText(Prisma.sql`word`, tail)}
+    WHERE NOT EXISTS (${select(Prisma.sql`1`, [holds(word)])})
+      AND (starts_with(word, ${head}) OR ${holdsText(Prisma.sql`word`, tail)})
     GROUP BY word ORDER BY count(*) DESC, word`;
 };
 
-/** The closest first, then the commonest; none for a word that a search would find as it is. */
+/** The closest first, then the commonest. */
 const corrections = (word: string, known: string[]) => {
-  if (known.some((other) => other.includes(word))) return [];
   const mostSlips = word.length < TWO_SLIPS_FROM_LENGTH ? 1 : 2;
   return [...new Set(known.map((other) => other.replace(/^\P{L}+|\P{L}+$/gu, '')))]
     .filter((other) => Math.abs(other.length - word.length) <= mostSlips)

@@ -1,3 +1,5 @@
+import { queryOptions } from '@tanstack/react-query';
+
 import type { RosterFilter, RosterSort } from '@alumni/domain/roster';
 
 import { teamKey } from '@/entities/workspace';
@@ -11,3 +13,8 @@ export const rosterQuery = (teamId: string, filter: Partial<RosterFilter> & { so
     ...filter,
   });
 
+export const rosterSpellingsQuery = (teamId: string, filter: RosterFilter) =>
+  queryOptions({
+    queryKey: teamKey(teamId, ['roster', 'members'], 'spellings', filter),
+    queryFn: () => rosterRoutes.spellings({ teamId, ...filter }),
+  });

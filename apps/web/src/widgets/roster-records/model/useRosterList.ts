@@ -20,6 +20,8 @@ export const useRosterList = (typed: RosterFilter, sort: RosterSort) => {
     query,
     /** As the records on screen answer it, without any words that the search dropped. */
     filter: search?.dropped.length ? { ...filter, q: search.q } : filter,
+    /** The search with all its words. */
+    askedFor: filter.q,
     records: query.data?.pages.flatMap(({ items }) => items) ?? [],
     total,
     rosterSize,
