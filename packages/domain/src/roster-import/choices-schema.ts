@@ -39,7 +39,7 @@ export const rosterUploadSchema = z.object({
         return choicesSchema.parse(JSON.parse(json));
       } catch {
         context.addIssue(UNREADABLE);
-        return z.NEVER;
+        return {};
       }
     }),
 });

@@ -38,10 +38,12 @@ const EMPTY_FILE = 'CSV file is empty.';
 const NO_NAMES = 'No column of names was found. Please say which column holds the names.';
 const ALL_SKIPPED = 'Every row is skipped, so there is nothing to import.';
 
-const withEdits = ({ number, cells }: SheetRow, { edits }: ImportChoices): string[] =>
-  edits?.[number]
-    ? Array.from(Object.assign([...cells], edits[number]), (cell = '') => cell)
-    : cells;
+const withEdits = ({ number, cells }: SheetRow, { edits }: ImportChoices): string[] => {
+  const edited = edits?.[number];
+  if (!edited) return cells;
+  const length = Math.max(cells.length, ...Object.keys(edited).map((column) => Number(column) + 1));
+  return Array.from({ length }, (_, column) => edited[column] ?? cells[column] ?? '');
+};
 
 const readRows = async (table: Table, choices: ImportChoices, file: RosterFile) => {
   const skipped = new Set(choices.skipped);

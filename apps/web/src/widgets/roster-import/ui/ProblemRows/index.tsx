@@ -1,6 +1,6 @@
 'use client';
 
-import { type FocusEvent, type FormEvent, useRef, useState } from 'react';
+import { type FocusEvent, type SubmitEvent, useRef, useState } from 'react';
 
 import type { ImportChoices, RosterPreview, RowProblem } from '@alumni/domain/roster-import';
 import { countOf } from '@alumni/domain/text';
@@ -28,7 +28,7 @@ const ProblemRow = ({
     if (isChanged && sent.current !== typed) onFix(typed);
     sent.current = typed;
   };
-  const fix = (event: FormEvent) => {
+  const fix = (event: SubmitEvent) => {
     event.preventDefault();
     sendOnce();
     onDealtWith();

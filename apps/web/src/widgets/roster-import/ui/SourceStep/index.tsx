@@ -1,6 +1,6 @@
 'use client';
 
-import { type FormEvent } from 'react';
+import { type SubmitEvent } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
 import { FileUp } from 'lucide-react';
@@ -25,7 +25,7 @@ interface SourceStepProps {
 export const SourceStep = ({ importing, pasted, onPastedChange }: SourceStepProps) => {
   const lastImport = useQuery(lastImportQuery(useWorkspace().team.id));
   const { draft, isReading } = importing;
-  const preview = (event: FormEvent) => {
+  const preview = (event: SubmitEvent) => {
     event.preventDefault();
     importing.paste(pasted);
   };
