@@ -1,5 +1,6 @@
 import { describe, expect, it } from 'vitest';
 
+import { createOperator } from '../support';
 import { ROUTES, callRoute } from '../support/routes';
 import { ADMITTED, CASES, createWorld, requestFor } from './world';
 
@@ -26,7 +27,13 @@ const refusalFor = (who, allowed) => {
   return ADMITTED.member.includes(who) ? 403 : 404;
 };
 
-let worldForReads;
+let sharedWorld;
+
+/** There is one operator's account, and a change of password in an earlier case signs it out. */
+const worldForReads = async () => ({
+  ...(await (sharedWorld ??= createWorld())),
+  operator: await createOperator(),
+});
 
 describe.each(Object.entries(CASES))(
   '%s',
@@ -34,7 +41,7 @@ describe.each(Object.entries(CASES))(
     const isRead = route.startsWith('GET');
 
     it(`is for: ${allowed}`, async () => {
-      let world = isRead ? await (worldForReads ??= createWorld()) : await createWorld();
+      let world = isRead ? await worldForReads() : await createWorld();
       let isUsed = false;
       for (const who of ADMITTED.anyone) {
         // The outsider and the operator have had their turns by then.
