@@ -1,33 +1,20 @@
-import { randomUUID } from 'node:crypto';
-
 import { acceptInvitation, optOutToken, writeInvitations } from '@alumni/core/invitations';
-import { transact } from '@alumni/core/platform/changes';
 import { db } from '@alumni/core/platform/runtime';
 import { hashToken, randomToken } from '@alumni/core/platform/secrets';
 import { DAY, fromNow } from '@alumni/core/platform/time';
-import { insertRecords } from '@alumni/core/roster';
-import { rosterEntrySchema } from '@alumni/domain/roster';
 
-import { createVisitor } from './people';
+import { createVisitor, uniqueEmail } from './people';
+import { addRecord } from './records';
 
 /** A roster record with an address of its own, unless `fields` say otherwise. */
-export const addRecord = async (team, fields = {}) => {
-  const email = `${randomUUID().slice(0, 13)}@example.test`;
-  const entry = rosterEntrySchema.parse({
-    name: 'Margaret Whitcomb',
-    classYear: 1974,
-    email,
-    ...fields,
-  });
-  const [id] = await transact(({ tx }) =>
-    insertRecords(tx, team.id, [{ isJoined: fields.isJoined ?? false, ...entry }]),
-  );
-  return { ...entry, id };
+export const addReachable = async (team, fields = {}) => {
+  const typed = { name: 'Margaret Whitcomb', classYear: 1974, email: uniqueEmail(), ...fields };
+  return { ...typed, id: await addRecord(team, typed) };
 };
 
 /** A record that the owner has invited, with the `token` of its link. */
 export const addInvited = async (team, fields = {}, link = {}) => {
-  const record = await addRecord(team, fields);
+  const record = await addReachable(team, fields);
   const { id: recordId, email } = record;
   const token = randomToken();
   await db().invitation.create({
@@ -81,7 +68,7 @@ export const addAccepted = async (team, fields = {}) => {
 };
 
 export const addSuggestion = async (team, member = team.owner) => {
-  const record = await addRecord(team, { email: null });
+  const record = await addReachable(team, { email: null });
   return db().addressSuggestion.create({
     data: {
       teamId: team.id,
@@ -100,7 +87,7 @@ export const fillInvitationTables = async (team) => {
   await db().invitationBatch.create({
     data: { teamId, senderId: team.owner.memberId, kind: 'reminder' },
   });
-  await db().invitationOptOut.create({ data: { teamId, inbox: `${randomUUID()}@example.test` } });
+  await db().invitationOptOut.create({ data: { teamId, inbox: uniqueEmail() } });
 };
 
 /** The token that each page behind a mailed link needs, by the page's first segment. */

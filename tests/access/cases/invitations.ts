@@ -5,7 +5,7 @@ import {
   ANSWERS,
   addAccepted,
   addInvited,
-  addRecord,
+  addReachable,
   addSuggestion,
 } from '../../support/invitations';
 
@@ -40,13 +40,13 @@ export const cases = {
   [`POST ${TEAM}/invitations/reminders`]: { allowed: 'admin' },
   [`POST ${TEAM}/invitations/nudges`]: {
     allowed: 'member',
-    request: async ({ team }) => ({ body: { recordId: (await addRecord(team)).id } }),
+    request: async ({ team }) => ({ body: { recordId: (await addReachable(team)).id } }),
   },
   [`GET ${TEAM}/address-suggestions`]: { allowed: 'admin' },
   [`POST ${TEAM}/address-suggestions`]: {
     allowed: 'member',
     request: async ({ team }) => ({
-      body: { recordId: (await addRecord(team)).id, email: uniqueEmail() },
+      body: { recordId: (await addReachable(team)).id, email: uniqueEmail() },
     }),
   },
   [`PUT ${TEAM}/address-suggestions/[suggestionId]`]: {
@@ -68,6 +68,13 @@ export const cases = {
     allowed: 'anyone',
     request: async ({ team }) => ({
       params: { token: (await addInvited(team, {}, { expiresAt: new Date() })).token },
+    }),
+  },
+  'GET /api/invitations/[token]/places': {
+    allowed: 'anyone',
+    request: async ({ team }) => ({
+      params: { token: (await addInvited(team)).token },
+      query: { q: 'Denver' },
     }),
   },
   'GET /api/invitations/[token]/banner': withPicture,

@@ -5,7 +5,7 @@ export const WAYS_TO_SPREAD = [
   {
     title: 'Mass email',
     badge: 'Most effective',
-    text: 'Import your alumni list on the Roster page and choose Invite by Email. Each person gets a link of their own in your name, and is in after two screens, with no password. It is normally sent by the coach, who holds the full list; any admin can.',
+    text: 'Import your alumni list under Manage Roster and choose Invite by Email. Each person gets a link of their own in your name, and is in after two screens, with no password. It is normally sent by the coach, who holds the full list; any admin can.',
   },
   {
     title: 'Posts in alumni groups',
@@ -24,7 +24,7 @@ export const WAYS_TO_SPREAD = [
 export const FOLLOW_UP = {
   question: 'Should I be following-up or repeating?',
   answer:
-    'Yes. Most people mean to join and then forget, and a follow-up shows persistence rather than pushiness. A week after inviting, the Roster page offers to remind everyone who has not joined, with one press. Each person gets at most two reminders.',
+    'Yes. Most people mean to join and then forget, and a follow-up shows persistence rather than pushiness. A week after inviting, Manage Roster offers to remind everyone who has not joined, with one press. Each person gets at most two reminders.',
 };
 
 export const BEST_TIMES = [
@@ -34,7 +34,7 @@ export const BEST_TIMES = [
 ];
 
 export const INVITING_STEPS = [
-  'Open Roster and import the spreadsheet you already have. Names are enough to start.',
+  'Open Manage Roster and import the spreadsheet you already have. Names are enough to start.',
   'Choose Invite by Email, write a short note, send yourself a test, and send.',
-  'Watch the Roster page to see who has joined, and remind the others after a week.',
+  'Come back to see who has joined, and remind the others after a week.',
 ];

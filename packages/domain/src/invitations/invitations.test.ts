@@ -13,10 +13,7 @@ it.each([
   ["Ada Wren '74, ada@example.test", [{ ...ADA, classYear: 1974 }]],
   [
     '"Wren, Ada" <ada@example.test>; José O’Quill <jo@example.test>',
-    [
-      { ...ADA, name: 'Wren, Ada' },
-      { name: 'José O’Quill', email: 'jo@example.test', classYear: null },
-    ],
+    [ADA, { name: 'José O’Quill', email: 'jo@example.test', classYear: null }],
   ],
 ])('reads %s', (text, people) => expect(readPastedPeople(text)).toEqual({ people, unread: [] }));
 
@@ -24,6 +21,7 @@ it('shows the lines it cannot read, and keeps the others', () => {
   const unread = [
     'Name\tEmail',
     'lone@example.test',
+    'N/A <na@example.test>',
     'Tom <tom@>',
     'A\tB\tGoalie\tab@example.test',
   ];

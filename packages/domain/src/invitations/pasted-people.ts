@@ -25,8 +25,9 @@ const personOf = (around: string, email: string): PastedPerson | undefined => {
         .join(', '),
     )
     .filter(Boolean);
-  if (cells.length > MOST_NAME_CELLS) return undefined;
-  return pastedPersonSchema.safeParse({ name: cells.join(' '), email, classYear }).data;
+  const name = cells.join(' ');
+  if (cells.length > MOST_NAME_CELLS || !/\p{L}/u.test(name)) return undefined;
+  return pastedPersonSchema.safeParse({ name, email, classYear }).data;
 };
 
 /** One address takes the whole line as its name. Of several, as in a To field, each takes what precedes it. */

@@ -1,5 +1,6 @@
 import type { InvitedTeam } from '../invites';
 import type { ProfileValues } from '../profiles';
+import type { YearSpan } from '../roster';
 import { countOf } from '../text';
 
 export const DEAD_LINK = 'This invitation no longer works.';
@@ -31,19 +32,6 @@ export type PersonalLink =
   | (AnyLink & { stage: 'member' })
   | (AnyLink & { stage: 'expired'; maskedEmail: string });
 
-interface Span {
-  from: number;
-  to: number;
-}
-
-const YEARS_ON_A_TEAM = 4;
-
-/** The classes that were on the team at the same time as this one. */
-export const yearsAround = (classYear: number): Span => ({
-  from: classYear - YEARS_ON_A_TEAM + 1,
-  to: classYear + YEARS_ON_A_TEAM - 1,
-});
-
 export const teammatesAreIn = (count: number): string =>
   `${countOf(count, 'person', 'people')} from your years ${count === 1 ? 'is' : 'are'} already in.`;
 
@@ -51,7 +39,7 @@ export interface Arrival {
   teamId: string;
   standing: 'member' | 'waiting';
   /** The classes to open the directory on, unless nobody else from them is in. */
-  years: Span | null;
+  years: YearSpan | null;
 }
 
 export const OPT_OUT_SCOPES = ['team', 'site'] as const;

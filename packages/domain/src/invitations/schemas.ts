@@ -7,11 +7,10 @@ import {
   optionalPlace,
   optionalText,
   requiredEmail,
-  requiredText,
 } from '../fields';
 import { MEMBER_TYPES } from '../members';
 import { contactChoiceSchema } from '../profiles';
-import { ROSTER_TEXT_LIMITS } from '../roster';
+import { rosterEntrySchema } from '../roster';
 import { INVITATION_LIMITS } from './limits';
 
 export const personalToken = z
@@ -19,10 +18,7 @@ export const personalToken = z
   .max(1000, 'This link is not valid.');
 
 export const addresseeSchema = z.object({
-  name: requiredText('Name is required', ROSTER_TEXT_LIMITS.name).regex(
-    /\p{L}/u,
-    'Name is required',
-  ),
+  name: rosterEntrySchema.shape.name,
   classYear: optionalClassYear,
 });
 

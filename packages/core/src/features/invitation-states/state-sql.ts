@@ -16,6 +16,7 @@ export const INVITATION_STATE = Prisma.sql`CASE
   WHEN r.is_joined THEN 'joined'
   WHEN r.email IS NULL THEN 'not_invited'
   WHEN ${hasOptedOut(Prisma.sql`inbox_of(r.email)`, Prisma.sql`r.team_id`)} THEN 'opted_out'
+  WHEN r.email IN (SELECT email FROM refused_addresses) THEN 'refused'
   WHEN i.email = r.email AND i.status <> 'unsent' THEN i.status::text
   WHEN i.email = r.email AND i.sent_count > 0 THEN 'sent'
   ELSE 'not_invited' END`;

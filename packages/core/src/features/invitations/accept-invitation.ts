@@ -1,12 +1,8 @@
 import type { Account } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
-import {
-  type Acceptance,
-  type Arrival,
-  acceptanceSchema,
-  yearsAround,
-} from '@alumni/domain/invitations';
+import { type Acceptance, type Arrival, acceptanceSchema } from '@alumni/domain/invitations';
 import { PROFILE_FIELD_NAMES, type PartialProfile, isAsked } from '@alumni/domain/profiles';
+import { yearsAround } from '@alumni/domain/roster';
 
 import { recordInLog } from '../../platform/activity-log';
 import { queueMail } from '../../platform/mail';

@@ -24,7 +24,7 @@ import {
   ANSWERS,
   addAccepted,
   addInvited,
-  addRecord,
+  addReachable,
   tokenIn,
   writeLetters,
 } from '../../../../../tests/support/invitations';
@@ -98,7 +98,7 @@ it('lets someone in on one press, with their record as their profile, and only o
 
 it('starts people as students by the admin’s choice or by their year', async () => {
   const freshman = await addInvited(team, { classYear: new Date().getFullYear() + 3 });
-  const noYear = await addRecord(team, { classYear: null });
+  const noYear = await addReachable(team, { classYear: null });
   await sendInvitations(team.owner, { teamId, selection: WHOLE_ROSTER, type: 'student' });
   await writeLetters();
   for (const token of [freshman.token, tokenIn((await lastLetter(noYear.email)).action.url)])
@@ -120,7 +120,7 @@ it('never signs in to an account that exists, and joins one that has logged in',
 });
 
 it('keeps the team’s approval for someone whom only a member asked', async () => {
-  const record = await addRecord(team);
+  const record = await addReachable(team);
   await nudgeTeammate(await addMember(team), { teamId, recordId: record.id });
   await writeLetters();
   const token = tokenIn((await lastLetter(record.email)).action.url);
@@ -187,7 +187,8 @@ it.each(['stays', 'leaves'])(
 it('fills the profile of a confirmed address that is on the roster, and of no other', async () => {
   const person = await createPerson();
   const unproven = await addAccepted(await createTeam());
-  for (const { email } of [person, unproven]) await addRecord(team, { email, position: 'Goalie' });
+  for (const { email } of [person, unproven])
+    await addReachable(team, { email, position: 'Goalie' });
   const key = { token: team.inviteToken };
   expect(await getRosterProfile(person, key)).toEqual({
     type: 'alumni',

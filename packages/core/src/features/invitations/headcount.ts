@@ -1,4 +1,4 @@
-import { yearsAround } from '@alumni/domain/invitations';
+import { yearsAround } from '@alumni/domain/roster';
 
 import type { Transaction } from '../../platform/runtime';
 

@@ -12,6 +12,7 @@ export * from './remind';
 export * from './renew-link';
 export * from './send-invitations';
 export * from './suggest-address';
+export * from './suggest-cities';
 export * from './tidy-invitations';
 export { writeInvitations } from './write-invitations';
 export { profileFromRecord } from './record-profile';

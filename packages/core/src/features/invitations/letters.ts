@@ -13,22 +13,26 @@ import type { Headcount } from './headcount';
 
 export interface Occasion {
   kind: InvitationKind | 'renewal';
-  team: { id: string; title: string };
+  team: { id: string; title: string; school: { name: string } };
   /** Nobody sends a renewal: its reader asked for it. */
   sender: { name: string; email: string } | null;
   note: string | null;
   headcount: Headcount;
 }
 
-const opening = ({ kind, team: { title }, sender }: Occasion) => {
+const subjectOf = ({ kind, team: { title }, sender }: Occasion) => {
   const name = sender?.name ?? 'A teammate';
   return {
-    invitation: [`${name} invited you to ${title}`, `${name} has invited you to join ${title}`],
-    reminder: [`A reminder: join ${title}`, `Your place is still open in ${title}`],
-    nudge: [`${name} is looking for you in ${title}`, `${name} would like to see you in ${title}`],
-    renewal: [`Your new link to ${title}`, `Here is the new link you asked for to ${title}`],
-  }[kind] as [subject: string, lead: string];
+    invitation: `${name} invited you to ${title}`,
+    reminder: `A reminder: your place in ${title} is still open`,
+    nudge: `${name} is looking for you in ${title}`,
+    renewal: `Your new link to ${title}`,
+  }[kind];
 };
+
+/** A title such as "Women's Soccer" means little, decades later, without its school. */
+const withSchool = ({ title, school }: Occasion['team']) =>
+  title.includes(school.name) ? title : `${title} at ${school.name}`;
 
 const whoIsIn = ({ headcount }: Occasion, { classYear }: Addressee) => {
   const teammates = headcount.around(classYear);
@@ -43,15 +47,14 @@ export const invitationLetter = (
   { joinUrl, optOutToken }: { joinUrl: string; optOutToken: string },
 ): Letter => {
   const { kind, team, sender, note } = occasion;
-  const [subject, lead] = opening(occasion);
   return {
-    subject,
+    subject: subjectOf(occasion),
     fromName: sender?.name,
     // A member's sign-in address never reaches another, so a nudge takes no replies.
     replyTo: sender && kind !== 'nudge' ? { name: sender.name, address: sender.email } : undefined,
     paragraphs: [
       `Dear ${splitName(reader.name).firstName || reader.name},`,
-      `${lead}, the private network where the team's students, alumni and coaches find each other. It is free and needs no password.`,
+      `${withSchool(team)} has a private network where its students, alumni and coaches find each other. Joining is free, takes a minute and needs no password.`,
       whoIsIn(occasion, reader),
     ],
     quote: note ?? undefined,

@@ -30,7 +30,7 @@ const sampleLetter = async (client: Transaction, { teamId, account, input }: Dra
       kind: 'invitation',
       team: await client.team.findUniqueOrThrow({
         where: { id: teamId },
-        select: { id: true, title: true },
+        select: { id: true, title: true, school: true },
       }),
       sender: { name: fullName(account), email: account.email },
       note: input.note,

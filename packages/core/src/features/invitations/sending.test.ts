@@ -24,7 +24,7 @@ import {
   queuedLetters,
   uniqueEmail,
 } from '../../../../../tests/support';
-import { addRecord, tokenIn, writeLetters } from '../../../../../tests/support/invitations';
+import { addReachable, tokenIn, writeLetters } from '../../../../../tests/support/invitations';
 import { pauseTeamMail } from '../../platform/mail';
 import { db } from '../../platform/runtime';
 import { settings } from '../../platform/settings';
@@ -62,8 +62,8 @@ describe('inviting', () => {
     const smtp = await startSmtp();
     await addMember(team, { classYear: 1977 });
     await addMember(team, { classYear: 1978 });
-    const margaret = await addRecord(team, { email: 'mw@example.test', classYear: 1974 });
-    const bounces = await addRecord(team, { email: 'unknown@example.test' });
+    const margaret = await addReachable(team, { email: 'mw@example.test', classYear: 1974 });
+    const bounces = await addReachable(team, { email: 'unknown@example.test' });
     const removed = await addMember(team, { classYear: 1990 });
     await removeMember(team.owner, { teamId, memberId: removed.memberId, replaceInvite: false });
     await db().refusedAddress.create({ data: { email: 'gone@example.test', reason: '550' } });
@@ -71,13 +71,14 @@ describe('inviting', () => {
       { email: 'm.w+old@example.test', classYear: 1960 },
       { email: null },
       { stillAlive: false },
-      { isJoined: true },
       { email: team.owner.email },
       { email: removed.email },
       { email: 'gone@example.test' },
     ])
-      await addRecord(team, fields);
+      await addReachable(team, fields);
 
+    const marked = await addReachable(team);
+    await db().rosterRecord.update({ where: { id: marked.id }, data: { isJoined: true } });
     const reasons = { same_address: 1, no_address: 1, dead: 1, joined: 2, removed: 1, refused: 1 };
     const expected = { queued: 2, skipped: 7, reasons };
     expect(await previewInvitations(team.owner, { teamId, selection: WHOLE_ROSTER })).toMatchObject(
@@ -106,10 +107,10 @@ describe('inviting', () => {
   });
 
   it('makes records of pasted people, and finds those it already has', async () => {
-    const byAddress = await addRecord(team, { name: 'Tom Aldergate' });
-    const byName = await addRecord(team, { name: 'Ben Ashgrove', email: null });
-    await addRecord(team, { name: 'Sam Bellwick', email: null });
-    await addRecord(team, { name: 'Sam Bellwick', email: null, classYear: 1992 });
+    const byAddress = await addReachable(team, { name: 'Tom Aldergate' });
+    const byName = await addReachable(team, { name: 'Ben Ashgrove', email: null });
+    await addReachable(team, { name: 'Sam Bellwick', email: null });
+    await addReachable(team, { name: 'Sam Bellwick', email: null, classYear: 1992 });
     const people = [
       { name: 'Tommy', email: byAddress.email.toUpperCase() },
       { name: 'ben ashgrove', email: 'ben@example.test' },
@@ -149,7 +150,7 @@ describe('inviting', () => {
 
   it('says that nothing left without a mail server, and sends again once there is one', async () => {
     vi.spyOn(console, 'log').mockReturnValue(undefined);
-    const record = await addRecord(team);
+    const record = await addReachable(team);
     expect(await inviteAll()).toMatchObject({ queued: 1, isOnlyPrinted: true });
     await runDueJobs();
     expect(await stateOf(record)).toBe('printed');
@@ -161,7 +162,7 @@ describe('inviting', () => {
   it('drops a waiting letter when its address changes or its sender leaves', async () => {
     const smtp = await startSmtp();
     const admin = await addMember(team, { role: 'admin' });
-    const [moved, orphaned] = [await addRecord(team), await addRecord(team)];
+    const [moved, orphaned] = [await addReachable(team), await addReachable(team)];
     await inviteAll({ selection: onlyRecords([moved.id]) });
     await inviteAll({}, admin);
     await writeLetters();
@@ -180,7 +181,7 @@ describe('no way to spam', () => {
   it('allows two follow-ups a week apart, from admins and members together, whatever is re-imported', async () => {
     const smtp = await startSmtp();
     const member = await addMember(team);
-    const record = await addRecord(team);
+    const record = await addReachable(team);
     const nudge = () => nudgeTeammate(member, { teamId, recordId: record.id });
     await inviteAll();
     await runDueJobs();
@@ -203,7 +204,7 @@ describe('no way to spam', () => {
     await aWeekPasses();
     await expect(nudge()).rejects.toThrow('any more mail');
     await db().rosterRecord.deleteMany({ where: { teamId } });
-    await addRecord(team, { email: record.email.replace('@', '+again@') });
+    await addReachable(team, { email: record.email.replace('@', '+again@') });
     expect((await inviteAll()).reasons).toEqual({ reminded: 1 });
     expect(smtp.delivered).toHaveLength(3);
   });
@@ -211,7 +212,7 @@ describe('no way to spam', () => {
   it('honours an opt-out for one team or all, even of waiting mail and after an import', async () => {
     const smtp = await startSmtp();
     const other = await createTeam();
-    const { email } = await addRecord(team);
+    const { email } = await addReachable(team);
     const fromOther = () =>
       previewInvitations(other.owner, { teamId: other.id, people: [{ name: 'M W', email }] });
     await inviteAll();
@@ -222,7 +223,7 @@ describe('no way to spam', () => {
     await runDueJobs();
     expect(smtp.delivered).toEqual([]);
     await db().rosterRecord.deleteMany({ where: { teamId } });
-    expect(await stateOf(await addRecord(team, { email }))).toBe('opted_out');
+    expect(await stateOf(await addReachable(team, { email }))).toBe('opted_out');
     expect((await inviteAll()).reasons).toEqual({ opted_out: 1 });
     expect((await fromOther()).queued).toBe(1);
 
@@ -235,7 +236,7 @@ describe('no way to spam', () => {
 
   it('caps a team’s day, and sends nothing for a paused team', async () => {
     settings().invitationsPerDay = 2;
-    for (let n = 0; n < 3; n++) await addRecord(team);
+    for (let n = 0; n < 3; n++) await addReachable(team);
     expect(await inviteAll()).toMatchObject({ queued: 2, reasons: { over_limit: 1 } });
     expect((await inviteAll()).queued).toBe(0);
     await aWeekPasses();
@@ -246,7 +247,7 @@ describe('no way to spam', () => {
 
   it('caps a member at 20 a day, and lets them help only while they may see the roster', async () => {
     const member = await addMember(team);
-    const { id: recordId } = await addRecord(team, { email: null });
+    const { id: recordId } = await addReachable(team, { email: null });
     const suggest = (who) => suggestAddress(who, { teamId, recordId, email: uniqueEmail() });
     await expect(nudgeTeammate(member, { teamId, recordId })).rejects.toThrow('no working address');
     for (let n = 0; n < 20; n++) await suggest(member);
@@ -258,7 +259,7 @@ describe('no way to spam', () => {
   });
 
   it('uses a supplied address only once an admin has approved it, knowing what it replaces', async () => {
-    const record = await addRecord(team);
+    const record = await addReachable(team);
     const email = uniqueEmail();
     const addressNow = async () =>
       (await db().rosterRecord.findUnique({ where: { id: record.id } })).email;

@@ -42,7 +42,7 @@ const writeSlice = async ({ tx, changes }: Work, batch: InvitationBatch) => {
       firstName: true,
       lastName: true,
       user: { select: { email: true } },
-      team: { select: { id: true, title: true, inviteToken: true } },
+      team: { select: { id: true, title: true, inviteToken: true, school: true } },
     },
   });
   const hashes = await mailLinks(

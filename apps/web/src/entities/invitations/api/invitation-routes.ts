@@ -16,6 +16,7 @@ export const invitationRoutes = {
 /** Their only authority is the token of a mailed link. */
 export const linkRoutes = {
   accept: route('POST /api/invitations/[token]'),
+  places: route('GET /api/invitations/[token]/places'),
   renew: route('POST /api/invitations/[token]/renewal'),
   disown: route('DELETE /api/invitation-claims/[token]'),
   optOut: route('POST /api/opt-out/[token]/[scope]'),

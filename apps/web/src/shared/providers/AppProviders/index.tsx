@@ -1,5 +1,6 @@
 'use client';
 
+import { useSelectedLayoutSegment } from 'next/navigation';
 import { type ReactNode, useState } from 'react';
 
 import { QueryClientProvider } from '@tanstack/react-query';
@@ -14,6 +15,8 @@ import { createQueryClient } from '../create-query-client';
 
 export const AppProviders = ({ children }: { children: ReactNode }) => {
   const [queryClient] = useState(createQueryClient);
+  // An invitation's pages say everything in place, and spare a phone the toasts' 10 KB.
+  const hasToasts = useSelectedLayoutSegment() !== '(invitation)';
   return (
     <QueryClientProvider client={queryClient}>
       {/* Here, its button is in the root's script, which spares each layout a copy of its own. */}
@@ -23,7 +26,7 @@ export const AppProviders = ({ children }: { children: ReactNode }) => {
           <BackClosesOverlays>{children}</BackClosesOverlays>
         </NavigationProvider>
       </NuqsAdapter>
-      <ToastOutlet />
+      {hasToasts && <ToastOutlet />}
       <ScrollToTop />
     </QueryClientProvider>
   );

@@ -4,6 +4,7 @@ import { AppError } from '@alumni/domain/errors';
 import type { Arrival, OpenLink } from '@alumni/domain/invitations';
 
 import { useAcceptInvitation } from '@/entities/invitations';
+import { notifyAfterLoad } from '@/shared/notify';
 import { loadPage, paths } from '@/shared/routes';
 
 const landingOf = ({ teamId, standing, years }: Arrival) =>
@@ -12,15 +13,18 @@ const landingOf = ({ teamId, standing, years }: Arrival) =>
     : paths.team(teamId, 'directory', { q: years && `${years.from}-${years.to}` });
 
 /** The server alone checks the answers, which spares a phone the form and schema libraries. */
-export const useAcceptance = ({ firstName, lastName, profile }: OpenLink, token: string) => {
+export const useAcceptance = ({ firstName, lastName, profile, team }: OpenLink, token: string) => {
   const { type, classYear, location, contactChoice } = profile;
   const [answers, setAnswers] = useState({
     ...{ firstName, lastName, type, classYear, location, contactChoice },
     mentoring: true,
     agreed: false,
   });
-  const { mutate, error, isPending } = useAcceptInvitation({
-    onSuccess: (arrival) => loadPage(landingOf(arrival)),
+  const { mutate, error, variables, isPending } = useAcceptInvitation({
+    onSuccess: (arrival) => {
+      if (arrival.standing === 'member') notifyAfterLoad(`You are in. Welcome to ${team.title}!`);
+      return loadPage(landingOf(arrival));
+    },
   });
 
   const form = useRef<HTMLFormElement>(null);
@@ -30,10 +34,15 @@ export const useAcceptance = ({ firstName, lastName, profile }: OpenLink, token:
   );
 
   const fieldErrors = error instanceof AppError ? error.fields : undefined;
+  // An error is about the answer that was sent, and goes once that has changed.
+  const errors = Object.entries(fieldErrors ?? {}).flatMap(([path, message]) => {
+    const name = path.split('.')[0] as keyof typeof answers;
+    return variables?.[name] === answers[name] ? [[name, message] as const] : [];
+  });
   return {
     answers,
     answer: (change: Partial<typeof answers>) => setAnswers((before) => ({ ...before, ...change })),
-    errors: fieldErrors ?? {},
+    errors: Object.fromEntries(errors),
     failure: fieldErrors ? undefined : error?.message,
     isPending,
     formProps: {

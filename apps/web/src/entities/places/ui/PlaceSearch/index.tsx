@@ -13,15 +13,18 @@ import { placesQuery } from '../../api/place-queries';
 
 interface PlaceSearchProps extends Omit<ComponentProps<typeof Combobox>, 'options' | 'onSelect'> {
   onSelect: (place: Place) => void;
+  /** For a visitor, to whom the usual search is closed. */
+  queryFor?: (q: string) => { queryKey: string[]; queryFn: () => Promise<{ items: Place[] }> };
 }
 
 /** A text input that suggests listed places. While the search is down it is a plain text input. */
-export const PlaceSearch = ({ text, onSelect, action, ...props }: PlaceSearchProps) => {
+export const PlaceSearch = ({ text, onSelect, action, queryFor, ...props }: PlaceSearchProps) => {
   const queryClient = useQueryClient();
   const typed = text.trim();
   const q = useDebouncedValue(typed);
   const search = useQuery({
     ...placesQuery({ q }),
+    ...queryFor?.(q),
     enabled: q !== '',
     placeholderData: keepPreviousData,
   });

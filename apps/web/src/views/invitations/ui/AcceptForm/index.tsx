@@ -7,7 +7,8 @@ import { MEMBER_TYPES, MEMBER_TYPE_LABELS } from '@alumni/domain/members';
 import { CONTACT_CHOICES, CONTACT_CHOICE_LABELS, fieldFor } from '@alumni/domain/profiles';
 import { Button, ChoiceGroup, Field, Input, Notice } from '@alumni/ui';
 
-import { PlacePicker } from '@/entities/places';
+import { citiesQuery } from '@/entities/invitations';
+import { PlaceSearch } from '@/entities/places';
 import { useIsHydrated } from '@/shared/hooks';
 import { TermsCheckbox } from '@/widgets/credential-fields';
 
@@ -26,7 +27,7 @@ export const AcceptForm = ({ link, token }: { link: OpenLink; token: string }) =
   const { profile } = link;
   const { type } = answers;
   const [wantsToEdit, setWantsToEdit] = useState(false);
-  const [yearError, cityError] = [errors.classYear, errors['location.text']];
+  const [yearError, cityError] = [errors.classYear, errors.location];
   // The roster may hold what a profile refuses, and an error needs its field on screen.
   const isRefused = errors.firstName ?? errors.lastName ?? (profile.classYear && yearError);
   if (isRefused && !wantsToEdit) setWantsToEdit(true);
@@ -49,7 +50,7 @@ export const AcceptForm = ({ link, token }: { link: OpenLink; token: string }) =
               location: wantsToEdit ? { text: '', placeId: null } : profile.location,
             }}
           />
-          <p className="flex min-h-11 flex-wrap items-center gap-x-2 text-subtle">
+          <p className="mt-3 flex min-h-11 flex-wrap items-center gap-x-2 text-subtle">
             You can edit all of it once you are in.
             {!wantsToEdit && (
               <button
@@ -91,7 +92,12 @@ export const AcceptForm = ({ link, token }: { link: OpenLink; token: string }) =
           )}
           {type !== 'student' && (wantsToEdit || !profile.location.text) && (
             <Field label="Current city" required error={cityError}>
-              <PlacePicker value={answers.location} onChange={(location) => answer({ location })} />
+              <PlaceSearch
+                text={answers.location.text}
+                queryFor={(q) => citiesQuery(token, q)}
+                onTextChange={(typed) => answer({ location: { text: typed, placeId: null } })}
+                onSelect={({ id, label }) => answer({ location: { text: label, placeId: id } })}
+              />
             </Field>
           )}
           {type !== 'coach' && (

@@ -2,11 +2,10 @@ import type { OpenLink, PersonalLink } from '@alumni/domain/invitations';
 import { Button, FocusCard } from '@alumni/ui';
 
 import { InvitedTeamCard } from '@/entities/invites';
-import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
-import { RenewButton } from '../RenewButton';
 import { SomeoneElseButton } from '../SomeoneElseButton';
+import { RenewButton } from '../lazy-buttons';
 
 interface ClosedLinkPageProps {
   link: Exclude<PersonalLink, OpenLink> | null;
@@ -22,7 +21,7 @@ export const ClosedLinkPage = ({ link, token }: ClosedLinkPageProps) => {
         description="The team may have changed your address on its roster, or part of the link was cut off. Reply to the mail to ask for a new one."
       >
         <Button asChild size="lg" className="w-full">
-          <Link href="/join-team">Enter a Team Code</Link>
+          <a href="/join-team">Enter a Team Code</a>
         </Button>
       </FocusCard>
     );
@@ -40,11 +39,11 @@ export const ClosedLinkPage = ({ link, token }: ClosedLinkPageProps) => {
   return (
     <InvitedTeamCard team={link.team} lead="Your invitation to">
       <p>
-        <b>This invitation has been used.</b> If it was yours, log in: a code by email will do, with
-        no password.
+        <b>This invitation is no longer needed.</b> The person it was for has joined. If that is
+        you, log in: a code by email will do, with no password.
       </p>
       <Button asChild size="lg" className="w-full">
-        <Link href={paths.logIn(paths.team(link.team.id))}>Log In</Link>
+        <a href={paths.logIn(paths.team(link.team.id))}>Log In</a>
       </Button>
       <SomeoneElseButton sharedToken={link.sharedToken} />
     </InvitedTeamCard>

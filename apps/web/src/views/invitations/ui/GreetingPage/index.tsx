@@ -4,11 +4,10 @@ import { nameWithYear } from '@alumni/domain/members';
 import { Button, Notice } from '@alumni/ui';
 
 import { InvitedTeamCard } from '@/entities/invites';
-import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
 import { SomeoneElseButton } from '../SomeoneElseButton';
-import { SwitchAccountButton } from '../SwitchAccountButton';
+import { SwitchAccountButton } from '../lazy-buttons';
 
 interface GreetingPageProps {
   link: OpenLink;
@@ -16,6 +15,7 @@ interface GreetingPageProps {
   account: Account | null;
 }
 
+/** It is opened from mail on a phone, so it has no script of its own, not even Link's. */
 export const GreetingPage = ({ link, token, account }: GreetingPageProps) => {
   const { team, invitedBy, teammates, email } = link;
   const name = nameWithYear({ ...link, classYear: Number(link.profile.classYear) || null });
@@ -41,9 +41,9 @@ export const GreetingPage = ({ link, token, account }: GreetingPageProps) => {
         <SwitchAccountButton next={next} />
       ) : (
         <Button asChild size="lg" className="w-full">
-          <Link href={mustLogIn ? paths.logIn(next) : next}>
+          <a href={mustLogIn ? paths.logIn(next) : next}>
             {mustLogIn ? 'Yes, Log Me In' : "Yes, That's Me"}
-          </Link>
+          </a>
         </Button>
       )}
       <SomeoneElseButton sharedToken={link.sharedToken} />

@@ -1,6 +1,6 @@
 'use client';
 
-import { Button } from '@alumni/ui';
+import { Button, Notice } from '@alumni/ui';
 
 import { useSignOut } from '@/entities/accounts';
 import { paths } from '@/shared/routes';
@@ -9,13 +9,16 @@ import { paths } from '@/shared/routes';
 export const SwitchAccountButton = ({ next }: { next: string }) => {
   const signOut = useSignOut(paths.logIn(next));
   return (
-    <Button
-      size="lg"
-      className="w-full"
-      pending={signOut.isPending}
-      onClick={() => signOut.mutate()}
-    >
-      Yes, Log Me In
-    </Button>
+    <>
+      {signOut.error && <Notice tone="danger">{signOut.error.message}</Notice>}
+      <Button
+        size="lg"
+        className="w-full"
+        pending={signOut.isPending}
+        onClick={() => signOut.mutate()}
+      >
+        Yes, Log Me In
+      </Button>
+    </>
   );
 };

@@ -34,7 +34,7 @@ const SOURCES = [
 ];
 
 const TYPES = [
-  { value: 'year', label: 'By class year' },
+  { value: 'year', label: 'By year' },
   { value: 'student', label: 'Students' },
   { value: 'alumni', label: 'Alumni' },
   { value: 'coach', label: 'Coaches' },
@@ -87,7 +87,7 @@ export const InvitePeopleDialog = ({ selection, onClose }: InvitePeopleDialogPro
   const count = preview.data?.queued;
 
   return (
-    <Dialog open onOpenChange={onClose} size="lg" title="Invite by Email">
+    <Dialog open onOpenChange={onClose} className="max-w-5xl" title="Invite by Email">
       <DraftForm
         {...formProps}
         draft={draft}

@@ -45,7 +45,7 @@ export const LetterPreview = ({ reader, note }: { reader: Addressee; note: strin
               title={`The mail to ${reader.name}`}
               sandbox=""
               srcDoc={html}
-              className="block h-112 w-full"
+              className="block h-140 w-full [zoom:0.8]"
             />
           </div>
         )}
