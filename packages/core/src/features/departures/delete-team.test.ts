@@ -83,6 +83,7 @@ const createBusyTeam = async () => {
   await db().joinRequest.create({
     data: { teamId, userId: (await createPerson()).id, profile: {} },
   });
+  await fileReport(owner, { teamId, memberId: member.memberId, reason: 'Rude' });
   await db().mailPause.create({ data: { teamId, reason: 'Refused' } });
   await db().teamOrigin.create({ data: { teamId, creatorIsCoach: true } });
   await importCsv(team, 'Name\nNell Ek', { columns: { 0: 'name' } });

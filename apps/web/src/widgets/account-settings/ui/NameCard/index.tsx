@@ -14,7 +14,7 @@ import { NameFields } from '@/widgets/credential-fields';
 import { FormCard } from '../FormCard';
 
 const reword = (error: unknown) => {
-  if (hasErrorCode(error, 'invalid', 'signed_out', 'timeout')) throw error;
+  if (!hasErrorCode(error, 'internal', 'unavailable')) throw error;
   throw new AppError('internal', 'There was a problem updating your name.');
 };
 
