@@ -92,3 +92,16 @@ describe('findPlaces', () => {
     );
   });
 });
+
+it.each([
+  ['NYC', 'New York, NY'],
+  ['L.A.', 'Los Angeles, CA'],
+  ['DC', 'Washington, DC'],
+  ['the Bay Area', 'San Francisco, CA'],
+  ['Twin Cities', 'Minneapolis, MN'],
+  ['silicon val', 'San Jose, CA'],
+  ['Greater Boston', 'Boston, MA'],
+  ['Tucson area', 'Tucson, AZ'],
+])('offers the main city of %s', (typed, label) => {
+  expect(findPlaces(typed, 8)[0].label).toBe(label);
+});

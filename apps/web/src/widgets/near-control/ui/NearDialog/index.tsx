@@ -40,7 +40,7 @@ export const NearDialog = ({ onChoose, onClose, ...current }: NearDialogProps) =
   };
   const submit = async () => {
     if (centre) return onChoose(centre.id, miles);
-    const found = await queryClient.fetchQuery(placesQuery({ q: text.trim() })).catch(() => null);
+    const found = await queryClient.query(placesQuery({ q: text.trim() })).catch(() => null);
     if (!found) return setError(LOOKUP_FAILED);
     if (!found.named) return setError('Type a city, then pick it from the list.');
     onChoose(found.named.id, miles);
