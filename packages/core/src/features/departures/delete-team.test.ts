@@ -12,6 +12,7 @@ import { storage } from '../../platform/storage';
 import { attachImages } from '../images/attach-images';
 import { deleteImageFiles } from '../images/clean-up-images';
 import { answerClaim } from '../ownership';
+import { fileReport } from '../reports';
 import { deleteTeam } from './delete-team';
 import { leaveTeam } from './leave-team';
 import { removeMember } from './remove-member';
