@@ -21,7 +21,6 @@ const recall = defineTeamMemo<TeamMap>({
   isCurrent: ({ events }) => events.every(({ overAt }) => Date.parse(overAt) > Date.now()),
 });
 
-/** PostgreSQL lists the pins and Node counts them: grouping them in SQL takes longer. */
 const buildMap = async (teamId: string, found: Prisma.Sql): Promise<TeamMap> => {
   const [row] = await selectPrepared<{ pins: Pins; events: MapEvent[] }>(Prisma.sql`
     SELECT ${upcomingEvents(teamId)} AS events, json_build_object(

@@ -22,7 +22,7 @@ export type Pins = Partial<Record<MemberType, (number | null)[] | null>>;
 /** Regions of the US that have a postal code but are not states. */
 const NOT_STATES = new Set(['DC', 'PR', 'GU', 'VI', 'AS', 'MP']);
 
-/** Unpacking 1,500 places from the bundled list takes 2 ms, a fifth of building their map. */
+/** The bundled list is packed, and a large team's map asks for the same 1,500 places each time. */
 const unpacked = processWide(
   'map-places',
   () =>
