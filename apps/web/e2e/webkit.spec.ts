@@ -44,12 +44,13 @@ test("in Safari's engine, an alumna joins, adds a photo, sees the map and writes
     await driver.get(`${baseURL}/team/${team.id}/edit-profile`);
     const photo = test.info().outputPath('photo.jpg');
     await plainPicture(1800, 1200).jpeg().toFile(photo);
+    const save = await find('//button[@type="submit"][not(@disabled)]');
     await field('Profile photo').sendKeys(photo);
     await until(() =>
       find('//*[@role="dialog"]//button[normalize-space()="Save"][not(@disabled)]').click(),
     );
     await sees('Change Photo');
-    await find('//button[@type="submit"]').click();
+    await save.click();
     await until(async () => expect((await margaret()).photoId).not.toBeNull());
 
     await driver.get(`${baseURL}/team/${team.id}/maps`);
