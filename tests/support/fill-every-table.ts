@@ -38,6 +38,7 @@ export const fillEveryTable = async () => {
   );
   await blockMember(coach, { teamId: team.id, memberId });
   await fileReport(coach, { teamId: team.id, memberId, reason: AWKWARD_TEXT });
+  await db().announcementRead.create({ data: { membershipId: memberId, readUpTo: new Date() } });
   await addClaim(team);
   await askToJoin(team);
   await startSignUp({ email: 'newcomer@example.test' });

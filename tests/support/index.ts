@@ -8,3 +8,4 @@ export * from './teams';
 export * from './queries';
 export * from './joining';
 export * from './team-details';
+export * from './jobs';

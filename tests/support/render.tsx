@@ -56,6 +56,7 @@ export const renderInTeam = (element, { me = {}, team = {}, ...options } = {}) =
       title: 'Test College Lacrosse',
       donationUrl: null,
       historicalView: false,
+      onlyAdminsMailAll: false,
       sport: null,
       color: null,
       crestId: null,
@@ -73,7 +74,7 @@ export const renderInTeam = (element, { me = {}, team = {}, ...options } = {}) =
       ...me,
     },
   };
-  const pulse = { counters: {}, hasUnread: false };
+  const pulse = { counters: {}, hasUnread: false, hasNewAnnouncements: false };
   api.use(
     http.get(`/api/teams/${TEAM_ID}/pulse`, () => HttpResponse.json(pulse)),
     http.get(`/api/teams/${TEAM_ID}/workspace`, () => HttpResponse.json(workspace)),

@@ -2,6 +2,7 @@ enum Audience {
   all
   alumni_coach
   students_coach
+  group
 
   @@map("audience")
 }
@@ -44,9 +45,29 @@ model Announcement {
   title     String
   body      String
   audience  Audience
+  groupLabel String? @map("group_label")
   createdAt DateTime @default(now()) @map("created_at") @db.Timestamptz
 
   author Membership @relation(fields: [authorId], references: [id])
+  recipients AnnouncementRecipient[]
 
   @@map("announcements")
+}
+
+model AnnouncementRecipient {
+  announcementId String @map("announcement_id") @db.Uuid
+  membershipId   String @map("membership_id") @db.Uuid
+
+  announcement Announcement @relation(fields: [announcementId], references: [id])
+  member       Membership   @relation(fields: [membershipId], references: [id])
+
+  @@id([announcementId, membershipId])
+  @@map("announcement_recipients")
+}
+
+model AnnouncementRead {
+  membershipId String   @id @map("membership_id") @db.Uuid
+  readUpTo     DateTime @map("read_up_to") @db.Timestamptz
+
+  @@map("announcement_reads")
 }

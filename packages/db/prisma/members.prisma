@@ -83,6 +83,7 @@ model Membership {
   locationPlace Place?          @relation("locationPlace", fields: [locationPlaceId], references: [id])
   partnerIn     Conversation[]
   announcements Announcement[]
+  addressedIn AnnouncementRecipient[]
   events        Event[]
   attendances   EventAttendee[]
   jobPosts      JobPost[]

@@ -35,6 +35,8 @@ model Team {
   inviteToken      String   @unique @map("invite_token")
   requiresApproval Boolean  @default(false) @map("requires_approval")
   historicalView   Boolean  @default(false) @map("historical_view")
+  onlyAdminsMailAll Boolean @default(false) @map("only_admins_mail_all")
+  newsMailedAt DateTime @default(now()) @map("news_mailed_at") @db.Timestamptz
   lastSaveId       String?  @map("last_save_id")
   revision         Int      @default(0)
   createdBy        String?  @map("created_by") @db.Uuid

@@ -13,6 +13,7 @@ const NEW_PASSWORD = passwordTwice('second wind 2');
 const someonesResetCode = async () => mailedResetCode((await createPerson()).email);
 
 export const cases = {
+  'GET /api/account/export': { allowed: 'account' },
   'POST /api/auth/sign-up': { allowed: 'anyone', request: () => ({ body: signUpInput() }) },
   'POST /api/auth/resend': {
     allowed: 'anyone',

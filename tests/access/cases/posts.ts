@@ -1,3 +1,4 @@
+import { getGroupSize } from '@alumni/core/announcements';
 import { findPlaces } from '@alumni/core/places';
 
 import { ANNOUNCEMENT, EVENT, JOB, addAnnouncement, addEvent, addJob } from '../../support/posts';
@@ -25,6 +26,26 @@ export const cases = {
     allowed: 'member',
     request: onPost(addAnnouncement, 'announcementId'),
   },
+  'PUT /api/teams/[teamId]/announcements/[announcementId]/read': {
+    allowed: 'member',
+    request: onPost(addAnnouncement, 'announcementId'),
+  },
+  'GET /api/teams/[teamId]/announcements/group': { allowed: 'admin' },
+  'POST /api/teams/[teamId]/announcements/group': {
+    allowed: 'admin',
+    request: async ({ team, owner }) => ({
+      body: {
+        ...ANNOUNCEMENT,
+        groupLabel: 'Everyone',
+        ...(await getGroupSize(owner, { teamId: team.id })),
+      },
+    }),
+  },
+  'PUT /api/teams/[teamId]/mail-setting': {
+    allowed: 'admin',
+    request: () => ({ body: { onlyAdminsMailAll: false } }),
+  },
+  'GET /api/teams/[teamId]/news': { allowed: 'member' },
   'GET /api/teams/[teamId]/jobs': { allowed: 'member' },
   'POST /api/teams/[teamId]/jobs': { allowed: 'member', request: () => ({ body: JOB }) },
   'PUT /api/teams/[teamId]/jobs/[jobId]': {

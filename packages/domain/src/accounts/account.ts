@@ -1,3 +1,5 @@
+import type { NotificationTopic } from '../notifications';
+
 export interface Account {
   id: string;
   email: string;
@@ -8,10 +10,6 @@ export interface Account {
 
 export const SESSION_REFRESH_MS = 4 * 60_000;
 
-export const NOTIFICATION_KINDS = ['messages', 'announcements', 'events', 'jobs'] as const;
-
-export type NotificationKind = (typeof NOTIFICATION_KINDS)[number];
-
 export interface OwnedTeam {
   id: string;
   title: string;
@@ -19,7 +17,7 @@ export interface OwnedTeam {
 }
 
 export interface AccountSettings {
-  notifications: Record<NotificationKind, boolean>;
+  notifications: Record<NotificationTopic, boolean>;
   /** A new address whose link has not been opened yet. */
   pendingEmail: string | null;
   ownedTeams: OwnedTeam[];

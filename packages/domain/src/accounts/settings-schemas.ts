@@ -1,14 +1,14 @@
 import * as z from 'zod';
 
 import { recordId, requiredEmail } from '../fields';
-import { NOTIFICATION_KINDS } from './account';
+import { NOTIFICATION_TOPICS } from '../notifications';
 import { linkToken } from './auth-schemas';
 import { BAD_EMAIL_CHANGE_LINK } from './messages';
 import { newPasswordSchema, typedPassword } from './password-fields';
 
 /** Only the switches that moved, so that two tabs cannot undo each other. */
 export const notificationsSchema = z.partialRecord(
-  z.enum(NOTIFICATION_KINDS),
+  z.enum(NOTIFICATION_TOPICS),
   z.boolean('Each notification must be on or off'),
 );
 

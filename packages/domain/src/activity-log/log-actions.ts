@@ -8,6 +8,8 @@ export type LogAction =
   | 'declined-join'
   | 'approval-on'
   | 'approval-off'
+  | 'mail-limited'
+  | 'mail-opened'
   | 'rotated-invite'
   | 'promoted'
   | 'demoted'

@@ -33,6 +33,8 @@ const WORDING: Record<LogAction, [LogTopic, string]> = {
   'approval-on': ['invitations', '{actor} turned on approval of new members'],
   'approval-off': ['invitations', '{actor} turned off approval of new members'],
   'rotated-invite': ['invitations', '{actor} replaced the invite code and link'],
+  'mail-limited': ['roles', '{actor} kept mail to everyone for admins'],
+  'mail-opened': ['roles', '{actor} let every member mail everyone'],
   promoted: ['roles', '{actor} made {subject} an admin'],
   demoted: ['roles', '{actor} demoted {subject} to member'],
   transferred: ['roles', '{actor} gave ownership to {subject}'],

@@ -1,6 +1,7 @@
 import * as z from 'zod';
 
-import { requiredText } from '../fields';
+import { recordId, requiredText } from '../fields';
+import { memberFilterSchema, optionalParameter } from '../members';
 import { ANNOUNCEMENT_LIMITS, AUDIENCES } from './announcement';
 
 export const announcementSchema = z.object({
@@ -10,3 +11,15 @@ export const announcementSchema = z.object({
 });
 
 export type AnnouncementInput = z.input<typeof announcementSchema>;
+
+/** The attendees of an event, or else the members that a filter finds. */
+export const groupSchema = memberFilterSchema.extend({
+  eventId: optionalParameter(recordId.nullable(), null),
+});
+
+export const groupAnnouncementSchema = groupSchema.extend({
+  ...announcementSchema.omit({ audience: true }).shape,
+  groupLabel: requiredText('The group needs a name', ANNOUNCEMENT_LIMITS.groupLabel),
+  /** The size that the poster was shown. */
+  count: z.int('Say how many people it is for').min(1, 'There is nobody else in this group'),
+});

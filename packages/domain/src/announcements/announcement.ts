@@ -16,13 +16,15 @@ export const AUDIENCE_TYPES: Record<Audience, MemberType[]> = {
   students_coach: ['student', 'coach'],
 };
 
-export const ANNOUNCEMENT_LIMITS = { title: 120, body: 5000 } as const;
+export const ANNOUNCEMENT_LIMITS = { title: 120, body: 5000, groupLabel: 200 } as const;
 
 export interface Announcement {
   id: string;
   author: MemberSummary;
   title: string;
   body: string;
-  audience: Audience;
+  audience: Audience | 'group';
+  /** How its poster's group was chosen, such as "Attendees of Reunion". */
+  groupLabel: string | null;
   createdAt: string;
 }

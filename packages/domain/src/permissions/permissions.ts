@@ -41,5 +41,9 @@ export const canRemove = (actor: RoleHolder, target: { role: Role }): boolean =>
 export const canManagePost = (actor: RoleHolder, authorId: string | null): boolean =>
   actor.id === authorId || can(actor, 'posts.moderate');
 
+/** Whether this member's announcements, events and jobs are mailed to the team, as well as shown. */
+export const canMailTeam = (actor: { role: Role }, team: { onlyAdminsMailAll: boolean }): boolean =>
+  !team.onlyAdminsMailAll || can(actor, 'posts.moderate');
+
 export const canRequestOwnership = ({ role, type }: { role: Role; type: MemberType }): boolean =>
   type === 'coach' && role !== 'owner';

@@ -6,6 +6,8 @@ export interface TeamCard extends TeamIdentity {
   description: string;
   foundedYear: number;
   memberCount: number;
+  /** A message or an announcement waits there. */
+  hasUnread: boolean;
   bannerId: string | null;
   school: { name: string; city: string; state: string };
 }

@@ -24,7 +24,9 @@ export type PartCounters = Partial<Record<TeamPart, number>>;
 /** The answer to a tab's one poll. */
 export interface Pulse {
   counters: PartCounters;
+  /** Of messages. */
   hasUnread: boolean;
+  hasNewAnnouncements: boolean;
 }
 
 /** What every page of a team knows about the team and about the member looking at it. */
@@ -34,6 +36,7 @@ export interface Workspace {
     title: string;
     donationUrl: string | null;
     historicalView: boolean;
+    onlyAdminsMailAll: boolean;
   };
   me: MemberSummary & { role: Role; nudge: ProfileNudge | null };
 }

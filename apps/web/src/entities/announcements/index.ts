@@ -1,2 +1,3 @@
 export * from './api/announcement-queries';
 export * from './model/announcement-writes';
+export * from './model/useMarkAnnouncementsRead';

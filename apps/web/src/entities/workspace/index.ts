@@ -3,6 +3,7 @@ export * from './api/workspace-queries';
 export * from './model/team-write-hook';
 export * from './model/useFastPolling';
 export * from './model/usePulse';
+export * from './model/useQuietWrite';
 export * from './model/useWaitingCount';
 export * from './model/useWorkspace';
 export * from './ui/TeamPageTop';

@@ -1,2 +1,1 @@
-export * from './ui/AnnouncementFormDialog';
 export * from './ui/AnnouncementList';

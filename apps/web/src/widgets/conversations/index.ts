@@ -1,1 +1,2 @@
 export * from './ui/ConversationList';
+export * from './ui/NewMessageButton';

@@ -34,7 +34,13 @@ it('starts with every notification on, and moves only the switches it is given',
   await updateNotifications(person, { jobs: false, events: false });
   await updateNotifications(person, { events: true });
   expect(await getAccountSettings(person)).toEqual({
-    notifications: { messages: true, announcements: true, events: true, jobs: false },
+    notifications: {
+      messages: true,
+      announcements: true,
+      events: true,
+      jobs: false,
+      monthly: true,
+    },
     pendingEmail: null,
     ownedTeams: [],
     hasPassword: true,

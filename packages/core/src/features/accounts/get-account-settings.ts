@@ -9,7 +9,7 @@ import { ownedTeamsQuery } from './owned-teams';
 
 const settingsQuery = (userId: string) => Prisma.sql`
   SELECT json_build_object('messages', notify_messages, 'announcements', notify_announcements,
-      'events', notify_events, 'jobs', notify_jobs) AS notifications,
+      'events', notify_events, 'jobs', notify_jobs, 'monthly', notify_monthly) AS notifications,
     password_hash IS NOT NULL AS "hasPassword",
     (SELECT new_email FROM account_tokens
      WHERE user_id = u.id AND purpose = 'email_change' AND expires_at > now()) AS "pendingEmail",

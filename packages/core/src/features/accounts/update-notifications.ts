@@ -14,6 +14,7 @@ export const updateNotifications = defineWrite({
         notifyAnnouncements: input.announcements,
         notifyEvents: input.events,
         notifyJobs: input.jobs,
+        notifyMonthly: input.monthly,
       },
     });
   },

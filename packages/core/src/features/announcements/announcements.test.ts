@@ -1,8 +1,18 @@
-import { addMember, createTeam } from '@tests/support';
-import { addAnnouncement } from '@tests/support/posts';
+import { addMember, createTeam, queuedLetters, runQueued } from '@tests/support';
+import { ANNOUNCEMENT, addAnnouncement, addEvent, addJob } from '@tests/support/posts';
 import { expect, it } from 'vitest';
 
-import { deleteAnnouncement, listAnnouncements } from '.';
+import {
+  deleteAnnouncement,
+  getGroupSize,
+  listAnnouncements,
+  markAnnouncementsRead,
+  writeToGroup,
+} from '.';
+import { setRsvp } from '../events';
+import { notifyOfPost, setTeamMail } from '../notifications';
+import { listMyTeams } from '../teams';
+import { getPulse } from '../workspace';
 
 it('shows each announcement to its audience, its poster and the admins', async () => {
   const team = await createTeam();
@@ -37,4 +47,91 @@ it("lets an admin, but not another member, delete someone's announcement", async
   });
   await deleteAnnouncement(team.owner, post);
   expect((await listAnnouncements(team.owner, post)).items).toEqual([]);
+});
+
+const write = (author, group, count) =>
+  writeToGroup(author, { ...ANNOUNCEMENT, groupLabel: 'A group', ...group, count });
+
+/** How many announcements each person sees, whether they have a dot, and their mails. */
+const reached = async (teamId, people) => {
+  await runQueued(notifyOfPost);
+  return Promise.all(
+    people.map(async (person) => [
+      (await listAnnouncements(person, { teamId })).items.length,
+      (await getPulse(person, { teamId })).hasNewAnnouncements,
+      (await queuedLetters(person.email)).length,
+    ]),
+  );
+};
+
+it('writes to those a search finds at sending, and only to the number shown', async () => {
+  const team = await createTeam();
+  const group = { teamId: team.id, q: '1990s', type: 'alumni' };
+  const inside = await addMember(team, { classYear: 1995, seasons: '1992-1995' });
+  const outside = await addMember(team, { classYear: 2015, seasons: '2012-2015' });
+  const admin = await addMember(team, { type: 'coach', role: 'admin' });
+
+  expect(await getGroupSize(team.owner, group)).toEqual({ count: 1 });
+  await expect(write(inside, group, 1)).rejects.toMatchObject({ code: 'forbidden' });
+  await expect(write(team.owner, group, 2)).rejects.toThrow('The group now has 1 person');
+  await write(team.owner, group, 1);
+  const late = await addMember(team, { classYear: 1995, seasons: '1992-1995' });
+
+  expect(await reached(team.id, [inside, outside, late, admin])).toEqual([
+    [1, true, 1],
+    [0, false, 0],
+    [0, false, 0],
+    [1, false, 0],
+  ]);
+});
+
+it("keeps mail to everyone for admins, yet lets a poster write to their event's attendees", async () => {
+  const team = await createTeam();
+  const teamId = team.id;
+  const [poster, guest, other] = [
+    await addMember(team),
+    await addMember(team),
+    await addMember(team),
+  ];
+  await setTeamMail(team.owner, { teamId, onlyAdminsMailAll: true });
+  const group = { teamId, eventId: (await addEvent(team, poster)).id };
+  await addJob(team, poster);
+  await addAnnouncement(team, poster);
+  for (const person of [poster, guest]) await setRsvp(person, { ...group, isAttending: true });
+
+  await expect(write(guest, group, 1)).rejects.toMatchObject({ code: 'forbidden' });
+  await expect(
+    getGroupSize(team.owner, {
+      ...group,
+      teamId: (await createTeam({ owner: { person: team.owner } })).id,
+    }),
+  ).rejects.toMatchObject({ code: 'not_found' });
+  await write(poster, group, 1);
+  await setRsvp(guest, { ...group, isAttending: false });
+  await addAnnouncement(team, team.owner);
+
+  expect(await reached(teamId, [guest, other])).toEqual([
+    [3, true, 2],
+    [2, true, 1],
+  ]);
+});
+
+it('shows a dot, on My Teams too, until the newest announcement for one has been seen', async () => {
+  const team = await createTeam();
+  const teamId = team.id;
+  await addAnnouncement(team, team.owner);
+  const reader = await addMember(team, { type: 'alumni' });
+  const hasDot = async (person = reader) => (await listMyTeams(person)).items[0].hasUnread;
+  const see = ({ id }) => markAnnouncementsRead(reader, { teamId, announcementId: id });
+
+  await addAnnouncement(team, team.owner, { audience: 'students_coach' });
+  expect([await hasDot(), await hasDot(team.owner)]).toEqual([false, false]);
+
+  const first = await addAnnouncement(team, team.owner);
+  const second = await addAnnouncement(team, team.owner, { audience: 'alumni_coach' });
+  await see(first);
+  expect(await hasDot()).toBe(true);
+  await see(second);
+  await see(first);
+  expect(await hasDot()).toBe(false);
 });

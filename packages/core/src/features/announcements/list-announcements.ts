@@ -1,34 +1,32 @@
 import * as z from 'zod';
 
-import { Prisma } from '@alumni/db';
-import { AUDIENCES, AUDIENCE_TYPES, type Announcement } from '@alumni/domain/announcements';
-import { can } from '@alumni/domain/permissions';
+import type { Announcement } from '@alumni/domain/announcements';
+import type { Page } from '@alumni/domain/paging';
 
-import { type Member, defineRead } from '../../platform/operation';
-import { isoTime, newestFirst, olderThan } from '../../platform/paging';
-import { selectRows } from '../../platform/runtime';
-import { memberSummaryOf } from '../members';
+import { defineRead } from '../../platform/operation';
+import { newestFirst, rowsOlderThan } from '../../platform/paging';
+import { db } from '../../platform/runtime';
+import { MEMBER_SUMMARY, toMemberSummary } from '../members';
+import { visibleTo } from './addressed-to';
 
 const PAGE_SIZE = 20;
-
-/** Admins see every announcement, in order to moderate them. */
-const audiencesOf = (member: Member) =>
-  AUDIENCES.filter(
-    (audience) => can(member, 'posts.moderate') || AUDIENCE_TYPES[audience].includes(member.type),
-  );
 
 export const listAnnouncements = defineRead({
   access: 'team.view',
   input: z.object({ cursor: newestFirst.field }),
-  run: async ({ teamId, member, input }) => {
-    const query = Prisma.sql`
-      SELECT id, title, body, audience, ${isoTime(Prisma.sql`created_at`)} AS "createdAt",
-        ${memberSummaryOf(Prisma.sql`author_id`)} AS author
-      FROM announcements
-      WHERE team_id = ${teamId} AND (author_id = ${member.id} OR audience = ANY(${audiencesOf(member)}))
-        AND ${olderThan(Prisma.sql`created_at, id`, input.cursor)}
-      ORDER BY created_at DESC, id DESC LIMIT ${PAGE_SIZE + 1}`;
-    const rows = await selectRows<Announcement>(query, 'announcements');
-    return newestFirst.pageOf(rows, PAGE_SIZE, ({ createdAt, id }) => [createdAt, id]);
+  run: async ({ member, input }): Promise<Page<Announcement>> => {
+    const rows = await db().announcement.findMany({
+      where: { AND: visibleTo(member), ...rowsOlderThan(input.cursor) },
+      omit: { teamId: true, authorId: true },
+      include: { author: MEMBER_SUMMARY },
+      orderBy: [{ createdAt: 'desc' }, { id: 'desc' }],
+      take: PAGE_SIZE + 1,
+    });
+    const announcements = rows.map(({ author, createdAt, ...announcement }) => ({
+      ...announcement,
+      author: toMemberSummary(author),
+      createdAt: createdAt.toISOString(),
+    }));
+    return newestFirst.pageOf(announcements, PAGE_SIZE, ({ createdAt, id }) => [createdAt, id]);
   },
 });

@@ -1,4 +1,5 @@
-import type { NotificationTopic } from '@alumni/domain/notifications';
+import type { Prisma } from '@alumni/db';
+import { type NotificationTopic, PROMPT_TOPICS, topicInWords } from '@alumni/domain/notifications';
 
 import type { Letter, Mail } from '../../platform/mail';
 import { sign } from '../../platform/secrets';
@@ -10,7 +11,16 @@ export const SWITCH_FOR = {
   announcements: 'notifyAnnouncements',
   events: 'notifyEvents',
   jobs: 'notifyJobs',
+  monthly: 'notifyMonthly',
 } as const satisfies Record<NotificationTopic, string>;
+
+const isOn = (topic: NotificationTopic): Prisma.UserWhereInput => ({ [SWITCH_FOR[topic]]: true });
+
+/** The accounts that get mail on a topic. */
+export const subscribedTo = (topic: NotificationTopic): Prisma.UserWhereInput => ({
+  ...isOn(topic),
+  ...(topic === 'monthly' && { OR: PROMPT_TOPICS.map(isOn) }),
+});
 
 export interface Notice extends Pick<Letter, 'subject' | 'paragraphs' | 'attachments'> {
   topic: NotificationTopic;
@@ -34,7 +44,7 @@ export const notificationMail = (
     letter: {
       ...text,
       action: { label: action.label, url: signedInLink(`/team/${teamId}${action.path}`) },
-      footnote: `You get mail about ${topic} on your teams. You can change that in Settings.`,
+      footnote: `You get mail about ${topicInWords(topic)} on your teams. You can change that in Settings.`,
       unsubscribe: {
         pageUrl: appLink(`/unsubscribe/${token}`),
         oneClickUrl: appLink(`/api/unsubscribe/${token}`),

@@ -1,4 +1,4 @@
-import { addMember, createTeam, createVisitor, queuedLetters } from '@tests/support';
+import { addMember, createTeam, createVisitor, queuedLetters, runQueued } from '@tests/support';
 import { addAnnouncement, addEvent, addJob, addMessage } from '@tests/support/posts';
 import { beforeEach, describe, expect, it } from 'vitest';
 
@@ -18,15 +18,6 @@ beforeEach(async () => {
   team = await createTeam();
   reader = await addMember(team);
 });
-
-/** Runs what was queued for one job, leaving the mail in the outbox to be read. Gives how many ran. */
-const runQueued = async (job) => {
-  const queued = await db().$queryRaw`
-    DELETE FROM graphile_worker._private_jobs j USING graphile_worker._private_tasks t
-    WHERE t.id = j.task_id AND t.identifier = ${job.name} RETURNING payload`;
-  for (const { payload } of queued) await job.perform(payload);
-  return queued.length;
-};
 
 const subjectsFor = async ({ email }) => (await queuedLetters(email)).map(({ subject }) => subject);
 

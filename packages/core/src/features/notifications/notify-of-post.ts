@@ -5,7 +5,7 @@ import { queueMail, recallMail } from '../../platform/mail';
 import { BACKGROUND, defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
-import { SWITCH_FOR, notificationMail } from './notification-mail';
+import { notificationMail, subscribedTo } from './notification-mail';
 import { POST_NOTICES } from './post-notices';
 
 /** Small enough that sealing one batch does not hold up requests. */
@@ -24,7 +24,7 @@ const mailKey = (postId: string, readerId: string) => postId + readerId;
 const mailBatch = ({ topic, postId, lastId }: z.output<typeof payload>): Promise<void> =>
   transact(async ({ tx }) => {
     const post = await POST_NOTICES[topic](tx, postId);
-    if (!post) return;
+    if (!post?.audience) return;
     const { audience, ...notice } = post;
     await lockTeam(tx, notice.teamId, 'shared');
 
@@ -32,8 +32,8 @@ const mailBatch = ({ topic, postId, lastId }: z.output<typeof payload>): Promise
       where: {
         teamId: notice.teamId,
         id: { gt: lastId, not: notice.authorId },
-        type: { in: audience },
-        user: { [SWITCH_FOR[topic]]: true },
+        AND: audience,
+        user: subscribedTo(topic),
       },
       select: { id: true, user: { select: { id: true, email: true } } },
       orderBy: { id: 'asc' },

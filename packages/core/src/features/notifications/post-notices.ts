@@ -1,6 +1,8 @@
+import type { Prisma } from '@alumni/db';
 import { AUDIENCE_TYPES } from '@alumni/domain/announcements';
 import { formatEventTime, whereEventIs } from '@alumni/domain/events';
-import { type MemberType, fullName } from '@alumni/domain/members';
+import { fullName } from '@alumni/domain/members';
+import { canMailTeam } from '@alumni/domain/permissions';
 import { excerpt } from '@alumni/domain/text';
 
 import type { Transaction } from '../../platform/runtime';
@@ -9,17 +11,25 @@ import type { Notice } from './notification-mail';
 
 interface PostNotice extends Omit<Notice, 'topic'> {
   authorId: string;
-  audience: MemberType[];
+  /** Null if it is to be mailed to nobody. */
+  audience: Prisma.MembershipWhereInput | null;
 }
 
 const EXCERPT_LENGTH = 600;
 
 const include = { author: { include: { team: true } } } as const;
 
-const from = (author: { id: string; teamId: string }, audience = AUDIENCE_TYPES.all) => ({
+type Author = Prisma.MembershipGetPayload<typeof include.author>;
+
+const from = (author: Author, types = AUDIENCE_TYPES.all) => ({
   teamId: author.teamId,
   authorId: author.id,
-  audience,
+  audience: canMailTeam(author, author.team) ? { type: { in: types } } : null,
+});
+
+const toGroup = (author: Author, announcementId: string) => ({
+  ...from(author),
+  audience: { addressedIn: { some: { announcementId } } },
 });
 
 /** What to tell a team about each kind of post; null if it is gone or no longer news. */
@@ -28,9 +38,14 @@ export const POST_NOTICES = {
     const post = await tx.announcement.findUnique({ where: { id }, include });
     return (
       post && {
-        ...from(post.author, AUDIENCE_TYPES[post.audience]),
+        ...(post.audience === 'group'
+          ? toGroup(post.author, id)
+          : from(post.author, AUDIENCE_TYPES[post.audience])),
         subject: `${post.author.team.title}: ${post.title}`,
-        paragraphs: [`${fullName(post.author)} posted an announcement:`, post.body],
+        paragraphs: [
+          `${fullName(post.author)} posted an announcement${post.groupLabel ? ` to a group (${post.groupLabel})` : ''}:`,
+          post.body,
+        ],
         action: { label: 'See announcements', path: '/inbox?tab=announcements' },
       }
     );

@@ -4,6 +4,7 @@ import { sendResetLink, sendSignInCode } from '../accounts';
 import { promptGraduates } from '../graduation';
 import { deleteImageFiles, sweepImages } from '../images';
 import { forgetOldInvitations, releaseLostInvitations, writeInvitations } from '../invitations';
+import { mailMonthlyNews, startMonthlyNews } from '../news';
 import { forgetOldNotices } from '../notices';
 import { notifyAttendees, notifyOfMessage, notifyOfPost } from '../notifications';
 import { alertOperators } from '../ownership';
@@ -23,6 +24,8 @@ export const JOBS: Job[] = [
   notifyOfMessage,
   notifyOfPost,
   notifyAttendees,
+  startMonthlyNews,
+  mailMonthlyNews,
   writeInvitations,
   releaseLostInvitations,
   forgetOldInvitations,

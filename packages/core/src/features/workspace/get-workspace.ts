@@ -19,7 +19,7 @@ const workspaceOf = (memberId: string) => Prisma.sql`
   SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, ${REQUIRED_ANSWERS} AS answers,
     json_build_object('id', t.id, 'title', t.title, 'donationUrl', t.donation_url,
       'historicalView', t.historical_view, 'sport', t.sport, 'color', t.color,
-      'crestId', t.crest_id) AS team
+      'crestId', t.crest_id, 'onlyAdminsMailAll', t.only_admins_mail_all) AS team
   FROM memberships m JOIN teams t ON t.id = m.team_id WHERE m.id = ${memberId}`;
 
 export const getWorkspace = defineRead({

@@ -1,1 +1,2 @@
 export * from './collect-changes';
+export * from './read-changes';

@@ -4,7 +4,7 @@ import type { Work } from '../operation';
 
 export type QueuedMail = Pick<
   OutboxMail,
-  'id' | 'kind' | 'recipient' | 'userId' | 'teamId' | 'authorId' | 'aboutId'
+  'id' | 'kind' | 'recipient' | 'userId' | 'teamId' | 'authorId' | 'aboutId' | 'createdAt'
 >;
 
 /**

@@ -2,7 +2,6 @@ import type { Account } from '@alumni/domain/accounts';
 import { AppError } from '@alumni/domain/errors';
 import type { MemberType } from '@alumni/domain/members';
 import { type Permission, type Role, can } from '@alumni/domain/permissions';
-import type { Pulse } from '@alumni/domain/workspace';
 
 /** Who may call an operation. A permission applies in the team that the input's `teamId` names. */
 export type Access = 'anyone' | 'account' | 'operator' | Permission;
@@ -12,7 +11,6 @@ export interface Member {
   teamId: string;
   role: Role;
   type: MemberType;
-  pulse: Pulse;
 }
 
 export interface Caller {

@@ -2,7 +2,7 @@
 export class FileReply {
   constructor(
     readonly file: {
-      body: string | Uint8Array<ArrayBuffer>;
+      body: string | Uint8Array<ArrayBuffer> | ReadableStream<Uint8Array>;
       contentType: string;
       /** Makes it a download. */
       saveAs?: string;

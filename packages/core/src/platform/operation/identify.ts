@@ -1,6 +1,5 @@
 import { Prisma } from '@alumni/db';
 import type { Account } from '@alumni/domain/accounts';
-import type { PartCounters } from '@alumni/domain/workspace';
 
 import { selectRows } from '../runtime';
 import { extendSessionIfDue, sessionTokenHash } from '../sessions';
@@ -11,9 +10,7 @@ import type { Call, RawInput } from './call';
 interface CallerRow extends Omit<Account, 'isOperator'> {
   expiresAt: Date;
   mailboxUnproven: boolean;
-  member:
-    | (Omit<Member, 'pulse'> & { counters: PartCounters | null; inbox: number; hasUnread: boolean })
-    | null;
+  member: Member | null;
 }
 
 const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i;
@@ -21,29 +18,12 @@ const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i;
 const callerQuery = (tokenHash: string, teamId: string | null) => Prisma.sql`
   SELECT u.id, u.email, u.first_name AS "firstName", u.last_name AS "lastName",
     s.expires_at AS "expiresAt", u.mailbox_unproven AS "mailboxUnproven",
-    (SELECT json_build_object(
-       'id', m.id, 'teamId', m.team_id, 'role', m.role, 'type', m.type,
-       'counters', (SELECT counters FROM team_changes WHERE team_id = m.team_id),
-       'inbox', coalesce((SELECT counter FROM inbox_changes WHERE membership_id = m.id), 0),
-       'hasUnread', EXISTS (SELECT FROM messages WHERE recipient_id = m.id AND read_at IS NULL))
+    (SELECT json_build_object('id', m.id, 'teamId', m.team_id, 'role', m.role, 'type', m.type)
      FROM memberships m WHERE m.user_id = u.id AND m.team_id = ${teamId}) AS member
   FROM sessions s JOIN users u ON u.id = s.user_id
   WHERE s.token_hash = ${tokenHash} AND s.expires_at > now()`;
 
-const toMember = ({
-  counters,
-  inbox,
-  hasUnread,
-  ...member
-}: NonNullable<CallerRow['member']>): Member => ({
-  ...member,
-  pulse: { counters: { ...counters, inbox: (counters?.inbox ?? 0) + inbox }, hasUnread },
-});
-
-/**
- * Who is calling, and their place in the team the input names. It is one query, never cached,
- * and carries the change counters too, so a poll needs no other.
- */
+/** Who is calling, and their place in the team the input names. It is one query, never cached. */
 export const identify = async (call: Call, { teamId }: RawInput): Promise<Caller> => {
   const tokenHash = sessionTokenHash(call);
   if (!tokenHash) return { account: null, member: null };
@@ -59,6 +39,6 @@ export const identify = async (call: Call, { teamId }: RawInput): Promise<Caller
       ...user,
       isOperator: !mailboxUnproven && settings().operatorEmails.includes(user.email),
     },
-    member: member && toMember(member),
+    member,
   };
 };

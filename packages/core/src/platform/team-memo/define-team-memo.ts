@@ -2,7 +2,7 @@ import { LRUCache } from 'lru-cache';
 
 import type { TeamPart } from '@alumni/domain/workspace';
 
-import type { Member } from '../operation';
+import { readVersion } from '../changes';
 import { processWide } from '../process-wide';
 
 interface MemoDefinition<Value> {
@@ -25,8 +25,8 @@ interface Build<Value> {
 }
 
 /**
- * Keeps what was built from a team's data until that data changes. The counters come with the
- * caller's session, so a kept value is never stale. Each key has one build running at a time, and
+ * Keeps what was built from a team's data until that data changes. The counters are read on
+ * every call, so a kept value is never stale. Each key has one build running at a time, and
  * everyone who arrives meanwhile shares either that build or the next.
  */
 export const defineTeamMemo = <Value>(definition: MemoDefinition<Value>) => {
@@ -45,14 +45,13 @@ export const defineTeamMemo = <Value>(definition: MemoDefinition<Value>) => {
 
   /** `key` tells a team's values apart. `build` is given the outdated value, if it is still kept. */
   return async (
-    { teamId, pulse }: Pick<Member, 'teamId' | 'pulse'>,
+    { teamId }: { teamId: string },
     key: string,
     build: (outdated: Value | undefined) => Promise<Value>,
   ): Promise<Value> => {
     const { latestBuilds, kept } = state();
     const slot = `${teamId} ${key}`;
-    // Counters only rise, so their sum does too.
-    const version = parts.reduce((sum, part) => sum + (pulse.counters[part] ?? 0), 0);
+    const version = await readVersion(teamId, parts);
 
     const known = kept.get(slot);
     if (known && known.version >= version && isCurrent(known.value)) return known.value;

@@ -1,10 +1,16 @@
 import { setImmediate as settle } from 'node:timers/promises';
 
-import { expect, it } from 'vitest';
+import { expect, it, vi } from 'vitest';
 
 import { defineTeamMemo } from '.';
+import { readVersion } from '../changes';
 
-const at = (members, teamId = 'team') => ({ teamId, pulse: { counters: { members } } });
+vi.mock('../changes', () => ({ readVersion: vi.fn() }));
+
+const at = (version, teamId = 'team') => {
+  vi.mocked(readVersion).mockResolvedValueOnce(version);
+  return { teamId };
+};
 
 const memo = () =>
   defineTeamMemo({

@@ -1,4 +1,5 @@
 import { getFeaturedEvent } from '@alumni/core/events';
+import { getNews } from '@alumni/core/news';
 import { getRosterCoverage, getTeamChecklist } from '@alumni/core/roster';
 import { listRecordsToClaim } from '@alumni/core/roster-claims';
 import { getTeam } from '@alumni/core/teams';
@@ -7,6 +8,7 @@ import { can } from '@alumni/domain/permissions';
 
 import { Seeded, type TeamProps, load, seed } from '@/app/_server';
 import { featuredEventQuery } from '@/entities/events';
+import { newsQuery } from '@/entities/news';
 import { checklistQuery, coverageQuery, recordsToClaimQuery } from '@/entities/roster';
 import { teamQuery } from '@/entities/teams';
 import { TeamHomePage } from '@/views/team-home';
@@ -21,6 +23,7 @@ const Page = async ({ params }: TeamProps) => {
       seeds={[
         seed(teamQuery(teamId), getTeam, { teamId }),
         seed(featuredEventQuery(teamId), getFeaturedEvent, { teamId }),
+        seed(newsQuery(teamId), getNews, { teamId }),
         ...(team.historicalView
           ? [seed(recordsToClaimQuery(teamId), listRecordsToClaim, { teamId })]
           : []),

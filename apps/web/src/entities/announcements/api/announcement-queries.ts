@@ -1,3 +1,7 @@
+import { queryOptions } from '@tanstack/react-query';
+
+import type { MemberFilter } from '@alumni/domain/members';
+
 import { teamKey } from '@/entities/workspace';
 import { pagedQuery } from '@/shared/api';
 
@@ -7,4 +11,10 @@ import { announcementRoutes } from './announcement-routes';
 export const announcementsQuery = (teamId: string) =>
   pagedQuery(teamKey(teamId, ['announcements', 'team'], 'announcements'), announcementRoutes.list, {
     teamId,
+  });
+
+export const groupSizeQuery = (teamId: string, group: MemberFilter | { eventId: string }) =>
+  queryOptions({
+    queryKey: teamKey(teamId, ['members', 'events'], 'group-size', group),
+    queryFn: () => announcementRoutes.groupSize({ teamId, ...group }),
   });

@@ -9,3 +9,8 @@ export const usePostAnnouncement = teamWriteHook(announcementRoutes.post, {
   adds: true,
 });
 export const useDeleteAnnouncement = teamWriteHook(announcementRoutes.remove, { showsError: true });
+
+export const useWriteToGroup = teamWriteHook(announcementRoutes.writeToGroup, {
+  showsError: true,
+  adds: true,
+});

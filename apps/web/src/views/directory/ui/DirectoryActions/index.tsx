@@ -2,7 +2,7 @@
 
 import { Download, MapPin } from 'lucide-react';
 
-import type { MemberFilter, MemberSort } from '@alumni/domain/members';
+import type { MemberFilter, MemberPage, MemberSort } from '@alumni/domain/members';
 import { can } from '@alumni/domain/permissions';
 import { Button } from '@alumni/ui';
 
@@ -10,15 +10,18 @@ import { filterAsQuery, useMembersExport } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
+import { WriteToGroupButton } from '@/widgets/announcement-form';
 
 interface DirectoryActionsProps {
   /** As the address has it, so that the map shows every type unless a tab was chosen. */
   address: MemberFilter;
   /** What is on screen. */
   result: MemberFilter & { sort: MemberSort };
+  /** The first page of the result, unless it is still on its way. */
+  page: MemberPage | undefined;
 }
 
-export const DirectoryActions = ({ address, result }: DirectoryActionsProps) => {
+export const DirectoryActions = ({ address, result, page }: DirectoryActionsProps) => {
   const { team, me } = useWorkspace();
   const csv = useMembersExport();
 
@@ -29,6 +32,13 @@ export const DirectoryActions = ({ address, result }: DirectoryActionsProps) => 
           <MapPin aria-hidden /> See on Map
         </Link>
       </Button>
+      {can(me, 'members.manage') && (
+        <WriteToGroupButton
+          size="sm"
+          disabled={!page}
+          group={{ filter: result, placeLabels: page?.placeLabels }}
+        />
+      )}
       {can(me, 'members.export') && (
         <Button
           variant="outline"

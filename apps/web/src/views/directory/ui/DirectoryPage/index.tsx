@@ -52,7 +52,9 @@ export const DirectoryPage = () => {
   const found = countOf(page?.counts[type] ?? 0, 'person', 'people');
 
   // These are on the page when it is wide, and in the filter sheet when it is narrow.
-  const actions = <DirectoryActions address={address} result={shown} />;
+  const actions = (
+    <DirectoryActions address={address} result={shown} page={isBehind ? undefined : page} />
+  );
   const filterBar = <FilterBar filter={shown} onChange={change} />;
   const sortToggle = (
     <SortToggle

@@ -12,6 +12,7 @@ import { Loaded } from '@/shared/ui';
 import { DeleteTeamButton } from '@/widgets/departures';
 
 import { EditTeamForm } from '../EditTeamForm';
+import { TeamMailCard } from '../TeamMailCard';
 
 export const EditTeamPage = () => {
   const { team, me } = useWorkspace();
@@ -25,6 +26,7 @@ export const EditTeamPage = () => {
       >
         {(details) => <EditTeamForm team={details} />}
       </Loaded>
+      <TeamMailCard />
       {can(me, 'team.delete') && (
         <FramedSection title="Danger zone" tone="danger" icon={<TriangleAlert />} className="mt-10">
           <div className="flex flex-wrap items-center justify-between gap-4 p-5">

@@ -7,28 +7,34 @@ import { parseAsStringLiteral, useQueryState } from 'nuqs';
 
 import { Button, Tabs } from '@alumni/ui';
 
-import { TeamPageTop } from '@/entities/workspace';
-import { LoadingBar, dynamic } from '@/shared/navigation';
+import { TeamPageTop, usePulse } from '@/entities/workspace';
+import { AnnouncementFormDialog } from '@/widgets/announcement-form';
 import { AnnouncementList } from '@/widgets/announcements';
-import { ConversationList } from '@/widgets/conversations';
+import { ConversationList, NewMessageButton } from '@/widgets/conversations';
 
-const AnnouncementFormDialog = dynamic(
-  () => import('@/widgets/announcements').then((module) => module.AnnouncementFormDialog),
-  { ssr: false, loading: LoadingBar },
+const dotted = (label: string, isNew: boolean | undefined) => (
+  <span className="flex items-center gap-2">
+    {label}{' '}
+    {isNew && (
+      <span className="size-2 bg-current forced-colors:outline">
+        <span className="sr-only">(new)</span>
+      </span>
+    )}
+  </span>
 );
 
-const TABS = [
-  { value: 'messages', label: 'Messages' },
-  { value: 'announcements', label: 'Announcements' },
-] as const;
-
-const tabParser = parseAsStringLiteral(TABS.map(({ value }) => value))
+const tabParser = parseAsStringLiteral(['messages', 'announcements'])
   .withDefault('messages')
   .withOptions({ history: 'push' });
 
 export const InboxPage = () => {
   const [tab, setTab] = useQueryState('tab', tabParser);
   const [isPosting, setPosting] = useState(false);
+  const pulse = usePulse();
+  const tabs = [
+    { value: 'messages', label: dotted('Messages', pulse?.hasUnread) },
+    { value: 'announcements', label: dotted('Announcements', pulse?.hasNewAnnouncements) },
+  ] as const;
   const startPost = () => {
     void setTab('announcements');
     setPosting(true);
@@ -39,12 +45,15 @@ export const InboxPage = () => {
       <TeamPageTop
         title="Inbox"
         actions={
-          <Button onClick={startPost}>
-            <Plus aria-hidden /> Post Announcement
-          </Button>
+          <>
+            <NewMessageButton />
+            <Button onClick={startPost}>
+              <Plus aria-hidden /> Post Announcement
+            </Button>
+          </>
         }
       />
-      <Tabs label="Inbox" items={TABS} value={tab} onChange={(value) => void setTab(value)}>
+      <Tabs label="Inbox" items={tabs} value={tab} onChange={(value) => void setTab(value)}>
         {tab === 'messages' ? <ConversationList /> : <AnnouncementList />}
       </Tabs>
       {isPosting && <AnnouncementFormDialog onClose={() => setPosting(false)} />}

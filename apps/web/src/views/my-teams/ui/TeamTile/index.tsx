@@ -1,7 +1,7 @@
 import { imageUrl } from '@alumni/domain/images';
 import { type TeamCard, lookOf } from '@alumni/domain/teams';
 import { countOf } from '@alumni/domain/text';
-import { Card } from '@alumni/ui';
+import { Badge, Card } from '@alumni/ui';
 
 import { TeamBanner } from '@/entities/teams';
 import { Link } from '@/shared/navigation';
@@ -16,7 +16,10 @@ export const TeamTile = ({ team }: { team: TeamCard }) => (
         className="border-b-2"
       />
       <div className="flex-1 space-y-1 p-5 wrap-anywhere">
-        <h2 className="text-xl font-bold">{team.title}</h2>
+        <div className="flex items-start justify-between gap-3">
+          <h2 className="text-xl font-bold">{team.title}</h2>
+          {team.hasUnread && <Badge className="mt-1 shrink-0 inverse">Unread</Badge>}
+        </div>
         <p className="font-medium">
           {team.school.name} · {team.school.city}, {team.school.state}
         </p>

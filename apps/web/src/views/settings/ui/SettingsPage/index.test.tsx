@@ -6,7 +6,13 @@ import { expect, it } from 'vitest';
 
 import { SettingsPage } from '.';
 
-const notifications = { messages: true, announcements: true, events: true, jobs: true };
+const notifications = {
+  messages: true,
+  announcements: true,
+  events: true,
+  jobs: true,
+  monthly: true,
+};
 const broken = () => refusal('internal', 'An error occurred.');
 
 const open = async (ownedTeams = []) => {

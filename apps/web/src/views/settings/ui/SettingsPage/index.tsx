@@ -12,6 +12,7 @@ import { Loaded } from '@/shared/ui';
 import {
   DangerZoneCard,
   EmailCard,
+  MyDataCard,
   NameCard,
   NotificationsCard,
   PasswordCard,
@@ -61,6 +62,7 @@ export const SettingsPage = ({ account: atLoad, isMailPrinted }: SettingsPagePro
               isMailPrinted={isMailPrinted}
             />
             <PasswordCard hasPassword={hasPassword} email={account.email} />
+            <MyDataCard />
             <DangerZoneCard
               hasPassword={hasPassword}
               email={account.email}

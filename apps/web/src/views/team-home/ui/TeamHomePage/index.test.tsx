@@ -26,6 +26,9 @@ const serve = (reply) =>
   api.use(
     http.get(`/api/teams/${TEAM_ID}`, () => reply.clone()),
     http.get(`/api/teams/${TEAM_ID}/featured-event`, () => HttpResponse.json({ event: null })),
+    http.get(`/api/teams/${TEAM_ID}/news`, () =>
+      HttpResponse.json({ newcomers: [], announcement: null, jobs: [] }),
+    ),
   );
 
 it('leads a new team to Invite, until the poll shows that it has grown', async () => {

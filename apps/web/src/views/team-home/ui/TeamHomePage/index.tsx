@@ -20,6 +20,7 @@ import { RosterProgress } from '../RosterProgress';
 import { SmallScreenTip } from '../SmallScreenTip';
 import { TeamChecklist } from '../TeamChecklist';
 import { TeamHero } from '../TeamHero';
+import { TeamNews } from '../TeamNews';
 
 const NEW_TEAM_BELOW_MEMBERS = 5;
 
@@ -48,6 +49,7 @@ export const TeamHomePage = () => {
           <div className="grid grid-cols-1 items-start gap-6 md:grid-cols-[minmax(0,1fr)_20rem]">
             <div className="space-y-6">
               <FeaturedEvent />
+              <TeamNews />
               <FramedSection title="About the team" icon={<ScrollText />}>
                 <ReadMore text={team.description} className="p-5 text-base leading-relaxed" />
               </FramedSection>

@@ -1,6 +1,6 @@
 'use client';
 
-import type { NotificationTopic } from '@alumni/domain/notifications';
+import { type NotificationTopic, topicInWords } from '@alumni/domain/notifications';
 import { Button, FocusCard, Notice } from '@alumni/ui';
 
 import { useUnsubscribe } from '@/entities/notifications';
@@ -31,11 +31,11 @@ export const UnsubscribePage = ({
     <FocusCard
       className="mt-10"
       title="Unsubscribe"
-      description={`Stop getting email about ${topic} on your teams.`}
+      description={`Stop getting email about ${topicInWords(topic)} on your teams.`}
     >
       {unsubscribe.isSuccess ? (
         <Notice tone="success">
-          You will get no more email about {topic}. You can turn it back on in{' '}
+          You will get no more email about {topicInWords(topic)}. You can turn it back on in{' '}
           <Link href="/settings" className="text-link">
             Settings
           </Link>

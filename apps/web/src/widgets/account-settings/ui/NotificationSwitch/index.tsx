@@ -2,22 +2,32 @@
 
 import { useQueryClient } from '@tanstack/react-query';
 
-import type { NotificationKind } from '@alumni/domain/accounts';
+import type { NotificationTopic } from '@alumni/domain/notifications';
 import { Switch } from '@alumni/ui';
 
 import { accountSettingsQuery, useSetNotifications } from '@/entities/accounts';
 import { useIsHydrated } from '@/shared/hooks';
 import { notify } from '@/shared/notify';
 
-const WORDING: Record<NotificationKind, { label: string; hint: string }> = {
+const WORDING: Record<NotificationTopic, { label: string; hint: string }> = {
   messages: { label: 'Messages', hint: 'Email me when a teammate writes to me.' },
   announcements: { label: 'Announcements', hint: 'Email me when one is posted for me.' },
   events: { label: 'Events', hint: 'Email me when an event is posted, or one I attend changes.' },
   jobs: { label: 'Jobs', hint: 'Email me when a new job is posted.' },
+  monthly: {
+    label: 'Monthly news',
+    hint: 'Email me new teammates from my years, coming events and new jobs. It is off while all the others are.',
+  },
 };
 
+interface NotificationSwitchProps {
+  kind: NotificationTopic;
+  isOn: boolean;
+  disabled: boolean;
+}
+
 /** Saves as it is switched, and goes back if that fails. */
-export const NotificationSwitch = ({ kind, isOn }: { kind: NotificationKind; isOn: boolean }) => {
+export const NotificationSwitch = ({ kind, isOn, disabled }: NotificationSwitchProps) => {
   const client = useQueryClient();
   const save = useSetNotifications({
     // Quick flips reach the server in the order they were made.
@@ -32,7 +42,7 @@ export const NotificationSwitch = ({ kind, isOn }: { kind: NotificationKind; isO
     <Switch
       className="px-5 py-3"
       hint={WORDING[kind].hint}
-      disabled={!useIsHydrated()}
+      disabled={!useIsHydrated() || disabled}
       checked={(save.isPending ? save.variables?.[kind] : undefined) ?? isOn}
       onChange={(wanted) => save.mutate({ [kind]: wanted })}
     >

@@ -12,7 +12,7 @@ import { notify } from '@/shared/notify';
 import { DeleteButton, LocalTime } from '@/shared/ui';
 
 export const AnnouncementCard = ({ announcement }: { announcement: Announcement }) => {
-  const { id, author, title, body, audience, createdAt } = announcement;
+  const { id, author, title, body, audience, groupLabel, createdAt } = announcement;
   const { me } = useWorkspace();
   const remove = useDeleteAnnouncement({
     onSuccess: () => notify.success('Announcement deleted successfully!'),
@@ -35,7 +35,9 @@ export const AnnouncementCard = ({ announcement }: { announcement: Announcement 
         )
       }
     >
-      <Badge>To: {AUDIENCE_LABELS[audience]}</Badge>
+      <Badge className="max-w-full wrap-anywhere whitespace-normal">
+        To: {audience === 'group' ? groupLabel : AUDIENCE_LABELS[audience]}
+      </Badge>
       <h2 className="text-xl font-bold">{title}</h2>
       <p className="text-base whitespace-pre-wrap">
         <LinkedText text={body} />

@@ -14,6 +14,7 @@ import { attendeesQuery, useAttendeesExport } from '@/entities/events';
 import { MemberByline } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { PagedList } from '@/shared/ui';
+import { WriteToGroupButton } from '@/widgets/announcement-form';
 
 const AttendeeList = ({ eventId }: { eventId: string }) => (
   <PagedList
@@ -51,13 +52,16 @@ export const AttendeesButton = ({ event }: { event: TeamEvent }) => {
         footer={
           canManagePost(me, event.author?.id ?? null) &&
           event.attendeeCount > 0 && (
-            <Button
-              variant="outline"
-              pending={csv.isPending}
-              onClick={() => csv.mutate({ eventId: event.id })}
-            >
-              <Download aria-hidden /> Download CSV
-            </Button>
+            <>
+              <WriteToGroupButton group={{ event }} />
+              <Button
+                variant="outline"
+                pending={csv.isPending}
+                onClick={() => csv.mutate({ eventId: event.id })}
+              >
+                <Download aria-hidden /> Download CSV
+              </Button>
+            </>
           )
         }
       >

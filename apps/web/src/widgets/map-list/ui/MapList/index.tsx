@@ -12,9 +12,13 @@ import {
   headcount,
 } from '@alumni/domain/map';
 import type { MemberFilter } from '@alumni/domain/members';
+import { can } from '@alumni/domain/permissions';
 import { milesBetween } from '@alumni/domain/places';
 import { countOf } from '@alumni/domain/text';
 import { cn } from '@alumni/ui';
+
+import { useWorkspace } from '@/entities/workspace';
+import { WriteToGroupButton } from '@/widgets/announcement-form';
 
 import { listStops } from '../../lib/list-stops';
 import { useFocusOnOpen } from '../../model/useFocusOnOpen';
@@ -51,6 +55,7 @@ export const MapList = ({
   opened,
   ...props
 }: MapListProps) => {
+  const { me } = useWorkspace();
   const panel = useFocusOnOpen(opened);
   const stops = useMemo(() => listStops(places, events), [places, events]);
   const unpinnedEvents = events.filter(({ place }) => !place);
@@ -104,6 +109,14 @@ export const MapList = ({
               count={map.totals.members}
               notJoined={countNotJoined(places)}
               request={{ ...filter, sort: 'distance' }}
+              action={
+                can(me, 'members.manage') && (
+                  <WriteToGroupButton
+                    size="sm"
+                    group={{ filter, placeLabels: { [reach.id]: reach.label } }}
+                  />
+                )
+              }
               events={events.filter(
                 ({ place }) => place && milesBetween(place, reach) <= reach.miles,
               )}

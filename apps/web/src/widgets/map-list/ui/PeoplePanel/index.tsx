@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { type ReactNode, useState } from 'react';
 
 import { ArrowLeft } from 'lucide-react';
 
@@ -26,6 +26,8 @@ interface PeoplePanelProps {
   notJoined?: number;
   request: MemberListRequest & MemberFilter;
   events: MapEvent[];
+  /** For all of these people, so it is hidden while a search narrows them. */
+  action?: ReactNode;
   onBack?: () => void;
 }
 
@@ -40,6 +42,7 @@ export const PeoplePanel = ({
   notJoined = 0,
   request,
   events,
+  action,
   onBack,
 }: PeoplePanelProps) => {
   const [text, setText] = useState('');
@@ -63,6 +66,7 @@ export const PeoplePanel = ({
         {(count + notJoined >= WORTH_SEARCHING || text) && (
           <SearchInput label="Search these members" value={text} onChange={setText} />
         )}
+        {count > 0 && !text && action}
       </header>
       <div className="relative min-h-0 flex-1 overflow-y-auto">
         {events.length > 0 && !text && (

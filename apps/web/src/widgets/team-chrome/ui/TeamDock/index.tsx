@@ -2,12 +2,13 @@ import { Ellipsis } from 'lucide-react';
 
 import { cn } from '@alumni/ui';
 
-import { usePulse, useWorkspace } from '@/entities/workspace';
+import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
 import { SECTIONS } from '../../model/sections';
 import { useCurrentSection } from '../../model/useCurrentSection';
+import { useUnreadNote } from '../../model/useUnreadNote';
 
 const CELL =
   'relative flex flex-auto flex-col items-center justify-center gap-1 px-1 font-mono text-[0.6875rem] leading-none font-medium uppercase focus-visible:-outline-offset-4 [&_svg]:size-5';
@@ -15,7 +16,7 @@ const CELL =
 /** The main destinations, within reach of a thumb. "More" opens the drawer with all of them. */
 export const TeamDock = ({ onMore }: { onMore: () => void }) => {
   const { team } = useWorkspace();
-  const hasUnread = usePulse()?.hasUnread;
+  const unread = useUnreadNote();
   const current = useCurrentSection();
 
   return (
@@ -35,9 +36,9 @@ export const TeamDock = ({ onMore }: { onMore: () => void }) => {
           )}
         >
           <entry.icon aria-hidden /> {entry.label}
-          {entry.section === 'inbox' && hasUnread && (
+          {entry.section === 'inbox' && unread && (
             <span className="absolute top-1.5 left-1/2 ml-2 size-2.5 bg-ink outline-2 outline-page">
-              <span className="sr-only">, unread messages</span>
+              <span className="sr-only">, {unread.toLowerCase()}</span>
             </span>
           )}
         </Link>

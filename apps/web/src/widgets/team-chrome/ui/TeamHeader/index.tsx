@@ -6,11 +6,12 @@ import { Heart, Menu } from 'lucide-react';
 
 import { Button, IconButton, TopBar, Wordmark } from '@alumni/ui';
 
-import { usePulse, useWorkspace } from '@/entities/workspace';
+import { useWorkspace } from '@/entities/workspace';
 import { Link, LoadingBar, dynamic } from '@/shared/navigation';
 import { InviteButton } from '@/widgets/invites';
 
 import { useCurrentSection } from '../../model/useCurrentSection';
+import { useUnreadNote } from '../../model/useUnreadNote';
 import { ProfileMenu } from '../ProfileMenu';
 import { TeamDock } from '../TeamDock';
 
@@ -21,7 +22,7 @@ const NavDrawer = dynamic(() => import('../NavDrawer').then((module) => module.N
 
 export const TeamHeader = () => {
   const { team, me } = useWorkspace();
-  const hasUnread = usePulse()?.hasUnread;
+  const unread = useUnreadNote();
   const current = useCurrentSection();
   const title = current?.shortLabel ?? current?.label ?? 'Home';
   const [isDrawerOpen, setDrawerOpen] = useState(false);
@@ -34,12 +35,12 @@ export const TeamHeader = () => {
         </Link>
         <div className="flex min-w-0 items-center gap-2 wide:hidden">
           <IconButton
-            label={hasUnread ? 'Open menu, unread messages' : 'Open menu'}
+            label={unread ? `Open menu, ${unread.toLowerCase()}` : 'Open menu'}
             className="relative"
             onClick={() => setDrawerOpen(true)}
           >
             <Menu />
-            {hasUnread && (
+            {unread && (
               <span className="absolute -top-1 -right-1 size-2.5 bg-ink outline-2 outline-page" />
             )}
           </IconButton>

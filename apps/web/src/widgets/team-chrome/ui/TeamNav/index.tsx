@@ -6,17 +6,18 @@ import { lookOf } from '@alumni/domain/teams';
 import { SideNavItem } from '@alumni/ui';
 
 import { TeamCrest } from '@/entities/teams';
-import { usePulse, useWorkspace } from '@/entities/workspace';
+import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
 import { SECTIONS } from '../../model/sections';
 import { useCurrentSection } from '../../model/useCurrentSection';
+import { useUnreadNote } from '../../model/useUnreadNote';
 
 export const TeamNav = ({ onNavigate }: { onNavigate?: () => void }) => {
   const workspace = useWorkspace();
   const { team } = workspace;
-  const hasUnread = usePulse()?.hasUnread;
+  const unread = useUnreadNote();
   const current = useCurrentSection();
 
   return (
@@ -32,7 +33,7 @@ export const TeamNav = ({ onNavigate }: { onNavigate?: () => void }) => {
           current={entry === current}
           icon={<entry.icon aria-hidden />}
           badge={entry.badge}
-          dot={entry.section === 'inbox' && hasUnread ? 'Unread messages' : undefined}
+          dot={entry.section === 'inbox' ? unread : undefined}
         >
           <Link href={paths.team(team.id, entry.section)} onClick={onNavigate}>
             {entry.label}

@@ -1,24 +1,27 @@
 'use client';
 
-import { Controller, useWatch } from 'react-hook-form';
+import { Controller } from 'react-hook-form';
 
 import {
-  ANNOUNCEMENT_LIMITS,
   AUDIENCES,
   AUDIENCE_LABELS,
   type AnnouncementInput,
   announcementSchema,
 } from '@alumni/domain/announcements';
-import { Dialog, Field, Input, Select, Textarea } from '@alumni/ui';
+import { canMailTeam } from '@alumni/domain/permissions';
+import { Dialog, Field, Select } from '@alumni/ui';
 
 import { useOwnDraft } from '@/entities/accounts';
 import { usePostAnnouncement } from '@/entities/announcements';
 import { useWorkspace } from '@/entities/workspace';
 import { DraftForm, useSchemaForm } from '@/shared/form';
 
+import { AnnouncementFields } from '../AnnouncementFields';
+
 const AUDIENCE_OPTIONS = AUDIENCES.map((value) => ({ value, label: AUDIENCE_LABELS[value] }));
 
 export const AnnouncementFormDialog = ({ onClose }: { onClose: () => void }) => {
+  const { team, me } = useWorkspace();
   const post = usePostAnnouncement();
   const { form, formProps, errors, isSubmitting } = useSchemaForm<AnnouncementInput>({
     schema: announcementSchema,
@@ -30,10 +33,12 @@ export const AnnouncementFormDialog = ({ onClose }: { onClose: () => void }) => 
     },
   });
   const draft = useOwnDraft(form, {
-    name: `announcement:${useWorkspace().team.id}`,
+    name: `announcement:${team.id}`,
     press: post.press,
   });
-  const body = useWatch({ control: form.control, name: 'body' });
+  const mailing = canMailTeam(me, team)
+    ? 'They get an email too.'
+    : 'No email goes out: on this team only admins mail everyone.';
 
   return (
     <Dialog open onOpenChange={onClose} title="Post Announcement">
@@ -46,18 +51,8 @@ export const AnnouncementFormDialog = ({ onClose }: { onClose: () => void }) => 
         isSubmitting={isSubmitting}
         onCancel={onClose}
       >
-        <Field label="Title" required error={errors.title?.message}>
-          <Input autoFocus {...form.register('title')} />
-        </Field>
-        <Field
-          label="Announcement"
-          required
-          error={errors.body?.message}
-          counter={{ length: body.length, max: ANNOUNCEMENT_LIMITS.body }}
-        >
-          <Textarea rows={6} {...form.register('body')} />
-        </Field>
-        <Field label="Audience" hint="They get an email too. Admins can read every announcement.">
+        <AnnouncementFields form={form} />
+        <Field label="Audience" hint={`${mailing} Admins can read every announcement.`}>
           <Controller
             control={form.control}
             name="audience"

@@ -1,0 +1,5 @@
+import { setTeamMail } from '@alumni/core/notifications';
+
+import { serve } from '@/app/_server/serve';
+
+export const PUT = serve(setTeamMail);

@@ -1,0 +1,5 @@
+import { downloadRoute } from '@/shared/api';
+
+export const accountExportRoutes = {
+  download: downloadRoute('GET /api/account/export'),
+};

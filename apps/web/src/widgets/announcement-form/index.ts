@@ -1,0 +1,2 @@
+export { AnnouncementFormDialog } from './ui/lazy-dialogs';
+export * from './ui/WriteToGroupButton';

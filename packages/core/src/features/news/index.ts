@@ -1,0 +1,2 @@
+export * from './get-news';
+export * from './mail-monthly-news';
