@@ -16,7 +16,7 @@ model User {
   notifyAnnouncements Boolean  @default(true) @map("notify_announcements")
   notifyEvents        Boolean  @default(true) @map("notify_events")
   notifyJobs          Boolean  @default(true) @map("notify_jobs")
-  notifyMonthly Boolean @default(true) @map("notify_monthly")
+  notifyMonthly       Boolean  @default(true) @map("notify_monthly")
   createdAt           DateTime @default(now()) @map("created_at") @db.Timestamptz
 
   sessions       Session[]

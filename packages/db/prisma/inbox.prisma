@@ -39,16 +39,16 @@ model Message {
 }
 
 model Announcement {
-  id        String   @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
-  teamId    String   @map("team_id") @db.Uuid
-  authorId  String   @map("author_id") @db.Uuid
-  title     String
-  body      String
-  audience  Audience
-  groupLabel String? @map("group_label")
-  createdAt DateTime @default(now()) @map("created_at") @db.Timestamptz
+  id         String   @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
+  teamId     String   @map("team_id") @db.Uuid
+  authorId   String   @map("author_id") @db.Uuid
+  title      String
+  body       String
+  audience   Audience
+  groupLabel String?  @map("group_label")
+  createdAt  DateTime @default(now()) @map("created_at") @db.Timestamptz
 
-  author Membership @relation(fields: [authorId], references: [id])
+  author     Membership              @relation(fields: [authorId], references: [id])
   recipients AnnouncementRecipient[]
 
   @@map("announcements")

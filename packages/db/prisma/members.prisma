@@ -77,13 +77,13 @@ model Membership {
   positionKeys       String[]      @default([]) @map("position_keys")
   isWordy            Boolean       @default(false) @map("is_wordy")
 
-  team          Team            @relation(fields: [teamId], references: [id])
-  user          User            @relation(fields: [userId], references: [id])
-  hometownPlace Place?          @relation("hometownPlace", fields: [hometownPlaceId], references: [id])
-  locationPlace Place?          @relation("locationPlace", fields: [locationPlaceId], references: [id])
+  team          Team                    @relation(fields: [teamId], references: [id])
+  user          User                    @relation(fields: [userId], references: [id])
+  hometownPlace Place?                  @relation("hometownPlace", fields: [hometownPlaceId], references: [id])
+  locationPlace Place?                  @relation("locationPlace", fields: [locationPlaceId], references: [id])
   partnerIn     Conversation[]
   announcements Announcement[]
-  addressedIn AnnouncementRecipient[]
+  addressedIn   AnnouncementRecipient[]
   events        Event[]
   attendances   EventAttendee[]
   jobPosts      JobPost[]

@@ -19,7 +19,7 @@ export const groupSchema = memberFilterSchema.extend({
 
 export const groupAnnouncementSchema = groupSchema.extend({
   ...announcementSchema.omit({ audience: true }).shape,
-  groupLabel: requiredText('The group needs a name', ANNOUNCEMENT_LIMITS.groupLabel),
+  groupLabel: requiredText('A name for the group is required', ANNOUNCEMENT_LIMITS.groupLabel),
   /** The size that the poster was shown. */
   count: z.int('Say how many people it is for').min(1, 'There is nobody else in this group'),
 });
