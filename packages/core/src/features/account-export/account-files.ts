@@ -35,7 +35,7 @@ const readAccount = async ({ id: userId, email }: Account) => ({
     where: { userId },
     select: { teamId: true, kind: true, createdAt: true },
   }),
-  waitlist: await db().waitlistEntry.findUnique({
+  waitlist: await db().waitlistEntry.findMany({
     where: { email },
     select: { teamName: true, invitedAt: true, createdAt: true },
   }),

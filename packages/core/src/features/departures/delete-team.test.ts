@@ -74,7 +74,13 @@ const createBusyTeam = async () => {
   );
   await fillInvitationTables(team);
   await addJob(team, member);
-  await addAnnouncement(team, member);
+  const { id: announcementId } = await addAnnouncement(team, member);
+  await db().announcementRecipient.create({
+    data: { announcementId, membershipId: owner.memberId },
+  });
+  await db().announcementRead.create({
+    data: { membershipId: owner.memberId, readUpTo: new Date() },
+  });
   await addMessage(team, member, owner);
   const event = await addEvent(team, member);
   await db().eventAttendee.create({ data: { eventId: event.id, membershipId: owner.memberId } });
