@@ -1,6 +1,8 @@
 import http from 'node:http';
 import { setTimeout as sleep } from 'node:timers/promises';
 
+import { noteRead } from '@alumni/core/platform/give-way';
+
 import { createForwardingFilter } from './forwarded-headers';
 import { type SecurityOptions, createSecurityHeaders } from './security-headers';
 
@@ -40,6 +42,7 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
 
       openRequests++;
       response.on('close', finishRequest);
+      if (request.method === 'GET') response.on('close', noteRead());
       if (!server.listening) response.setHeader('Connection', 'close');
       filterForwarding(request.headers, peer);
       // Next.js does not tell a layout which page is wanted, and the team guard must lead back to it.

@@ -5,11 +5,14 @@ import { queueMail, recallMail } from '../../platform/mail';
 import { BACKGROUND, defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
+import { fromNow } from '../../platform/time';
 import { notificationMail, subscribedTo } from './notification-mail';
 import { POST_NOTICES } from './post-notices';
 
 /** Small enough that sealing one batch does not hold up requests. */
 const BATCH_SIZE = 100;
+/** Mail leaves far more slowly than this, so nothing is gained by queueing it faster. */
+const BATCH_PAUSE_MS = 500;
 
 const payload = z.object({
   topic: z.enum(['announcements', 'events', 'jobs']),
@@ -48,6 +51,7 @@ const mailBatch = ({ topic, postId, lastId }: z.output<typeof payload>): Promise
     if (last)
       await notifyOfPost.enqueue(tx, [{ topic, postId, lastId: last.id }], {
         priority: BACKGROUND,
+        runAt: fromNow(BATCH_PAUSE_MS),
       });
   });
 

@@ -1,4 +1,4 @@
-import { setImmediate as breathe } from 'node:timers/promises';
+import { giveWay } from '../../platform/give-way';
 
 /** Prisma remembers its last hundred statements with their values, so large batches stay in memory. */
 export const BATCH_SIZE = 100;
@@ -6,7 +6,7 @@ export const BATCH_SIZE = 100;
 /** Long work in batches, between which other requests get their turn. */
 export const inTurns = async function* <Item>(items: readonly Item[], size = BATCH_SIZE) {
   for (let start = 0; start < items.length; start += size) {
-    if (start > 0) await breathe();
+    if (start > 0) await giveWay();
     yield items.slice(start, start + size);
   }
 };

@@ -1,5 +1,3 @@
-import { setImmediate as breathe } from 'node:timers/promises';
-
 import { Prisma } from '@alumni/db';
 import type { Place } from '@alumni/domain/places';
 import {
@@ -12,6 +10,7 @@ import {
   sortNameOf,
 } from '@alumni/domain/roster';
 
+import { giveWay } from '../../platform/give-way';
 import { type Transaction, columnOf } from '../../platform/runtime';
 import { resolvePlace } from '../places';
 import { BATCH_SIZE, inTurns } from './in-turns';
@@ -122,7 +121,7 @@ export const readEntries = async function* (
           STORED_FIELDS.map((field, at) => [field, cells[at]]),
         ) as unknown as StoredEntry,
     );
-    await breathe();
+    await giveWay();
   }
 };
 

@@ -35,18 +35,22 @@ export const unprovenMailLimit = defineLimit({ name: 'unproven-mail', allowed: 5
  * team is taken to be awaited, and goes next. Bulk mail goes last, paced, and can be paused.
  */
 export const queueMail = async (tx: Transaction, mails: Mail[], { bulk = false } = {}) => {
-  const rows = mails.map(
-    ({ to, letter, onceKey, expiresAt = fromNow(DEFAULT_LIFETIME), ...mail }) =>
-      ({
-        ...mail,
-        id: onceKey ? uuidFrom(onceKey) : randomUUID(),
-        recipient: to,
-        lane: bulk ? 'bulk' : mail.teamId ? 'team' : 'awaited',
-        sealedLetter: seal('mail', letter),
-        expiresAt,
-      }) as const,
-  );
-  await tx.outboxMail.createMany({ data: rows, skipDuplicates: true });
+  const rows = mails.map(({ letter, onceKey, expiresAt = fromNow(DEFAULT_LIFETIME), ...mail }) => ({
+    ...mail,
+    id: onceKey ? uuidFrom(onceKey) : randomUUID(),
+    lane: bulk ? 'bulk' : mail.teamId ? 'team' : 'awaited',
+    sealed: seal('mail', letter),
+    expiresAt,
+  }));
+  // Prisma would hold up the process while it builds a statement of a thousand values.
+  await tx.$executeRaw`
+    INSERT INTO outbox (id, kind, recipient, user_id, team_id, author_id, about_id, lane,
+      sealed_letter, expires_at, created_at, due_at)
+    SELECT *, clock_timestamp(), clock_timestamp()
+    FROM json_to_recordset(${JSON.stringify(rows)}::json) AS mail (id uuid, kind text, "to" text,
+      "userId" uuid, "teamId" uuid, "authorId" uuid, "aboutId" text, lane mail_lane, sealed text,
+      "expiresAt" timestamptz)
+    ON CONFLICT (id) DO NOTHING`;
 };
 
 /** Makes waiting mail due now, even if the mail server had asked for a rest. */

@@ -1,12 +1,12 @@
 import { Readable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
-import { setImmediate as breathe } from 'node:timers/promises';
 
 import { CsvError, type Options, type Parser, parse } from 'csv-parse';
 import { parse as parseAtOnce } from 'csv-parse/sync';
 
 import { countOf } from '@alumni/domain/text';
 
+import { giveWay } from '../give-way';
 import { unescapeCell } from './csv';
 import { type SheetRow, UnreadableFile, rowCollector, tooLarge } from './sheet';
 
@@ -45,7 +45,7 @@ const chunksFor = async function* (parser: Parser, bytes: Buffer) {
       );
     }
     yield bytes.subarray(start, start + CHUNK_BYTES);
-    await breathe();
+    await giveWay();
   }
 };
 

@@ -1,10 +1,9 @@
-import { setImmediate as breathe } from 'node:timers/promises';
-
 import { SaxesParser } from 'saxes';
 import { type Entry, fromBufferPromise } from 'yauzl';
 
 import { AppError } from '@alumni/domain/errors';
 
+import { giveWay } from '../give-way';
 import { UnreadableFile, tooLarge } from './sheet';
 
 const MEGABYTE = 1024 * 1024;
@@ -51,7 +50,7 @@ const walkXml = async (chunks: AsyncIterable<string>, { open, close }: XmlVisito
     at.sinceClose += chunk.length;
     if (at.sinceClose > XML_LIMITS.elementLength) throw damagedWorkbook();
     parser.write(chunk);
-    await breathe();
+    await giveWay();
   }
   parser.close();
 };
