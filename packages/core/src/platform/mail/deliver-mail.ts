@@ -63,7 +63,7 @@ const deliver = async (mail: OutboxMail, rules: MailRule[], transport?: Transpor
 
   const { response } = await transport.sendMail(await composeMessage(mail, letter));
   const record = async (tx: Transaction) => {
-    const notes = { ...ONE_MORE, lastError: null, acceptance: forOperator(response ?? '') };
+    const notes = { ...ONE_MORE, lastError: null, acceptance: forOperator(response) };
     await settleMail(tx, { id: mail.id }, 'sent', notes);
     await noteServerWorks(tx);
   };

@@ -102,7 +102,9 @@ export const defineWrite = <Rule extends Access, Input, Sent, Output, Prepared =
 
       const cookies: Cookie[] = [];
       const changes = collectChanges();
-      const holdTeam = async () => void (await readmit(tx, caller));
+      const holdTeam = async () => {
+        await readmit(tx, caller);
+      };
       const tools = {
         tx,
         changes,

@@ -10,13 +10,12 @@ const NAMED = new RegExp(
 const FROM_RULE =
   'must be one address, such as alumni@example.org or State Alumni <alumni@example.org>, with no quotes around the whole and no @ in the name';
 
-export const mailFrom = z.string().transform((typed, context) => {
-  const parts = (BARE.exec(typed.trim()) ?? NAMED.exec(typed.trim()))?.groups;
-  if (parts?.address)
-    return { name: (parts.quoted ?? parts.name ?? '').trim(), address: parts.address };
-  context.addIssue(FROM_RULE);
-  return z.NEVER;
-});
+export const mailFrom = z
+  .string()
+  .trim()
+  .transform((typed) => (BARE.exec(typed) ?? NAMED.exec(typed))?.groups ?? {})
+  .transform(({ quoted, name, address = '' }) => ({ name: (quoted ?? name ?? '').trim(), address }))
+  .refine(({ address }) => address !== '', FROM_RULE);
 
 const PACE_RULE = 'must be a whole number, 1 or more';
 
