@@ -8,7 +8,12 @@ export const configureSession = async (
   client: pg.ClientBase,
   settings: Record<string, string | number>,
 ) => {
-  const all = { TimeZone: 'UTC', DateStyle: 'ISO', client_encoding: 'UTF8', ...settings };
+  const all: typeof settings = {
+    TimeZone: 'UTC',
+    DateStyle: 'ISO',
+    client_encoding: 'UTF8',
+    ...settings,
+  };
   await client.query(
     Object.entries(all)
       .map(([name, value]) => `SET ${name} = ${pg.escapeLiteral(String(value))}`)

@@ -33,7 +33,7 @@ export const eventSchema = wallClock
   .transform(({ date, hour, minute, period, end, ...event }, context) => {
     const refuse = (path: string[], message: string) => {
       context.addIssue({ code: 'custom', path, message });
-      // eslint-disable-next-line @typescript-eslint/no-unsafe-never -- how a zod transform fails
+
       return z.NEVER;
     };
     const skipped = `That time does not exist on this date: ${zoneName(event.timezone)} clocks go forward and skip it.`;

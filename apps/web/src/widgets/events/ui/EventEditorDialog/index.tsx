@@ -63,7 +63,7 @@ export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialog
   // The zone stays in sight and can be changed, so a look-up that fails needs no word.
   const presetZone = async (placeId: number) => {
     const zoneBefore = form.getValues('timezone');
-    const { timezone } = await client.fetchQuery(placeZoneQuery(placeId));
+    const { timezone } = await client.query(placeZoneQuery(placeId));
     const now = form.getValues();
     if (now.placeId === placeId && now.timezone === zoneBefore) setValue('timezone', timezone);
   };
