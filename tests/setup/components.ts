@@ -3,6 +3,8 @@ import '@testing-library/jest-dom/vitest';
 import { cleanup } from '@testing-library/react';
 import { afterAll, afterEach, beforeAll, beforeEach, expect, vi } from 'vitest';
 
+import { toast } from '@/shared/notify/toasts';
+
 import { api } from '../support/api';
 
 beforeAll(() => api.listen({ onUnhandledRequest: 'error' }));
@@ -19,6 +21,8 @@ beforeEach(() => {
 
 afterEach(() => {
   cleanup();
+  // Files share a process, and a new toaster shows whatever has not been dismissed.
+  toast.dismiss();
   localStorage.clear();
   api.resetHandlers();
 });
