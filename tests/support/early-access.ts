@@ -1,8 +1,8 @@
 import { verifyCode } from '@alumni/core/early-access';
 import { db } from '@alumni/core/platform/runtime';
-import { randomCode } from '@alumni/core/platform/secrets';
+import { hashToken, randomCode, randomToken } from '@alumni/core/platform/secrets';
 
-import { uniqueEmail } from './people';
+import { createPerson, uniqueEmail } from './people';
 
 /** A stored code, good for one team. Takes any of its columns. */
 export const createAccessCode = (columns = {}) =>
@@ -33,3 +33,11 @@ export const createProposedSchool = (columns = {}) =>
       ...columns,
     },
   });
+
+/** An open move of a new account, and the token that confirms it. */
+export const createAccountMove = async () => {
+  const [{ id: userId, email: fromEmail }, token] = [await createPerson(), randomToken()];
+  const hashes = { confirmHash: hashToken(token), stopHash: hashToken(randomToken()) };
+  await db().accountMove.create({ data: { userId, fromEmail, toEmail: uniqueEmail(), ...hashes } });
+  return { userId, token };
+};

@@ -2,11 +2,13 @@ import { signIn } from '@alumni/core/accounts';
 import { blockMember } from '@alumni/core/blocks';
 import { seedDemo } from '@alumni/core/demo';
 import { sendMessage } from '@alumni/core/inbox';
+import { tallyTeams } from '@alumni/core/operator';
 import { db } from '@alumni/core/platform/runtime';
 import { fileReport } from '@alumni/core/reports';
 
 import { mailedSignUpCode, startEmailChange, startSignUp } from './accounts';
 import { addClaim } from './claims';
+import { createAccountMove } from './early-access';
 import { stageImage } from './images';
 import { fillInvitationTables } from './invitations';
 import { askToJoin, giveBanner } from './joining';
@@ -39,6 +41,8 @@ export const fillEveryTable = async () => {
   await blockMember(coach, { teamId: team.id, memberId });
   await fileReport(coach, { teamId: team.id, memberId, reason: AWKWARD_TEXT });
   await db().announcementRead.create({ data: { membershipId: memberId, readUpTo: new Date() } });
+  await createAccountMove();
+  await tallyTeams.perform({});
   await addClaim(team);
   await askToJoin(team);
   await startSignUp({ email: 'newcomer@example.test' });

@@ -16,9 +16,18 @@ import { db } from '@alumni/core/platform/runtime';
 
 import { expect, expectAccessible, test } from './support';
 
-const CONSOLE_PAGES = ['', '/codes', '/claims', '/schools', '/mail', '/feedback'].map(
-  (page) => `/operator${page}`,
-);
+const CONSOLE_PAGES = [
+  '',
+  '/codes',
+  '/teams',
+  '/accounts',
+  '/reports',
+  '/claims',
+  '/schools',
+  '/mail',
+  '/feedback',
+  '/log',
+].map((page) => `/operator${page}`);
 
 const field = (page: Page, label: string) => page.getByLabel(label, { exact: true });
 const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
@@ -47,8 +56,8 @@ test('a visitor goes from the waitlist to a team, and the code then stops workin
 }) => {
   const email = uniqueEmail();
   const visitor = await openAs(null, { viewport: 'phone' });
-  await visitor.goto('/early-access');
-  await button(visitor, 'Join the Waitlist').click();
+  await visitor.goto('/');
+  await button(visitor, 'Request Early Access').first().click();
   await fillIn(visitor, { Email: email, 'Team or institution name': 'Waiting Rowers' });
   await expectAccessible(visitor);
   await button(visitor, 'Join Waitlist').click();

@@ -10,6 +10,7 @@ model User {
   email               String   @unique
   passwordHash        String?  @map("password_hash")
   mailboxUnproven     Boolean  @default(false) @map("mailbox_unproven")
+  suspendedAt         DateTime? @map("suspended_at") @db.Timestamptz
   firstName           String   @map("first_name")
   lastName            String   @map("last_name")
   notifyMessages      Boolean  @default(true) @map("notify_messages")

@@ -28,7 +28,8 @@ model TeamOrigin {
 
 model WaitlistEntry {
   id           String    @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
-  email        String    @unique
+  email        String
+  isUndelivered Boolean @default(false) @map("is_undelivered")
   teamName     String    @map("team_name")
   accessCodeId String?   @map("access_code_id") @db.Uuid
   invitedAt    DateTime? @map("invited_at") @db.Timestamptz
@@ -41,11 +42,13 @@ model WaitlistEntry {
 
 model Feedback {
   id        String   @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
-  userId    String   @map("user_id") @db.Uuid
+  userId    String?  @map("user_id") @db.Uuid
+  replyTo String? @map("reply_to")
+  doneAt DateTime? @map("done_at") @db.Timestamptz
   content   String
   createdAt DateTime @default(now()) @map("created_at") @db.Timestamptz
 
-  user User @relation(fields: [userId], references: [id])
+  user User? @relation(fields: [userId], references: [id])
 
   @@map("feedback")
 }

@@ -58,6 +58,7 @@ model Team {
 model TeamChanges {
   teamId   String @id @map("team_id") @db.Uuid
   counters Json
+  activeAt DateTime? @map("active_at") @db.Timestamptz
 
   @@map("team_changes")
 }

@@ -4,7 +4,10 @@ import { db } from '@alumni/core/platform/runtime';
 
 import {
   createAccessCode,
+  createAccountMove,
+  createPerson,
   createProposedSchool,
+  createTeam,
   createWaitlistEntry,
   uniqueEmail,
 } from '../../support';
@@ -15,12 +18,47 @@ const filtered = forOperators(() => ({ query: { q: 'test', status: 'all', page: 
 
 const onCode = forOperators(async () => ({ params: { codeId: (await createAccessCode()).id } }));
 
+const onAccount = (body = undefined) =>
+  forOperators(async () => ({ params: { accountId: (await createPerson()).id }, body: body?.() }));
+
+const reason = 'Their coach confirmed it by phone.';
+
 export const cases = {
   'POST /api/feedback': {
-    allowed: 'account',
-    request: () => ({ body: { content: 'The map is lovely.' } }),
+    allowed: 'anyone',
+    request: () => ({ body: { content: 'The map is lovely.', email: uniqueEmail() } }),
   },
   'GET /api/operator/feedback': filtered,
+  'PUT /api/operator/feedback/[feedbackId]': forOperators(async () => {
+    const { id } = await db().feedback.create({ data: { content: 'Hi', replyTo: uniqueEmail() } });
+    return { params: { feedbackId: id }, body: { isDone: true } };
+  }),
+  'GET /api/operator/log': forOperators(),
+
+  'GET /api/operator/teams': forOperators(),
+  'POST /api/operator/teams/[teamId]/message': forOperators(() => ({
+    body: { subject: 'Your roster', message: 'Can we help?' },
+  })),
+  'PUT /api/operator/teams/[teamId]/mail-pause': forOperators(async () => ({
+    params: { teamId: (await createTeam()).id },
+    body: { reason },
+  })),
+  'DELETE /api/operator/teams/[teamId]/mail-pause': forOperators(),
+
+  'GET /api/operator/accounts': forOperators(),
+  'PUT /api/operator/accounts/[accountId]/suspension': onAccount(() => ({ reason })),
+  'DELETE /api/operator/accounts/[accountId]/suspension': onAccount(),
+  'POST /api/operator/accounts/[accountId]/move': onAccount(() => ({
+    reason,
+    email: uniqueEmail(),
+  })),
+  'DELETE /api/operator/accounts/[accountId]/move': forOperators(async () => ({
+    params: { accountId: (await createAccountMove()).userId },
+  })),
+  'POST /api/account-move': {
+    allowed: 'anyone',
+    request: async () => ({ body: { token: (await createAccountMove()).token } }),
+  },
 
   'GET /api/operator/waitlist': filtered,
   'GET /api/operator/waitlist/export': filtered,

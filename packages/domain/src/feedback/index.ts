@@ -1,1 +1,2 @@
 export * from './feedback-schema';
+export * from './limits';

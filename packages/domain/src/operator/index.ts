@@ -1,3 +1,4 @@
 export * from './limits';
+export * from './log-labels';
 export type * from './replies';
 export * from './schemas';

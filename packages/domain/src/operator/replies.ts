@@ -7,7 +7,7 @@ export interface ConsolePage<Item> {
 
 export type CodeStatus = 'live' | 'spent' | 'expired' | 'revoked';
 
-export type WaitlistStage = 'waiting' | 'invited' | 'created';
+export type WaitlistStage = 'waiting' | 'undelivered' | 'invited' | 'created';
 
 export interface WaitlistRow {
   id: string;
@@ -17,6 +17,8 @@ export interface WaitlistRow {
   joinedAt: string;
   invitedAt: string | null;
   codeStatus: CodeStatus | null;
+  /** How many more the same address has made. */
+  otherRequests: number;
 }
 
 export interface WaitlistPage extends ConsolePage<WaitlistRow> {
@@ -101,7 +103,74 @@ export interface MailPage extends ConsolePage<MailRow> {
 export interface FeedbackRow {
   id: string;
   content: string;
-  name: string;
+  /** Null for a visitor, whose address nobody has checked. */
+  name: string | null;
   email: string;
   sentAt: string;
+  isDone: boolean;
+}
+
+export type Stall = 'no-roster' | 'none-invited' | 'few-joined' | 'quiet';
+
+/** All that an operator learns about a team: who owns it, and counts. */
+export interface TeamRow {
+  id: string;
+  title: string;
+  school: string;
+  owner: { name: string; email: string; isSuspended: boolean } | null;
+  createdAt: string;
+  ageInDays: number;
+  members: number;
+  rosterSize: number;
+  invitationsSent: number;
+  invitationsAccepted: number;
+  lastActivityAt: string;
+  stall: Stall | null;
+  /** Why its bulk mail is paused. */
+  mailPause: string | null;
+}
+
+export interface TeamsPage extends ConsolePage<TeamRow> {
+  /** Of the whole site, whatever the filters. */
+  funnel: Record<'waiting' | 'codeSent' | 'teamCreated' | 'rosterIn' | 'tenMembers', number>;
+  pausedTeams: number;
+}
+
+export interface OpenMove {
+  id: string;
+  toEmail: string;
+  isConfirmed: boolean;
+  /** Null until the new address has confirmed and the old one has been warned. */
+  dueAt: string | null;
+}
+
+export interface AccountRow {
+  id: string;
+  name: string;
+  email: string;
+  createdAt: string;
+  suspendedAt: string | null;
+  isOperator: boolean;
+  teams: number;
+  ownedTeams: number;
+  move: OpenMove | null;
+}
+
+/** What the holder of a link about a move is told. */
+export interface MoveLink {
+  /** The new address confirms; the old one stops. */
+  act: 'confirm' | 'stop';
+  toEmail: string;
+  isConfirmed: boolean;
+  outcome: 'moved' | 'stopped' | 'cancelled' | null;
+}
+
+export interface LogRow {
+  id: string;
+  action: string;
+  operator: string | null;
+  account: string | null;
+  team: string | null;
+  detail: string | null;
+  at: string;
 }

@@ -1,8 +1,8 @@
 import * as z from 'zod';
 
-import { recordId, requiredText, searchText } from '../fields';
+import { recordId, requiredEmail, requiredText, searchText } from '../fields';
 import { SCHOOL_CITY_MAX_LENGTH, SCHOOL_NAME_MAX_LENGTH } from '../schools';
-import { INVITATIONS_AT_ONCE } from './limits';
+import { INVITATIONS_AT_ONCE, OWNER_MESSAGE_MAX_LENGTH, REASON_MAX_LENGTH } from './limits';
 
 /** As typed or as a number. Blank, null and absent all become null. */
 const optionalCount = (label: string, max: number) => {
@@ -42,4 +42,15 @@ export const invitationSchema = z.object({
 export const schoolSpellingSchema = z.object({
   name: requiredText('Name is required', SCHOOL_NAME_MAX_LENGTH),
   city: requiredText('City is required', SCHOOL_CITY_MAX_LENGTH),
+});
+
+export const reasonSchema = z.object({
+  reason: requiredText('Reason is required', REASON_MAX_LENGTH, { multiline: true }),
+});
+
+export const accountMoveSchema = reasonSchema.extend({ email: requiredEmail });
+
+export const ownerMessageSchema = z.object({
+  subject: requiredText('Subject is required', 120),
+  message: requiredText('Message is required', OWNER_MESSAGE_MAX_LENGTH, { multiline: true }),
 });

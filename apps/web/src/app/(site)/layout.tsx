@@ -7,7 +7,12 @@ import { SiteShell } from '@/views/site-shell';
 
 const SiteLayout = async ({ children }: { children: ReactNode }) => {
   await connection();
-  return <SiteShell supportEmail={settings().supportEmail}>{children}</SiteShell>;
+  const { supportEmail, introVideoFile } = settings();
+  return (
+    <SiteShell supportEmail={supportEmail} hasVideo={Boolean(introVideoFile)}>
+      {children}
+    </SiteShell>
+  );
 };
 
 export default SiteLayout;

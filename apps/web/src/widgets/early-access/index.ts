@@ -1,2 +1,3 @@
 export * from './ui/CreateTeamButton';
-export * from './ui/lazy-dialogs';
+export * from './ui/WaitlistButton';
+export { EarlyAccessDialog } from './ui/lazy-dialogs';

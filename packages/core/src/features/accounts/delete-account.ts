@@ -45,7 +45,9 @@ const eraseLooseEnds = async (tx: Transaction, { id, email }: Credentials) => {
   await forgetAddress(tx, email);
   await tx.mailedCode.deleteMany({ where: { email } });
   await tx.signUp.deleteMany({ where: { email } });
-  await leaveWaitlist(tx, email);
+  await leaveWaitlist(tx, { email });
+  await tx.feedback.deleteMany({ where: { replyTo: email } });
+  await tx.operatorLogEntry.updateMany({ where: { aboutUserId: id }, data: { detail: null } });
 };
 
 /** For a caller who has decided that the account goes. An owner of a team with others is refused. */

@@ -1,4 +1,5 @@
 export * from './cancel-email-change';
+export * from './change-address';
 export * from './change-password';
 export * from './confirm-email-change';
 export { confirmIdentity, requestIdentityCode } from './confirm-identity';
@@ -8,6 +9,7 @@ export * from './get-account';
 export * from './get-account-settings';
 export * from './get-awaited-mail';
 export { openInvitedAccount } from './invited-account';
+export * from './lock-own-teams';
 export * from './passwords';
 export * from './request-email-change';
 export * from './request-password-reset';

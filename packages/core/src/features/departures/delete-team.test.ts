@@ -92,6 +92,9 @@ const createBusyTeam = async () => {
   });
   await fileReport(owner, { teamId, memberId: member.memberId, reason: 'Rude' });
   await db().mailPause.create({ data: { teamId, reason: 'Refused' } });
+  await db().teamTally.create({
+    data: { teamId, version: 0, members: 0, roster: 0, invited: 0, accepted: 0 },
+  });
   await db().teamOrigin.create({ data: { teamId, creatorIsCoach: true } });
   await importCsv(team, 'Name\nNell Ek', { columns: { 0: 'name' } });
   return team;

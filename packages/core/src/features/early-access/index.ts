@@ -1,3 +1,4 @@
+export * from './code-mail-rule';
 export * from './codes';
 export * from './join-waitlist';
 export * from './leave-waitlist';

@@ -1,4 +1,11 @@
-import { createPerson, createVisitor, queuedLetters, uniqueEmail } from '@tests/support';
+import {
+  createAccessCode,
+  createPerson,
+  createVisitor,
+  createWaitlistEntry,
+  queuedLetters,
+  uniqueEmail,
+} from '@tests/support';
 import { expect, it } from 'vitest';
 
 import { joinWaitlist } from '.';
@@ -8,7 +15,7 @@ const join = (email, teamName = 'Test College Rowing', caller = createVisitor())
   joinWaitlist(caller, { email, teamName });
 
 const teamsListedFor = async (email) =>
-  (await db().waitlistEntry.findMany({ where: { email } })).map(({ teamName }) => teamName);
+  (await db().waitlistEntry.findMany({ where: { email } })).map(({ teamName }) => teamName).sort();
 
 it('confirms by mail, without repeating what a stranger may have typed', async () => {
   const email = uniqueEmail();
@@ -18,20 +25,30 @@ it('confirms by mail, without repeating what a stranger may have typed', async (
   expect(JSON.stringify(letters)).not.toContain('evil');
 });
 
-it('folds duplicates, answers them alike, and keeps the first team name', async () => {
+it('keeps each request, answers them alike, and folds only a repeat that still waits', async () => {
   const email = uniqueEmail();
   const first = await join(email, 'Rowing');
-  const again = await Promise.all([join(` ${email.toUpperCase()} `, 'Junk'), join(email, 'Junk')]);
+  const again = await Promise.all([
+    join(` ${email.toUpperCase()} `, 'ROWING'),
+    join(email, 'Golf'),
+  ]);
   expect(again).toEqual([first, first]);
-  expect(await teamsListedFor(email)).toEqual(['Rowing']);
+  expect(await teamsListedFor(email)).toEqual(['Golf', 'Rowing']);
 });
 
-it("lets the address's own account correct its entry, and no other account", async () => {
-  const person = await createPerson();
-  await join(person.email, 'Junk');
-  await join(person.email, 'Rowing', person);
-  await join(person.email, 'More junk', await createPerson());
-  expect(await teamsListedFor(person.email)).toEqual(['Rowing']);
+it('gives a coach who has made a team a new entry, and leaves the old one as it was', async () => {
+  const coach = await createPerson();
+  const { id: accessCodeId } = await createAccessCode({ uses: 1 });
+  await createWaitlistEntry({ email: coach.email, teamName: 'Rowing', accessCodeId });
+  await join(coach.email, 'Golf', coach);
+  const entries = await db().waitlistEntry.findMany({
+    where: { email: coach.email },
+    orderBy: { teamName: 'asc' },
+  });
+  expect(entries).toMatchObject([
+    { teamName: 'Golf', accessCodeId: null },
+    { teamName: 'Rowing', accessCodeId },
+  ]);
 });
 
 it('mails one inbox twice a day at most, however its address is spelled', async () => {

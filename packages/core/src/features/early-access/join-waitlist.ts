@@ -9,7 +9,10 @@ import { WAITLIST_LETTER } from './letters';
 const joinsPerAddress = defineLimit({ name: 'waitlist-address', allowed: 30, per: HOUR });
 const mailsPerInbox = defineLimit({ name: 'waitlist-mail', allowed: 2, per: DAY });
 
-/** Answers alike for new and known addresses, and whether or not a confirmation goes out. */
+/**
+ * Each request gets its own entry, unless the same one still waits. It answers alike for new and
+ * known addresses, and whether or not a confirmation goes out.
+ */
 export const joinWaitlist = defineWrite({
   name: 'join-waitlist',
   access: 'anyone',
@@ -21,11 +24,8 @@ export const joinWaitlist = defineWrite({
       (await mailsPerInbox.allows(inboxOf(email)));
     return { mayMail };
   },
-  run: async ({ tx, account, prepared, input: { email, teamName } }) => {
+  run: async ({ tx, prepared, input: { email, teamName } }) => {
     await tx.waitlistEntry.createMany({ data: { email, teamName }, skipDuplicates: true });
-    // Anyone can type an address, so only its proven owner may change an entry.
-    if (account?.email === email)
-      await tx.waitlistEntry.updateMany({ where: { email }, data: { teamName } });
     if (prepared.mayMail)
       await queueMail(tx, [{ kind: 'waitlist', to: email, letter: WAITLIST_LETTER }]);
   },

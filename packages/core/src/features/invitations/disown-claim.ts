@@ -80,8 +80,9 @@ export const disownClaim = defineWrite({
     await endSessionsOf(tx, userId);
     await undoJoining(work, claim);
 
+    // A suspended account stays, or its address could simply sign up again.
     const isBare = await tx.user.count({
-      where: { id: userId, mailboxUnproven: true, memberships: { none: {} } },
+      where: { id: userId, mailboxUnproven: true, suspendedAt: null, memberships: { none: {} } },
     });
     if (isBare) await eraseAccount(work, userId);
   },

@@ -1,11 +1,16 @@
 import {
+  addMember,
   createAccessCode,
   createOperator,
   createPerson,
   createProposedSchool,
   createTeam,
+  createVisitor,
+  createWaitlistEntry,
+  queuedLetters,
   uniqueEmail,
 } from '@tests/support';
+import { addInvited } from '@tests/support/invitations';
 import { beforeAll, describe, expect, it } from 'vitest';
 
 import * as operations from '.';
@@ -13,6 +18,7 @@ import { transact } from '../../platform/changes';
 import { queueMail } from '../../platform/mail';
 import { db } from '../../platform/runtime';
 import { DAY, ago } from '../../platform/time';
+import { leaveTeam } from '../departures';
 import { sendFeedback } from '../feedback';
 import { searchSchools } from '../schools';
 
@@ -173,4 +179,106 @@ it('shows feedback with its sender, and takes none that is blank', async () => {
   expect((await operations.listFeedback(operator, { q: 'marsh second' })).items).toMatchObject([
     { name: 'Ida Marsh', email: person.email, content: 'First line\n<b>second</b>' },
   ]);
+});
+
+it("takes a visitor's feedback with a reply address, ten times an hour, and marks it done", async () => {
+  const [visitor, email] = [createVisitor(), uniqueEmail()];
+  const send = (input) => sendFeedback(visitor, { content: 'Take me off', ...input });
+  await expect(send({})).rejects.toMatchObject({ fields: { email: 'Email is required' } });
+  for (let sent = 0; sent < 10; sent++) await send({ email });
+  await expect(send({ email })).rejects.toMatchObject({ code: 'throttled' });
+  expect(await queuedLetters(email)).toEqual([]);
+  expect(
+    await db().outboxMail.count({ where: { kind: 'feedback', recipient: operator.email } }),
+  ).toBe(1);
+
+  const list = (status) => operations.listFeedback(operator, { q: email, status });
+  const [{ id }] = (await list('open')).items;
+  await operations.markFeedback(operator, { feedbackId: id, isDone: true });
+  expect((await list('done')).items).toMatchObject([{ id, name: null, email, isDone: true }]);
+  expect((await list('open')).total).toBe(9);
+});
+
+describe('teams', () => {
+  const list = (input) => operations.listTeams(operator, input);
+  const rowOf = async ({ title }) => (await list({ q: title })).items[0];
+
+  it('counts rightly before and after a tally, and notes only what members do as activity', async () => {
+    const team = await createTeam({ title: 'Tallied Eight', createdAt: ago(9 * DAY) });
+    expect(await rowOf(team)).toMatchObject({
+      owner: { email: team.owner.email },
+      ageInDays: 9,
+      stall: 'no-roster',
+    });
+
+    const leaver = await addMember(team);
+    await addInvited(team);
+    await db().invitation.updateMany({ where: { teamId: team.id }, data: { sentCount: 1 } });
+    await operations.pauseBulkMail(operator, { teamId: team.id, reason: 'Bought list' });
+    const counted = {
+      members: 2,
+      rosterSize: 1,
+      invitationsSent: 1,
+      invitationsAccepted: 0,
+      stall: 'few-joined',
+    };
+    expect(await rowOf(team)).toMatchObject(counted);
+    await operations.tallyTeams.perform({});
+    expect(await db().teamTally.count({ where: { teamId: team.id, members: 2 } })).toBe(1);
+    expect((await list({ q: team.owner.email, status: 'stalled' })).items).toMatchObject([counted]);
+
+    await leaveTeam(leaver, { teamId: team.id });
+    expect(await rowOf(team)).toMatchObject({ members: 1, stall: null });
+  });
+
+  it('sorts by any column, under a funnel that ignores the filters', async () => {
+    const before = (await list({})).funnel;
+    await createWaitlistEntry();
+    await createTeam({ title: 'Sorted Small' });
+    const large = await createTeam({ title: 'Sorted Large' });
+    for (let joined = 1; joined < 10; joined++) await addMember(large);
+
+    const titles = async (sort) =>
+      (await list({ q: 'sorted', sort })).items.map(({ title }) => title);
+    expect(await titles('-members')).toEqual(['Sorted Large', 'Sorted Small']);
+    expect(await titles('members')).toEqual(['Sorted Small', 'Sorted Large']);
+    for (const sort of [
+      'title',
+      'school',
+      '-owner',
+      '-age',
+      'roster',
+      'sent',
+      'accepted',
+      'activity',
+    ])
+      expect(await titles(sort)).toHaveLength(2);
+    await expect(titles('id; DROP')).rejects.toMatchObject({ code: 'invalid' });
+    expect((await list({ q: 'nothing' })).funnel).toEqual({
+      ...before,
+      waiting: before.waiting + 1,
+      teamCreated: before.teamCreated + 2,
+      tenMembers: before.tenMembers + 1,
+    });
+  });
+
+  it('writes to an owner, pauses and resumes, and logs each', async () => {
+    const { id: teamId, owner, title } = await createTeam({ title: 'Helped Crew' });
+    await operations.writeToOwner(operator, { teamId, subject: 'Your roster', message: 'Stuck?' });
+    expect(await queuedLetters(owner.email)).toMatchObject([
+      { subject: 'Your roster', quote: 'Stuck?', replyTo: { address: operator.email } },
+    ]);
+
+    const paused = async () => (await list({ q: title, status: 'paused' })).items;
+    await operations.pauseBulkMail(operator, { teamId, reason: 'Complaints' });
+    expect(await paused()).toMatchObject([{ mailPause: 'Complaints' }]);
+    await operations.resumeBulkMail(operator, { teamId });
+    expect(await paused()).toEqual([]);
+
+    expect((await operations.listOperatorLog(operator, { q: title })).items).toMatchObject([
+      { action: 'resume-team-mail', operator: operator.email },
+      { action: 'pause-team-mail', detail: 'Complaints' },
+      { action: 'write-to-owner', account: owner.email },
+    ]);
+  });
 });

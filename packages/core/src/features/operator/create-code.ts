@@ -9,8 +9,9 @@ export const createCode = defineWrite({
   name: 'create-code',
   access: 'operator',
   input: newCodeSchema,
-  run: ({ tx, input: { label, maxUses, validDays } }) =>
-    tx.accessCode.create({
+  run: ({ tx, noteInLog, input: { label, maxUses, validDays } }) => {
+    noteInLog({ detail: label });
+    return tx.accessCode.create({
       data: {
         code: newAccessCode(),
         label,
@@ -18,5 +19,6 @@ export const createCode = defineWrite({
         expiresAt: validDays === null ? null : fromNow(validDays * DAY),
       },
       select: { id: true, code: true },
-    }),
+    });
+  },
 });

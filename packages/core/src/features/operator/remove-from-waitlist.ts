@@ -12,8 +12,7 @@ export const removeFromWaitlist = defineWrite({
   access: 'operator',
   input: z.object({ entryId: recordId }),
   run: async ({ tx, input: { entryId } }) => {
-    const entry = await tx.waitlistEntry.findUnique({ where: { id: entryId } });
-    if (!entry) throw new AppError('not_found', 'That entry is no longer on the waitlist.');
-    await leaveWaitlist(tx, entry.email);
+    if ((await leaveWaitlist(tx, { id: entryId })) === 0)
+      throw new AppError('not_found', 'That entry is no longer on the waitlist.');
   },
 });

@@ -27,12 +27,13 @@ export const approveSchool = defineWrite({
   name: 'approve-school',
   access: 'operator',
   input: schoolSpellingSchema.extend({ schoolId }),
-  run: async ({ tx, changes, input: { schoolId: id, name, city } }) => {
+  run: async ({ tx, changes, noteInLog, input: { schoolId: id, name, city } }) => {
     const { count } = await tx.school.updateMany({
       where: { id, status: { not: 'listed' } },
       data: { name, city, status: 'approved' },
     });
     if (count === 0) throw noSuchSchool();
+    noteInLog({ detail: `${name}, ${city}` });
     const teams = await tx.team.findMany({ where: { schoolId: id }, select: { id: true } });
     for (const team of teams) changes.toTeam(team.id, 'team');
   },
@@ -43,7 +44,7 @@ export const mergeSchool = defineWrite({
   name: 'merge-school',
   access: 'operator',
   input: z.object({ schoolId, intoId: schoolId }),
-  run: async ({ tx, changes, input: { schoolId: id, intoId } }) => {
+  run: async ({ tx, changes, noteInLog, input: { schoolId: id, intoId } }) => {
     // The lock makes a team that is being created at this school finish first.
     const schools = await tx.$queryRaw<{ id: string; status: string }[]>`
       SELECT id, status::text FROM schools WHERE id IN (${id}, ${intoId}) ORDER BY id FOR UPDATE`;
@@ -53,7 +54,9 @@ export const mergeSchool = defineWrite({
       throw AppError.inField('intoId', 'Please choose another school from the list.');
 
     const moved = await moveTeams({ tx, changes }, id, intoId);
-    await tx.school.delete({ where: { id } });
+    const merged = await tx.school.delete({ where: { id } });
+    const into = await tx.school.findUniqueOrThrow({ where: { id: intoId } });
+    noteInLog({ detail: `${merged.name} into ${into.name}` });
     return { moved };
   },
 });

@@ -9,11 +9,12 @@ export const revokeCode = defineWrite({
   name: 'revoke-code',
   access: 'operator',
   input: z.object({ codeId: recordId }),
-  run: async ({ tx, input: { codeId } }) => {
-    const { count } = await tx.accessCode.updateMany({
+  run: async ({ tx, noteInLog, input: { codeId } }) => {
+    const [revoked] = await tx.accessCode.updateManyAndReturn({
       where: { id: codeId },
       data: { revokedAt: new Date() },
     });
-    if (count === 0) throw new AppError('not_found', 'That code does not exist.');
+    if (!revoked) throw new AppError('not_found', 'That code does not exist.');
+    noteInLog({ detail: revoked.code });
   },
 });

@@ -11,6 +11,7 @@ import { beforeEach, expect, it } from 'vitest';
 import { db } from '../../platform/runtime';
 import { DAY, ago } from '../../platform/time';
 import { verifyCode } from '../early-access';
+import { runDueJobs } from '../worker';
 import { exportWaitlist } from './export-waitlist';
 import { listWaitlist } from './list-waitlist';
 import { removeFromWaitlist } from './remove-from-waitlist';
@@ -111,4 +112,31 @@ it('revokes the code of an entry that is removed', async () => {
   await removeFromWaitlist(operator, { entryId: entry.id });
   expect((await listWaitlist(operator)).total).toBe(0);
   expect(await works('TAKENBACK2')).toBe(false);
+});
+
+it('shows a code whose mail was refused as not delivered, until it is sent again', async () => {
+  const entry = await createWaitlistEntry();
+  await db().refusedAddress.create({ data: { email: entry.email, reason: '550 No such user' } });
+  await send(entry);
+  await runDueJobs();
+  await runDueJobs();
+  expect(await listWaitlist(operator)).toMatchObject({
+    items: [{ stage: 'undelivered' }],
+    counts: { undelivered: 1, invited: 0 },
+  });
+
+  await send(entry);
+  expect((await listWaitlist(operator)).items).toMatchObject([{ stage: 'invited' }]);
+  expect(await db().refusedAddress.count({ where: { email: entry.email } })).toBe(0);
+});
+
+it('removes one request of an address, and leaves its others', async () => {
+  const { id, email } = await createWaitlistEntry();
+  await createWaitlistEntry({ email, teamName: 'Golf' });
+  expect((await listWaitlist(operator)).items).toMatchObject([
+    { otherRequests: 1 },
+    { otherRequests: 1 },
+  ]);
+  await removeFromWaitlist(operator, { entryId: id });
+  expect((await listWaitlist(operator)).items).toMatchObject([{ teamName: 'Golf' }]);
 });

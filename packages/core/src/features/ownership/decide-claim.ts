@@ -41,6 +41,11 @@ export const decideClaim = defineWrite({
     const { tx, account, input } = work;
     const { claim, owner } = await lockDueClaim(tx, input.claimId, account.id);
     const { teamId } = claim;
+    work.noteInLog({
+      aboutTeamId: teamId,
+      aboutUserId: claim.claimantId,
+      detail: `${input.approve ? 'Granted' : 'Rejected'}: ${input.verification}`,
+    });
     const decision = { decidedBy: account.id, verification: input.verification };
 
     if (input.approve) {

@@ -33,13 +33,26 @@ export const settleTeamReport = defineWrite({
 export const listOperatorReports = defineRead({
   access: 'operator',
   input: listInput,
-  run: ({ account, input }) =>
-    pageOfReports({ ...forOperator(account.id), settledAt: null }, input.cursor),
+  run: async ({ account, input }) => {
+    const page = await pageOfReports({ ...forOperator(account.id), settledAt: null }, input.cursor);
+    // The console finds an account only by its address.
+    const subjects = await db().report.findMany({
+      where: { id: { in: page.items.map(({ id }) => id) } },
+      select: { id: true, subject: { select: { email: true } } },
+    });
+    const emails = new Map(subjects.map(({ id, subject }) => [id, subject.email]));
+    const items = page.items.map((item) => ({ ...item, subjectEmail: emails.get(item.id) ?? '' }));
+    return { ...page, items };
+  },
 });
 
 export const settleOperatorReport = defineWrite({
   name: 'settle-operator-report',
   access: 'operator',
   input: reportInput,
-  run: ({ tx, account, input }) => settle(tx, { ...forOperator(account.id), id: input.reportId }),
+  run: async ({ tx, account, noteInLog, input: { reportId: id } }) => {
+    await settle(tx, { ...forOperator(account.id), id });
+    const { teamId, subjectId } = await tx.report.findUniqueOrThrow({ where: { id } });
+    noteInLog({ aboutTeamId: teamId, aboutUserId: subjectId });
+  },
 });

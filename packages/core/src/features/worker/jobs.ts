@@ -7,6 +7,7 @@ import { forgetOldInvitations, releaseLostInvitations, writeInvitations } from '
 import { mailMonthlyNews, startMonthlyNews } from '../news';
 import { forgetOldNotices } from '../notices';
 import { notifyAttendees, notifyOfMessage, notifyOfPost } from '../notifications';
+import { finishMoves, tallyTeams } from '../operator';
 import { alertOperators } from '../ownership';
 import { matchMemberLater } from '../roster';
 import { forgetExpired, releaseAbandonedJobs } from './housekeeping';
@@ -31,6 +32,8 @@ export const JOBS: Job[] = [
   forgetOldInvitations,
   promptGraduates,
   alertOperators,
+  finishMoves,
+  tallyTeams,
   matchMemberLater,
   forgetExpired,
   releaseAbandonedJobs,

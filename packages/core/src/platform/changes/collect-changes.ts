@@ -11,15 +11,32 @@ export interface Changes {
   toInboxes: (...membershipIds: string[]) => void;
 }
 
-const bumpTeam = (tx: Transaction, teamId: string, parts: string[]) => tx.$executeRaw`
-  INSERT INTO team_changes (team_id, counters)
-  SELECT id, (SELECT jsonb_object_agg(part, 1) FROM unnest(${parts}::text[]) part)
+const bumpTeam = (
+  tx: Transaction,
+  teamId: string,
+  parts: string[],
+  isActivity: boolean,
+) => tx.$executeRaw`
+  INSERT INTO team_changes (team_id, counters, active_at)
+  SELECT id, (SELECT jsonb_object_agg(part, 1) FROM unnest(${parts}::text[]) part),
+    CASE WHEN ${isActivity} THEN now() END
   FROM teams WHERE id = ${teamId}::uuid
   ON CONFLICT (team_id) DO UPDATE SET counters = team_changes.counters || (
     SELECT jsonb_object_agg(part, coalesce((team_changes.counters -> part)::bigint, 0) + 1)
-    FROM jsonb_object_keys(excluded.counters) part)`;
+    FROM jsonb_object_keys(excluded.counters) part),
+    active_at = coalesce(excluded.active_at, team_changes.active_at)`;
 
-const bumpInboxes = (tx: Transaction, membershipIds: string[]) => tx.$executeRaw`
+/** A chat is activity too. It is noted once an hour, and never waits for the team's row. */
+const bumpInboxes = (
+  tx: Transaction,
+  membershipIds: string[],
+  isActivity: boolean,
+) => tx.$executeRaw`
+  WITH noted AS (UPDATE team_changes SET active_at = now() WHERE ${isActivity} AND team_id = (
+    SELECT team_id FROM team_changes
+    WHERE team_id = (SELECT team_id FROM memberships WHERE id = (${membershipIds}::uuid[])[1])
+      AND (active_at IS NULL OR active_at < now() - interval '1 hour')
+    FOR UPDATE SKIP LOCKED))
   INSERT INTO inbox_changes (membership_id, counter)
   SELECT id, 1 FROM memberships WHERE id = ANY(${membershipIds}::uuid[]) ORDER BY id
   ON CONFLICT (membership_id) DO UPDATE SET counter = inbox_changes.counter + 1`;
@@ -35,10 +52,10 @@ export const collectChanges = () => {
     toTeam: (teamId, ...parts) => void teams.set(teamId, [...(teams.get(teamId) ?? []), ...parts]),
     toInboxes: (...membershipIds) => void inboxes.push(...membershipIds),
   };
-  const announce = async (tx: Transaction) => {
+  const announce = async (tx: Transaction, { isActivity = false } = {}) => {
     for (const teamId of [...teams.keys()].sort())
-      await bumpTeam(tx, teamId, teams.get(teamId) ?? []);
-    if (inboxes.length > 0) await bumpInboxes(tx, inboxes);
+      await bumpTeam(tx, teamId, teams.get(teamId) ?? [], isActivity);
+    if (inboxes.length > 0) await bumpInboxes(tx, inboxes, isActivity);
   };
   return { ...changes, announce };
 };

@@ -1,6 +1,6 @@
 import type { OutboxMail } from '@alumni/db';
 
-import type { Transaction } from '../runtime';
+import { type Transaction, db } from '../runtime';
 
 /** A mistyped or former address is not listed: no bulk mail would go there, and nothing would erase it. */
 export const refuseAddress = async (tx: Transaction, mail: OutboxMail, reason: string) => {
@@ -28,3 +28,7 @@ export const moveMail = async (tx: Transaction, userId: string, from: string, to
   await tx.outboxMail.updateMany({ where: { recipient: from, userId: null }, data: { userId } });
   await tx.refusedAddress.deleteMany({ where: { email: { in: [from, to] } } });
 };
+
+/** Asked as each mail leaves, so that no feature has to remember it. */
+export const isSuspendedAddress = async (email: string) =>
+  (await db().user.count({ where: { email, suspendedAt: { not: null } } })) > 0;

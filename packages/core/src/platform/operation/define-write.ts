@@ -20,12 +20,21 @@ export interface Work {
   changes: Changes;
 }
 
+/** What an operator's write concerned. Text about a person goes only with `aboutUserId`, which erases it. */
+interface LogNote {
+  aboutUserId?: string;
+  aboutTeamId?: string;
+  detail?: string;
+}
+
 interface WriteTools<Prepared> extends Work {
   prepared: Prepared;
   /** Takes effect only if the write commits. */
   setCookie: (cookie: Cookie) => void;
   /** Takes the team's lock in a `late` write, and checks the caller's role again. */
   holdTeam: () => Promise<void>;
+  /** Every operator's write is logged under its name. This adds to the entry. */
+  noteInLog: (note: LogNote) => void;
 }
 
 interface WriteDefinition<Rule extends Access, Input, Sent, Prepared, Output> {
@@ -105,18 +114,24 @@ export const defineWrite = <Rule extends Access, Input, Sent, Output, Prepared =
       const holdTeam = async () => {
         await readmit(tx, caller);
       };
+      const note: LogNote = {};
       const tools = {
         tx,
         changes,
         prepared,
         holdTeam,
+        noteInLog: (more: LogNote) => void Object.assign(note, more),
         setCookie: (cookie: Cookie) => void cookies.push(cookie),
       };
       const admitted = teamLock === 'late' ? {} : await readmit(tx, caller);
       const output = await definition.run({ ...context, ...admitted, ...tools });
       if (teamLock === 'late') await holdTeam();
+      if (access === 'operator')
+        await tx.operatorLogEntry.createMany({
+          data: { ...note, action: name, operatorId: caller.account?.id },
+        });
       await receipt?.record(tx, { output, cookies });
-      await changes.announce(tx);
+      await changes.announce(tx, { isActivity: access !== 'operator' });
       progress.mayHaveCommitted = true;
       return { output, cookies };
     };

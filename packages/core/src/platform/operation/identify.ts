@@ -20,7 +20,7 @@ const callerQuery = (tokenHash: string, teamId: string | null) => Prisma.sql`
     s.expires_at AS "expiresAt", u.mailbox_unproven AS "mailboxUnproven",
     (SELECT json_build_object('id', m.id, 'teamId', m.team_id, 'role', m.role, 'type', m.type)
      FROM memberships m WHERE m.user_id = u.id AND m.team_id = ${teamId}) AS member
-  FROM sessions s JOIN users u ON u.id = s.user_id
+  FROM sessions s JOIN users u ON u.id = s.user_id AND u.suspended_at IS NULL
   WHERE s.token_hash = ${tokenHash} AND s.expires_at > now()`;
 
 /** Who is calling, and their place in the team the input names. It is one query, never cached. */

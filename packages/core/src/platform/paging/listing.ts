@@ -4,6 +4,8 @@ import { CONSOLE_PAGE_SIZE, type ConsolePage } from '@alumni/domain/operator';
 import { selectPrepared } from '../runtime';
 
 export interface Listing {
+  /** A WITH clause, for rows that are too costly to work out once for the count and again for the page. */
+  shared?: Prisma.Sql;
   columns: Prisma.Sql;
   /** The tables, and the WHERE clause. */
   from: Prisma.Sql;
@@ -28,6 +30,7 @@ export const selectPage = async <Page extends ConsolePage<unknown>>(
 ): Promise<Page> => {
   const items = itemsOf(listing, Prisma.sql`LIMIT ${SIZE} OFFSET (paged.page - 1) * ${SIZE}`);
   const [page] = await selectPrepared<Page>(Prisma.sql`
+    ${listing.shared ?? Prisma.empty}
     SELECT paged.*, ${Prisma.join([Prisma.sql`${items} AS items`, ...extras])}
     FROM (
       SELECT count(*)::int AS total,

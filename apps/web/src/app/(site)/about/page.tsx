@@ -1,9 +1,14 @@
+import { connection } from 'next/server';
+
 import { settings } from '@alumni/core/platform/settings';
 
 import { currentAccount, publicPage } from '@/app/_server';
 import { AboutPage } from '@/views/walkthrough';
 
-export const metadata = publicPage('Watch the Video');
+export const generateMetadata = async () => {
+  await connection();
+  return publicPage(settings().introVideoFile ? 'Watch the Video' : 'See How It Works');
+};
 
 const Page = async () => {
   const isSignedIn = (await currentAccount()) !== null;

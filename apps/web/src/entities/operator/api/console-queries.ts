@@ -1,5 +1,7 @@
 import { keepPreviousData, queryOptions } from '@tanstack/react-query';
 
+import { pagedQuery } from '@/shared/api';
+
 import type { ListFilters } from '../model/list-filters';
 import { consoleRoutes } from './console-routes';
 
@@ -27,6 +29,12 @@ export const reviewedClaimsQuery = listQuery('claims', consoleRoutes.claims);
 export const addedSchoolsQuery = listQuery('schools', consoleRoutes.schools);
 export const unsentMailQuery = listQuery('mail', consoleRoutes.mail, MAIL_POLL_MS);
 export const feedbackQuery = listQuery('feedback', consoleRoutes.feedback);
+export const consoleTeamsQuery = listQuery('teams', consoleRoutes.teams);
+export const consoleAccountsQuery = listQuery('accounts', consoleRoutes.accounts);
+export const operatorLogQuery = listQuery('log', consoleRoutes.log);
+
+export const operatorReportsQuery = () =>
+  pagedQuery([...CONSOLE_KEY, 'reports'], consoleRoutes.reports, {});
 
 export const mailServerQuery = () =>
   queryOptions({

@@ -12,9 +12,13 @@ import { LIST_FILTERS } from './list-filters';
 export const useConsoleList = <Reply>(listQuery: ListQuery<Reply>) => {
   const [filters, setFilters] = useQueryStates(LIST_FILTERS, { history: 'push' });
   const q = useDebouncedValue(filters.q);
+  const query = useQuery(listQuery({ ...filters, q }));
   return {
     filters,
-    query: useQuery(listQuery({ ...filters, q })),
+    query,
+    /** Changes when other rows are shown, as opposed to the same ones refetched. */
+    viewKey: JSON.stringify([{ ...filters, q }, query.isPlaceholderData]),
+    sortBy: (sort: string) => void setFilters({ sort, page: null }),
     search: (text: string) => void setFilters({ q: text, page: null }, { history: 'replace' }),
     showStatus: (status: string) => void setFilters({ status, page: null }),
     showPage: (page: number) => void setFilters({ page }),

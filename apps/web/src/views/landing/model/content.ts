@@ -101,7 +101,7 @@ export const QUESTIONS = [
   {
     question: 'Who can create a team?',
     answer:
-      "Anyone with an early-access code: a coach, an alum or a student. If you are not the coach, you agree to hand ownership to the team's coach whenever they ask.",
+      "Anyone with an early-access code: a coach, an alum or a student. Choose Request Early Access, and we will email you one when a place opens. If you are not the coach, you agree to hand ownership to the team's coach whenever they ask.",
   },
   {
     question: 'Who can see my profile?',

@@ -1,18 +1,23 @@
 import { useWatch } from 'react-hook-form';
 
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
-import { FEEDBACK_MAX_LENGTH, feedbackSchema } from '@alumni/domain/feedback';
-import { Button, Field, Textarea } from '@alumni/ui';
+import {
+  FEEDBACK_MAX_LENGTH,
+  feedbackSchema,
+  visitorFeedbackSchema,
+} from '@alumni/domain/feedback';
+import { Button, Field, Input, Textarea } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/accounts';
+import { useAccount, useOwnDraft } from '@/entities/accounts';
 import { useSendFeedback } from '@/entities/feedback';
 import { DraftNotice, StackedForm, useSchemaForm } from '@/shared/form';
 
 export const FeedbackForm = ({ onSent }: { onSent: () => void }) => {
+  const isVisitor = useAccount() === null;
   const send = useSendFeedback();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: feedbackSchema,
-    defaultValues: { content: '' },
+    schema: isVisitor ? visitorFeedbackSchema : feedbackSchema,
+    defaultValues: { content: '', email: '' },
     onSubmit: async (values) => {
       await send.mutateAsync(values).catch((error: unknown) => {
         if (!hasErrorCode(error, 'internal')) throw error;
@@ -45,12 +50,26 @@ export const FeedbackForm = ({ onSent }: { onSent: () => void }) => {
       <Field
         label="Your feedback"
         required
-        hint="It goes to the people who run this site, with your name and email. Your team does not see it."
+        hint={
+          isVisitor
+            ? 'It goes to the people who run this site. To be taken off a roster, give your name and the team.'
+            : 'It goes to the people who run this site, with your name and email. Your team does not see it.'
+        }
         counter={{ length: content.length, max: FEEDBACK_MAX_LENGTH }}
         error={errors.content?.message}
       >
         <Textarea rows={8} {...form.register('content')} />
       </Field>
+      {isVisitor && (
+        <Field
+          label="Your email"
+          required
+          hint="So that we can reply."
+          error={errors.email?.message}
+        >
+          <Input type="email" autoComplete="email" {...form.register('email')} />
+        </Field>
+      )}
     </StackedForm>
   );
 };

@@ -1,3 +1,4 @@
+import { Link } from '@/shared/navigation';
 import {
   ClosingBanner,
   OperatorVideo,
@@ -25,9 +26,9 @@ export const LandingPage = ({
   testimonials,
 }: LandingPageProps) => {
   const start = isSignedIn ? (
-    <StartButtons href="/teams" label="View My Teams" />
+    <StartButtons href="/teams" label="View My Teams" offersWaitlist />
   ) : (
-    <StartButtons href="/auth" label="Get Started" demo={{ bookingUrl }} />
+    <StartButtons href="/auth" label="Get Started" demo={{ bookingUrl }} offersWaitlist />
   );
 
   return (
@@ -44,7 +45,14 @@ export const LandingPage = ({
             directory and on one map.
           </p>
           {start}
-          <p className="text-subtle">Free during early access. Only your teammates can see you.</p>
+          <p className="max-w-lg text-subtle">
+            Free during early access. Only your teammates can see you. To start a team, request a
+            code and we will email it. To join one, ask a teammate for its link.{' '}
+            <Link href="/how-to-use" className="text-ink underline">
+              See how to use it
+            </Link>
+            .
+          </p>
         </div>
         <ProductScreen name="directory" eager />
       </section>

@@ -16,7 +16,10 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         For each team, your profile, photos, messages, posts and RSVPs. Photos lose their location
         and camera details when you upload them.
       </li>
-      <li>Any feedback you send, and your address and team name if you join the waitlist.</li>
+      <li>
+        Any feedback you send, with your reply address, and your address and team name if you join
+        the waitlist.
+      </li>
       <li>The roster that a team&apos;s admins upload, and the invitations they send from it.</li>
       <li>
         Short-lived counts of attempts, to stop guessing. Your network address is in them only in
@@ -39,9 +42,11 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         Anyone with a team&apos;s invite link sees its name, school, sport, color, crest and banner.
       </li>
       <li>
-        Our operator console shows the waitlist, feedback, ownership requests, team names, and the
-        recipients of email that has not been delivered. It shows no profiles or messages. Whoever
-        runs the server can reach its database and backups.
+        Our operator console shows the waitlist, feedback, ownership requests, reports about admins,
+        each team&apos;s owner and counts, the name on an account, and the recipients of email that
+        has not been delivered. It shows no profiles, and no messages but those in a report. Every
+        change an operator makes is logged. Whoever runs the server can reach its database and
+        backups.
       </li>
     </ul>
     <h2>If you are on a roster and have not joined</h2>

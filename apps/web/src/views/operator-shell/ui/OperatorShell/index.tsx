@@ -16,7 +16,7 @@ export const OperatorShell = ({ children }: { children: ReactNode }) => {
     <>
       <nav
         aria-label="Operator console"
-        className="mb-8 grid grid-cols-2 gap-0.5 border-2 bg-ink sm:grid-cols-3 wide:grid-cols-6"
+        className="mb-8 flex flex-wrap gap-0.5 border-2 bg-ink sm:grid sm:grid-cols-5"
       >
         {SECTIONS.map(({ href, label, Icon }) => (
           <Link
@@ -24,13 +24,13 @@ export const OperatorShell = ({ children }: { children: ReactNode }) => {
             href={href}
             aria-current={pathname === href ? 'page' : undefined}
             className={cn(
-              'flex min-h-11 items-center justify-center gap-2 px-2 label-mono font-medium focus-visible:-outline-offset-4',
+              'flex min-h-11 grow items-center justify-center gap-2 px-2 label-mono font-medium focus-visible:-outline-offset-4',
               pathname === href
                 ? 'inverse forced-colors:underline'
                 : 'bg-page text-subtle hover:bg-hover hover:text-ink',
             )}
           >
-            <Icon aria-hidden className="size-4 shrink-0" /> {label}
+            <Icon aria-hidden className="size-4 shrink-0 max-md:hidden" /> {label}
           </Link>
         ))}
       </nav>

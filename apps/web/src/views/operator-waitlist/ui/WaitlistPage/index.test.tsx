@@ -23,20 +23,21 @@ const ENTRIES = [
 const serveWaitlist = () =>
   api.use(
     http.get('/api/operator/waitlist', ({ request }) => {
-      const q = new URL(request.url).searchParams.get('q') ?? '';
-      const items = ENTRIES.filter(({ id }) => id.includes(q));
-      const counts = { waiting: 2, invited: 0, created: 1 };
-      return HttpResponse.json({ items, total: items.length, page: 1, counts });
+      const { q = '', page } = Object.fromEntries(new URL(request.url).searchParams);
+      const found = ENTRIES.filter(({ id }) => id.includes(q));
+      const items = page === '2' ? [{ ...ENTRIES[0], id: 'di', email: 'di@example.test' }] : found;
+      const counts = { waiting: 2, undelivered: 0, invited: 0, created: 1 };
+      return HttpResponse.json({ items, total: q ? found.length : 26, page: Number(page), counts });
     }),
   );
 
-it('mails only the ticked rows that the search still shows', async () => {
+it('keeps ticks between pages, and drops them with a new search', async () => {
   serveWaitlist();
   let sent;
   api.use(
     http.post('/api/operator/waitlist/send-codes', async ({ request }) => {
       sent = await request.json();
-      return HttpResponse.json({ sent: 1 });
+      return HttpResponse.json({ sent: 2 });
     }),
   );
   const { user } = renderInApp(<WaitlistPage />);
@@ -44,10 +45,16 @@ it('mails only the ticked rows that the search still shows', async () => {
   await user.click(await screen.findByRole('checkbox', { name: 'Select all on this page' }));
   expect(screen.getByRole('button', { name: 'Send a Code to 2 Selected' })).toBeEnabled();
   await user.type(screen.getByRole('searchbox'), 'b');
-  await user.click(await screen.findByRole('button', { name: 'Send a Code to 1 Selected' }));
-  await user.click(screen.getByRole('button', { name: 'Send 1 code' }));
-  await waitFor(() => expect(sent).toEqual({ entryIds: ['ben'] }));
-  expect(await screen.findByText('1 code on the way.')).toBeVisible();
+  expect(await screen.findByRole('button', { name: 'Send a Code to Selected' })).toBeDisabled();
+  await user.clear(screen.getByRole('searchbox'));
+
+  await user.click(await screen.findByRole('checkbox', { name: 'Select ana@example.test' }));
+  await user.click(await screen.findByRole('button', { name: /next/i }));
+  await user.click(await screen.findByRole('checkbox', { name: 'Select di@example.test' }));
+  await user.click(screen.getByRole('button', { name: 'Send a Code to 2 Selected' }));
+  await user.click(screen.getByRole('button', { name: 'Send 2 codes' }));
+  await waitFor(() => expect(sent).toEqual({ entryIds: ['ana', 'di'] }));
+  expect(await screen.findByText('2 codes on the way.')).toBeVisible();
 });
 
 it('tells a failed load from a search that finds nothing', async () => {

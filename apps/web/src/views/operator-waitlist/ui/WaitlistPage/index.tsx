@@ -5,15 +5,17 @@ import { Download } from 'lucide-react';
 import { Button, PageTop } from '@alumni/ui';
 
 import { useConsoleList, useWaitlistExport, waitlistQuery } from '@/entities/operator';
-import { ConsoleList } from '@/widgets/console-list';
+import { ConsoleList, StageStrip } from '@/widgets/console-list';
 
 import { STAGE_LABELS } from '../../model/stage-labels';
-import { StageCounts } from '../StageCounts';
+import { useTicks } from '../../model/useTicks';
 import { WaitlistTable } from '../WaitlistTable';
 
 export const WaitlistPage = () => {
   const list = useConsoleList(waitlistQuery);
   const { q, status } = list.filters;
+  const ticks = useTicks(`${status} ${q}`);
+  const counts = list.query.data?.counts;
   const exportCsv = useWaitlistExport();
 
   return (
@@ -31,7 +33,14 @@ export const WaitlistPage = () => {
           </Button>
         }
       />
-      <StageCounts counts={list.query.data?.counts} />
+      <StageStrip
+        label="From waiting to team created"
+        stages={[
+          [STAGE_LABELS.waiting, counts && counts.waiting + counts.undelivered],
+          [STAGE_LABELS.invited, counts?.invited],
+          [STAGE_LABELS.created, counts?.created],
+        ]}
+      />
       <ConsoleList
         list={list}
         searchLabel="Search by email or team"
@@ -39,7 +48,7 @@ export const WaitlistPage = () => {
         errorTitle="Error Loading Waitlist"
         empty="Nobody has joined the waitlist yet."
       >
-        {({ items }) => <WaitlistTable entries={items} />}
+        {({ items }) => <WaitlistTable entries={items} ticks={ticks} />}
       </ConsoleList>
     </>
   );

@@ -6,13 +6,15 @@ import { SiteFooter, SiteHeader } from '@/widgets/site-chrome';
 /** The frame of every page outside a team. */
 export const SiteShell = ({
   supportEmail,
+  hasVideo,
   children,
 }: {
   supportEmail?: string;
+  hasVideo: boolean;
   children: ReactNode;
 }) => (
   <div className="flex min-h-dvh flex-col">
-    <SiteHeader />
+    <SiteHeader hasVideo={hasVideo} />
     <MainContent>{children}</MainContent>
     <SiteFooter supportEmail={supportEmail} />
   </div>

@@ -8,7 +8,7 @@ const STEPS: Step[] = [
   {
     screen: 'invite',
     title: 'One person starts the team',
-    text: 'A coach or an alum creates it in a few minutes, then passes on a link, a six-character code or a QR code for the locker-room wall.',
+    text: 'A coach or an alum creates it in a few minutes, then invites the old roster by email, or passes on a link, a code or a QR code for the locker-room wall.',
   },
   {
     screen: 'directory',
@@ -43,6 +43,7 @@ export const AboutPage = ({
         href={isSignedIn ? '/teams' : '/auth'}
         label={isSignedIn ? 'My Teams' : 'Get Started Now'}
         demo={{ bookingUrl }}
+        offersWaitlist
       />
     </ClosingBanner>
   </div>

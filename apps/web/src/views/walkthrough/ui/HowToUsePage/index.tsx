@@ -8,7 +8,7 @@ const STEPS: Step[] = [
   {
     screen: 'directory',
     title: 'Find a teammate',
-    text: "Open Directory and type what you remember: a name, a city, a company, a class year such as '98, or a jersey number such as #12. On a phone, the menu is the button at the top left.",
+    text: "Open Directory and type what you remember: a name, a city, a company, a class year such as '98, or a jersey number such as #12. On a phone, the main pages are in the bar at the bottom.",
   },
   {
     screen: 'profile',

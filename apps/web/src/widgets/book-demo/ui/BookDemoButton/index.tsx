@@ -1,12 +1,10 @@
 'use client';
 
-import { Suspense, useState } from 'react';
-
 import { CalendarDays } from 'lucide-react';
 
 import { Button, type ButtonProps } from '@alumni/ui';
 
-import { WaitlistDialog } from '@/widgets/early-access';
+import { WaitlistButton } from '@/widgets/early-access';
 
 interface BookDemoButtonProps extends Pick<ButtonProps, 'variant' | 'size' | 'className'> {
   /** The operator's scheduling page. Without one, the button opens the waitlist form. */
@@ -20,7 +18,6 @@ const LABEL = (
 );
 
 export const BookDemoButton = ({ url, variant = 'outline', ...look }: BookDemoButtonProps) => {
-  const [isOpen, setIsOpen] = useState(false);
   if (url) {
     return (
       <Button asChild variant={variant} {...look}>
@@ -31,11 +28,8 @@ export const BookDemoButton = ({ url, variant = 'outline', ...look }: BookDemoBu
     );
   }
   return (
-    <>
-      <Button variant={variant} {...look} onClick={() => setIsOpen(true)}>
-        {LABEL}
-      </Button>
-      <Suspense>{isOpen && <WaitlistDialog onClose={() => setIsOpen(false)} />}</Suspense>
-    </>
+    <WaitlistButton variant={variant} {...look}>
+      {LABEL}
+    </WaitlistButton>
   );
 };

@@ -18,6 +18,10 @@ interface ConsoleListProps<Reply> {
   errorTitle: string;
   /** Shown when there is nothing at all, filters aside. */
   empty: string;
+  /** Shown when the filters find nothing. */
+  noMatch?: string;
+  /** More controls, beside the filters. */
+  controls?: ReactNode;
   children: (reply: Reply) => ReactNode;
 }
 
@@ -28,6 +32,8 @@ export const ConsoleList = <Reply extends ConsolePage<unknown>>({
   statuses,
   errorTitle,
   empty,
+  noMatch = 'Nothing matches these filters.',
+  controls,
   children,
 }: ConsoleListProps<Reply>) => {
   const nothing =
@@ -39,7 +45,7 @@ export const ConsoleList = <Reply extends ConsolePage<unknown>>({
           </Button>
         }
       >
-        Nothing matches these filters.
+        {noMatch}
       </EmptyState>
     ) : (
       <EmptyState>{empty}</EmptyState>
@@ -56,7 +62,7 @@ export const ConsoleList = <Reply extends ConsolePage<unknown>>({
           onChange={search}
         />
         {statuses && (
-          <Field label="Status" className="w-44">
+          <Field label="Status" className="w-40">
             <Select
               options={Object.entries({ all: 'All', ...statuses }).map(([value, label]) => ({
                 value,
@@ -67,6 +73,7 @@ export const ConsoleList = <Reply extends ConsolePage<unknown>>({
             />
           </Field>
         )}
+        {controls}
         <p role="status" className="ml-auto pb-2 label-mono text-subtle">
           {query.data && countOf(query.data.total, 'result')}
         </p>

@@ -2,7 +2,7 @@ import { cn } from '@alumni/ui';
 
 /** Pictures of the demo, made by `scripts/capture-screens.ts`. */
 const SCREENS = {
-  directory: 'The directory: a search box over a grid of teammates, each drawn as a trading card.',
+  directory: 'The directory: a search box over the teammates that it found.',
   profile: "A teammate's profile, with what you have in common and a Message button.",
   map: 'A map of the United States, with markers counting the teammates in each area.',
   events: 'Upcoming team events, each with a Count Me In button.',
@@ -23,14 +23,22 @@ export const ProductScreen = ({ name, eager, className }: ProductScreenProps) =>
     <figcaption className="flex justify-between gap-3 inverse px-3 py-2 label-mono">
       <span>{name}</span> <span className="text-subtle">Fictional team</span>
     </figcaption>
-    <img
-      src={`/screens/${name}.webp`}
-      alt={SCREENS[name]}
-      width={1280}
-      height={800}
-      loading={eager ? 'eager' : 'lazy'}
-      fetchPriority={eager ? 'high' : undefined}
-      className="w-full"
-    />
+    <picture>
+      <source
+        media="(max-width: 639px)"
+        srcSet={`/screens/${name}-phone.webp`}
+        width={390}
+        height={640}
+      />
+      <img
+        src={`/screens/${name}.webp`}
+        alt={SCREENS[name]}
+        width={1280}
+        height={800}
+        loading={eager ? 'eager' : 'lazy'}
+        fetchPriority={eager ? 'high' : undefined}
+        className="w-full"
+      />
+    </picture>
   </figure>
 );

@@ -4,6 +4,7 @@ import { Button } from '@alumni/ui';
 
 import { Link } from '@/shared/navigation';
 import { BookDemoButton } from '@/widgets/book-demo';
+import { WaitlistButton } from '@/widgets/early-access';
 
 export interface Visitor {
   isSignedIn: boolean;
@@ -15,15 +16,17 @@ interface StartButtonsProps {
   label: string;
   /** Absent where no demo is offered. */
   demo?: Pick<Visitor, 'bookingUrl'>;
+  offersWaitlist?: boolean;
 }
 
-export const StartButtons = ({ href, label, demo }: StartButtonsProps) => (
+export const StartButtons = ({ href, label, demo, offersWaitlist }: StartButtonsProps) => (
   <div className="flex flex-wrap gap-3 max-sm:*:grow">
     <Button asChild size="lg">
       <Link href={href}>
         {label} <ArrowRight aria-hidden />
       </Link>
     </Button>
+    {offersWaitlist && <WaitlistButton size="lg" />}
     {demo && <BookDemoButton url={demo.bookingUrl} size="lg" />}
   </div>
 );

@@ -18,7 +18,7 @@ const returnPath = (pathname: string, query: URLSearchParams) => {
   return query.toString() ? `${pathname}?${query.toString()}` : pathname;
 };
 
-export const SiteHeader = () => {
+export const SiteHeader = ({ hasVideo }: { hasVideo: boolean }) => {
   const account = useAccount();
   const pathname = usePathname();
   const query = useSearchParams();
@@ -30,7 +30,7 @@ export const SiteHeader = () => {
         <Wordmark compact />
       </Link>
       <nav aria-label="Site" className="flex min-w-0 items-center gap-4 wide:gap-6">
-        <ChromeLink href="/about">Watch the Video</ChromeLink>
+        <ChromeLink href="/about">{hasVideo ? 'Watch the Video' : 'How It Works'}</ChromeLink>
         {account && <AccountLinks account={account} />}
         {!account && !isOnAuthPage && (
           <Button asChild variant="outline" size="sm" className="label-mono">

@@ -1,0 +1,5 @@
+import { route } from '@/shared/api';
+
+export const moveRoutes = {
+  answer: route('POST /api/account-move'),
+};

@@ -1,0 +1,7 @@
+'use client';
+
+import { writeHook } from '@/shared/writes';
+
+import { moveRoutes } from '../api/move-routes';
+
+export const useAnswerMove = writeHook(moveRoutes.answer, { showsError: true });

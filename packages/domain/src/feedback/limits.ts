@@ -1,0 +1,1 @@
+export const FEEDBACK_MAX_LENGTH = 5000;
