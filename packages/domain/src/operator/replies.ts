@@ -117,7 +117,7 @@ export interface TeamRow {
   id: string;
   title: string;
   school: string;
-  owner: { name: string; email: string; isSuspended: boolean } | null;
+  owner: { name: string; email: string; isSuspended: boolean };
   createdAt: string;
   ageInDays: number;
   members: number;

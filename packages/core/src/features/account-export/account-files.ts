@@ -39,6 +39,10 @@ const readAccount = async ({ id: userId, email }: Account) => ({
     where: { email },
     select: { teamName: true, invitedAt: true, createdAt: true },
   }),
+  addressMoves: await db().accountMove.findMany({
+    where: { userId },
+    select: { fromEmail: true, toEmail: true, createdAt: true, outcome: true },
+  }),
   invitations: await db().invitation.findMany({
     where: { OR: [{ email }, { acceptedBy: userId }] },
     select: { teamId: true, status: true, sentCount: true, sentAt: true, acceptedAt: true },

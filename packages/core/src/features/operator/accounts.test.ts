@@ -14,7 +14,7 @@ import {
   passwordTwice,
   startEmailChange,
 } from '@tests/support/accounts';
-import { beforeEach, describe, expect, it } from 'vitest';
+import { beforeEach, describe, expect, it, vi } from 'vitest';
 
 import * as operations from '.';
 import { db } from '../../platform/runtime';
@@ -33,6 +33,7 @@ const reason = 'Her coach confirmed it by phone.';
 
 let operator;
 beforeEach(async () => {
+  vi.spyOn(console, 'log').mockReturnValue();
   operator = await createOperator();
   await db().rateLimit.deleteMany();
 });

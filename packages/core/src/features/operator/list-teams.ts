@@ -21,17 +21,15 @@ const STALL = Prisma.sql`CASE
     CASE WHEN t.roster = 0 THEN 'no-roster' WHEN t.invited = 0 THEN 'none-invited' ELSE 'few-joined' END
   WHEN ${idleFor(STALLED_DAYS.any)} THEN 'quiet' END`;
 
-// The owner and the school are looked up only for the rows shown, unless a search or sort needs them.
-const ofOwner = (value: Prisma.Sql) => Prisma.sql`(SELECT ${value} FROM memberships m
-  JOIN users u ON u.id = m.user_id WHERE m.team_id = t.id AND m.role = 'owner')`;
-const SCHOOL = Prisma.sql`(SELECT name || ', ' || city || ', ' || state FROM schools WHERE id = t.school_id)`;
-
 const COUNTED = Prisma.sql`WITH counted AS MATERIALIZED (
-  SELECT t.id, t.title, t.school_id, t.created_at, greatest(t.created_at, c.active_at) AS active_at,
-    p.reason AS pause, ${TALLIES}
-  FROM ${TALLIED_TEAMS} LEFT JOIN mail_pauses p ON p.team_id = t.id)`;
+  SELECT t.id, t.title, s.name || ', ' || s.city || ', ' || s.state AS school, t.created_at,
+    ${nameOf('u')} AS owner, u.email, u.suspended_at, p.reason AS pause,
+    greatest(t.created_at, c.active_at) AS active_at, ${TALLIES}
+  FROM ${TALLIED_TEAMS} JOIN schools s ON s.id = t.school_id
+    JOIN memberships m ON m.team_id = t.id AND m.role = 'owner' JOIN users u ON u.id = m.user_id
+    LEFT JOIN mail_pauses p ON p.team_id = t.id)`;
 
-const SEARCHED = Prisma.sql`t.title, ${SCHOOL}, ${ofOwner(Prisma.sql`${nameOf('u')} || ' ' || u.email`)}`;
+const SEARCHED = Prisma.sql`t.title, t.school, t.owner, t.email`;
 
 const IN_STATUS = {
   all: Prisma.sql`true`,
@@ -41,8 +39,8 @@ const IN_STATUS = {
 
 const SORT_KEYS = {
   title: Prisma.sql`lower(t.title)`,
-  school: Prisma.sql`lower(${SCHOOL})`,
-  owner: ofOwner(Prisma.sql`lower(${nameOf('u')})`),
+  school: Prisma.sql`lower(t.school)`,
+  owner: Prisma.sql`lower(t.owner)`,
   age: Prisma.sql`now() - t.created_at`,
   members: Prisma.sql`t.members`,
   roster: Prisma.sql`t.roster`,
@@ -86,9 +84,8 @@ export const listTeams = defineRead({
       page,
       {
         shared: COUNTED,
-        columns: Prisma.sql`t.id, t.title, ${SCHOOL} AS school,
-          ${ofOwner(Prisma.sql`json_build_object('name', ${nameOf('u')}, 'email', u.email,
-            'isSuspended', u.suspended_at IS NOT NULL)`)} AS owner,
+        columns: Prisma.sql`t.id, t.title, t.school,
+          json_build_object('name', t.owner, 'email', t.email, 'isSuspended', t.suspended_at IS NOT NULL) AS owner,
           ${isoTime(Prisma.sql`t.created_at`)} AS "createdAt",
           extract(day FROM now() - t.created_at)::int AS "ageInDays", t.members, t.roster AS "rosterSize",
           t.invited AS "invitationsSent", t.accepted AS "invitationsAccepted",

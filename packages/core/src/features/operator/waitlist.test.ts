@@ -6,7 +6,7 @@ import {
   queuedLetters,
 } from '@tests/support';
 import { parse } from 'csv-parse/sync';
-import { beforeEach, expect, it } from 'vitest';
+import { beforeEach, expect, it, vi } from 'vitest';
 
 import { db } from '../../platform/runtime';
 import { DAY, ago } from '../../platform/time';
@@ -115,6 +115,7 @@ it('revokes the code of an entry that is removed', async () => {
 });
 
 it('shows a code whose mail was refused as not delivered, until it is sent again', async () => {
+  vi.spyOn(console, 'log').mockReturnValue();
   const entry = await createWaitlistEntry();
   await db().refusedAddress.create({ data: { email: entry.email, reason: '550 No such user' } });
   await send(entry);

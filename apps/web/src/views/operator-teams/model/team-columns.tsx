@@ -49,16 +49,15 @@ export const TEAM_COLUMNS: (ConsoleColumn<TeamRow> & { sort: string })[] = [
     header: 'Owner',
     sort: 'owner',
     className: 'min-w-32 wrap-anywhere',
-    cell: ({ owner }) =>
-      owner && (
-        <>
-          <Link className="underline" href={withQuery('/operator/accounts', { q: owner.email })}>
-            {owner.name}
-          </Link>
-          <p className="text-subtle">{owner.email}</p>
-          {owner.isSuspended && <Badge tone="danger">Suspended</Badge>}
-        </>
-      ),
+    cell: ({ owner }) => (
+      <>
+        <Link className="underline" href={withQuery('/operator/accounts', { q: owner.email })}>
+          {owner.name}
+        </Link>
+        <p className="text-subtle">{owner.email}</p>
+        {owner.isSuspended && <Badge tone="danger">Suspended</Badge>}
+      </>
+    ),
   },
   {
     header: 'Age',

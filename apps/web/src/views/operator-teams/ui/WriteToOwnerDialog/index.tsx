@@ -24,7 +24,7 @@ export const WriteToOwnerDialog = ({ team, onClose }: { team: TeamRow; onClose: 
     <Dialog open onOpenChange={onClose} title="Write to the Owner">
       <form {...formProps} className="space-y-4">
         <p className="text-base wrap-anywhere">
-          It goes by email to <strong>{team.owner?.name}</strong> of {team.title}. Replies come to
+          It goes by email to <strong>{team.owner.name}</strong> of {team.title}. Replies come to
           your own address.
         </p>
         <DraftNotice draft={draft} />
