@@ -32,7 +32,7 @@ test('a coach switches the roster on and imports it, and a record turns Joined',
     .locator('input[type=file]')
     .setInputFiles(csv('Player;Grad Year\nBrindlow, Walter;61\nBrindlow, Walter;91\nNell Ek;87\n'));
   await expect(dialog.getByText('3 records read')).toBeVisible();
-  await dialog.getByRole('radio', { name: 'Replace' }).check();
+  await dialog.getByRole('radio', { name: 'Replace' }).click();
   await expect(dialog.getByText('1 record would go')).toBeVisible();
   await expectAccessible(page);
   const backup = page.waitForEvent('download');

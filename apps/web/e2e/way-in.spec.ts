@@ -73,6 +73,7 @@ test("a freshman scans the students' code, and is in with no password", async ({
   await button(page, 'Join Team').tap();
   await expect(page).toHaveURL(new RegExp(`/team/${team.id}/directory`));
 
+  await page.getByRole('link', { name: 'Home', exact: true }).tap();
   await page.getByRole('link', { name: 'Add a Lasting Address' }).tap();
   const card = page.getByRole('form', { name: 'Change Email' });
   await field(card, 'New email').fill(uniqueEmail());

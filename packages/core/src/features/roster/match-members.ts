@@ -13,6 +13,7 @@ import type { Work } from '../../platform/operation';
 import { defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
+import { inTurns } from './in-turns';
 import { linkRecords, promoteSecondRecords } from './link-records';
 import { holdRosterStill, lockRoster } from './roster-access';
 
@@ -59,7 +60,7 @@ const link = (work: Work, teamId: string, pairs: [string, string][]) =>
     pairs.map(([recordId, memberId]) => ({ recordId, memberId })),
   );
 
-/** Others are looked at only as rivals: not all of their own records are at hand. */
+/** Links only these members. Others who fit the same records are read too, so that no namesake is guessed. */
 const matchSome = async (work: Work, teamId: string, members: MatchableMember[]) => {
   const seeking = members.filter(({ hasRecord }) => !hasRecord);
   if (seeking.length === 0) return;
@@ -80,9 +81,13 @@ export const matchOne = async (work: Work, teamId: string, memberId: string) =>
 /** After an import. The caller holds the roster's lock. */
 export const matchEveryone = async (work: Work, teamId: string): Promise<void> => {
   await promoteSecondRecords(work, teamId);
-  const members = await findMembers(work.tx, teamId, Prisma.sql`true`);
-  const records = await findRecords(work.tx, teamId, members);
-  await link(work, teamId, [...matchRecords(records, members)]);
+  const seeking = await findMembers(
+    work.tx,
+    teamId,
+    Prisma.sql`NOT EXISTS (SELECT FROM roster_records WHERE membership_id = m.id) ORDER BY m.class_year`,
+  );
+  // A class or two at a time, as only classmates and those who share an address can be confused.
+  for await (const members of inTurns(seeking)) await matchSome(work, teamId, members);
 };
 
 /** After one record is added or edited. The caller holds the roster's lock. */

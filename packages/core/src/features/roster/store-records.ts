@@ -24,6 +24,9 @@ export interface StoredEntry extends RosterEntry {
 
 const FIELD_COLUMNS = ROSTER_FIELDS.map((field) => [field, columnOf(field)] as const);
 
+/** A few milliseconds' work: making a record's search text is the dearest step of an import. */
+const ROWS_IN_A_TURN = 15;
+
 /** Makes rows of entries. It looks each place up once, however many records name it. */
 const rowMaker = () => {
   const places = new Map<string, Place | undefined>();
@@ -31,7 +34,7 @@ const rowMaker = () => {
     if (!places.has(text)) places.set(text, resolvePlace(text));
     return places.get(text);
   };
-  return (entry: RosterEntry & { id?: string }) => {
+  const toRow = (entry: RosterEntry & { id?: string }) => {
     const shownYear = shownYearOf(entry);
     return {
       id: entry.id ?? crypto.randomUUID(),
@@ -44,6 +47,11 @@ const rowMaker = () => {
       likely_place_id: placeOf(entry.likelyLocation ?? '')?.id ?? null,
     };
   };
+  return async (entries: (RosterEntry & { id?: string })[]) => {
+    const rows = [];
+    for await (const few of inTurns(entries, ROWS_IN_A_TURN)) rows.push(...few.map(toRow));
+    return rows;
+  };
 };
 
 const givenRows = (rows: object[]) =>
@@ -55,10 +63,10 @@ export const insertRecords = async (
   teamId: string,
   entries: (RosterEntry & { id?: string })[],
 ): Promise<string[]> => {
-  const toRow = rowMaker();
+  const toRows = rowMaker();
   const ids = [];
   for await (const batch of inTurns(entries)) {
-    const rows = batch.map(toRow);
+    const rows = await toRows(batch);
     const columns = Prisma.raw(Object.keys(rows[0] ?? {}).join(', '));
     await tx.$executeRaw`
       INSERT INTO roster_records (team_id, ${columns})
@@ -74,9 +82,9 @@ export const updateRecords = async (
   teamId: string,
   entries: (RosterEntry & { id: string })[],
 ): Promise<void> => {
-  const toRow = rowMaker();
+  const toRows = rowMaker();
   for await (const batch of inTurns(entries)) {
-    const rows = batch.map(toRow);
+    const rows = await toRows(batch);
     const assignments = Object.keys(rows[0] ?? {})
       .filter((column) => column !== 'id' && column !== 'is_joined')
       .map((column) => `${column} = given.${column}`);

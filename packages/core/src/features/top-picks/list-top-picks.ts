@@ -1,5 +1,3 @@
-import { setImmediate as breathe } from 'node:timers/promises';
-
 import PQueue from 'p-queue';
 import * as z from 'zod';
 
@@ -15,6 +13,7 @@ import {
   traitsReader,
 } from '@alumni/domain/top-picks';
 
+import { giveWay } from '../../platform/give-way';
 import { defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
 import { processWide } from '../../platform/process-wide';
@@ -36,7 +35,7 @@ const scoreInTurns = async (me: Traits, team: Traits[], page: PickPage) => {
   for (let from = 0; from < team.length; from += SCORED_AT_ONCE) {
     await turns.add(async () => {
       best = bestMatches(me, team.slice(from, from + SCORED_AT_ONCE), page, best);
-      await breathe();
+      await giveWay();
     });
   }
   return best;

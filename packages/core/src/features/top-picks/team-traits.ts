@@ -1,6 +1,7 @@
 import { Prisma } from '@alumni/db';
 import { type Traits, traitsReader } from '@alumni/domain/top-picks';
 
+import { giveWay } from '../../platform/give-way';
 import type { Member } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
 import { defineTeamMemo } from '../../platform/team-memo';
@@ -10,7 +11,7 @@ import { STAMP, readPickFacts } from './read-pick-facts';
 /** At most about 50 MB. A team larger than half of it is kept all the same. */
 const MOST_PROFILES = 40_000;
 /** Few enough that other requests hardly wait while they are read. */
-const READ_AT_ONCE = 200;
+const READ_AT_ONCE = 100;
 
 type StampedTraits = Traits & { stamp: string };
 
@@ -30,6 +31,7 @@ const refresh = async (teamId: string, before: StampedTraits[] = []) => {
   for (let from = 0; from < ids.length; from += READ_AT_ONCE) {
     const rows = await readPickFacts(teamId, ids.slice(from, from + READ_AT_ONCE), 'teammate');
     traits.push(...rows.map((row) => Object.assign(toTraits(row), { stamp: row.stamp })));
+    await giveWay();
   }
   return traits;
 };
