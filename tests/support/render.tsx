@@ -23,6 +23,7 @@ const ACCOUNT = {
   firstName: 'Sam',
   lastName: 'Tester',
   isOperator: false,
+  movingTo: null,
 };
 
 /** Renders inside the app's providers. Gives the `user` to act as and the `router` to check. */

@@ -1,6 +1,6 @@
--- The blocked person is named by account, so that leaving and joining again lifts nothing.
+-- Between accounts, so that it holds on every team the two share, and leaving lifts nothing.
 CREATE TABLE blocks (
-  blocker_id uuid NOT NULL REFERENCES memberships ON DELETE CASCADE,
+  blocker_id uuid NOT NULL REFERENCES users ON DELETE CASCADE,
   blocked_id uuid NOT NULL REFERENCES users ON DELETE CASCADE,
   created_at timestamptz(3) NOT NULL DEFAULT now(),
   PRIMARY KEY (blocker_id, blocked_id)

@@ -30,7 +30,8 @@ model User {
   loggedMentions TeamLogEntry[]   @relation("subject")
   feedback       Feedback[]
 
-  blockedBy    Block[]
+  blocks       Block[]  @relation("blocker")
+  blockedBy    Block[]  @relation("blocked")
   reportsFiled Report[] @relation("reporter")
   reportsAbout Report[] @relation("reported")
 

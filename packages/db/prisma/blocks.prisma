@@ -3,8 +3,8 @@ model Block {
   blockedId String   @map("blocked_id") @db.Uuid
   createdAt DateTime @default(now()) @map("created_at") @db.Timestamptz
 
-  blocker Membership @relation(fields: [blockerId], references: [id])
-  blocked User       @relation(fields: [blockedId], references: [id])
+  blocker User @relation("blocker", fields: [blockerId], references: [id])
+  blocked User @relation("blocked", fields: [blockedId], references: [id])
 
   @@id([blockerId, blockedId])
   @@map("blocks")

@@ -88,8 +88,6 @@ model Membership {
   attendances   EventAttendee[]
   jobPosts      JobPost[]
 
-  blocks Block[]
-
   @@unique([userId, teamId])
   @@map("memberships")
 }

@@ -33,6 +33,7 @@ export const cases = {
     const { id } = await db().feedback.create({ data: { content: 'Hi', replyTo: uniqueEmail() } });
     return { params: { feedbackId: id }, body: { isDone: true } };
   }),
+  'GET /api/operator/backlog': forOperators(),
   'GET /api/operator/log': forOperators(),
 
   'GET /api/operator/teams': forOperators(),
@@ -55,6 +56,7 @@ export const cases = {
   'DELETE /api/operator/accounts/[accountId]/move': forOperators(async () => ({
     params: { accountId: (await createAccountMove()).userId },
   })),
+  'DELETE /api/account-move': { allowed: 'account' },
   'POST /api/account-move': {
     allowed: 'anyone',
     request: async () => ({ body: { token: (await createAccountMove()).token } }),

@@ -6,6 +6,7 @@ import { settings } from '@alumni/core/platform/settings';
 
 import { AccountProvider } from '@/entities/accounts';
 import { AppProviders } from '@/shared/providers';
+import { MoveWarning } from '@/widgets/move-warning';
 import { SessionCover } from '@/widgets/session-cover';
 
 import { currentAccount } from './_server';
@@ -32,6 +33,7 @@ const RootLayout = async ({ children }: { children: ReactNode }) => (
     <body>
       <AppProviders>
         <AccountProvider account={await currentAccount()}>
+          <MoveWarning />
           {children}
           <SessionCover />
         </AccountProvider>

@@ -6,6 +6,8 @@ export interface Account {
   firstName: string;
   lastName: string;
   isOperator: boolean;
+  /** The address that an operator is moving it to. */
+  movingTo: string | null;
 }
 
 export const SESSION_REFRESH_MS = 4 * 60_000;

@@ -1,12 +1,14 @@
-/** What the log calls each operator's write, by the write's name. */
+/** What the log calls each thing an operator does. A write goes by its own name. */
 export const LOG_LABELS: Record<string, string> = {
   'send-codes': 'Sent codes',
   'remove-from-waitlist': 'Removed a waitlist entry',
+  'export-waitlist': 'Exported the waitlist',
   'create-code': 'Made a code',
   'revoke-code': 'Revoked a code',
   'write-to-owner': 'Wrote to an owner',
   'pause-team-mail': 'Paused bulk mail',
   'resume-team-mail': 'Resumed bulk mail',
+  'find-account': 'Looked up an account',
   'suspend-account': 'Suspended an account',
   'restore-account': 'Restored an account',
   'start-account-move': 'Started a move',
@@ -23,7 +25,7 @@ export const LOG_LABELS: Record<string, string> = {
 /** Steps of a move that no operator takes. */
 export const MOVE_STEP_LABELS = {
   'move-confirmed': 'The new address confirmed a move',
-  'move-stopped': 'The old address stopped a move',
+  'move-stopped': 'The holder of the account stopped a move',
   'move-dropped': 'A move was dropped',
   'move-finished': 'An account was moved',
 };

@@ -151,6 +151,7 @@ export interface AccountRow {
   createdAt: string;
   suspendedAt: string | null;
   isOperator: boolean;
+  isLoggedIn: boolean;
   teams: number;
   ownedTeams: number;
   move: OpenMove | null;
@@ -174,3 +175,9 @@ export interface LogRow {
   detail: string | null;
   at: string;
 }
+
+/** How much waits for an operator on each page that has a queue. */
+export type ConsoleBacklog = Record<
+  'waitlist' | 'reports' | 'claims' | 'schools' | 'mail' | 'feedback',
+  number
+>;

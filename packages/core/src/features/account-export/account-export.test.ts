@@ -1,7 +1,8 @@
 import { buffer, text } from 'node:stream/consumers';
 import { promisify } from 'node:util';
 
-import { addMember, createTeam } from '@tests/support';
+import { addMember, createPerson, createTeam, createWaitlistEntry } from '@tests/support';
+import { createInvitee } from '@tests/support/accounts';
 import { stageImage } from '@tests/support/images';
 import { addAnnouncement, addEvent, addJob, addMessage } from '@tests/support/posts';
 import { expect, it } from 'vitest';
@@ -9,6 +10,7 @@ import { type ZipFile, fromBuffer } from 'yauzl';
 
 import { exportAccount } from '.';
 import { db } from '../../platform/runtime';
+import { requestEmailChange } from '../accounts';
 import { blockMember } from '../blocks';
 import { setRsvp } from '../events';
 import { zipOf } from './archive';
@@ -49,10 +51,12 @@ it("holds all of a person's data, and none that is another's or withheld", async
   const files = await unzip((await exportAccount(me)).file.body);
 
   const inTeam = (name) => files[`teams/1-___Crew/${name}`];
-  expect(JSON.parse(files['account.json']).email).toBe(me.email);
+  expect(JSON.parse(files['account.json'])).toMatchObject({
+    email: me.email,
+    blocked: [{ lastName: 'Ek' }],
+  });
   expect(JSON.parse(inTeam('profile.json'))).toMatchObject({
     profile: { firstName: 'Nell', futureGoals: 'Law' },
-    blocked: [{ firstName: 'Omar' }],
   });
   expect(JSON.parse(inTeam('jobs.json'))).toMatchObject([{ title: 'Analyst' }]);
   expect(JSON.parse(inTeam('rsvps.json'))).toMatchObject([{ attendees: [{ guests: 2 }] }]);
@@ -66,6 +70,23 @@ it("holds all of a person's data, and none that is another's or withheld", async
   expect(Object.values(files).join()).not.toMatch(
     new RegExp(`SECRET|argon2|Hash|${other.email}|${other.id}`),
   );
+});
+
+it('does not show whether an address that one asked to change to has an account', async () => {
+  const [me, other] = [await createPerson(), await createPerson()];
+  await requestEmailChange(me, { email: other.email, password: me.password });
+  const files = await unzip((await exportAccount(me)).file.body);
+  expect(JSON.parse(files['mail.json'])).toEqual([]);
+});
+
+it('gives what is kept under an address only to someone known to read it', async () => {
+  const waitlistOf = async (person) => {
+    await createWaitlistEntry({ email: person.email });
+    const files = await unzip((await exportAccount(person)).file.body);
+    return JSON.parse(files['account.json']).waitlist;
+  };
+  expect(await waitlistOf(await createPerson())).toHaveLength(1);
+  expect(await waitlistOf(await createInvitee())).toBeUndefined();
 });
 
 it('breaks the download when a file cannot be read', async () => {

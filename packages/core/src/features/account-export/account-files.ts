@@ -8,7 +8,24 @@ import { type ArchiveFile, jsonFile, jsonListFile } from './archive';
 
 const team = { select: { title: true } } as const;
 
-const readAccount = async ({ id: userId, email }: Account) => ({
+/** What is kept under an address belongs to whoever reads it, which a forwarded invitation does not prove. */
+const readAddress = async ({ id, email }: Account) =>
+  (await db().user.count({ where: { id, mailboxUnproven: false } })) > 0 && {
+    waitlist: await db().waitlistEntry.findMany({
+      where: { email },
+      select: { teamName: true, invitedAt: true, createdAt: true },
+    }),
+    invitations: await db().invitation.findMany({
+      where: { OR: [{ email }, { acceptedBy: id }] },
+      select: { teamId: true, status: true, sentCount: true, sentAt: true, acceptedAt: true },
+    }),
+    invitationOptOuts: await db().invitationOptOut.findMany({
+      where: { inbox: inboxOf(email) },
+      select: { teamId: true },
+    }),
+  };
+
+const readAccount = async (userId: string) => ({
   ...(await db().user.findUniqueOrThrow({
     where: { id: userId },
     omit: { passwordHash: true },
@@ -35,27 +52,25 @@ const readAccount = async ({ id: userId, email }: Account) => ({
     where: { userId },
     select: { teamId: true, kind: true, createdAt: true },
   }),
-  waitlist: await db().waitlistEntry.findMany({
-    where: { email },
-    select: { teamName: true, invitedAt: true, createdAt: true },
+  blocked: await db().user.findMany({
+    where: {
+      blockedBy: { some: { blockerId: userId } },
+      memberships: { some: { team: { memberships: { some: { userId } } } } },
+    },
+    select: { firstName: true, lastName: true },
   }),
   addressMoves: await db().accountMove.findMany({
     where: { userId },
     select: { fromEmail: true, toEmail: true, createdAt: true, outcome: true },
   }),
-  invitations: await db().invitation.findMany({
-    where: { OR: [{ email }, { acceptedBy: userId }] },
-    select: { teamId: true, status: true, sentCount: true, sentAt: true, acceptedAt: true },
-  }),
-  invitationOptOuts: await db().invitationOptOut.findMany({
-    where: { inbox: inboxOf(email) },
-    select: { teamId: true },
-  }),
 });
 
 /** What belongs to the account rather than to one of its teams. */
 export const accountFiles = (account: Account): ArchiveFile[] => [
-  jsonFile('account.json', () => readAccount(account)),
+  jsonFile('account.json', async () => ({
+    ...(await readAccount(account.id)),
+    ...(await readAddress(account)),
+  })),
   jsonListFile('feedback.json', ({ where, ...batch }) =>
     db().feedback.findMany({ ...batch, where: { ...where, userId: account.id } }),
   ),
@@ -66,11 +81,12 @@ export const accountFiles = (account: Account): ArchiveFile[] => [
       select: { id: true, team, reason: true, messages: true, createdAt: true },
     }),
   ),
+  // Mail to an address that they asked to change to would show whether it has an account.
   jsonListFile('mail.json', ({ where, ...batch }) =>
     db().outboxMail.findMany({
       ...batch,
-      where: { ...where, userId: account.id },
-      select: { id: true, kind: true, recipient: true, status: true, createdAt: true },
+      where: { ...where, userId: account.id, recipient: account.email },
+      select: { id: true, kind: true, status: true, createdAt: true },
     }),
   ),
 ];

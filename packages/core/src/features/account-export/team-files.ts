@@ -37,10 +37,6 @@ const readProfile = async (member: Member) => {
     joinedAt,
     profile: { firstName, lastName, ...storedProfile(member) },
     rosterRecords: team.historicalView ? await readRosterRecords(id) : [],
-    blocked: await db().membership.findMany({
-      where: { teamId, user: { blockedBy: { some: { blockerId: id } } } },
-      ...name,
-    }),
     addressesSuggested: await db().addressSuggestion.findMany({
       where: { memberId: id },
       select: { email: true, createdAt: true },

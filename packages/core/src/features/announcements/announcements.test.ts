@@ -9,6 +9,7 @@ import {
   markAnnouncementsRead,
   writeToGroup,
 } from '.';
+import { blockMember } from '../blocks';
 import { setRsvp } from '../events';
 import { notifyOfPost, setTeamMail } from '../notifications';
 import { listMyTeams } from '../teams';
@@ -83,6 +84,14 @@ it('writes to those a search finds at sending, and only to the number shown', as
     [0, false, 0],
     [1, false, 0],
   ]);
+});
+
+it('gives a group of one no way round a block, and no sign of it', async () => {
+  const team = await createTeam();
+  const blocker = await addMember(team, { firstName: 'Nell' });
+  await blockMember(blocker, { teamId: team.id, memberId: team.owner.memberId });
+  await write(team.owner, { teamId: team.id, q: 'Nell' }, 1);
+  expect(await reached(team.id, [blocker])).toEqual([[0, false, 0]]);
 });
 
 it("keeps mail to everyone for admins, yet lets a poster write to their event's attendees", async () => {

@@ -46,19 +46,24 @@ export const writeToGroup = defineWrite({
   access: 'team.post',
   input: groupAnnouncementSchema,
   prepare: ({ account }) => postLimit.take(account.id),
-  run: async ({ tx, changes, teamId, member, input }) => {
+  run: async ({ tx, changes, teamId, account, member, input }) => {
     const { title, body, groupLabel, count, ...group } = input;
     const recipients = await recipientsIn(tx, member, group);
     const { id } = await tx.announcement.create({
       data: { teamId, authorId: member.id, title, body, audience: 'group', groupLabel },
     });
-    const stored = await tx.$executeRaw`
-      INSERT INTO announcement_recipients (announcement_id, membership_id)
-      SELECT ${id}::uuid, found.id FROM ${recipients}`;
-    if (stored !== count) {
+    // Someone who has blocked the writer gets nothing, yet is counted, or the count would tell.
+    const [found] = await tx.$queryRaw<{ size: number }[]>`
+      WITH chosen AS (SELECT found.id FROM ${recipients}),
+      stored AS (INSERT INTO announcement_recipients (announcement_id, membership_id)
+        SELECT ${id}::uuid, id FROM chosen JOIN memberships USING (id)
+        WHERE user_id NOT IN (SELECT blocker_id FROM blocks WHERE blocked_id = ${account.id}::uuid))
+      SELECT count(*)::int AS size FROM chosen`;
+    const size = found?.size ?? 0;
+    if (size !== count) {
       throw new AppError(
         'conflict',
-        `The group now has ${countOf(stored, 'person', 'people')}. Nothing was sent: check it, and send again.`,
+        `The group now has ${countOf(size, 'person', 'people')}. Nothing was sent: check it, and send again.`,
       );
     }
     await notifyOfPost.enqueue(tx, [{ topic: 'announcements', postId: id }]);

@@ -18,7 +18,7 @@ interface BlockedTeammate {
   createdAt: string;
 }
 
-/** On all the caller's teams. Someone who has left is listed again, still blocked, if they return. */
+/** Each is listed once, under a team that they share with the caller. One who leaves is still blocked. */
 export const listBlocks = defineRead({
   access: 'account',
   input: z.object({ cursor: newestFirst.field }),
@@ -26,9 +26,11 @@ export const listBlocks = defineRead({
     const query = Prisma.sql`
       SELECT them.id, ${nameOf('them')} AS name, t.id AS "teamId", t.title AS "teamTitle",
         ${isoTime(Prisma.sql`b.created_at`)} AS "createdAt"
-      FROM memberships me JOIN blocks b ON b.blocker_id = me.id JOIN teams t ON t.id = me.team_id
-        JOIN memberships them ON them.user_id = b.blocked_id AND them.team_id = me.team_id
-      WHERE me.user_id = ${account.id} AND ${olderThan(Prisma.sql`b.created_at, them.id`, input.cursor)}
+      FROM blocks b, LATERAL (
+        SELECT theirs.* FROM memberships theirs JOIN memberships mine USING (team_id)
+        WHERE theirs.user_id = b.blocked_id AND mine.user_id = b.blocker_id
+        ORDER BY theirs.joined_at, theirs.id LIMIT 1) them JOIN teams t ON t.id = them.team_id
+      WHERE b.blocker_id = ${account.id} AND ${olderThan(Prisma.sql`b.created_at, them.id`, input.cursor)}
       ORDER BY b.created_at DESC, them.id DESC LIMIT ${PAGE_SIZE + 1}`;
     const rows = await selectRows<BlockedTeammate>(query, 'blocks');
     return newestFirst.pageOf(rows, PAGE_SIZE, ({ createdAt, id }) => [createdAt, id]);

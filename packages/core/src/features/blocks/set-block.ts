@@ -13,11 +13,11 @@ export const blockMember = defineWrite({
   name: 'block-member',
   access: 'team.view',
   input,
-  run: async ({ tx, changes, teamId, member, input: { memberId } }) => {
+  run: async ({ tx, changes, teamId, account, member, input: { memberId } }) => {
     if (memberId === member.id) throw new AppError('invalid', 'You cannot block yourself.');
     const { userId } = await findTeammate(tx, { teamId, id: memberId });
     await tx.block.createMany({
-      data: { blockerId: member.id, blockedId: userId },
+      data: { blockerId: account.id, blockedId: userId },
       skipDuplicates: true,
     });
     changes.toInboxes(member.id);
@@ -28,9 +28,9 @@ export const unblockMember = defineWrite({
   name: 'unblock-member',
   access: 'team.view',
   input,
-  run: async ({ tx, changes, teamId, member, input: { memberId } }) => {
+  run: async ({ tx, changes, teamId, account, member, input: { memberId } }) => {
     const { userId } = await findTeammate(tx, { teamId, id: memberId });
-    await tx.block.deleteMany({ where: { blockerId: member.id, blockedId: userId } });
+    await tx.block.deleteMany({ where: { blockerId: account.id, blockedId: userId } });
     changes.toInboxes(member.id);
   },
 });

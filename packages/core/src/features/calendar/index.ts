@@ -2,6 +2,7 @@ import ical, { ICalCalendarMethod, ICalEventStatus } from 'ical-generator';
 
 import type { Event } from '@alumni/db';
 import { type EventDetails, whereEventIs } from '@alumni/domain/events';
+import { fileNameOf } from '@alumni/domain/text';
 
 import { appLink } from '../../platform/settings';
 
@@ -35,7 +36,7 @@ export const calendarFile = (teamId: string, event: EventDetails, { isCancelled 
     url: appLink(`/team/${teamId}/events?event=${event.id}`),
   });
   return {
-    filename: 'event.ics',
+    filename: `${fileNameOf(event.title)}.ics`,
     contentType: 'text/calendar; charset=utf-8; method=PUBLISH',
     content: calendar.toString(),
   };

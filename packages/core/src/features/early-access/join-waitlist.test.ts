@@ -1,5 +1,6 @@
 import {
   createAccessCode,
+  createOperator,
   createPerson,
   createVisitor,
   createWaitlistEntry,
@@ -69,3 +70,11 @@ it('needs both fields', () =>
   expect(join('', ' ')).rejects.toMatchObject({
     fields: { email: 'Email is required', teamName: 'Team or institution name is required' },
   }));
+
+it('tells an operator of requests once a day', async () => {
+  for (const teamName of ['Rowing', 'Fencing'])
+    await joinWaitlist(createVisitor(), { email: uniqueEmail(), teamName });
+  expect(await queuedLetters((await createOperator()).email)).toMatchObject([
+    { subject: 'Someone has asked for early access' },
+  ]);
+});

@@ -1,10 +1,10 @@
 import { waitlistSchema } from '@alumni/domain/early-access';
 
 import { defineLimit } from '../../platform/limits';
-import { inboxOf, queueMail, unprovenMailLimit } from '../../platform/mail';
+import { dailyMailToOperators, inboxOf, queueMail, unprovenMailLimit } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import { DAY, HOUR } from '../../platform/time';
-import { WAITLIST_LETTER } from './letters';
+import { WAITLIST_LETTER, newRequestLetter } from './letters';
 
 const joinsPerAddress = defineLimit({ name: 'waitlist-address', allowed: 30, per: HOUR });
 const mailsPerInbox = defineLimit({ name: 'waitlist-mail', allowed: 2, per: DAY });
@@ -26,6 +26,7 @@ export const joinWaitlist = defineWrite({
   },
   run: async ({ tx, prepared, input: { email, teamName } }) => {
     await tx.waitlistEntry.createMany({ data: { email, teamName }, skipDuplicates: true });
+    await queueMail(tx, dailyMailToOperators('waitlist-request', newRequestLetter()));
     if (prepared.mayMail)
       await queueMail(tx, [{ kind: 'waitlist', to: email, letter: WAITLIST_LETTER }]);
   },

@@ -1,7 +1,7 @@
 import { INVITATION_DAYS } from '@alumni/domain/operator';
 
 import type { Letter } from '../../platform/mail';
-import { appLink } from '../../platform/settings';
+import { appLink, signedInLink } from '../../platform/settings';
 
 // No letter repeats the team name, which would let a stranger write to the address through us.
 
@@ -13,6 +13,13 @@ export const WAITLIST_LETTER: Letter = {
   ],
   footnote: 'If you did not ask to join the waitlist, you can ignore this message.',
 };
+
+export const newRequestLetter = (): Letter => ({
+  subject: 'Someone has asked for early access',
+  paragraphs: ['A team has joined the waitlist, and waits for you to send its code.'],
+  action: { label: 'Open the waitlist', url: signedInLink('/operator?status=waiting') },
+  footnote: 'You get this once a day at most, however many ask.',
+});
 
 export const invitationLetter = (code: string): Letter => ({
   subject: 'Your Athlete Alumni early-access code',

@@ -17,6 +17,7 @@ import {
   setRsvp,
 } from '.';
 import { db } from '../../platform/runtime';
+import { blockMember } from '../blocks';
 import { notifyAttendees } from '../notifications';
 import { findPlaces } from '../places';
 
@@ -162,6 +163,18 @@ it('keeps RSVPs through an edit, and mails attendees a new time or a deletion, f
     { ...download, sequence: '3', status: 'CANCELLED' },
   ]);
   expect(await changesMailedTo(bystander)).toEqual([]);
+});
+
+it('tells an attendee whose event mail is off, but not one who has blocked the poster', async () => {
+  const blocker = await addMember(team);
+  const event = await addEvent(team, team.owner);
+  for (const person of [member, blocker]) await setRsvp(person, on(event, { isAttending: true }));
+  await db().user.update({ where: { id: member.id }, data: { notifyEvents: false } });
+  await blockMember(blocker, { teamId: team.id, memberId: team.owner.memberId });
+
+  await deleteEvent(team.owner, on(event));
+  expect(await changesMailedTo(member)).toMatchObject([{ subject: 'Cancelled: Reunion' }]);
+  expect(await changesMailedTo(blocker)).toEqual([]);
 });
 
 it('lets no other member edit an event or take its attendees', async () => {

@@ -1,4 +1,5 @@
 import { MEMBER_TYPE_LABELS } from '@alumni/domain/members';
+import { fileNameOf } from '@alumni/domain/text';
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
@@ -11,7 +12,7 @@ export const exportAttendees = defineRead({
   input: eventInput,
   run: async ({ teamId, member, input: { eventId } }) => {
     const event = await db().event.findUnique({ where: { id: eventId, teamId } });
-    requireOwnPost(member, event, 'event', 'download the attendees of');
+    const { title } = requireOwnPost(member, event, 'event', 'download the attendees of');
     const attendees = await db().membership.findMany({
       where: { teamId, attendances: { some: { eventId } } },
       select: {
@@ -23,7 +24,7 @@ export const exportAttendees = defineRead({
       },
       orderBy: { sortName: 'asc' },
     });
-    return csvReply('attendees.csv', [
+    return csvReply(`${fileNameOf(title)}_attendees.csv`, [
       ['First Name', 'Last Name', 'Class Year', 'Type', 'Guests'],
       ...attendees.map(({ firstName, lastName, classYear, type, attendances }) => [
         firstName,

@@ -2,35 +2,23 @@ import { AppError } from '@alumni/domain/errors';
 import { feedbackSchema } from '@alumni/domain/feedback';
 
 import { defineLimit } from '../../platform/limits';
-import { queueMail } from '../../platform/mail';
+import { dailyMailToOperators, queueMail } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
-import type { Transaction } from '../../platform/runtime';
-import { settings, signedInLink } from '../../platform/settings';
+import { signedInLink } from '../../platform/settings';
 import { HOUR } from '../../platform/time';
 
 const feedbackPerAccount = defineLimit({ name: 'feedback', allowed: 20, per: HOUR });
 const feedbackPerNetwork = defineLimit({ name: 'feedback-network', allowed: 10, per: HOUR });
 
-/** A visitor may be asking to be taken off a roster, which should not wait unseen. Once a day at most. */
-const tellOperators = (tx: Transaction) => {
-  const letter = {
+/** A visitor may be asking to be taken off a roster, which should not wait unseen. */
+const operatorMails = () =>
+  dailyMailToOperators('feedback', {
     subject: 'A visitor has written to you',
     paragraphs: [
       'Someone who is not logged in has used the feedback form, and may need an answer.',
     ],
     action: { label: 'Read it', url: signedInLink('/operator/feedback') },
-  };
-  const today = new Date().toISOString().slice(0, 10);
-  return queueMail(
-    tx,
-    settings().operatorEmails.map((to) => ({
-      kind: 'feedback',
-      to,
-      letter,
-      onceKey: `feedback ${today} ${to}`,
-    })),
-  );
-};
+  });
 
 /** Nothing is mailed to a visitor's address, which anyone could have typed. */
 export const sendFeedback = defineWrite({
@@ -49,6 +37,6 @@ export const sendFeedback = defineWrite({
     await tx.feedback.create({
       data: account ? { content, userId: account.id } : { content, replyTo: email },
     });
-    if (!account) await tellOperators(tx);
+    if (!account) await queueMail(tx, operatorMails());
   },
 });

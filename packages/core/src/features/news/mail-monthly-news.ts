@@ -28,8 +28,7 @@ const mailBatch = ({ lastId, ...period }: z.output<typeof payload>): Promise<voi
         id: true,
         userId: true,
         playedYears: true,
-        blocks: { select: { blockedId: true } },
-        user: { select: { id: true, email: true } },
+        user: { select: { id: true, email: true, blocks: { select: { blockedId: true } } } },
         team: { select: { title: true } },
       },
       orderBy: { id: 'asc' },
@@ -75,10 +74,9 @@ export const startMonthlyNews = defineTimedJob('start-monthly-news', '20 15 * * 
 /** A letter that was written before its reader blocked someone may name that person. */
 export const monthlyNewsRule: MailRule = {
   kinds: ['monthly-notification'],
-  isWanted: async ({ userId, teamId, createdAt }) =>
+  isWanted: async ({ userId, createdAt }) =>
     userId !== null &&
-    teamId !== null &&
     (await db().block.count({
-      where: { blocker: { userId, teamId }, createdAt: { gte: createdAt } },
+      where: { blockerId: userId, createdAt: { gte: createdAt } },
     })) === 0,
 };

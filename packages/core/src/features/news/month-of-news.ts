@@ -51,12 +51,12 @@ export const readMonth = async (tx: Transaction, teamId: string, since: string, 
 interface Reader {
   userId: string;
   playedYears: number[];
-  blocks: { blockedId: string }[];
+  user: { blocks: { blockedId: string }[] };
 }
 
 /** A paragraph for each kind of news that this reader has. What they did themselves is no news. */
 export const newsFor = (reader: Reader, month: Awaited<ReturnType<typeof readMonth>>): string[] => {
-  const leftOut = new Set<string | undefined>(reader.blocks.map(({ blockedId }) => blockedId));
+  const leftOut = new Set<string | undefined>(reader.user.blocks.map(({ blockedId }) => blockedId));
   leftOut.add(reader.userId);
   const paragraph = (heading: string, items: Item[]) => {
     const lines = items.filter(({ userId }) => !leftOut.has(userId)).map(({ line }) => line);

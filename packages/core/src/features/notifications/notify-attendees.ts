@@ -3,12 +3,11 @@ import * as z from 'zod';
 import { type EventDetails, formatEventTime, whereEventIs } from '@alumni/domain/events';
 
 import { transact } from '../../platform/changes';
-import { queueMail } from '../../platform/mail';
+import { mailTo, queueMail, teamLink } from '../../platform/mail';
 import { defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
 import { calendarFile } from '../calendar';
-import { notificationMail } from './notification-mail';
 
 const BATCH_SIZE = 100;
 
@@ -20,7 +19,7 @@ const payload = z.object({
   memberIds: z.array(z.string()),
 });
 
-const wordsFor = ({ event, isCancelled }: z.output<typeof payload>) => {
+const wordsFor = ({ teamId, event, isCancelled }: z.output<typeof payload>) => {
   const whenAndWhere = `${formatEventTime(event)}\n${whereEventIs(event)}`;
   return isCancelled
     ? {
@@ -29,7 +28,8 @@ const wordsFor = ({ event, isCancelled }: z.output<typeof payload>) => {
           'An event that you were attending has been cancelled. It was to be:',
           whenAndWhere,
         ],
-        action: { label: 'See other events', path: '/events' },
+        action: teamLink('See other events', teamId, '/events'),
+        footnote: 'You get this because you said that you would attend.',
       }
     : {
         subject: `New time or place: ${event.title}`,
@@ -37,10 +37,12 @@ const wordsFor = ({ event, isCancelled }: z.output<typeof payload>) => {
           'An event that you are attending has changed. Your RSVP stands. It is now:',
           whenAndWhere,
         ],
-        action: { label: 'See the event', path: `/events?event=${event.id}` },
+        action: teamLink('See the event', teamId, `/events?event=${event.id}`),
+        footnote: 'To hear no more of this event, remove your RSVP.',
       };
 };
 
+/** An RSVP asks for this mail, so it goes even to those who want no word of new events. */
 export const notifyAttendees = defineJob({
   name: 'notify-attendees',
   payload,
@@ -48,27 +50,35 @@ export const notifyAttendees = defineJob({
     transact(async ({ tx }) => {
       const { teamId, event, isCancelled, memberIds } = change;
       await lockTeam(tx, teamId, 'shared');
-      const readers = await tx.user.findMany({
-        where: { notifyEvents: true, memberships: { some: { teamId, id: { in: memberIds } } } },
-        select: { id: true, email: true },
+      const readers = await tx.membership.findMany({
+        where: { teamId, id: { in: memberIds } },
+        select: { id: true, teamId: true, userId: true, user: { select: { email: true } } },
       });
-      const attachments = [calendarFile(teamId, event, { isCancelled })];
-      const notice = { topic: 'events', teamId, attachments, ...wordsFor(change) } as const;
+      const letter = {
+        ...wordsFor(change),
+        attachments: [calendarFile(teamId, event, { isCancelled })],
+      };
       const mails = readers.map((reader) => ({
-        ...notificationMail(reader, notice),
+        ...mailTo(reader, 'event-change', letter),
         onceKey: [event.id, event.sequence, isCancelled, reader.id].join(),
       }));
       await queueMail(tx, mails, { bulk: true });
     }),
 });
 
-/** Call it while the RSVPs still exist. Whoever made the change is not told of it. */
+/** Call it while the RSVPs still exist. Whoever made the change is not told, nor anyone who has blocked them. */
 export const tellAttendees = async (
   tx: Transaction,
   { actorId, ...change }: Omit<z.output<typeof payload>, 'memberIds'> & { actorId: string },
 ) => {
   const attendees = await tx.eventAttendee.findMany({
-    where: { eventId: change.event.id, membershipId: { not: actorId } },
+    where: {
+      eventId: change.event.id,
+      membershipId: { not: actorId },
+      member: {
+        user: { blocks: { none: { blocked: { memberships: { some: { id: actorId } } } } } },
+      },
+    },
     select: { membershipId: true },
   });
   const ids = attendees.map(({ membershipId }) => membershipId);

@@ -14,6 +14,7 @@ import {
   passwordTwice,
   startEmailChange,
 } from '@tests/support/accounts';
+import { addAnnouncement } from '@tests/support/posts';
 import { beforeEach, describe, expect, it, vi } from 'vitest';
 
 import * as operations from '.';
@@ -54,6 +55,14 @@ it('finds an account by its whole address only', async () => {
   expect(await find('example.test')).toEqual([]);
 });
 
+it('logs a look-up once, however often its page refetches', async () => {
+  const { email } = await createPerson();
+  await Promise.all([find(email), find(email)]);
+  expect((await operations.listOperatorLog(operator, { q: email })).items).toMatchObject([
+    { action: 'find-account', operator: operator.email, account: email },
+  ]);
+});
+
 describe('suspension', () => {
   it('ends sessions, links and codes, closes every way in, and is undone by restoring', async () => {
     const [person, browser] = [await createPerson(), createVisitor()];
@@ -84,6 +93,17 @@ describe('suspension', () => {
     await operations.restoreAccount(operator, { accountId: person.id });
     expect((await getAccount(person)).account).toBeNull();
     expect(await refusal(signIn(browser, person))).toBe('allowed');
+  });
+
+  it('drops the mail that its posts have queued for others', async () => {
+    const team = await createTeam();
+    const reader = await addMember(team);
+    await addAnnouncement(team, team.owner);
+    await suspend(team.owner);
+    await runDueJobs();
+    expect(await db().outboxMail.findMany({ where: { userId: reader.id } })).toMatchObject([
+      { status: 'dropped' },
+    ]);
   });
 
   it('tells a stranger nothing, and is not for operators', async () => {
@@ -149,6 +169,7 @@ describe('moving an account', () => {
     expect((await operations.listOperatorLog(operator, { q: email })).items).toMatchObject([
       { action: 'move-finished' },
       { action: 'move-confirmed' },
+      { action: 'find-account' },
       { action: 'start-account-move', detail: expect.stringContaining(reason) },
     ]);
   });
@@ -164,12 +185,30 @@ describe('moving an account', () => {
 
     await pass(team.owner, 4);
     expect(await addressOf(team.owner)).toBe(team.owner.email);
-    expect(await refusal(start(team.owner))).toMatch('someone still reads it');
+    expect(await refusal(start(team.owner))).toMatch('can still get in');
     await db().accountMove.updateMany({
       where: { userId: team.owner.id },
       data: { endedAt: ago(31 * DAY) },
     });
     expect(await refusal(start(team.owner))).toBe('allowed');
+  });
+
+  it('is shown to someone still logged in, who can stop it, and the new address is told', async () => {
+    const person = await createPerson();
+    const { email, confirm } = await startWithLinks(person);
+    await answer(confirm);
+    await deliver();
+    expect((await getAccount(person)).account.movingTo).toBe(email);
+
+    await operations.stopOwnMove(person);
+    await pass(person, 8);
+    expect((await getAccount(person)).account).toMatchObject({
+      email: person.email,
+      movingTo: null,
+    });
+    expect((await queuedLetters(email)).at(-1).subject).toMatch('will not move');
+    expect(await answer(confirm)).toMatchObject({ outcome: 'stopped' });
+    expect(await refusal(start(person))).toMatch('can still get in');
   });
 
   it('refuses a move from or to an operator, to a taken address, or on top of another', async () => {

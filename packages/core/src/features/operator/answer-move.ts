@@ -1,6 +1,7 @@
 import * as z from 'zod';
 
 import { AppError } from '@alumni/domain/errors';
+import { noInput } from '@alumni/domain/fields';
 import { MOVE_CONFIRM_DAYS, type MoveLink } from '@alumni/domain/operator';
 
 import { defineRead, defineWrite } from '../../platform/operation';
@@ -8,7 +9,7 @@ import { type Transaction, db } from '../../platform/runtime';
 import { hashToken } from '../../platform/secrets';
 import { DAY, ago } from '../../platform/time';
 import { holdAccount } from './hold-account';
-import { endMove, logStep } from './move-state';
+import { logStep, stopMove } from './move-state';
 
 const BAD_LINK = 'This link does not work, or has expired.';
 
@@ -20,6 +21,7 @@ const findLink = async (client: Transaction, token: string) => {
     where: {
       OR: [
         { stopHash: hash },
+        { confirmHash: hash, confirmedAt: { not: null } },
         { confirmHash: hash, createdAt: { gt: ago(MOVE_CONFIRM_DAYS * DAY) } },
       ],
     },
@@ -52,8 +54,7 @@ export const answerMove = defineWrite({
     if (move.outcome) return link;
 
     if (link.act === 'stop') {
-      await endMove(tx, move.userId, 'stopped');
-      await logStep(tx, 'move-stopped', move.userId, `To ${move.toEmail}`);
+      await stopMove(tx, move.userId, 'At the old address');
       return { ...link, outcome: 'stopped' };
     }
     if (!move.confirmedAt) {
@@ -61,5 +62,21 @@ export const answerMove = defineWrite({
       await logStep(tx, 'move-confirmed', move.userId, `To ${move.toEmail}`);
     }
     return { ...link, isConfirmed: true };
+  },
+});
+
+/** Someone whose school address died long ago gets no warning by mail, but may still log in. */
+export const stopOwnMove = defineWrite({
+  name: 'stop-own-move',
+  access: 'account',
+  input: noInput,
+  run: async ({ tx, account }) => {
+    const { email } = await holdAccount(tx, account.id);
+    if (email !== account.email)
+      throw new AppError(
+        'gone',
+        'The account has just moved. Please use Give Us Feedback at once.',
+      );
+    await stopMove(tx, account.id, 'While logged in');
   },
 });

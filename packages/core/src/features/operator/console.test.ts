@@ -1,4 +1,5 @@
 import {
+  addClaim,
   addMember,
   createAccessCode,
   createOperator,
@@ -20,6 +21,7 @@ import { db } from '../../platform/runtime';
 import { DAY, ago } from '../../platform/time';
 import { leaveTeam } from '../departures';
 import { sendFeedback } from '../feedback';
+import { fileReport } from '../reports';
 import { searchSchools } from '../schools';
 
 let operator;
@@ -281,4 +283,22 @@ describe('teams', () => {
       { action: 'write-to-owner', account: owner.email },
     ]);
   });
+});
+
+it('counts what waits for an operator, until it is dealt with', async () => {
+  const before = await operations.getBacklog(operator);
+  const added = async () =>
+    Object.entries(await operations.getBacklog(operator)).flatMap(([queue, count]) =>
+      Array(count - before[queue]).fill(queue),
+    );
+  const team = await createTeam({ schoolId: (await createProposedSchool()).id });
+  const entry = await createWaitlistEntry();
+  const { claimant } = await addClaim(team, { createdAt: ago(8 * DAY) });
+  await addClaim(team);
+  await fileReport(claimant, { teamId: team.id, memberId: team.owner.memberId, reason: 'Absent' });
+  await sendFeedback(claimant, { content: 'Please hurry' });
+  expect(await added()).toEqual(['waitlist', 'reports', 'claims', 'schools', 'feedback']);
+
+  await operations.sendCodes(operator, { entryIds: [entry.id] });
+  expect(await added()).not.toContain('waitlist');
 });

@@ -2,6 +2,7 @@ export * from './answer-move';
 export * from './create-code';
 export * from './export-waitlist';
 export * from './finish-moves';
+export * from './get-backlog';
 export * from './help-team';
 export * from './list-accounts';
 export * from './list-added-schools';

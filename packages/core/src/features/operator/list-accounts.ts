@@ -9,7 +9,9 @@ import {
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
+import { unexpired } from '../../platform/time';
 import { isOperatorAddress } from './hold-account';
+import { logReading } from './log-reading';
 import { dueAt } from './move-state';
 
 /**
@@ -19,7 +21,7 @@ import { dueAt } from './move-state';
 export const listAccounts = defineRead({
   access: 'operator',
   input: listFilters().omit({ status: true }),
-  run: async ({ input: { q, page: wanted } }): Promise<ConsolePage<AccountRow>> => {
+  run: async ({ account, input: { q, page: wanted } }): Promise<ConsolePage<AccountRow>> => {
     const moves = await db().accountMove.findMany({ where: { outcome: null } });
     const where: Prisma.UserWhereInput = q
       ? { email: q.toLowerCase() }
@@ -28,11 +30,21 @@ export const listAccounts = defineRead({
     const page = Math.max(1, Math.min(wanted, Math.ceil(total / CONSOLE_PAGE_SIZE)));
     const users = await db().user.findMany({
       where,
-      include: { memberships: { select: { role: true } } },
+      include: {
+        memberships: { select: { role: true } },
+        sessions: { where: unexpired(), take: 1 },
+      },
       orderBy: { email: 'asc' },
       skip: (page - 1) * CONSOLE_PAGE_SIZE,
       take: CONSOLE_PAGE_SIZE,
     });
+
+    if (q && users[0])
+      await logReading({
+        operatorId: account.id,
+        action: 'find-account',
+        aboutUserId: users[0].id,
+      });
 
     const items = users.map((user): AccountRow => {
       const move = moves.find(({ userId }) => userId === user.id);
@@ -43,6 +55,7 @@ export const listAccounts = defineRead({
         createdAt: user.createdAt.toISOString(),
         suspendedAt: user.suspendedAt?.toISOString() ?? null,
         isOperator: isOperatorAddress(user.email),
+        isLoggedIn: user.sessions.length > 0,
         teams: user.memberships.length,
         ownedTeams: user.memberships.filter(({ role }) => role === 'owner').length,
         move: move

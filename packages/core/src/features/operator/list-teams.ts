@@ -12,7 +12,7 @@ import { defineRead } from '../../platform/operation';
 import { everyWordIn, isoTime, selectPage } from '../../platform/paging';
 import { nameOf } from '../members';
 import { TALLIED_TEAMS, TALLIES } from './team-tallies';
-import { STAGE_COUNTS } from './waitlist-rows';
+import { STAGE_COUNTS, STILL_WAITING } from './waitlist-rows';
 
 const idleFor = (days: number) => Prisma.sql`t.active_at < now() - ${days}::int * interval '1 day'`;
 
@@ -66,10 +66,9 @@ const sort = z
     return order ?? z.NEVER;
   });
 
-/** Someone whose code never arrived is still waiting. */
 const FUNNEL = Prisma.sql`(
   SELECT json_build_object(
-    'waiting', (stages ->> 'waiting')::int + (stages ->> 'undelivered')::int,
+    'waiting', (SELECT count(*) FROM ${STILL_WAITING}),
     'codeSent', stages -> 'invited', 'teamCreated', created, 'rosterIn', rostered, 'tenMembers', thriving)
   FROM (SELECT ${STAGE_COUNTS} AS stages, count(*) AS created,
       count(*) FILTER (WHERE roster > 0) AS rostered,

@@ -37,6 +37,14 @@ export const teammateMoveLetter = (name: string, title: string, toEmail: string)
   action: contactUs(),
 });
 
+export const moveOffLetter = (): Letter => ({
+  subject: 'The account will not move to this address',
+  paragraphs: [
+    'The move that you confirmed has been called off. If you still cannot log in, tell us.',
+  ],
+  action: contactUs(),
+});
+
 export const movedHereLetter = (): Letter => ({
   subject: 'Your account now uses this address',
   paragraphs: [

@@ -1,9 +1,10 @@
 import type { AccountMove, MoveOutcome } from '@alumni/db';
 import { MOVE_WAIT_DAYS, type MoveStep } from '@alumni/domain/operator';
 
-import type { MailRule } from '../../platform/mail';
+import { type MailRule, queueMail } from '../../platform/mail';
 import type { Transaction } from '../../platform/runtime';
 import { DAY } from '../../platform/time';
+import { moveOffLetter } from './move-letters';
 
 export const WARNING_MAIL = 'move-warning';
 
@@ -18,11 +19,18 @@ export const logStep = (tx: Transaction, action: MoveStep, aboutUserId: string, 
 
 /** Ends an account's open move, and says whether it had one. */
 export const endMove = async (tx: Transaction, userId: string, outcome: MoveOutcome) => {
-  const { count } = await tx.accountMove.updateMany({
+  const [move] = await tx.accountMove.updateManyAndReturn({
     where: { userId, outcome: null },
     data: { outcome, endedAt: new Date() },
   });
-  return count > 0;
+  // Whoever confirmed it was promised a mail.
+  if (move?.confirmedAt && outcome !== 'moved')
+    await queueMail(tx, [{ kind: 'move-off', to: move.toEmail, userId, letter: moveOffLetter() }]);
+  return move !== undefined;
+};
+
+export const stopMove = async (tx: Transaction, userId: string, how: string) => {
+  if (await endMove(tx, userId, 'stopped')) await logStep(tx, 'move-stopped', userId, how);
 };
 
 export const dropMove = async (tx: Transaction, userId: string, why: string) => {

@@ -44,7 +44,7 @@ const refuseUnsafeMove = async (tx: Transaction, user: User, email: string) => {
   if (moves.some(({ outcome }) => outcome === 'stopped'))
     throw new AppError(
       'conflict',
-      `The old address stopped a move in the past ${STOPPED_MOVE_BARS_DAYS} days, so someone still reads it.`,
+      `A move was stopped in the past ${STOPPED_MOVE_BARS_DAYS} days, so someone can still get in to this account.`,
     );
   if (moves.length > 0) throw new AppError('conflict', 'This account is already being moved.');
 };

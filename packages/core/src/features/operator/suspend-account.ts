@@ -14,7 +14,7 @@ const endLinksAndCodes = async (tx: Transaction, { id, email }: { id: string; em
   await tx.mailedCode.deleteMany({ where: { email } });
 };
 
-/** `enterAccount` then lets nobody in, and the sender drops the account's mail. Its data stays. */
+/** `enterAccount` then lets nobody in, and the sender drops mail to or from it. Its data stays. */
 export const suspendAccount = defineWrite({
   name: 'suspend-account',
   access: 'operator',

@@ -12,6 +12,9 @@ const ENTRIES = Prisma.sql`waitlist w LEFT JOIN access_codes c ON c.id = w.acces
 const STAGE = Prisma.sql`CASE WHEN c.id IS NULL THEN 'waiting' WHEN c.uses > 0 THEN 'created'
   WHEN w.is_undelivered THEN 'undelivered' ELSE 'invited' END`;
 
+/** Someone whose code never arrived is still waiting. */
+export const STILL_WAITING = Prisma.sql`${ENTRIES} WHERE ${STAGE} IN ('waiting', 'undelivered')`;
+
 export const STAGE_COUNTS = Prisma.sql`(
   SELECT json_build_object('waiting', count(*) FILTER (WHERE stage = 'waiting'),
     'undelivered', count(*) FILTER (WHERE stage = 'undelivered'),

@@ -1,5 +1,6 @@
 export * from './alert-operators';
 export * from './answer-claim';
+export { IS_DUE } from './claim-sql';
 export * from './decide-claim';
 export * from './get-own-claim';
 export * from './give-ownership';

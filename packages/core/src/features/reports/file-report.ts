@@ -4,25 +4,29 @@ import { can } from '@alumni/domain/permissions';
 import { reportSchema } from '@alumni/domain/reports';
 
 import { defineLimit } from '../../platform/limits';
-import { type Mail, mailTo, queueMail, teamLink } from '../../platform/mail';
+import { mailTo, mailToOperators, queueMail, teamLink } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
-import { settings, signedInLink } from '../../platform/settings';
+import { signedInLink } from '../../platform/settings';
 import { DAY } from '../../platform/time';
 import { type Teammate, findTeammate } from '../members';
 
 const reportLimit = defineLimit({ name: 'reports', allowed: 10, per: DAY });
 
-const operatorMails = (): Mail[] =>
-  settings().operatorEmails.map((to) => ({
-    kind: 'report',
-    to,
-    letter: {
-      subject: "A report about a team's admin",
-      paragraphs: ['A member has reported an admin of their team, so it has come to you.'],
-      action: { label: 'Read the report', url: signedInLink('/operator/reports') },
-    },
-  }));
+/** An admin may be an operator too, and must not hear of it. */
+const operatorMails = async (tx: Transaction, { userId }: Teammate) => {
+  const { email } = await tx.user.findUniqueOrThrow({ where: { id: userId } });
+  const mails = mailToOperators('report', {
+    subject: "A report about a team's admin",
+    paragraphs: ['A member has reported an admin of their team, so it has come to you.'],
+    action: { label: 'Read the report', url: signedInLink('/operator/reports') },
+  }).filter(({ to }) => to !== email);
+  if (mails.length > 0) return mails;
+  throw new AppError(
+    'conflict',
+    'This site has nobody above this admin to read a report, so nothing was sent. You can block them, or message another admin.',
+  );
+};
 
 const adminMails = async (tx: Transaction, { teamId, team }: Teammate) => {
   const admins = await tx.membership.findMany({
@@ -73,7 +77,7 @@ export const fileReport = defineWrite({
         forOperator,
       },
     });
-    await queueMail(tx, forOperator ? operatorMails() : await adminMails(tx, subject));
+    await queueMail(tx, await (forOperator ? operatorMails : adminMails)(tx, subject));
     if (!forOperator) changes.toTeam(teamId, 'admin');
     return { forOperator };
   },

@@ -56,6 +56,26 @@ it('stops messages, mail and picks with a block, shows the blocked person nothin
   expect(await read(ann, bob)).toEqual(['Sorry']);
 });
 
+it('holds a block on every team that the two share, and after the blocker leaves one', async () => {
+  const track = await createTeam();
+  const [annThere, bobThere] = [
+    await addMember(track, { person: ann }),
+    await addMember(track, { person: bob }),
+  ];
+  const readThere = async () =>
+    (await listMessages(ann, about(bobThere, { teamId: track.id }))).items;
+  await blockMember(ann, about(bob));
+  expect((await listBlocks(ann)).items).toHaveLength(1);
+  await leaveTeam(ann, { teamId: team.id });
+
+  await addMessage(track, bobThere, annThere, 'Unwanted');
+  expect(await readThere()).toEqual([]);
+  const [{ id: memberId, teamId }] = (await listBlocks(ann)).items;
+  await unblockMember(ann, { teamId, memberId });
+  await addMessage(track, bobThere, annThere, 'Sorry');
+  expect(await readThere()).toMatchObject([{ content: 'Sorry' }]);
+});
+
 it('carries only the chosen messages to the admins, and none in their mail', async () => {
   const chosen = await addMessage(team, bob, ann, 'Rude');
   await addMessage(team, bob, ann, 'Private');
@@ -79,4 +99,13 @@ it('sends a report about an admin to the operator alone', async () => {
   expect((await listOperatorReports(await createOperator())).items).toMatchObject([
     { reason: 'Abuse of the role' },
   ]);
+});
+
+it('says so when only its subject could read a report, and tells them nothing', async () => {
+  const operator = await addMember(team, { person: await createOperator(), role: 'admin' });
+  const before = await queuedLetters(operator.email);
+  await expect(fileReport(ann, about(operator, { reason: 'Rude' }))).rejects.toThrow(
+    'nothing was sent',
+  );
+  expect(await queuedLetters(operator.email)).toEqual(before);
 });

@@ -56,7 +56,7 @@ export const listTopPicks = defineRead({
     const size = input.cursor ? MORE_PER_PAGE : TOP_PICKS_SHOWN;
     const [team, blocked] = await Promise.all([
       teamTraits(member),
-      blockedEitherWay(teamId, member.id, account.id),
+      blockedEitherWay(teamId, account.id),
     ]);
     const candidates =
       blocked.size > 0 ? team.filter(({ member: { id } }) => !blocked.has(id)) : team;

@@ -30,5 +30,13 @@ export const moveMail = async (tx: Transaction, userId: string, from: string, to
 };
 
 /** Asked as each mail leaves, so that no feature has to remember it. */
-export const isSuspendedAddress = async (email: string) =>
-  (await db().user.count({ where: { email, suspendedAt: { not: null } } })) > 0;
+export const involvesSuspended = async ({ recipient, authorId }: OutboxMail) =>
+  (await db().user.count({
+    where: {
+      suspendedAt: { not: null },
+      OR: [
+        { email: recipient },
+        ...(authorId ? [{ memberships: { some: { id: authorId } } }] : []),
+      ],
+    },
+  })) > 0;

@@ -3,7 +3,7 @@ import type { OutboxMail } from '@alumni/db';
 import { type Transaction, db, log } from '../runtime';
 import { unseal } from '../secrets';
 import { HOUR, fromNow } from '../time';
-import { isSuspendedAddress, refuseAddress } from './addresses';
+import { involvesSuspended, refuseAddress } from './addresses';
 import { composeMessage, composePrintout } from './compose';
 import type { Letter } from './letter';
 import { type MailOutcome, type MailRule, rulesFor } from './mail-rule';
@@ -47,8 +47,7 @@ const endUnsent = ({ id }: OutboxMail, status: MailOutcome, lastError: string | 
 };
 
 const deliver = async (mail: OutboxMail, rules: MailRule[], transport?: Transport) => {
-  if (!mail.sealedLetter || (await isSuspendedAddress(mail.recipient)))
-    return endUnsent(mail, 'dropped');
+  if (!mail.sealedLetter || (await involvesSuspended(mail))) return endUnsent(mail, 'dropped');
   for (const { isWanted } of rulesFor(rules, mail))
     if (isWanted && !(await isWanted(mail))) return endUnsent(mail, 'dropped');
 

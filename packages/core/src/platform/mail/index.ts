@@ -3,6 +3,7 @@ export { previewMail } from './compose';
 export * from './inbox-of';
 export type { Letter } from './letter';
 export type { MailOutcome, MailRule, QueuedMail } from './mail-rule';
+export * from './operator-mail';
 export { expireMail, reportMailOutcomes } from './outcomes';
 export * from './queue-mail';
 export * from './sender';

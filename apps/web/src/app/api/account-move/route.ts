@@ -1,5 +1,6 @@
-import { answerMove } from '@alumni/core/operator';
+import { answerMove, stopOwnMove } from '@alumni/core/operator';
 
 import { serve } from '@/app/_server/serve';
 
 export const POST = serve(answerMove);
+export const DELETE = serve(stopOwnMove);

@@ -9,6 +9,7 @@ export const CONSOLE_KEY = ['operator'];
 
 /** The queue works on its own, so its list keeps itself current. */
 const MAIL_POLL_MS = 5000;
+const BACKLOG_POLL_MS = 60_000;
 
 const listQuery =
   <Reply>(name: string, read: (filters: never) => Promise<Reply>, refetchInterval?: number) =>
@@ -32,6 +33,13 @@ export const feedbackQuery = listQuery('feedback', consoleRoutes.feedback);
 export const consoleTeamsQuery = listQuery('teams', consoleRoutes.teams);
 export const consoleAccountsQuery = listQuery('accounts', consoleRoutes.accounts);
 export const operatorLogQuery = listQuery('log', consoleRoutes.log);
+
+export const backlogQuery = () =>
+  queryOptions({
+    queryKey: [...CONSOLE_KEY, 'backlog'],
+    queryFn: () => consoleRoutes.backlog(),
+    refetchInterval: BACKLOG_POLL_MS,
+  });
 
 export const operatorReportsQuery = () =>
   pagedQuery([...CONSOLE_KEY, 'reports'], consoleRoutes.reports, {});

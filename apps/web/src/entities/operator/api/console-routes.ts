@@ -1,6 +1,7 @@
 import { downloadRoute, route } from '@/shared/api';
 
 export const consoleRoutes = {
+  backlog: route('GET /api/operator/backlog'),
   waitlist: route('GET /api/operator/waitlist'),
   codes: route('GET /api/operator/codes'),
   codeTeams: route('GET /api/operator/codes/[codeId]/teams'),

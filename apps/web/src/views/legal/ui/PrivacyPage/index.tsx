@@ -20,6 +20,7 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         Any feedback you send, with your reply address, and your address and team name if you join
         the waitlist.
       </li>
+      <li>Whom you have blocked, and the reports you send.</li>
       <li>The roster that a team&apos;s admins upload, and the invitations they send from it.</li>
       <li>
         Short-lived counts of attempts, to stop guessing. Your network address is in them only in
@@ -33,10 +34,13 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         else sees the hometown or location in your profile, admins included.
       </li>
       <li>You choose who gets your contact email and phone: teammates, admins only, or nobody.</li>
-      <li>A conversation is shown only to the two people in it.</li>
       <li>
-        A team&apos;s admins also see your sign-in address, every announcement, and a log of joins,
-        departures and role changes. They can export the directory.
+        A conversation is shown only to the two people in it. Either can put the other&apos;s
+        messages in a report, which keeps copies until it is settled.
+      </li>
+      <li>
+        A team&apos;s admins also see your sign-in address, every announcement, reports about
+        members, and a log of joins, departures and role changes. They can export the directory.
       </li>
       <li>
         Anyone with a team&apos;s invite link sees its name, school, sport, color, crest and banner.
@@ -45,8 +49,8 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         Our operator console shows the waitlist, feedback, ownership requests, reports about admins,
         each team&apos;s owner and counts, the name on an account, and the recipients of email that
         has not been delivered. It shows no profiles, and no messages but those in a report. Every
-        change an operator makes is logged. Whoever runs the server can reach its database and
-        backups.
+        change an operator makes is logged, and so is looking up an account. Whoever runs the server
+        can reach its database and backups.
       </li>
     </ul>
     <h2>If you are on a roster and have not joined</h2>
@@ -93,9 +97,10 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
     </p>
     <h2>Leaving and deleting</h2>
     <p>
-      Leaving a team deletes your profile, photos and writing there. Deleting your account, in
-      Settings, does that for every team, and also deletes your sign-in details, feedback, waiting
-      email, waitlist entry and any team of which you are the only member. These remain:
+      You can download your data in Settings. Leaving a team deletes your profile, photos and
+      writing there. Deleting your account, in Settings, does that for every team, and also deletes
+      your sign-in details, feedback, waiting email, waitlist entry and any team of which you are
+      the only member. These remain:
     </p>
     <ul>
       <li>A random account number and the date it was deleted.</li>
@@ -108,9 +113,14 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         banner or gallery as an admin.
       </li>
       <li>Historical roster records about you, which are no longer linked to an account.</li>
+      <li>What an operator did about your account, and when, with no name, address or reason.</li>
       <li>Your choice to stop invitations, if you made one.</li>
       <li>Email that has already been sent, and backups until they are replaced.</li>
     </ul>
+    <p>
+      When a team is deleted, its name stays in a note to each member, until they dismiss it or a
+      year passes.
+    </p>
     <h2>Credits</h2>
     <p>
       Place names and positions come from{' '}

@@ -24,7 +24,7 @@ export const SuspendDialog = ({ account, onClose }: AccountDialogProps) => {
       onClose={onClose}
     >
       <strong>{account.email}</strong> is logged out everywhere, cannot get back in, and gets no
-      mail. Their profiles and posts stay.
+      mail. Mail of theirs that is still waiting is dropped. Their profiles and posts stay.
       {account.ownedTeams > 0 &&
         ' A team they own keeps its admins, and its coach can ask to own it.'}
     </ReasonDialog>

@@ -1,5 +1,5 @@
 import { MOVE_WAIT_DAYS, accountMoveSchema } from '@alumni/domain/operator';
-import { Dialog, Field, Input, Textarea } from '@alumni/ui';
+import { Dialog, Field, Input, Notice, Textarea } from '@alumni/ui';
 
 import { useStartMove } from '@/entities/operator';
 import { FormActions, FormFailure, useSchemaForm } from '@/shared/form';
@@ -26,6 +26,12 @@ export const MoveDialog = ({ account, onClose }: AccountDialogProps) => {
           {MOVE_WAIT_DAYS} days after confirming. The owners of their teams are told now, and so is{' '}
           {account.email}, which can stop it.
         </p>
+        {account.isLoggedIn && (
+          <Notice title="Someone is logged in to this account">
+            If that is the person who asked, they can change the address in Settings with their
+            password. If not, they will see the move and can stop it.
+          </Notice>
+        )}
         <Field label="New address" required error={errors.email?.message}>
           <Input type="email" autoFocus autoComplete="off" {...form.register('email')} />
         </Field>

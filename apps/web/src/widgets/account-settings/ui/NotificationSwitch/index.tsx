@@ -12,7 +12,10 @@ import { notify } from '@/shared/notify';
 const WORDING: Record<NotificationTopic, { label: string; hint: string }> = {
   messages: { label: 'Messages', hint: 'Email me when a teammate writes to me.' },
   announcements: { label: 'Announcements', hint: 'Email me when one is posted for me.' },
-  events: { label: 'Events', hint: 'Email me when an event is posted, or one I attend changes.' },
+  events: {
+    label: 'Events',
+    hint: 'Email me when an event is posted. If one I attend moves or is cancelled, I am told either way.',
+  },
   jobs: { label: 'Jobs', hint: 'Email me when a new job is posted.' },
   monthly: {
     label: 'Monthly news',

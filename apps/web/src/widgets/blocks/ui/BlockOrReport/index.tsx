@@ -25,8 +25,8 @@ export const BlockOrReport = ({ member, isBlocked, className }: BlockOrReportPro
   return (
     <div className={cn('flex justify-end gap-1 px-2', className)}>
       <ConfirmedAction
-        title="Block"
-        description={`You will get no messages from ${fullName(member)} and no email about them, and you leave each other's Top Picks. They are not told. You can undo it here or in Settings.`}
+        title="Block Teammate"
+        description={`You will get no messages from ${fullName(member)} and no email about them, on any team, and you leave each other's Top Picks. They are not told. You can undo it here or in Settings.`}
         confirmLabel="Block"
         write={block}
         input={input}

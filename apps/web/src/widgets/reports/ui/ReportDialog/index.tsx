@@ -48,8 +48,8 @@ export const ReportDialog = ({
     <Dialog
       open
       onOpenChange={onClose}
-      title="Report"
-      description={`${fullName(member)} is not told. It goes to the team's admins or, if they are an admin, to the people who run this site.`}
+      title="Report Teammate"
+      description={`${fullName(member)} is not told. It goes, with your name, to the team's admins. A report about an admin goes to the people who run this site.`}
     >
       <DraftForm
         {...formProps}
@@ -72,7 +72,7 @@ export const ReportDialog = ({
             (theirs.length > 0 || chat.hasNextPage) && (
               <fieldset className="min-w-0 space-y-2 wrap-anywhere">
                 <legend className="mb-2 label-mono text-subtle">
-                  Messages to show them (no others are shared)
+                  Messages to include (no others are shared)
                 </legend>
                 {theirs.map(({ id, content }) => (
                   <Checkbox

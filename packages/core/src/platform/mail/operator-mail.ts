@@ -1,0 +1,15 @@
+import { settings } from '../settings';
+import type { Letter } from './letter';
+import type { Mail } from './queue-mail';
+
+export const mailToOperators = (kind: string, letter: Letter): Mail[] =>
+  settings().operatorEmails.map((to) => ({ kind, to, letter }));
+
+/** For what strangers can cause: only the first of its kind in a day is sent. */
+export const dailyMailToOperators = (kind: string, letter: Letter): Mail[] => {
+  const today = new Date().toISOString().slice(0, 10);
+  return mailToOperators(kind, letter).map((mail) => ({
+    ...mail,
+    onceKey: `${kind} ${today} ${mail.to}`,
+  }));
+};
