@@ -9,6 +9,8 @@ ALTER TABLE memberships
   ADD last_save_id text;
 
 ALTER TABLE teams ADD last_save_id text;
+ALTER TABLE events ADD last_save_id text;
+ALTER TABLE job_posts ADD revision integer NOT NULL DEFAULT 0, ADD last_save_id text;
 
 -- A contact email given before there was a choice was given for teammates.
 UPDATE memberships SET contact_choice = 'teammates' WHERE contact_email IS NOT NULL;

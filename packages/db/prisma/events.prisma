@@ -8,6 +8,7 @@ model Event {
   endsAt      DateTime? @map("ends_at") @db.Timestamptz
   overAt      DateTime  @map("over_at") @db.Timestamptz
   sequence    Int       @default(0)
+  lastSaveId  String?   @map("last_save_id")
   venue       String?
   timezone    String
   location    String

@@ -8,6 +8,8 @@ model JobPost {
   externalUrl String?  @map("external_url")
   workType    String   @map("work_type")
   location    String?
+  revision    Int      @default(0)
+  lastSaveId  String?  @map("last_save_id")
   createdAt   DateTime @default(now()) @map("created_at") @db.Timestamptz
 
   author Membership @relation(fields: [authorId], references: [id])

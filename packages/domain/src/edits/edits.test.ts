@@ -81,3 +81,18 @@ it('reopens a draft that lacks a newer field', () => {
     sent: null,
   });
 });
+
+it("never puts one person's pin on another's place, in an open form or a draft", () => {
+  const sets = [['location', 'placeId']] as const;
+  const base = { location: 'The lake', placeId: 0 };
+  const draft = { mine: { location: 'The river', placeId: 0 }, base, sent: null };
+  const values = { location: 'Madison, WI', placeId: 7 };
+  const reopened = reopen({ mine: values, base: values, sent: null }, draft, sets);
+
+  for (const edit of [draft, reopened]) {
+    expect(catchUp(edit, { values, lastSaveId: null }, {}, sets)).toMatchObject({
+      edit: { mine: draft.mine },
+      clashes: ['location'],
+    });
+  }
+});

@@ -13,6 +13,15 @@ export type Mergers<Values> = {
   [Field in keyof Values]?: (versions: Versions<Values[Field]>) => Values[Field];
 };
 
+/** Fields that make sense only as one, such as a place's text and its pin. The first names the set. */
+export type FieldSets<Values> = readonly (readonly (keyof Values)[])[];
+
+export const setOf = <Values>(field: keyof Values, sets: FieldSets<Values> = []) =>
+  sets.find((set) => set.includes(field)) ?? [field];
+
+export const pickFields = <Values>(values: Values, fields: readonly (keyof Values)[]) =>
+  Object.fromEntries(fields.map((field) => [field, values[field]])) as Partial<Values>;
+
 /** What either of us added stays, and what either removed goes. */
 export const mergeLists = <Item>(
   { base, mine, theirs }: Versions<Item[]>,
@@ -32,17 +41,19 @@ export const mergeLists = <Item>(
 export const mergeEdits = <Values extends object>(
   { base, mine, theirs }: Versions<Values>,
   mergers: Mergers<Values> = {},
+  sets?: FieldSets<Values>,
 ) => {
   const merged = { base: { ...base }, mine: { ...mine }, clashes: [] as (keyof Values)[] };
   for (const field of Object.keys(theirs) as (keyof Values)[]) {
-    if (isSame(base[field], theirs[field])) continue;
+    const set = setOf(field, sets);
+    const agree = (a: Values, b: Values) => isSame(pickFields(a, set), pickFields(b, set));
+    if (agree(base, theirs)) continue;
     const merge = mergers[field];
-    if (isSame(mine[field], base[field]) || isSame(mine[field], theirs[field]))
-      merged.mine[field] = theirs[field];
+    if (agree(mine, base) || agree(mine, theirs)) merged.mine[field] = theirs[field];
     else if (merge)
       merged.mine[field] = merge({ base: base[field], mine: mine[field], theirs: theirs[field] });
     else {
-      merged.clashes.push(field);
+      if (field === set[0]) merged.clashes.push(field);
       continue;
     }
     merged.base[field] = theirs[field];

@@ -1,5 +1,5 @@
 import { isSame } from './is-same';
-import { type Mergers, mergeEdits } from './merge-edits';
+import { type FieldSets, type Mergers, mergeEdits, pickFields, setOf } from './merge-edits';
 
 /** An edit in progress of something that others, or its owner elsewhere, can save meanwhile. */
 export interface OpenEdit<Values> {
@@ -15,9 +15,6 @@ export interface Saved<Values> {
   lastSaveId: string | null;
 }
 
-export const pickFields = <Values>(values: Values, fields: (keyof Values)[]) =>
-  Object.fromEntries(fields.map((field) => [field, values[field]])) as Partial<Values>;
-
 /** A field that was sent counts even if it has been put back, since that save may have landed. */
 export const editedFields = <Values extends object>({ mine, base, sent }: OpenEdit<Values>) =>
   (Object.keys(mine) as (keyof Values)[]).filter(
@@ -29,10 +26,15 @@ export const catchUp = <Values extends object>(
   edit: OpenEdit<Values>,
   { values: theirs, lastSaveId }: Saved<Values>,
   mergers?: Mergers<Values>,
+  sets?: FieldSets<Values>,
 ) => {
   const ownFields = edit.sent?.saveId === lastSaveId ? edit.sent.fields : null;
   const known = { ...edit.base, ...pickFields(theirs, ownFields ?? []) };
-  const { mine, base, clashes } = mergeEdits({ base: known, mine: edit.mine, theirs }, mergers);
+  const { mine, base, clashes } = mergeEdits(
+    { base: known, mine: edit.mine, theirs },
+    mergers,
+    sets,
+  );
   return {
     edit: { mine, base, sent: ownFields ? null : edit.sent },
     clashes,
@@ -44,8 +46,9 @@ export const catchUp = <Values extends object>(
 export const reopen = <Values extends object>(
   opened: OpenEdit<Values>,
   draft: OpenEdit<Values>,
+  sets?: FieldSets<Values>,
 ): OpenEdit<Values> => {
-  const fields = editedFields(draft);
+  const fields = editedFields(draft).flatMap((field) => setOf(field, sets));
   return {
     mine: { ...opened.mine, ...pickFields(draft.mine, fields) },
     base: { ...opened.base, ...pickFields(draft.base, fields) },

@@ -21,6 +21,7 @@ export interface EventDetails {
 }
 
 export interface TeamEvent extends EventDetails {
+  lastSaveId: string | null;
   /** Null once they have left. */
   author: MemberSummary | null;
   placeId: number | null;

@@ -21,5 +21,8 @@ export interface JobPost {
   location: string | null;
   description: string;
   externalUrl: string | null;
+  /** Rises with each edit. */
+  revision: number;
+  lastSaveId: string | null;
   createdAt: string;
 }

@@ -1,13 +1,13 @@
 import * as z from 'zod';
 
 import type { Event } from '@alumni/db';
-import { AppError } from '@alumni/domain/errors';
 import { eventSchema, whereEventIs } from '@alumni/domain/events';
+import { saveId } from '@alumni/domain/fields';
 
 import { defineWrite } from '../../platform/operation';
 import { detailsOf } from '../calendar';
 import { notifyOfPost, recallPostMail, tellAttendees } from '../notifications';
-import { postLimit, requireOwnPost } from '../posts';
+import { changedMeanwhile, postLimit, requireOwnPost } from '../posts';
 import { eventColumns } from './event-columns';
 import { eventInput, lockEvent, readEvent } from './event-rows';
 
@@ -21,27 +21,25 @@ export const editEvent = defineWrite({
   access: 'team.post',
   input: z.intersection(
     eventSchema,
-    /** The one that the form was opened on. */
-    eventInput.extend({ sequence: z.int32('Please reload the page').optional() }),
+    /** The last that the form has seen. Without it, the edit wins. */
+    eventInput.extend({ sequence: z.int32('Please reload the page').optional(), saveId }),
   ),
   prepare: ({ account }) => postLimit.take(account.id),
-  run: async ({ tx, changes, teamId, member, input: { eventId, sequence, ...edited } }) => {
+  run: async ({ tx, changes, teamId, member, input }) => {
+    const { eventId, sequence, saveId: lastSaveId, ...edited } = input;
     const before = requireOwnPost(member, await lockEvent(tx, teamId, eventId), 'event', 'edit');
     const columns = await eventColumns(tx, edited);
     const wanted = { ...before, ...columns };
     const hasMoved = timeAndPlace(wanted) !== timeAndPlace(before);
     if (!hasMoved && wording(wanted) === wording(before) && wanted.placeId === before.placeId)
       return readEvent(tx, member, eventId);
-    if (sequence !== undefined && sequence !== before.sequence) {
-      throw new AppError(
-        'conflict',
-        'Someone has changed this event since you opened it. Close this form and open it again to see their changes with yours.',
-      );
-    }
+    const isOwnSave = lastSaveId !== null && lastSaveId === before.lastSaveId;
+    if (sequence !== undefined && sequence !== before.sequence && !isOwnSave)
+      throw changedMeanwhile('event');
 
     const after = await tx.event.update({
       where: { id: eventId },
-      data: { ...columns, sequence: { increment: 1 } },
+      data: { ...columns, lastSaveId, sequence: { increment: 1 } },
     });
     // Those who have yet to be told of the event hear of it as it now is.
     if ((await recallPostMail(tx, after)) > 0)

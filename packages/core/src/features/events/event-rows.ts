@@ -17,7 +17,8 @@ export const selectEvents = (viewer: Member) => Prisma.sql`
   SELECT e.id, e.title, e.description, e.timezone, e.venue, e.location, e.place_id AS "placeId",
     ${isoTime(Prisma.sql`e.starts_at`)} AS "startsAt", ${isoTime(Prisma.sql`e.ends_at`)} AS "endsAt",
     ${isoTime(Prisma.sql`e.over_at`)} AS "overAt", e.over_at <= now() AS "isPast",
-    e.sequence, e.is_pinned AS "isPinned", ${memberSummaryOf(Prisma.sql`e.author_id`)} AS author, rsvps.*
+    e.sequence, e.last_save_id AS "lastSaveId",
+    e.is_pinned AS "isPinned", ${memberSummaryOf(Prisma.sql`e.author_id`)} AS author, rsvps.*
   FROM events e, LATERAL (
     SELECT count(*)::int AS "attendeeCount", coalesce(sum(guests), 0)::int AS "guestCount",
       coalesce(bool_or(membership_id = ${viewer.id}::uuid), false) AS "isAttending",

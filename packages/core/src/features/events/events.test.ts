@@ -198,3 +198,13 @@ it.each([
     timezone,
   });
 });
+
+it('lets a form correct its own save, whose reply it never got', async () => {
+  const event = await addEvent(team, member);
+  const save = (saveId, title) =>
+    editEvent(member, on(event, { ...EVENT, sequence: 0, saveId, title }));
+
+  await save('phone', 'Diner');
+  await expect(save('laptop', 'Lunch')).rejects.toMatchObject({ code: 'conflict' });
+  expect(await save('phone', 'Dinner')).toMatchObject({ title: 'Dinner', lastSaveId: 'phone' });
+});

@@ -50,3 +50,16 @@ it('pages sixty posts newest first, and refuses a sixty-first within the hour', 
   }
   expect(listed).toEqual(posted);
 });
+
+it('refuses an edit over a save that its form has not seen, unless it made that save', async () => {
+  const team = await createTeam();
+  const job = { ...JOB, teamId: team.id, jobId: (await addJob(team, team.owner)).id, revision: 0 };
+  const save = (saveId, title) => editJobPost(team.owner, { ...job, saveId, title });
+
+  await save('phone', 'Actuary');
+  await expect(save('laptop', 'Teacher')).rejects.toMatchObject({ code: 'conflict' });
+  await save('phone', 'Senior Actuary');
+  expect((await listJobPosts(team.owner, job)).items).toMatchObject([
+    { title: 'Senior Actuary', revision: 2, lastSaveId: 'phone' },
+  ]);
+});

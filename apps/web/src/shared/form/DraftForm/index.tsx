@@ -9,7 +9,8 @@ import type { DraftControls } from '../useDraft';
 
 interface DraftFormProps
   extends Omit<ComponentProps<'form'>, 'onCancel'>, ComponentProps<typeof FormActions> {
-  draft: DraftControls;
+  /** Left out by a form that starts with `EditNotices`. */
+  draft?: DraftControls;
   errors: Pick<FieldErrors, 'root'>;
   /** Said before the reason, if saving fails. */
   failure?: string;
@@ -27,7 +28,7 @@ export const DraftForm = ({
   ...props
 }: DraftFormProps) => (
   <form {...props} className="space-y-4">
-    <DraftNotice draft={draft} />
+    {draft && <DraftNotice draft={draft} />}
     {children}
     <div className="bottom-0 z-10 -mx-5 -mb-5 space-y-1 border-t border-ink/15 bg-page px-5 pt-1 pb-3 sm:-mx-6 sm:-mb-6 sm:px-6 [@media(min-height:32rem)]:sticky">
       <FormFailure errors={errors} title={failure} className="mt-2" />

@@ -9,6 +9,14 @@ const SIDES = ['mine', 'theirs'] as const;
 
 export type Side = (typeof SIDES)[number];
 
+/** For something that may have been changed by its reader, on another device. */
+export const changedElsewhere = <Field,>(subject: string, labelOf: (field: Field) => string) => ({
+  news: `${subject} was changed somewhere else. Those changes are now in the form, with everything you typed.`,
+  clash: (field: Field) => `${labelOf(field)} was also changed somewhere else`,
+  mine: 'Keep What I Entered Here',
+  theirs: 'Use What Is Saved',
+});
+
 interface EditNoticesProps<Values> {
   ref: Ref<HTMLDivElement>;
   draft: DraftControls;

@@ -7,7 +7,7 @@ import { type ProfileFieldName, type ProfileValues, fieldFor } from '@alumni/dom
 
 import { myProfileQuery, useEditProfile } from '@/entities/profiles';
 import { useWorkspace } from '@/entities/workspace';
-import { EditNotices, LongForm, SaveActions, useOpenEdit } from '@/shared/form';
+import { EditNotices, LongForm, SaveActions, changedElsewhere, useOpenEdit } from '@/shared/form';
 import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 import { ProfileFields, summaryLine } from '@/widgets/profile-form';
@@ -16,13 +16,9 @@ import { AnswerPreview } from '../AnswerPreview';
 
 const MERGERS = { offers: mergeLists };
 
-const WORDING = {
-  news: 'Your profile was changed somewhere else. Those changes are now in the form, with everything you typed.',
-  clash: (field: keyof ProfileValues) =>
-    `${field === 'type' ? 'Member type' : fieldFor(field).label} was also changed somewhere else`,
-  mine: 'Keep What I Entered Here',
-  theirs: 'Use What Is Saved',
-};
+const WORDING = changedElsewhere('Your profile', (field: keyof ProfileValues) =>
+  field === 'type' ? 'Member type' : fieldFor(field).label,
+);
 
 interface EditProfileFormProps {
   accountId: string;
@@ -42,7 +38,7 @@ export const EditProfileForm = ({
   const { team } = useWorkspace();
   const write = useEditProfile();
 
-  const { form, errors, formProps, isSaving, noticeProps } = useOpenEdit<'profile', ProfileValues>({
+  const { form, errors, formProps, isSaving, noticeProps } = useOpenEdit<ProfileValues, 'profile'>({
     name: 'profile',
     schema: () =>
       import('../../model/edit-schema').then((loaded) => loaded.profileEditSchema(saved.values)),

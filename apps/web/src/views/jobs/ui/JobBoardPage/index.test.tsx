@@ -1,4 +1,4 @@
-import { act, screen } from '@testing-library/react';
+import { act, screen, waitFor } from '@testing-library/react';
 import { api, refusal } from '@tests/support/api';
 import { TEAM_ID, renderInTeam } from '@tests/support/render';
 import { HttpResponse, http } from 'msw';
@@ -73,4 +73,39 @@ it.each([
   expect(
     [...buttons].map((button) => button.getAttribute('aria-label') ?? button.textContent.trim()),
   ).toEqual(names);
+});
+
+it('lets an old draft replace a newer save only by choice, and keeps the rest of that save', async () => {
+  const saves = [];
+  api.use(
+    http.put(`/api/teams/${TEAM_ID}/jobs/job`, async ({ request }) => {
+      saves.push(await request.json());
+      return HttpResponse.json({});
+    }),
+  );
+  const openEditor = async (saved) => {
+    answer(listOf(saved));
+    const view = renderInTeam(<JobBoardPage />, { me: { id: 'bob' } });
+    await view.user.click(await screen.findByRole('button', { name: `Edit ${saved.title}` }));
+    await screen.findByRole('dialog');
+    return view;
+  };
+  const earlier = await openEditor({ ...job, revision: 0 });
+  await earlier.user.type(screen.getByLabelText('Job title'), ' II');
+  earlier.unmount();
+
+  const { user } = await openEditor({
+    ...job,
+    title: 'Actuary',
+    description: 'Risk.',
+    revision: 1,
+  });
+  expect(screen.getByText('Job title was also changed somewhere else')).toBeVisible();
+  await user.click(screen.getByRole('button', { name: 'Save' }));
+  await screen.findByText(/Please choose which version to keep/);
+  await user.click(screen.getByRole('button', { name: 'Keep What I Entered Here' }));
+  await user.click(screen.getByRole('button', { name: 'Save' }));
+  await waitFor(() =>
+    expect(saves).toMatchObject([{ title: 'Analyst II', description: 'Risk.', revision: 1 }]),
+  );
 });

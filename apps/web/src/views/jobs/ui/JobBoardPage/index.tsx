@@ -24,6 +24,10 @@ const JobPostFormDialog = dynamic(
 export const JobBoardPage = () => {
   const [form, setForm] = useState<{ job?: JobPost } | null>(null);
   const [poster, setPoster] = useState<MemberSummary | null>(null);
+  const query = useInfiniteQuery(jobPostsQuery(useWorkspace().team.id));
+  const edited = query.data?.pages
+    .flatMap(({ items }) => items)
+    .find(({ id }) => id === form?.job?.id);
 
   return (
     <>
@@ -36,7 +40,7 @@ export const JobBoardPage = () => {
         }
       />
       <PagedList
-        query={useInfiniteQuery(jobPostsQuery(useWorkspace().team.id))}
+        query={query}
         errorTitle="Error Loading Jobs"
         skeleton={<Skeleton className="h-64" />}
         empty={<EmptyState>No jobs posted right now. Share one if you got one!</EmptyState>}
@@ -51,7 +55,7 @@ export const JobBoardPage = () => {
           />
         )}
       </PagedList>
-      {form && <JobPostFormDialog job={form.job} onClose={() => setForm(null)} />}
+      {form && <JobPostFormDialog job={edited ?? form.job} onClose={() => setForm(null)} />}
       {poster && <ChatDialog partner={poster} onClose={() => setPoster(null)} />}
     </>
   );

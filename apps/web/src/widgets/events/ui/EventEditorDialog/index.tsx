@@ -8,19 +8,20 @@ import { Controller, useWatch } from 'react-hook-form';
 import { EVENT_LIMITS, type EventInput, type TeamEvent, eventSchema } from '@alumni/domain/events';
 import { Button, ConfirmDialog, Dialog, Field, Input, Textarea } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/accounts';
+import { useAccount } from '@/entities/accounts';
 import { placeZoneQuery, useEditEvent, usePostEvent } from '@/entities/events';
 import { PlacePicker } from '@/entities/places';
-import { useWorkspace } from '@/entities/workspace';
-import { DraftForm, useSchemaForm } from '@/shared/form';
+import { teamKey, useWorkspace } from '@/entities/workspace';
+import { DraftForm, EditNotices, useOpenEdit } from '@/shared/form';
 import { notify } from '@/shared/notify';
 
+import { EVENT_SETS, EVENT_WORDING, previewEvent } from '../../model/event-clashes';
 import { TITLE_PRESETS } from '../../model/event-options';
 import { eventValues } from '../../model/event-values';
 import { EventTimeFields } from '../EventTimeFields';
 
 interface EventEditorDialogProps {
-  /** The event to edit; without one, a new one is posted. */
+  /** The event to edit, which is live; without one, a new one is posted. */
   event?: TeamEvent;
   onSaved: (event: TeamEvent) => void;
   onClose: () => void;
@@ -28,34 +29,37 @@ interface EventEditorDialogProps {
 
 export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialogProps) => {
   const client = useQueryClient();
-  const [opened] = useState(event);
+  const teamId = useWorkspace().team.id;
   const [post, edit] = [usePostEvent(), useEditEvent()];
   const [answerPast, setAnswerPast] = useState<((isMeant: boolean) => void) | null>(null);
 
   const isMeant = async (values: EventInput) => {
     const { startsAt, overAt } = eventSchema.parse(values);
-    if (overAt > new Date() || startsAt.toISOString() === opened?.startsAt) return true;
+    if (overAt > new Date() || startsAt.toISOString() === event?.startsAt) return true;
     return new Promise<boolean>((resolve) => setAnswerPast(() => resolve)).finally(() =>
       setAnswerPast(null),
     );
   };
 
-  const { form, formProps, errors, isSubmitting } = useSchemaForm({
+  const { form, formProps, errors, isSaving, noticeProps } = useOpenEdit({
     schema: eventSchema,
-    defaultValues: eventValues(opened),
-    onSubmit: async (values) => {
-      if (!(await isMeant(values))) return;
-      const saved = await (opened
-        ? edit.mutateAsync({ ...values, eventId: opened.id, sequence: opened.sequence })
-        : post.mutateAsync(values));
-      draft.clear();
-      notify.success(opened ? 'The event is saved.' : 'Your event is posted.');
+    saved: { values: eventValues(event), lastSaveId: event?.lastSaveId ?? null },
+    sets: EVENT_SETS,
+    draftOf: {
+      accountId: useAccount()?.id ?? '',
+      name: `event:${teamId}${event ? `/${event.id}` : ''}`,
+      press: (event ? edit : post).press,
+    },
+    isMeant,
+    send: ({ mine, saveId }) =>
+      event
+        ? edit.mutateAsync({ ...mine, eventId: event.id, sequence: event.sequence, saveId })
+        : post.mutateAsync(mine),
+    refetch: () => client.refetchQueries({ queryKey: teamKey(teamId, 'events'), type: 'active' }),
+    onSaved: (saved) => {
+      notify.success(event ? 'The event is saved.' : 'Your event is posted.');
       onSaved(saved);
     },
-  });
-  const draft = useOwnDraft(form, {
-    name: `event:${useWorkspace().team.id}${opened ? `/${opened.id}` : ''}`,
-    press: post.press,
   });
   const { control, register, setValue } = form;
   const [placeId, description] = useWatch({ control, name: ['placeId', 'description'] });
@@ -69,15 +73,16 @@ export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialog
   };
 
   return (
-    <Dialog open onOpenChange={onClose} title={opened ? 'Edit Event' : 'Post Event'}>
+    <Dialog open onOpenChange={onClose} title={event ? 'Edit Event' : 'Post Event'}>
       <DraftForm
         {...formProps}
-        draft={draft}
+
         errors={errors}
-        submitLabel={opened ? 'Save' : 'Post Event'}
-        isSubmitting={isSubmitting}
+        submitLabel={event ? 'Save' : 'Post Event'}
+        isSubmitting={isSaving}
         onCancel={onClose}
       >
+        <EditNotices {...noticeProps} wording={EVENT_WORDING} preview={previewEvent} />
         <Field label="Title" required error={errors.title?.message}>
           <Input autoFocus {...register('title')} />
         </Field>
@@ -127,7 +132,7 @@ export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialog
         >
           <Textarea rows={3} {...register('description')} />
         </Field>
-        {opened && opened.attendeeCount > 0 && (
+        {event && event.attendeeCount > 0 && (
           <p className="text-subtle">
             RSVPs are kept. Attendees get an email if the time or place changes.
           </p>

@@ -1,5 +1,6 @@
 'use client';
 
+import { useQueryClient } from '@tanstack/react-query';
 import { Controller, useWatch } from 'react-hook-form';
 
 import {
@@ -12,10 +13,10 @@ import {
 } from '@alumni/domain/jobs';
 import { ChoiceGroup, Dialog, Field, Input, Textarea } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/accounts';
-import { useEditJob, usePostJob } from '@/entities/jobs';
+import { useAccount } from '@/entities/accounts';
+import { jobPostsQuery, useEditJob, usePostJob } from '@/entities/jobs';
 import { useWorkspace } from '@/entities/workspace';
-import { DraftForm, useSchemaForm } from '@/shared/form';
+import { DraftForm, EditNotices, changedElsewhere, useOpenEdit } from '@/shared/form';
 
 const WORK_TYPE_OPTIONS = WORK_TYPES.map((value) => ({ value, label: WORK_TYPE_LABELS[value] }));
 
@@ -28,20 +29,41 @@ const valuesOf = (job: JobPost | undefined): JobPostInput => ({
   externalUrl: job?.externalUrl ?? '',
 });
 
-/** Edits `job`, or posts a new one. */
+const LABELS: Record<keyof JobPostInput, string> = {
+  title: 'Job title',
+  companyName: 'Company name',
+  workType: 'Work type',
+  location: 'Location',
+  description: 'Description',
+  externalUrl: 'Link to the posting',
+};
+
+const WORDING = changedElsewhere('This job', (field: keyof JobPostInput) => LABELS[field]);
+
+const preview = (field: keyof JobPostInput, values: JobPostInput) =>
+  field === 'workType' ? values.workType && WORK_TYPE_LABELS[values.workType] : values[field];
+
+/** Edits `job`, which is live, or posts a new one. */
 export const JobPostFormDialog = ({ job, onClose }: { job?: JobPost; onClose: () => void }) => {
   const teamId = useWorkspace().team.id;
   const [post, edit] = [usePostJob(), useEditJob()];
-  const { form, formProps, errors, isSubmitting } = useSchemaForm({
+  const client = useQueryClient();
+  const { form, formProps, errors, isSaving, noticeProps } = useOpenEdit({
     schema: jobPostSchema,
-    defaultValues: valuesOf(job),
-    onSubmit: async (values) => {
-      await (job ? edit.mutateAsync({ jobId: job.id, ...values }) : post.mutateAsync(values));
-      draft.clear();
-      onClose();
+    saved: { values: valuesOf(job), lastSaveId: job?.lastSaveId ?? null },
+    draftOf: {
+      accountId: useAccount()?.id ?? '',
+      name: `job:${teamId}:${job?.id ?? 'new'}`,
+      press: (job ? edit : post).press,
     },
+    send: async ({ mine, saveId }) => {
+      await (job
+        ? edit.mutateAsync({ ...mine, jobId: job.id, revision: job.revision, saveId })
+        : post.mutateAsync(mine));
+    },
+    refetch: () => client.refetchQueries({ queryKey: jobPostsQuery(teamId).queryKey }),
+    onSaved: onClose,
   });
-  const draft = useOwnDraft(form, { name: `job:${teamId}:${job?.id ?? 'new'}`, press: post.press });
   const [workType, description] = useWatch({
     control: form.control,
     name: ['workType', 'description'],
@@ -52,16 +74,17 @@ export const JobPostFormDialog = ({ job, onClose }: { job?: JobPost; onClose: ()
     <Dialog open onOpenChange={onClose} title={job ? 'Edit Job' : 'Post a Job'}>
       <DraftForm
         {...formProps}
-        draft={draft}
+
         errors={errors}
         submitLabel={job ? 'Save' : 'Post Job'}
-        isSubmitting={isSubmitting}
+        isSubmitting={isSaving}
         onCancel={onClose}
       >
-        <Field label="Job title" required error={errors.title?.message}>
+        <EditNotices {...noticeProps} wording={WORDING} preview={preview} />
+        <Field label={LABELS.title} required error={errors.title?.message}>
           <Input autoFocus {...form.register('title')} />
         </Field>
-        <Field label="Company name" required error={errors.companyName?.message}>
+        <Field label={LABELS.companyName} required error={errors.companyName?.message}>
           <Input {...form.register('companyName')} />
         </Field>
         <Controller
@@ -69,7 +92,7 @@ export const JobPostFormDialog = ({ job, onClose }: { job?: JobPost; onClose: ()
           name="workType"
           rules={{ deps: 'location' }}
           render={({ field }) => (
-            <ChoiceGroup {...field} legend="Work type" required options={WORK_TYPE_OPTIONS} />
+            <ChoiceGroup {...field} legend={LABELS.workType} required options={WORK_TYPE_OPTIONS} />
           )}
         />
         <Field
@@ -80,14 +103,14 @@ export const JobPostFormDialog = ({ job, onClose }: { job?: JobPost; onClose: ()
           <Input {...form.register('location')} />
         </Field>
         <Field
-          label="Description"
+          label={LABELS.description}
           required
           error={errors.description?.message}
           counter={{ length: description.length, max: JOB_POST_LIMITS.description }}
         >
           <Textarea rows={6} {...form.register('description')} />
         </Field>
-        <Field label="Link to the posting" error={errors.externalUrl?.message}>
+        <Field label={LABELS.externalUrl} error={errors.externalUrl?.message}>
           <Input inputMode="url" {...form.register('externalUrl')} />
         </Field>
       </DraftForm>
