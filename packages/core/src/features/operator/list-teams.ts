@@ -63,7 +63,7 @@ const sort = z
   .transform((name, context) => {
     const order = ORDERS.get(name || 'age');
     if (!order) context.addIssue('That order does not exist');
-    return order ?? z.NEVER;
+    return order ?? Prisma.empty;
   });
 
 const FUNNEL = Prisma.sql`(
