@@ -21,8 +21,7 @@ export class Outbox {
     private readonly deliver: (message: UnsentMessage) => Promise<unknown>,
     private readonly onUnseenFailure: () => void,
   ) {
-    const kept = (readDraft(draftKey)?.values ?? []) as UnsentMessage[];
-    this.#messages = kept.map((message) => ({ failure: INTERRUPTED, ...message }));
+    this.#messages = this.#kept().map((message) => ({ failure: INTERRUPTED, ...message }));
   }
 
   readonly messages = () => this.#messages;
@@ -47,9 +46,17 @@ export class Outbox {
     this.#set(this.#messages.filter((message) => message.key !== key));
   }
 
+  #kept() {
+    return (readDraft(this.draftKey)?.values ?? []) as UnsentMessage[];
+  }
+
   #set(messages: UnsentMessage[]) {
+    const ofOtherTabs = this.#kept().filter(
+      (kept) => !this.#messages.some(({ key }) => key === kept.key),
+    );
+    const values = [...ofOtherTabs, ...messages];
     this.#messages = messages;
-    if (messages.length > 0) writeDraft(this.draftKey, { base: [], values: messages });
+    if (values.length > 0) writeDraft(this.draftKey, { base: [], values });
     else forgetDrafts(this.draftKey);
     for (const listener of this.#listeners) listener();
   }

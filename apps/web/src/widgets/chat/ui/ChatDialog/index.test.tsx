@@ -89,3 +89,14 @@ it('shows what was written as text, and marks it read though the first try fails
     timeout: 5000,
   });
 });
+
+it('shows a failed message though the chat never loaded, and returns to the box', async () => {
+  api.use(http.all(`${CHAT}/messages`, () => refusal('timeout', 'This is taking too long.')));
+  const { user } = renderInTeam(<ChatDialog partner={partner} onClose={() => undefined} />);
+  await user.type(screen.getByLabelText('Your message'), '\u200b');
+  expect(screen.getByRole('button', { name: 'Send' })).toBeDisabled();
+  await user.keyboard('Hello{Tab}{Enter}');
+
+  expect((await screen.findByText(/Not sent/)).closest('li')).toHaveTextContent('Hello');
+  expect(screen.getByLabelText('Your message')).toHaveFocus();
+});

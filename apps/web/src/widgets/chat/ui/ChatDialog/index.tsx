@@ -46,12 +46,22 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
     outbox.add(draft.text);
     draft.change('');
     showNewest();
+    box.current?.focus();
   };
 
   const start = (text: string) => {
     draft.change(text);
     box.current?.focus();
   };
+
+  const messageList = (
+    <MessageList
+      unsent={unsent}
+      outbox={outbox}
+      messages={messages.toReversed()}
+      partnerName={partner?.firstName ?? FORMER_MEMBER}
+    />
+  );
 
   return (
     <Dialog
@@ -73,6 +83,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
         tabIndex={0}
         className="flex min-h-0 flex-1 flex-col-reverse overflow-y-auto p-5 focus-visible:-outline-offset-4"
       >
+        {!query.data && unsent.length > 0 && <div className="mt-4">{messageList}</div>}
         <Loaded
           query={query}
           errorTitle="Error Loading Messages"
@@ -82,12 +93,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
             <div className="space-y-4">
               <ShowMore query={query} label="Show Earlier Messages" />
               {messages.length + unsent.length > 0 || hasLeft || isBlocked ? (
-                <MessageList
-                  unsent={unsent}
-                  outbox={outbox}
-                  messages={messages.toReversed()}
-                  partnerName={partner?.firstName ?? FORMER_MEMBER}
-                />
+                messageList
               ) : (
                 <ChatStarters partnerId={chatId} onChoose={start} />
               )}

@@ -5,6 +5,7 @@ import type { KeyboardEvent, Ref, SyntheticEvent } from 'react';
 import { Send } from 'lucide-react';
 
 import { MESSAGE_MAX_LENGTH } from '@alumni/domain/inbox';
+import { withoutInvisibles } from '@alumni/domain/text';
 import { Button, Notice, Textarea } from '@alumni/ui';
 
 interface MessageFormProps {
@@ -16,7 +17,7 @@ interface MessageFormProps {
 
 export const MessageForm = ({ text, onChange, onSend, boxRef }: MessageFormProps) => {
   const excess = text.length - MESSAGE_MAX_LENGTH;
-  const canSend = text.trim() !== '' && excess <= 0;
+  const canSend = withoutInvisibles(text).trim() !== '' && excess <= 0;
 
   const submit = (event: SyntheticEvent) => {
     event.preventDefault();
