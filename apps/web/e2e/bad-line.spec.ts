@@ -78,6 +78,9 @@ test('a tab left open does not write for whoever has logged in since', async ({ 
   expect(await db().user.findUnique({ where: { id: second.id } })).toMatchObject({
     firstName: 'Nell',
   });
+
+  await page.evaluate(() => dispatchEvent(new Event('visibilitychange')));
+  await expect(page).toHaveURL('/teams');
 });
 
 test('a double tap on Approve admits one person', async ({ openAs }) => {

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { recordId, requiredEmail } from '../fields';
+import { nameFields, recordId, requiredEmail } from '../fields';
 import { NOTIFICATION_TOPICS } from '../notifications';
 import { linkToken } from './auth-schemas';
 import { BAD_EMAIL_CHANGE_LINK } from './messages';
@@ -11,6 +11,12 @@ export const notificationsSchema = z.partialRecord(
   z.enum(NOTIFICATION_TOPICS),
   z.boolean('Each notification must be on or off'),
 );
+
+/** A name that is left out stays as it is. */
+export const renameSchema = z.object({
+  firstName: nameFields.firstName.optional(),
+  lastName: z.unknown().pipe(nameFields.lastName).optional(),
+});
 
 export const ownPasswordSchema = z.object({ password: typedPassword });
 

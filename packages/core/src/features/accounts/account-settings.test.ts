@@ -160,3 +160,30 @@ describe('changing the email address', () => {
     await expect(confirmEmailChange(person, { token })).rejects.toMatchObject({ code: 'conflict' });
   });
 });
+
+it('changes only the part of a name that it is given', async () => {
+  const person = await createPerson({ lastName: 'Married' });
+  await updateName(person, { firstName: 'Dee' });
+  expect((await getAccount(person)).account).toMatchObject({
+    firstName: 'Dee',
+    lastName: 'Married',
+  });
+  await updateName(person, { lastName: '' });
+  expect((await getAccount(person)).account).toMatchObject({ firstName: 'Dee', lastName: '' });
+});
+
+it('moves a contact email with the address it copied, unless teammates would then see it', async () => {
+  const person = await createPerson();
+  const join = async (contactChoice) =>
+    (await addMember(await createTeam(), { person, contactChoice, contactEmail: person.email }))
+      .memberId;
+  const contactOf = async (id) =>
+    (await db().membership.findUnique({ where: { id } })).contactEmail;
+  const [forAdmins, forTeammates] = [await join('admins'), await join('teammates')];
+
+  const { email, token } = await startEmailChange(person);
+  await confirmEmailChange(person, { token });
+
+  expect(await contactOf(forAdmins)).toBe(email);
+  expect(await contactOf(forTeammates)).toBe(person.email);
+});

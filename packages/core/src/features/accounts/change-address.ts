@@ -21,6 +21,14 @@ export const changeAddress = async (
   await moveOnWaitlist(tx, from, to);
   await tx.feedback.updateMany({ where: { replyTo: from }, data: { replyTo: to } });
 
+  // A profile starts with the sign-in address as its contact. Teammates never get the new one unasked.
+  await tx.membership.updateMany({
+    where: { userId, contactEmail: from, contactChoice: { not: 'teammates' } },
+    data: { contactEmail: to },
+  });
   const memberships = { where: { userId }, select: { id: true, teamId: true } };
-  for (const member of await tx.membership.findMany(memberships)) await matchMember(work, member);
+  for (const member of await tx.membership.findMany(memberships)) {
+    await matchMember(work, member);
+    work.changes.toTeam(member.teamId, 'members');
+  }
 };

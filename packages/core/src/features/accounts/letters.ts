@@ -71,7 +71,7 @@ export const emailChangedLetter = (newEmail: string, supportEmail?: string): Let
     `Your Athlete Alumni account now uses ${newEmail}. Log in with that address from now on.`,
   ],
   footnote: ifNotYou(
-    `someone knows your password. Tell ${supportEmail ?? "your team's owner"} right away.`,
+    `someone else has got into your account. Tell ${supportEmail ?? "your team's owner"} right away.`,
   ),
 });
 

@@ -125,6 +125,12 @@ describe('signing up with a code', () => {
     );
   });
 
+  it('takes no password from an earlier sign-up on a shared computer', async () => {
+    const { browser, email } = await startSignUp();
+    await signInWithCode(browser, { email, code: await mailedSignUpCode(browser, { email }) });
+    expect((await getAccountSettings(browser)).hasPassword).toBe(false);
+  });
+
   it('only signs in to an account that exists', async () => {
     const { id, email, lastName } = await createPerson();
     expect(await accountIn(await signUpByCode(email))).toMatchObject({ id, lastName });

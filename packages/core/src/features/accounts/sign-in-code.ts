@@ -16,7 +16,7 @@ import { proveMailbox } from './invited-account';
 import { isKnownBrowser } from './known-browser';
 import { signInCodeLetter } from './letters';
 import { capCodes, checkCode, deadCode, issueCode, newestCodeOf, spendCode } from './mailed-codes';
-import { findOwnAttempt } from './sign-up-attempts';
+import { disownAttempts, findOwnAttempt } from './sign-up-attempts';
 
 /** Four codes each for a squad of 150 on one campus network. */
 const codesFromNetwork = defineLimit({ name: 'codes-network', allowed: 600, per: HOUR });
@@ -82,7 +82,10 @@ export const requestSignUpCode = defineWrite({
   input: signUpCodeSchema,
   prepare: ({ call, input }) => throttle(call, input.email),
   run: async ({ tx, call, input: { email, firstName, lastName }, setCookie }) => {
-    const asker = askedBy(markBrowser(call, setCookie), email);
+    const browser = markBrowser(call, setCookie);
+    // They chose no password, so one left by an earlier visitor to this browser must not become theirs.
+    await disownAttempts(tx, browser, email);
+    const asker = askedBy(browser, email);
     await mailCode(tx, { email, ...(await issueCode(tx, asker, { firstName, lastName })) });
   },
 });

@@ -3,7 +3,7 @@ import type { SignUp } from '@alumni/db';
 import { defineLimit } from '../../platform/limits';
 import { queueMail } from '../../platform/mail';
 import type { Call } from '../../platform/operation';
-import { db } from '../../platform/runtime';
+import { type Transaction, db } from '../../platform/runtime';
 import { hashToken, randomToken } from '../../platform/secrets';
 import { DAY, HOUR, fromNow, unexpired } from '../../platform/time';
 import { browserToken, markBrowser } from './browser-token';
@@ -69,3 +69,10 @@ export const openAttempt = async (
     : { kind: 'confirm-sign-up', letter: confirmSignUpLetter(token, nextPath) };
   await queueMail(tx, [{ ...mail, to: email, expiresAt }]);
 };
+
+/** The links keep working, but now ask for their password here as they do elsewhere. */
+export const disownAttempts = (tx: Transaction, browser: string, email: string) =>
+  tx.signUp.updateMany({
+    where: { email, browserHash: hashToken(browser) },
+    data: { browserHash: '' },
+  });

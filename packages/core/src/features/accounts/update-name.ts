@@ -1,4 +1,4 @@
-import { nameSchema } from '@alumni/domain/accounts';
+import { renameSchema } from '@alumni/domain/accounts';
 import { TEAM_PARTS } from '@alumni/domain/workspace';
 
 import { defineWrite } from '../../platform/operation';
@@ -9,7 +9,7 @@ import { lockOwnTeams } from './lock-own-teams';
 export const updateName = defineWrite({
   name: 'update-name',
   access: 'account',
-  input: nameSchema,
+  input: renameSchema,
   run: async ({ tx, changes, account: { id: userId }, input: name }) => {
     await lockOwnTeams({ tx, changes }, userId, 'shared');
     await tx.user.updateMany({ where: { id: userId }, data: name });

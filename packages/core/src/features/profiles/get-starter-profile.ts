@@ -30,6 +30,8 @@ export const getStarterProfile = defineRead({
     const latest = await latestProfile(account);
     if (!latest) return null;
     const personal = Object.fromEntries(PERSONAL_FIELDS.map((name) => [name, latest[name]]));
-    return toProfileValues({ ...personal, type: latest.type });
+    // The phone number comes along, so a wish to keep it from everyone must too.
+    const contactChoice = latest.contactChoice === 'nobody' ? 'nobody' : undefined;
+    return toProfileValues({ ...personal, contactChoice, type: latest.type });
   },
 });

@@ -135,6 +135,18 @@ it("starts a second team's profile from the person, not from their place on the 
   });
 });
 
+it.each([
+  ['nobody', 'nobody'],
+  ['teammates', 'admins'],
+])(
+  'starts contact details that went to %s on one team at %s on the next',
+  async (contactChoice, next) => {
+    const person = await createPerson();
+    await joined({ person, phone: '312 555 0142', contactChoice });
+    expect(await getStarterProfile(person)).toMatchObject({ contactChoice: next });
+  },
+);
+
 it('starts from a profile that still waits for approval', async () => {
   const sender = await askToJoin(await createTeam(), { type: 'student' });
   expect(await getStarterProfile(sender)).toMatchObject({

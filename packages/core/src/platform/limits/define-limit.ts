@@ -46,7 +46,9 @@ export const defineLimit = ({ name, allowed, per }: LimitRule): Limit => {
       const { consumedPoints, msBeforeNext } = await count(key, 1);
       if (consumedPoints <= allowed) return;
       await count(key, -1);
-      const wait = countOf(Math.max(1, Math.ceil(msBeforeNext / MINUTE)), 'minute');
+      const minutes = Math.max(1, Math.ceil(msBeforeNext / MINUTE));
+      const wait =
+        minutes > 90 ? countOf(Math.ceil(minutes / 60), 'hour') : countOf(minutes, 'minute');
       throw new AppError('throttled', `Too many attempts. Please try again in ${wait}.`);
     },
     giveBack: async (key) => {

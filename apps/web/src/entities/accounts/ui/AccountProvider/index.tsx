@@ -11,7 +11,10 @@ import { writeAs } from '@/shared/api';
 import { sessionQuery } from '../../api/account-queries';
 import { leaveWithOtherTabs } from '../../lib/leave-account';
 
-/** Starts from the account the server rendered for, and checks the session every four minutes. */
+/**
+ * Starts from the account the server rendered for. It checks the session every four minutes, and on
+ * coming back from another tab, where anyone may have logged in.
+ */
 export const AccountProvider = ({
   account,
   children,
@@ -19,15 +22,17 @@ export const AccountProvider = ({
   account: Account | null;
   children: ReactNode;
 }) => {
-  useQuery({
+  const { data } = useQuery({
     ...sessionQuery,
     initialData: { account },
-    refetchInterval: account ? SESSION_REFRESH_MS : false,
+    refetchInterval: ({ state }) => (state.data?.account ? SESSION_REFRESH_MS : false),
+    refetchOnWindowFocus: 'always',
   });
+  const id = (account ?? data.account)?.id;
   useEffect(() => {
-    if (!account) return;
-    writeAs(account.id);
+    if (!id) return;
+    writeAs(id);
     return leaveWithOtherTabs();
-  }, [account]);
+  }, [id]);
   return children;
 };

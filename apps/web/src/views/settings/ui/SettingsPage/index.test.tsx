@@ -37,12 +37,19 @@ it('puts a switch back when saving it fails', async () => {
   await waitFor(() => expect(screen.getByRole('switch', { name: 'Events' })).toBeChecked());
 });
 
-it('keeps a typed name when saving it fails', async () => {
-  api.use(http.put('/api/account/name', broken));
+it('sends only the name that was changed, and keeps it when saving fails', async () => {
+  const sent = [];
+  api.use(
+    http.put('/api/account/name', async ({ request }) => {
+      sent.push(await request.json());
+      return broken();
+    }),
+  );
   const user = await open();
   await user.type(screen.getByLabelText('First name'), 'ira{Enter}');
   expect(await screen.findByText('There was a problem updating your name.')).toBeVisible();
   expect(screen.getByLabelText('First name')).toHaveValue('Samira');
+  expect(sent).toEqual([{ firstName: 'Samira' }]);
 });
 
 it('tells an owner what stands in the way of deletion', async () => {

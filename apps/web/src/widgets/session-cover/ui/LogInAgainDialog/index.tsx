@@ -1,6 +1,6 @@
 'use client';
 
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 
 import { useQueryClient } from '@tanstack/react-query';
 import { createPortal } from 'react-dom';
@@ -11,21 +11,11 @@ import { Dialog } from '@alumni/ui';
 import { loadPage, paths } from '@/shared/routes';
 import { LogInForm, MailedCodeForm, useTyped } from '@/widgets/auth-forms';
 
-interface LogInAgainDialogProps {
-  email: string;
-  /** Another account has logged in, and must not see what is under the cover. */
-  isSomeoneElse: boolean;
-}
-
-export const LogInAgainDialog = ({ email, isSomeoneElse }: LogInAgainDialogProps) => {
+export const LogInAgainDialog = ({ email }: { email: string }) => {
   const client = useQueryClient();
   const typing = useTyped({ email });
   const [codeSentTo, setCodeSentTo] = useState<Addressee>();
   const onLoggedIn = () => client.invalidateQueries();
-
-  useEffect(() => {
-    if (isSomeoneElse) void loadPage('/teams');
-  }, [isSomeoneElse]);
 
   return (
     <>
