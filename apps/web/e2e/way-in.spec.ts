@@ -26,9 +26,10 @@ test("a freshman scans the students' code, and is in with no password", async ({
   mailbox,
   problems,
 }) => {
-  const team = await createTeam();
+  const team = await createTeam({ historicalView: true });
   const email = uniqueEmail().replace('.test', '.edu');
   const classYear = String(new Date().getFullYear());
+  await importCsv(team, `Name,Class Year\nAdaeze Okafor,${classYear}`);
   const page = await openAs(null, { viewport: 'phone' });
   const teamName = page.getByRole('heading', { name: team.title });
 
@@ -71,7 +72,8 @@ test("a freshman scans the students' code, and is in with no password", async ({
   await button(page, 'Continue').tap();
   await expect(page).toHaveURL(new RegExp(inviteToken));
   await button(page, 'Join Team').tap();
-  await expect(page).toHaveURL(new RegExp(`/team/${team.id}/directory`));
+  await page.getByRole('button', { name: /That's Me: Adaeze/ }).tap();
+  await expect(page.getByText('That record is yours now')).toBeVisible();
 
   await page.getByRole('link', { name: 'Home', exact: true }).tap();
   await page.getByRole('link', { name: 'Add a Lasting Address' }).tap();

@@ -1,3 +1,4 @@
+import type { RequiredMessage } from '../fields';
 import type { MemberType } from '../members';
 import type { ContactChoice, Offer } from './choices';
 
@@ -45,12 +46,13 @@ export interface ProfileField {
   autoComplete?: string;
   askedOf: readonly MemberType[];
   requiredOf?: readonly MemberType[];
+  ifMissing?: RequiredMessage;
   /** Creating a team asks these types for less, so that the team is live sooner. */
   foundersSkip?: readonly MemberType[];
   /** In characters, where that is not a line's 100. */
   max?: number;
   /** What differs for a student. */
-  student?: { label?: string; max?: number };
+  student?: { label?: string; max?: number; ifMissing?: RequiredMessage };
   startsAsYes?: true;
   /** True of this team alone, so a profile on another does not start from it. */
   perTeam?: true;

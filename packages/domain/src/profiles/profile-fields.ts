@@ -18,34 +18,43 @@ export const PROFILE_FIELDS = {
   coachRole: {
     kind: 'line', section: 'essentials', label: 'Role', heading: 'Coach Role',
     askedOf: COACHES, requiredOf: COACHES, perTeam: true, placeholder: 'e.g. Head Coach',
+    ifMissing: 'Role is required',
   },
   classYear: {
     kind: 'year', section: 'essentials', label: 'Class year',
     askedOf: EVERYONE, requiredOf: ATHLETES, placeholder: 'Year of graduation',
+    ifMissing: 'Class year is required',
   },
   athleticsEndDate: {
     kind: 'date', section: 'essentials', label: 'Athletics end date',
     askedOf: STUDENTS, requiredOf: STUDENTS, hint: 'When your last season ends. A guess is fine.',
+    ifMissing: 'Athletics end date is required',
   },
   location: {
     kind: 'place', section: 'essentials', label: 'Current location',
     askedOf: GRADUATES, requiredOf: GRADUATES, hiddenBy: 'hidePlaces',
+    ifMissing: 'Current location is required',
   },
   position: {
     kind: 'line', section: 'essentials', label: 'Position/Event',
     askedOf: ATHLETES, requiredOf: ATHLETES, perTeam: true,
+    ifMissing: 'Position/Event is required',
   },
   major: {
     kind: 'line', section: 'essentials', label: 'College major', heading: 'Major',
-    askedOf: ATHLETES, requiredOf: ATHLETES, student: { label: 'Major' },
+    askedOf: ATHLETES, requiredOf: ATHLETES,
+    student: { label: 'Major', ifMissing: 'Major is required' },
+    ifMissing: 'College major is required',
   },
   hometown: {
     kind: 'place', section: 'essentials', label: 'Hometown',
     askedOf: ATHLETES, requiredOf: ATHLETES, foundersSkip: ALUMNI, hiddenBy: 'hidePlaces',
+    ifMissing: 'Hometown is required',
   },
   highSchool: {
     kind: 'line', section: 'essentials', label: 'High School',
     askedOf: ATHLETES, requiredOf: ATHLETES, foundersSkip: ATHLETES,
+    ifMissing: 'High School is required',
   },
   seekingMentorship: {
     kind: 'yesNo', section: 'essentials', label: 'Seeking mentorship',

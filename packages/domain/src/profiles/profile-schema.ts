@@ -31,13 +31,13 @@ const parseAnswer = (name: ProfileFieldName, typed: ProfileInput, occasion: Occa
 const readAnswers = (typed: ProfileInput, occasion: Occasion, context: z.RefinementCtx) => {
   const { type } = typed;
   const answers = PROFILE_FIELD_NAMES.filter((name) => isAsked(name, typed)).map((name) => {
-    const { label, kind } = fieldFor(name, type);
+    const { ifMissing, kind } = fieldFor(name, type);
     const { data, error } = parseAnswer(name, typed, occasion);
     for (const { message, path } of error?.issues ?? [])
       context.addIssue({ code: 'custom', message, path: [name, ...path] });
     if (!error && isUnanswered(data) && mustAnswer(name, type, occasion)) {
       const path = kind === 'place' ? [name, 'text'] : [name];
-      context.addIssue({ code: 'custom', message: `${label} is required`, path });
+      context.addIssue({ code: 'custom', message: ifMissing, path });
     }
     return [name, data] as const;
   });

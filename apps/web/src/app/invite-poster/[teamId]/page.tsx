@@ -13,11 +13,9 @@ const Page = async ({ params, searchParams }: TeamProps & SearchProps) => {
     load(getWorkspace, { teamId }),
     load(getInvite, { teamId }),
   ]);
+  const audience = audienceOf((await searchParams).as);
   return (
-    <InvitePosterPage
-      title={team.title}
-      invite={inviteFor(invite, audienceOf((await searchParams).as))}
-    />
+    <InvitePosterPage title={team.title} invite={inviteFor(invite, audience)} audience={audience} />
   );
 };
 

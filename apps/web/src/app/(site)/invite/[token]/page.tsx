@@ -18,21 +18,24 @@ interface InviteProps extends SearchProps {
 /** The address holds a link's token or a team code. */
 const inviteAt = cache(async (token: string) => {
   const key = inviteKeyIn(`/invite/${token}`);
-  const invitation = key && (await load(openInvitation, key).catch(keepRefusal));
-  return key && invitation && !(invitation instanceof Error)
-    ? { key, team: invitation.team }
-    : null;
+  if (!key) return null;
+  const invitation = await load(openInvitation, key).catch(keepRefusal);
+  return invitation instanceof Error
+    ? { key, refusal: invitation }
+    : { key, team: invitation.team };
 });
 
 /** Messaging apps show this title under the link. */
 export const generateMetadata = async ({ params }: InviteProps) => {
   const invite = await inviteAt((await params).token);
-  return { title: invite ? `Join ${invite.team.title}` : 'Invite' };
+  return { title: invite?.team ? `Join ${invite.team.title}` : 'Invite' };
 };
 
 const Page = async ({ params, searchParams }: InviteProps) => {
   const invite = await inviteAt((await params).token);
-  if (!invite) return <DeadInvitePage />;
+  if (invite?.refusal?.code === 'throttled')
+    return <DeadInvitePage wait={invite.refusal.message} />;
+  if (!invite?.team) return <DeadInvitePage />;
   const next = paths.joinProfile(invite.key, audienceOf((await searchParams).as));
   if (await currentAccount()) redirect(next);
   return (

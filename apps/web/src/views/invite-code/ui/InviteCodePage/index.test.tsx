@@ -45,3 +45,9 @@ it('takes a pasted link for students, with the full stop of its sentence', async
     expect(router.push).toHaveBeenCalledWith('/join-team/profile?token=K7QX2M9ZW4HB&as=student'),
   );
 });
+
+it('finds the code in a pasted sentence', async () => {
+  await enter('Our team code is ABC234.', () => refusal('invalid', 'Invalid team code.'));
+  await screen.findByRole('alert');
+  expect(screen.getByLabelText('Invite code')).toHaveValue('ABC234');
+});

@@ -3,12 +3,15 @@
 import { useRouter } from 'next/navigation';
 import { useState } from 'react';
 
+import { useQueryClient } from '@tanstack/react-query';
+
 import { AppError } from '@alumni/domain/errors';
 import type { Audience, InviteKey, InvitedTeam } from '@alumni/domain/invites';
 import type { ProfileValues } from '@alumni/domain/profiles';
 import { Notice, PageTop } from '@alumni/ui';
 
 import { useJoinTeam } from '@/entities/joining';
+import { recordsToClaimQuery } from '@/entities/roster';
 import { TeamBanner } from '@/entities/teams';
 import { LoadingBar, dynamic } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
@@ -44,6 +47,7 @@ export const JoinProfilePage = ({
   skipsWelcome,
 }: JoinProfilePageProps) => {
   const router = useRouter();
+  const client = useQueryClient();
   const [key, setKey] = useState(inviteKey);
   const [wantsNewKey, setWantsNewKey] = useState(false);
   const joining = useJoinTeam();
@@ -57,8 +61,14 @@ export const JoinProfilePage = ({
     });
     if (standing === 'waiting') return router.refresh();
     if (!skipsWelcome) return router.replace(paths.congratulations(team.id));
+    const close = await client.query(recordsToClaimQuery(team.id)).catch(() => null);
     notify.success(`You are in. Welcome to ${team.title}!`);
-    router.replace(paths.team(team.id, 'directory'));
+    // Their class's page asks "Is this you?".
+    router.replace(
+      close?.items.length
+        ? paths.team(team.id, 'classes')
+        : paths.team(team.id, 'directory', { type: profile.type }),
+    );
   };
 
   const takeNewKey = (found: FoundInvite) => {

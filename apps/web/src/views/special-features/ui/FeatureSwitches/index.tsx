@@ -16,6 +16,9 @@ interface FeatureSwitchesProps {
   onRefused: () => void;
 }
 
+/** The form that had the focus is gone. */
+const takeFocus = (control: HTMLElement | null) => control?.focus();
+
 export const FeatureSwitches = ({ password, onRefused }: FeatureSwitchesProps) => {
   const { team } = useWorkspace();
   const save = useSetSpecialFeatures({
@@ -28,7 +31,7 @@ export const FeatureSwitches = ({ password, onRefused }: FeatureSwitchesProps) =
       <Switch
         className="p-5"
         checked={team.historicalView}
-        disabled={save.isPending}
+        ref={takeFocus}
         onChange={(isOn) => save.mutate({ password, historicalView: isOn })}
         hint="Enable access to historical team member records"
       >

@@ -31,7 +31,11 @@ export const UnlockForm = ({ takes, onUnlock }: UnlockFormProps) => {
   return (
     <FramedSection title="Access Required" icon={<Lock />}>
       <form {...formProps} className="space-y-4 p-5">
-        <p>Enter the password to access special features</p>
+        <p>
+          {takes === 'mailed-code'
+            ? 'Enter an emailed code to access special features'
+            : 'Enter the password to access special features'}
+        </p>
         {takes === 'mailed-code' ? (
           <IdentityField
             register={form.register}

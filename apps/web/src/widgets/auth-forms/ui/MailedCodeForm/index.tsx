@@ -34,6 +34,7 @@ export const MailedCodeForm = ({ to, onLoggedIn, onWrongAddress }: MailedCodeFor
   const resend = useSendCode({
     showsError: false,
     onSuccess: () => {
+      enter.reset();
       form.resetField('code');
       form.setFocus('code');
       notify.success('Another code is on its way.');

@@ -3,7 +3,7 @@
 import { CODE_WANTED, MAILED_CODE_MINUTES, PASSWORD_REQUIRED } from '@alumni/domain/accounts';
 import { Button, Field } from '@alumni/ui';
 
-import { useSendIdentityCode } from '@/entities/accounts';
+import { useAccount, useSendIdentityCode } from '@/entities/accounts';
 
 import type { FieldsProps } from '../../model/field-props';
 import { CodeInput } from '../CodeInput';
@@ -21,6 +21,7 @@ export const IdentityField = <Name extends string>({
   ...field
 }: IdentityFieldProps<Name>) => {
   const send = useSendIdentityCode();
+  const email = useAccount()?.email ?? 'you';
   if (hasPassword) return <PasswordField {...field} />;
 
   const error = field.errors[field.name]?.message;
@@ -29,9 +30,9 @@ export const IdentityField = <Name extends string>({
       label="Code from your email"
       error={error === PASSWORD_REQUIRED ? CODE_WANTED : error}
       hint={
-        <span aria-live="polite">
+        <span aria-live="polite" className="wrap-anywhere">
           {send.isSuccess
-            ? `A code is on its way. It works for ${MAILED_CODE_MINUTES} minutes.`
+            ? `A code is on its way to ${email}. It works for ${MAILED_CODE_MINUTES} minutes.`
             : 'You have no password, so a code shows that this is you.'}
         </span>
       }

@@ -18,9 +18,14 @@ import { useIsHydrated } from '@/shared/hooks';
 
 const isLink = (typed: string) => typed.includes('/');
 
+/** A code pasted with words around it is the one in capitals. */
+const CODE_IN_SENTENCE = new RegExp(`\\b[A-Z\\d]{${INVITE_CODE_LENGTH}}\\b`);
+
 // No `maxLength`: it would cut a pasted code before its spaces were dropped.
 const tidy = (typed: string) =>
-  isLink(typed) ? typed : normalizeInviteCode(typed).slice(0, INVITE_CODE_LENGTH);
+  isLink(typed)
+    ? typed
+    : normalizeInviteCode(CODE_IN_SENTENCE.exec(typed)?.[0] ?? typed).slice(0, INVITE_CODE_LENGTH);
 
 const NOT_AN_INVITE =
   "That link is not a team's invite. If it came in an email to you, open it there.";

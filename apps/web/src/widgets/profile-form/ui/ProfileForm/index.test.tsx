@@ -146,3 +146,10 @@ describe('drafts', () => {
     expect(localStorage).toHaveLength(0);
   });
 });
+
+it('points an "alum" who has yet to graduate to Student', async () => {
+  const { fill } = open();
+  expect(field('Class year')).not.toHaveAccessibleDescription();
+  await fill('Class year', String(new Date().getFullYear() + 3));
+  expect(field('Class year')).toHaveAccessibleDescription(/Choose Student/);
+});

@@ -27,13 +27,15 @@ interface TextQuestionProps {
 /** Text past the limit is refused rather than cut, so a paste loses nothing. */
 export const TextQuestion = ({ name }: TextQuestionProps) => {
   const { field, kind, label, required, error, max, ...question } = useProfileField(name);
-  const classYear = useProfileValue('classYear');
+  const classYear = parseClassYear(useProfileValue('classYear'));
+  const isAlum = useProfileValue('type') === 'alumni';
   const { sport = null } = use(OccasionContext);
   const placeholder = name === 'position' ? sportOf(sport).positionHint : question.placeholder;
-  const hint =
-    name === 'seasons' && /\d\d/.test(field.value)
-      ? seasonsReading(field.value, parseClassYear(classYear))
-      : question.hint;
+  let { hint } = question;
+  if (name === 'seasons' && /\d\d/.test(field.value)) hint = seasonsReading(field.value, classYear);
+  // A team code cannot say that it is for students, so they start as Alumni.
+  if (name === 'classYear' && isAlum && classYear && classYear > new Date().getFullYear())
+    hint = 'Still on the team? Choose Student above.';
 
   return (
     <Field
