@@ -1,5 +1,7 @@
 import { expect, it, onTestFinished, vi } from 'vitest';
 
+import { settings } from '@alumni/core/platform/settings';
+
 import { createPerson } from '../support';
 import { callRoute } from '../support/routes';
 
@@ -34,6 +36,15 @@ it("reads two of an account's uploads at once, and silent ones hold up nobody el
   await vi.waitUntil(() => asked.length === 3, { timeout: 20_000 });
   goAway();
   for (const reply of await Promise.all(arriving)) expect(reply.status).toBe(400);
+});
+
+it('still reads an upload while the data folder takes no files', async () => {
+  const { dataDir } = settings();
+  Object.assign(settings(), { dataDir: import.meta.filename });
+  onTestFinished(() => void Object.assign(settings(), { dataDir }));
+
+  const { error } = await (await send(await createPerson(), largeFile())).json();
+  expect(error.fields).toHaveProperty('file');
 });
 
 it('gives up on a sender who has gone silent', async () => {

@@ -9,6 +9,7 @@ import { connect } from '@alumni/db';
 import { migrate } from '@alumni/db/migrations';
 
 import { faultOfNode } from '../../apps/cli/bin/check-node.js';
+import { restore } from '../../apps/cli/src/backup/restore';
 import { requireFreeSpace } from '../../apps/cli/src/serve/data-folder';
 import { openDatabase, reasonOf } from '../../apps/cli/src/serve/open-database';
 import { claimFolder } from '../../packages/db/src/cluster/claim-folder';
@@ -19,7 +20,10 @@ import { callRoute } from '../support/routes';
 import { databaseUrl, runSql } from '../support/sql';
 import { temporaryFolder } from '../support/temporary-folder';
 
-vi.mock('node:fs', { spy: true });
+vi.mock('node:fs', async (original) => {
+  const fs = await original();
+  return { ...fs, statfsSync: vi.fn(fs.statfsSync) };
+});
 
 const cluster = inject('clusterUrl');
 
@@ -50,17 +54,38 @@ it('names the cure for a certificate that is not trusted', () => {
   );
 });
 
-it("closes its own tables to a host's anonymous role, and no others", async () => {
+it('keeps its tables where backups look, though the user has a schema of their own', async () => {
   const url = await emptyDatabase();
-  await runSql(cluster, 'CREATE ROLE anon');
-  await runSql(
-    url,
-    'ALTER DEFAULT PRIVILEGES IN SCHEMA public GRANT ALL ON TABLES TO anon; CREATE TABLE theirs ()',
-  );
+  await runSql(url, 'CREATE SCHEMA AUTHORIZATION CURRENT_USER');
   await migrate(url);
+  expect(await runSql(url, "SELECT schemaname FROM pg_tables WHERE tablename = 'users'")).toEqual([
+    { schemaname: 'public' },
+  ]);
+});
+
+it('refuses a database that a newer release has migrated', async () => {
+  const url = await emptyDatabase();
+  await migrate(url);
+  await runSql(url, "INSERT INTO migrations.applied (name, run_on) VALUES ('9999_later', now())");
+  await expect(openDatabase('', url)).rejects.toThrow('a newer release');
+});
+
+it("closes its own tables to a host's anonymous role, and no others, from a restore on", async () => {
+  const [url, restored] = [await emptyDatabase(), await emptyDatabase()];
+  const grant = 'ALTER DEFAULT PRIVILEGES IN SCHEMA public GRANT ALL ON TABLES TO anon';
+  await runSql(cluster, 'CREATE ROLE anon');
+  await runSql(url, `${grant}; CREATE TABLE theirs ()`);
+  await migrate(url);
+  await runSql(restored, grant);
+  await restore(
+    { dataDir: await temporaryFolder(), databaseUrl: restored },
+    path.join(import.meta.dirname, '../releases/fixtures/0.1.0.tar.gz'),
+  );
+
   const open = `SELECT tablename FROM pg_tables
     WHERE schemaname = 'public' AND has_table_privilege('anon', schemaname || '.' || tablename, 'SELECT, INSERT')`;
   expect(await runSql(url, open)).toEqual([{ tablename: 'theirs' }]);
+  expect(await runSql(restored, open)).toEqual([]);
 });
 
 it('locks a data folder whose path is too long for a socket', async () => {

@@ -38,7 +38,7 @@ export const fillEveryTable = async () => {
     { ...coach, retryKey: 'a-message-sent-once' },
     { teamId: team.id, chatId: memberId, content: AWKWARD_TEXT },
   );
-  await blockMember(coach, { teamId: team.id, memberId });
+  await blockMember(coach, { teamId: team.id, memberId: (await addMember(team)).memberId });
   await fileReport(coach, { teamId: team.id, memberId, reason: AWKWARD_TEXT });
   await db().announcementRead.create({ data: { membershipId: memberId, readUpTo: new Date() } });
   await createAccountMove();

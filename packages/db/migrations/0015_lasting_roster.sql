@@ -15,8 +15,8 @@ ALTER TABLE roster_records
   ADD place_text text COLLATE "C" NOT NULL DEFAULT '',
   ADD private_text text COLLATE "C" NOT NULL DEFAULT '';
 
--- 0.1.0 did not note which of the two it was, and no link is better than one that leads nowhere.
-UPDATE roster_records SET was_linked = true WHERE is_joined;
+-- 0.1.0 did not note who had left. "Joined" is true of them too, but "left" is not of the others.
+UPDATE roster_records SET was_linked = true WHERE membership_id IS NOT NULL;
 
 UPDATE roster_records r SET second_record_of = r.membership_id, membership_id = NULL
 FROM (

@@ -14,6 +14,8 @@ ALTER TABLE job_posts ADD revision integer NOT NULL DEFAULT 0, ADD last_save_id 
 
 -- A contact email given before there was a choice was given for teammates.
 UPDATE memberships SET contact_choice = 'teammates' WHERE contact_email IS NOT NULL;
+UPDATE join_requests SET profile = profile || '{"contactChoice": "teammates"}'
+WHERE profile ->> 'contactEmail' IS NOT NULL;
 
 -- A graduated class kept its end dates in the column, and lost its answers on mentorship.
 UPDATE memberships SET athletics_end_date = NULL,

@@ -2,7 +2,7 @@ import pg from 'pg';
 
 /**
  * Settings are sent after connecting, since a pooler refuses or drops start-up parameters and
- * `?options=` in the address replaces them. Prisma's adapter reads timestamps as UTC.
+ * `?options=` in the address replaces them. Prisma reads timestamps as UTC, and tables in `public`.
  */
 export const configureSession = async (
   client: pg.ClientBase,
@@ -12,6 +12,7 @@ export const configureSession = async (
     TimeZone: 'UTC',
     DateStyle: 'ISO',
     client_encoding: 'UTF8',
+    search_path: 'public',
     ...settings,
   };
   await client.query(

@@ -1,10 +1,10 @@
-import { readFile, readdir, writeFile } from 'node:fs/promises';
+import { readFile, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 
 import { z } from 'zod';
 
 import type { DumpContents } from '@alumni/db/dump';
-import { MIGRATIONS_DIRECTORY } from '@alumni/db/migrations';
+import { knowsMigrations } from '@alumni/db/migrations';
 
 import { manifest as app } from '../../bin/run.js';
 
@@ -30,7 +30,6 @@ export const readManifest = async (folder: string) => {
   const json: unknown = JSON.parse(await readFile(path.join(folder, MANIFEST_FILE), 'utf8'));
   const { format, ...origin } = header.parse(json);
   const contents = format > FORMAT ? null : body.parse(json);
-  const known = await readdir(MIGRATIONS_DIRECTORY);
-  const isKnown = contents?.migrations.every((name) => known.includes(`${name}.sql`));
+  const isKnown = contents && (await knowsMigrations(contents.migrations));
   return { ...origin, contents: isKnown ? contents : null };
 };

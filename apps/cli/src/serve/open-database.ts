@@ -29,8 +29,8 @@ export const reasonOf = (error: unknown): string => {
 export const openDatabase = async (dataDir: string, givenUrl: string | undefined) => {
   const url = givenUrl ?? (await startPrivateCluster(dataDir)).url;
   await migrate(url).catch((error: unknown) => {
-    if (!givenUrl) throw error;
-    throw new OperatorError(`The database at DATABASE_URL cannot be used: ${reasonOf(error)}.`);
+    const where = givenUrl ? 'at DATABASE_URL' : `in ${dataDir}`;
+    throw new OperatorError(`The database ${where} cannot be used: ${reasonOf(error)}.`);
   });
   return url;
 };

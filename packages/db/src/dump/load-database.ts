@@ -7,7 +7,7 @@ import pg from 'pg';
 import { from as copyFrom } from 'pg-copy-streams';
 
 import { MIGRATION_LOCK } from '../locks';
-import { MIGRATIONS_DIRECTORY, migrate } from '../migrations';
+import { MIGRATIONS_DIRECTORY, closeTables, migrate } from '../migrations';
 import { withClient } from '../session';
 import { type DumpContents, JOBS_FILE, tableFile } from './contents';
 import { copyTarget } from './copy-target';
@@ -23,6 +23,7 @@ const createSchema = async (client: pg.Client, migrations: string[]) => {
     await client.query(await readFile(path.join(MIGRATIONS_DIRECTORY, `${name}.sql`), 'utf8'));
     await client.query('INSERT INTO migrations.applied (name, run_on) VALUES ($1, now())', [name]);
   }
+  await closeTables(client, MIGRATIONS_DIRECTORY);
 };
 
 /** Tables refer to each other in circles, so no order of loading suits their foreign keys. */

@@ -1,1 +1,2 @@
+export { closeTables } from './close-tables';
 export * from './migrate';

@@ -1,3 +1,4 @@
+import { readdir } from 'node:fs/promises';
 import { fileURLToPath } from 'node:url';
 
 import { Logger, runMigrations } from 'graphile-worker';
@@ -18,6 +19,20 @@ const requireUtf8 = async (client: pg.Client) => {
   if (encoding !== 'UTF8')
     throw new Error(
       `its encoding is ${encoding ?? 'unknown'}, which cannot hold every name; create it with ENCODING 'UTF8'`,
+    );
+};
+
+export const knowsMigrations = async (names: string[]) => {
+  const known = await readdir(MIGRATIONS_DIRECTORY);
+  return names.every((name) => known.includes(`${name}.sql`));
+};
+
+/** An older release would ignore what a newer one added, members' choices of privacy included. */
+const refuseNewerSchema = async (client: pg.Client) => {
+  const { rows } = await client.query<{ name: string }>('SELECT name FROM migrations.applied');
+  if (!(await knowsMigrations(rows.map(({ name }) => name))))
+    throw new Error(
+      'a newer release of the app has migrated it; run that release, or restore a backup from before the upgrade',
     );
 };
 
@@ -43,5 +58,6 @@ export const migrate = (databaseUrl: string, { count = Infinity } = {}): Promise
       noLock: true,
       log: silent,
     });
+    await refuseNewerSchema(client);
     await closeTables(client, MIGRATIONS_DIRECTORY);
   });

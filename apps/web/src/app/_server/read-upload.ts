@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { mkdir, open, unlink } from 'node:fs/promises';
+import os from 'node:os';
 import path from 'node:path';
 
 import { defineLine } from '@alumni/core/platform/line';
@@ -35,14 +36,16 @@ const large = defineLine({
 });
 
 /** A file with no name, which the system frees when it is closed or the process dies. */
-const openSpool = async () => {
-  const { dataDir } = settings();
-  await mkdir(dataDir, { recursive: true, mode: 0o700 });
-  const name = path.join(dataDir, `upload-${randomUUID()}`);
+const spoolIn = async (folder: string) => {
+  await mkdir(folder, { recursive: true, mode: 0o700 });
+  const name = path.join(folder, `upload-${randomUUID()}`);
   const spool = await open(name, 'wx+', 0o600);
   await unlink(name);
   return spool;
 };
+
+/** The temporary folder may be in memory, so it serves only while `DATA_DIR` takes no files. */
+const openSpool = () => spoolIn(settings().dataDir).catch(() => spoolIn(os.tmpdir()));
 
 /** Takes in a request's multipart body when asked. `release` is for when the request has ended. */
 export const uploadOf = (request: Request, limit: number) => {

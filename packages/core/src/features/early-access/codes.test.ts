@@ -9,6 +9,7 @@ import { describe, expect, it, onTestFinished, vi } from 'vitest';
 
 import { getPass, spendPass, verifyCode } from '.';
 import { transact } from '../../platform/changes';
+import { countedGuess, defineGuessLimit } from '../../platform/limits';
 import { db } from '../../platform/runtime';
 import { settings } from '../../platform/settings';
 import { DAY, ago } from '../../platform/time';
@@ -108,6 +109,13 @@ describe('guessing', () => {
     const person = await createPerson();
     for (let round = 0; round < 25; round++) await guess(person);
     expect(await guess({ ...createVisitor(), address: person.address })).toBe('invalid');
+  });
+
+  it('does not count a guess that the database failed to check', async () => {
+    const counts = [[defineGuessLimit('one-try', 1), 'someone']];
+    const outage = () => Promise.reject(new Error('Connection terminated'));
+    await expect(countedGuess(counts, outage)).rejects.toThrow('Connection terminated');
+    expect(await countedGuess(counts, async () => true)).toBe(true);
   });
 
   it('does not count right answers, nor let them wipe the count', async () => {

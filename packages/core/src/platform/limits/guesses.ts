@@ -25,7 +25,7 @@ export const defineGuessLimit = (name: string, allowed = 10, per = 15 * MINUTE):
 
 /**
  * Counts a guess against each limit before checking it, so that a burst cannot outrun the count.
- * Only a wrong guess stays counted: one whose check gives false or throws.
+ * Only a wrong guess stays counted: one whose check gives false or refuses with an `AppError`.
  */
 export const countedGuess = async <Found>(
   counts: Count[],
@@ -39,9 +39,11 @@ export const countedGuess = async <Found>(
       await limit.take(key);
       toForgive.push([limit, key]);
     }
-    toForgive = [];
-    const found = await check();
-    if (found) toForgive = counts;
+    const found = await check().catch((error: unknown) => {
+      if (error instanceof AppError) toForgive = [];
+      throw error;
+    });
+    if (!found) toForgive = [];
     return found;
   } finally {
     await Promise.allSettled(toForgive.map(([limit, key]) => limit.giveBack(key)));

@@ -223,8 +223,11 @@ describe("the server's answers", () => {
   it.each([
     ['recipient', '550 5.1.1 The email account that you tried to reach does not exist.', true],
     ['recipient', '550 5.1.1 <blocker@x.test>: Recipient address rejected: User unknown', true],
+    ['recipient', '550 5.1.1 <5.4.5@x.test>: User unknown', true],
     ['recipient', '550 Requested action not taken: mailbox unavailable', true],
+    ['recipient', '550 5.1.1 User unknown in relay recipient table', true],
     ['recipient', '550 5.7.1 Relaying denied', false],
+    ['recipient', '550 5.1.1 Sender address rejected: User unknown', false],
     ['recipient', '550 5.1.0 Sender address rejected: User unknown', false],
     ['recipient', '554 Service unavailable; client host blocked', false],
     ['recipient', '552 5.2.2 Mailbox full', false],

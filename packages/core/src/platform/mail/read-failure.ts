@@ -23,23 +23,25 @@ const STOP_CODES = [421, 432, 454, 530, 535];
 const OVER_DAILY_LIMIT = /\b5\.4\.5\b|SubmissionQuota/;
 const CONNECTION_ERRORS = /^E(CONNECTION|SOCKET|TIMEDOUT|DNS|TLS|PROTOCOL)$/;
 
+/** RFC 3463's codes for a recipient that does not exist. Some servers say the same of our sender. */
+const BAD_RECIPIENT_CODE = /^(?!.*\bsender\b)5\d\d[ -]5\.1\.(1|2|3|10)\b/is;
+
 // Servers use 550 for every kind of refusal, so the rest of the answer has to tell them apart.
 const OUR_FAULT =
   /\b5\.7\.\d|relay|auth|log ?in|polic|spam|block|blacklist|sender|denied|not (allowed|permitted)|quota|limit/i;
 const NO_SUCH_MAILBOX =
   /\b5\.(1\.([0-36]|10)|2\.1)\b|no such|unknown|not (found|exist|local)|n't exist|no mailbox|invalid|unavailable|unroute?able|disabled|inactive/i;
 
-const namesNoMailbox = (response: string) => {
-  // An answer often repeats the address, or links to a help page, and their words say nothing.
-  const words = response.replace(/\S*(@|:\/\/)\S*/g, '');
-  return NO_SUCH_MAILBOX.test(words) && !OUR_FAULT.test(words);
-};
+const namesNoMailbox = (words: string) =>
+  BAD_RECIPIENT_CODE.test(words) || (NO_SUCH_MAILBOX.test(words) && !OUR_FAULT.test(words));
 
 const faultOf = ({ code = '', command, response = '', responseCode = 0 }: SmtpError): Fault => {
-  if (STOP_CODES.includes(responseCode) || OVER_DAILY_LIMIT.test(response)) return 'server';
+  // An answer often repeats the address, or links to a help page, and their words say nothing.
+  const words = response.replace(/\S*(@|:\/\/)\S*/g, '');
+  if (STOP_CODES.includes(responseCode) || OVER_DAILY_LIMIT.test(words)) return 'server';
   if (code.endsWith('AUTH') || (command === 'MAIL FROM' && responseCode > 0)) return 'server';
   if (CONNECTION_ERRORS.test(code)) return 'connection';
-  if (command === 'RCPT TO' && responseCode >= 500 && namesNoMailbox(response)) return 'address';
+  if (command === 'RCPT TO' && responseCode >= 500 && namesNoMailbox(words)) return 'address';
   return 'mail';
 };
 
