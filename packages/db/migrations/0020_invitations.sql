@@ -61,6 +61,9 @@ CREATE INDEX ON invitation_links (inviter_id);
 CREATE FUNCTION end_invitation_links() RETURNS trigger LANGUAGE plpgsql AS $$
 BEGIN
   DELETE FROM invitation_links WHERE record_id = OLD.id;
+  -- Or a record given its old address back would count as invited, by a link that is dead.
+  UPDATE invitations SET record_id = NULL
+  WHERE team_id = OLD.team_id AND inbox = inbox_of(OLD.email) AND record_id = OLD.id;
   RETURN NULL;
 END $$;
 CREATE TRIGGER end_invitation_links AFTER UPDATE OF email ON roster_records

@@ -8,6 +8,12 @@ const ADA = { name: 'Ada Wren', email: 'ada@example.test', classYear: null };
 it.each([
   ['Ada Wren <Ada@Example.test>', [ADA]],
   ['Ada Wren, ada@example.test', [ADA]],
+  ['Ada,Wren,ada@example.test', [ADA]],
+  ['Wren, Ada, ada@example.test', [ADA]],
+  [
+    'Wren\tAda\tada@example.test\nWhitcomb\tMargaret\tmw@example.test',
+    [ADA, { name: 'Margaret Whitcomb', email: 'mw@example.test', classYear: null }],
+  ],
   ['ada@example.test - Ada Wren', [ADA]],
   ['Ada\tWren\t1998\tmailto:ada@example.test', [{ ...ADA, classYear: 1998 }]],
   ["Ada Wren '74, ada@example.test", [{ ...ADA, classYear: 1974 }]],
@@ -60,6 +66,10 @@ it.each([
   ['Ivy (Pellworth) Quillby, RN', 'Ivy', 'Quillby'],
   ['Van Tarnwick', 'Van', 'Tarnwick'],
   ['Sukarno', 'Sukarno', ''],
+  ['Margaret A. Whitcomb', 'Margaret', 'Whitcomb'],
+  ['J. Robert Orrel', 'J. Robert', 'Orrel'],
+  ['SIOBHÁN O’HARA-VEY', 'Siobhán', 'O’Hara-Vey'],
+  ['TJ MCQUILL III', 'TJ', 'McQuill III'],
 ])('splits %s', (name, firstName, lastName) =>
   expect(splitName(name)).toEqual({ firstName, lastName }),
 );

@@ -38,8 +38,8 @@ export const teammatesAreIn = (count: number): string =>
 export interface Arrival {
   teamId: string;
   standing: 'member' | 'waiting';
-  /** The classes to open the directory on, unless nobody else from them is in. */
-  years: YearSpan | null;
+  /** Where their teammates are to be seen. Null if there are none to show. */
+  classmates: { years: YearSpan; section: 'directory' | 'classes' } | null;
 }
 
 export const OPT_OUT_SCOPES = ['team', 'site'] as const;

@@ -12,6 +12,7 @@ export interface MissingPerson {
   classYear: number | null;
   place: string;
   hasAddress: boolean;
+  wasJustInvited: boolean;
 }
 
 /** A place as it is drawn: its members, and how many there have not joined. */

@@ -18,7 +18,7 @@ const isGeneration = (word: string) => GENERATION.test(bare(word));
 
 const isSuffix = (word: string) => isGeneration(word) || DEGREE.test(bare(word));
 
-const isKnownFirstName = (word = '') => nicknamesOf(bare(word)).length > 0;
+export const isKnownFirstName = (word = '') => nicknamesOf(bare(word)).length > 0;
 
 /** Whether a comma follows a surname, or a whole name that a credential or a role is added to. */
 const readComma = (before: string, after: string) => {

@@ -24,6 +24,8 @@ export interface RosterRecord
   hasLeft: boolean;
   /** Says that a nudge has somewhere to go, without saying where. */
   hasAddress: boolean;
+  /** A nudge has to wait until a week has passed. */
+  wasJustInvited: boolean;
   /** For admins only, as the rest are. */
   invitation?: InvitationState;
   /** The member it is linked to or, if `memberId` is null, whose second record it is. */

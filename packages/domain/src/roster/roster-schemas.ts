@@ -71,6 +71,7 @@ export const rosterFilterSchema = z.object({
   to: yearFilter,
   joined: optionalParameter(z.enum(JOINED_FILTERS, 'Joined is yes or no').nullable(), null),
   noAddress: flagParameter,
+  refused: flagParameter,
   memoriam: flagParameter,
 });
 

@@ -8,6 +8,8 @@ export interface RosterFilter {
   /** "No" leaves out the dead, who are never counted as missing. So does `noAddress`. */
   joined: (typeof JOINED_FILTERS)[number] | null;
   noAddress: boolean;
+  /** Their address bounced. */
+  refused: boolean;
   memoriam: boolean;
 }
 
@@ -17,6 +19,7 @@ export const NO_ROSTER_FILTER: RosterFilter = {
   to: null,
   joined: null,
   noAddress: false,
+  refused: false,
   memoriam: false,
 };
 

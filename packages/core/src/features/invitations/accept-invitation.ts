@@ -112,7 +112,11 @@ export const acceptInvitation = defineWrite({
     return {
       teamId,
       standing: isWaiting ? 'waiting' : 'member',
-      years: year && hasTeammates ? yearsAround(year) : null,
+      // The first from their years would be alone in the directory, but the roster has names they know.
+      classmates:
+        year && (hasTeammates || link.team.historicalView)
+          ? { years: yearsAround(year), section: hasTeammates ? 'directory' : 'classes' }
+          : null,
     };
   },
 });

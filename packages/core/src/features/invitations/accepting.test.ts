@@ -11,6 +11,7 @@ import {
   openPersonalLink,
   renewLink,
   sendInvitations,
+  sendReminders,
 } from '.';
 import {
   addMember,
@@ -76,7 +77,7 @@ it('lets someone in on one press, with their record as their profile, and only o
   expect(tries[winner].value).toEqual({
     teamId,
     standing: 'member',
-    years: { from: 1971, to: 1977 },
+    classmates: { years: { from: 1971, to: 1977 }, section: 'directory' },
   });
   expect(await accountIn(browsers[1 - winner])).toBeNull();
   expect((await open(record.token, browsers[winner])).stage).toBe('member');
@@ -127,6 +128,22 @@ it('keeps the team’s approval for someone whom only a member asked', async () 
   expect((await accept(token)).standing).toBe('waiting');
   expect(await db().joinRequest.count({ where: { teamId } })).toBe(1);
   expect((await recordNow(record)).isJoined).toBe(false);
+});
+
+it('lets no reminder get round approval, and reminds nobody who has asked to join', async () => {
+  const { token } = await addInvited(team);
+  const wasOnlyNudged = () =>
+    db().invitation.updateMany({ where: { teamId }, data: { isVouched: false, status: 'sent' } });
+  await wasOnlyNudged();
+  expect((await sendReminders(team.owner, { teamId })).queued).toBe(1);
+  expect((await accept(token)).standing).toBe('waiting');
+  await wasOnlyNudged();
+  expect((await sendReminders(team.owner, { teamId })).queued).toBe(0);
+});
+
+it('shows the first from her years who is not here yet, if members may see the roster', async () => {
+  expect((await accept((await addInvited(team)).token)).classmates.section).toBe('classes');
+  expect((await accept((await addInvited(await createTeam())).token)).classmates).toBeNull();
 });
 
 it('ends a link with its address, its record, or its reader’s removal', async () => {

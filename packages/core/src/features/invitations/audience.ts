@@ -23,12 +23,13 @@ export const selected = (teamId: string, selection: RosterSelection): Audience =
     r.still_alive, r.is_joined, false AS needs_record
   FROM roster_records r WHERE ${isSelected(teamId, selection)}`;
 
-/** Everyone on the roster who has had a letter and is still missing. */
-export const alreadyInvited = (teamId: string): Audience => Prisma.sql`
+/** Everyone on the roster who has had a letter and not taken it up. `among` narrows invitations `i`. */
+export const alreadyInvited = (teamId: string, among = Prisma.sql`true`): Audience => Prisma.sql`
   SELECT coalesce(-r.shown_year, 0) AS turn, r.id AS record_id, r.name, r.shown_year AS year, r.email,
     r.still_alive, r.is_joined, false AS needs_record
   FROM invitations i, LATERAL (SELECT * FROM roster_records WHERE id = i.record_id OFFSET 0) r
-  WHERE i.team_id = ${teamId}::uuid AND i.sent_count > 0 AND i.email = r.email AND NOT r.is_joined`;
+  WHERE i.team_id = ${teamId}::uuid AND i.sent_count > 0 AND i.accepted_at IS NULL AND ${among}
+    AND i.email = r.email AND NOT r.is_joined`;
 
 /**
  * Someone pasted in is the record with their address, or else the only one of their name if that

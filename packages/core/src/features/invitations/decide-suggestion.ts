@@ -2,10 +2,10 @@ import * as z from 'zod';
 
 import { AppError } from '@alumni/domain/errors';
 import { optionalEmail, recordId, requiredEmail } from '@alumni/domain/fields';
-import { onlyRecords } from '@alumni/domain/roster';
+import { ROSTER_TEXT_LIMITS, mergeEntries, onlyRecords } from '@alumni/domain/roster';
 
 import { defineWrite } from '../../platform/operation';
-import { lockRoster, readAllEntries, updateRecords } from '../roster';
+import { lockRoster, readAllEntries, requireRosterToFit, updateRecords } from '../roster';
 import { selected } from './audience';
 import { queueInvitations } from './queue-invitations';
 
@@ -35,7 +35,15 @@ export const decideSuggestion = defineWrite({
     const [entry] = await readAllEntries(tx, teamId, selection);
     if (!entry || suggestion.email !== email || ![email, replaces].includes(entry.email))
       throw new AppError('conflict', 'One of the addresses has changed. Please look again.');
-    await updateRecords(tx, teamId, [{ ...entry, email }]);
+    // The address that the admins had goes to the notes, so a member's word never erases it.
+    const approved = mergeEntries({ ...entry, email }, entry);
+    if ((approved.notes?.length ?? 0) > ROSTER_TEXT_LIMITS.notes)
+      throw new AppError(
+        'too_large',
+        "The old address would not fit in this record's notes. Please shorten them first.",
+      );
+    await updateRecords(tx, teamId, [approved]);
+    await requireRosterToFit(tx, teamId);
     await tx.addressSuggestion.deleteMany({ where: { recordId: entry.id, email } });
     const audience = selected(teamId, selection);
     return {

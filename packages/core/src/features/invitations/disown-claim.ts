@@ -56,7 +56,8 @@ const undoJoining = async (work: Work, { teamId, userId, recordId }: InvitationC
 
   // Expired, the forwarded link can only have a new one sent to its rightful reader.
   const expired = { spentAt: null, renewedAt: null, expiresAt: new Date() };
-  if (recordId) await tx.invitationLink.updateMany({ where: { recordId }, data: expired });
+  const ids = [recordId ?? [], records.map(({ id }) => id)].flat();
+  await tx.invitationLink.updateMany({ where: { recordId: { in: ids } }, data: expired });
   await tx.invitation.updateMany({
     where: { teamId, acceptedBy: userId },
     data: { acceptedAt: null, acceptedBy: null },

@@ -34,9 +34,13 @@ const subjectOf = ({ kind, team: { title }, sender }: Occasion) => {
 const withSchool = ({ title, school }: Occasion['team']) =>
   title.includes(school.name) ? title : `${title} at ${school.name}`;
 
+/** "1 member so far" is a reason to stay away. */
+const WORTH_COUNTING = 10;
+
 const whoIsIn = ({ headcount }: Occasion, { classYear }: Addressee) => {
   const teammates = headcount.around(classYear);
   if (teammates > 0) return teammatesAreIn(teammates);
+  if (headcount.total < WORTH_COUNTING) return 'You would be among the first to join.';
   const soFar = `The team has ${countOf(headcount.total, 'member')} so far`;
   return classYear ? `${soFar}. Be the first from your years.` : `${soFar}.`;
 };

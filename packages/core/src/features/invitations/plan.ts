@@ -1,15 +1,9 @@
 import { type InvitationKind, Prisma } from '@alumni/db';
-import {
-  type Addressee,
-  INVITATION_LIMITS,
-  type SendPreview,
-  type SkipReason,
-} from '@alumni/domain/invitations';
+import { type Addressee, type SendPreview, type SkipReason } from '@alumni/domain/invitations';
 
-import type { Transaction } from '../../platform/runtime';
 import { settings } from '../../platform/settings';
 import { DAY, ago } from '../../platform/time';
-import { hasOptedOut } from '../invitation-states';
+import { HAS_HAD_ALL, WAS_JUST_MAILED, hasOptedOut } from '../invitation-states';
 import type { Audience } from './audience';
 
 export interface Sending {
@@ -43,8 +37,8 @@ const notNow = (kind: InvitationKind) => {
       SELECT email = i.email AND still_alive FROM roster_records WHERE id = i.record_id)
       AND (${isWaiting} OR i.sent_count > 0) THEN 'same_address'
     WHEN ${kind === 'invitation'}::boolean AND (${isWaiting} OR ${wasInvited}) THEN 'invited'
-    WHEN i.sent_count > ${INVITATION_LIMITS.followUps}::int THEN 'reminded'
-    WHEN ${isWaiting} OR i.sent_at > ${ago(INVITATION_LIMITS.daysApart * DAY)}::timestamptz THEN 'too_soon' END`;
+    WHEN ${HAS_HAD_ALL} THEN 'reminded'
+    WHEN ${isWaiting} OR ${WAS_JUST_MAILED} THEN 'too_soon' END`;
 };
 
 /** The `WITH` clauses that end in `plan`: each person, with the reason to skip them or none. */
@@ -72,13 +66,16 @@ interface Tally {
 }
 
 /** Runs the clauses, whatever else they do, and counts their `plan`. */
-export const tallyPlan = async (client: Transaction, clauses: Prisma.Sql): Promise<SendPreview> => {
-  const tallies = await client.$queryRaw<Tally[]>`
+export const tallyPlan = async (
+  select: (sql: Prisma.Sql) => Promise<Tally[]>,
+  clauses: Prisma.Sql,
+): Promise<SendPreview> => {
+  const tallies = await select(Prisma.sql`
     WITH ${clauses}
     SELECT reason, count(*)::int AS count, (
       SELECT json_build_object('name', name, 'classYear', year) FROM plan
       WHERE reason IS NULL ORDER BY turn LIMIT 1) AS example
-    FROM plan GROUP BY reason`;
+    FROM plan GROUP BY reason`);
   const skips = tallies.flatMap(({ reason, count }) => (reason ? [[reason, count] as const] : []));
   return {
     queued: tallies.find(({ reason }) => !reason)?.count ?? 0,

@@ -31,22 +31,23 @@ export const queueInvitations = async (work: Work, send: Send): Promise<SendOutc
   if (await teamMailPause(tx, teamId)) throw new AppError('conflict', TEAM_PAUSED);
 
   const batchId = crypto.randomUUID();
-  const isAdmins = kind !== 'nudge';
+  // A reminder goes to whomever members have nudged too, so it vouches for nobody.
+  const isVouched = kind === 'invitation';
   const { example: _, ...outcome } = await tallyPlan(
-    tx,
+    (sql) => tx.$queryRaw(sql),
     Prisma.sql`${planClauses(send)},
     queued AS (
       INSERT INTO invitations AS i
         (team_id, inbox, email, record_id, pasted_name, pasted_year, batch_id, member_type, is_vouched)
       SELECT ${teamId}::uuid, inbox, email, record_id, CASE WHEN needs_record THEN name END, year,
-        ${batchId}::uuid, ${type}::member_type, ${isAdmins}::boolean
+        ${batchId}::uuid, ${type}::member_type, ${isVouched}::boolean
       FROM plan WHERE reason IS NULL
       ON CONFLICT (team_id, inbox) DO UPDATE SET
         (email, record_id, pasted_name, pasted_year, batch_id) =
           (excluded.email, excluded.record_id, excluded.pasted_name, excluded.pasted_year, excluded.batch_id),
         member_type = coalesce(excluded.member_type, i.member_type),
         is_vouched = i.is_vouched OR excluded.is_vouched,
-        link_hash = NULL, status = 'queued', queued_at = now()),
+        link_hash = NULL, accepted_at = NULL, status = 'queued', queued_at = now()),
     vouched AS (
       UPDATE invitations SET is_vouched = true
       WHERE team_id = ${teamId}::uuid AND NOT is_vouched

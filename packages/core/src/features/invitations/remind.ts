@@ -1,22 +1,28 @@
+import { Prisma } from '@alumni/db';
 import { noInput } from '@alumni/domain/fields';
 
 import { defineRead, defineWrite } from '../../platform/operation';
-import { db } from '../../platform/runtime';
+import { selectPrepared } from '../../platform/runtime';
+import { HAS_HAD_ALL, WAS_JUST_MAILED } from '../invitation-states';
 import { lockRoster } from '../roster';
 import { alreadyInvited } from './audience';
-import { type Sending, planClauses, tallyPlan } from './plan';
+import { planClauses, tallyPlan } from './plan';
 import { queueInvitations } from './queue-invitations';
 
-const reminders = (teamId: string): Sending => ({
-  teamId,
-  kind: 'reminder',
-  audience: alreadyInvited(teamId),
-});
+const IS_DUE = Prisma.sql`(${HAS_HAD_ALL} OR ${WAS_JUST_MAILED}) IS NOT TRUE`;
 
+/** Asked for whenever the roster changes, so it weighs only those whose week is up. */
 export const previewReminders = defineRead({
   access: 'roster.manage',
   input: noInput,
-  run: ({ teamId }) => tallyPlan(db(), planClauses(reminders(teamId))),
+  run: async ({ teamId }) => {
+    const audience = alreadyInvited(teamId, IS_DUE);
+    const { queued } = await tallyPlan(
+      selectPrepared,
+      planClauses({ teamId, kind: 'reminder', audience }),
+    );
+    return { queued };
+  },
 });
 
 export const sendReminders = defineWrite({
@@ -24,7 +30,9 @@ export const sendReminders = defineWrite({
   access: 'roster.manage',
   input: noInput,
   run: async (work) => {
-    await lockRoster(work.tx, work.teamId);
-    return queueInvitations(work, { ...reminders(work.teamId), senderId: work.member.id });
+    const { tx, teamId, member } = work;
+    await lockRoster(tx, teamId);
+    const audience = alreadyInvited(teamId);
+    return queueInvitations(work, { teamId, kind: 'reminder', audience, senderId: member.id });
   },
 });

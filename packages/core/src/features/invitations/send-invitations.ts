@@ -1,22 +1,20 @@
-import { AppError } from '@alumni/domain/errors';
 import { invitationOptionsSchema } from '@alumni/domain/invitations';
-import { ROSTER_LIMITS } from '@alumni/domain/roster';
-import { countOf } from '@alumni/domain/text';
 
 import { defineRead, defineWrite } from '../../platform/operation';
-import { type Transaction, db } from '../../platform/runtime';
-import { lockRoster, requireAsShown } from '../roster';
+import { type Transaction, selectRows } from '../../platform/runtime';
+import { lockRoster, requireAsShown, requireRosterToFit } from '../roster';
 import { audienceOf, audienceSchema } from './audience';
 import { planClauses, tallyPlan } from './plan';
 import { queueInvitations } from './queue-invitations';
 
 /** People who are still waiting for their record count as if they had it. */
 const requireRoomOnRoster = async (tx: Transaction, teamId: string) => {
-  const records = await tx.rosterRecord.count({ where: { teamId } });
-  const coming = await tx.invitation.count({ where: { teamId, status: 'queued', recordId: null } });
-  if (records + coming <= ROSTER_LIMITS.records) return;
-  const most = countOf(ROSTER_LIMITS.records, 'record');
-  throw new AppError('too_large', `The roster is full. It holds at most ${most}.`);
+  // A name's quotation marks are doubled in an export.
+  const [coming] = await tx.$queryRaw<{ records: number; bytes: number }[]>`
+    SELECT (count(*) - count(record_id))::int AS records,
+      coalesce(sum(2 * octet_length(pasted_name) + octet_length(email)), 0)::int AS bytes
+    FROM invitations WHERE team_id = ${teamId}::uuid AND status = 'queued' AND pasted_name IS NOT NULL`;
+  await requireRosterToFit(tx, teamId, coming);
 };
 
 export const sendInvitations = defineWrite({
@@ -45,7 +43,7 @@ export const previewInvitations = defineRead({
   input: audienceSchema,
   run: ({ teamId, input }) =>
     tallyPlan(
-      db(),
+      selectRows,
       planClauses({ teamId, kind: 'invitation', audience: audienceOf(teamId, input) }),
     ),
 });

@@ -24,7 +24,13 @@ import {
   queuedLetters,
   uniqueEmail,
 } from '../../../../../tests/support';
-import { addReachable, tokenIn, writeLetters } from '../../../../../tests/support/invitations';
+import {
+  addInvited,
+  addReachable,
+  tokenIn,
+  writeLetters,
+} from '../../../../../tests/support/invitations';
+import { rosterOf } from '../../../../../tests/support/roster';
 import { pauseTeamMail } from '../../platform/mail';
 import { db } from '../../platform/runtime';
 import { settings } from '../../platform/settings';
@@ -103,6 +109,8 @@ describe('inviting', () => {
     await runDueJobs();
     expect(smtp.delivered).toEqual([margaret.email]);
     expect([await stateOf(margaret), await stateOf(bounces)]).toEqual(['sent', 'refused']);
+    const refused = await rosterOf(team, { refused: 'true' });
+    expect(refused.map(({ email }) => email).sort()).toEqual(['gone@example.test', bounces.email]);
     expect(await inviteAll()).toMatchObject({ queued: 0, reasons: { invited: 1, refused: 2 } });
   });
 
@@ -159,6 +167,14 @@ describe('inviting', () => {
     expect(await inviteAll()).toMatchObject({ queued: 1, isOnlyPrinted: false });
   });
 
+  it('invites again someone whose link ended with an edit that was then taken back', async () => {
+    const record = await addInvited(team);
+    for (const email of [uniqueEmail(), record.email])
+      await db().rosterRecord.update({ where: { id: record.id }, data: { email } });
+    expect(await stateOf(record)).toBe('not_invited');
+    expect((await inviteAll()).queued).toBe(1);
+  });
+
   it('drops a waiting letter when its address changes or its sender leaves', async () => {
     const smtp = await startSmtp();
     const admin = await addMember(team, { role: 'admin' });
@@ -190,8 +206,11 @@ describe('no way to spam', () => {
       reasons: { too_soon: 1 },
     });
     await expect(nudge()).rejects.toThrow('has had a mail this week');
+    expect(await rosterOf(team, {}, member)).toMatchObject([{ wasJustInvited: true }]);
 
     await aWeekPasses();
+    expect(await rosterOf(team, {}, member)).toMatchObject([{ wasJustInvited: false }]);
+    expect((await previewReminders(team.owner, { teamId })).queued).toBe(1);
     expect(JSON.stringify(await nudge())).not.toContain('@');
     await writeLetters();
     expect(JSON.stringify(await queuedLetters(record.email))).not.toContain(member.email);
@@ -277,7 +296,7 @@ describe('no way to spam', () => {
     await expect(decideSuggestion(team.owner, approval)).rejects.toThrow('has changed');
     await decideSuggestion(team.owner, { ...approval, replaces: record.email });
     await writeLetters();
-    expect(await addressNow()).toBe(email);
+    expect(await rosterOf(team)).toMatchObject([{ email, notes: `Other Email: ${record.email}` }]);
     expect(await queuedLetters(email)).toHaveLength(1);
   });
 });

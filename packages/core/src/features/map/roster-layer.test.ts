@@ -53,8 +53,22 @@ it('is for members only while the Historical Directory is on, and never by addre
   expect(await layerOf(member, { q: 'harrier' })).toEqual([]);
   const id = expect.any(String);
   expect((await people()).items).toEqual([
-    { id, name: 'Ada Quill', classYear: 1980, place: 'Chicago, IL', hasAddress: true },
-    { id, name: 'Bo Quill', classYear: 1981, place: 'Chicago, IL', hasAddress: false },
+    {
+      id,
+      name: 'Ada Quill',
+      classYear: 1980,
+      place: 'Chicago, IL',
+      hasAddress: true,
+      wasJustInvited: false,
+    },
+    {
+      id,
+      name: 'Bo Quill',
+      classYear: 1981,
+      place: 'Chicago, IL',
+      hasAddress: false,
+      wasJustInvited: false,
+    },
   ]);
 
   await setSwitch(false);

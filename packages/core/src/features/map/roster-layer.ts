@@ -12,6 +12,7 @@ import { defineCursor } from '../../platform/paging';
 import { db, selectPrepared } from '../../platform/runtime';
 import { defineTeamMemo } from '../../platform/team-memo';
 import { MINUTE } from '../../platform/time';
+import { WAS_JUST_INVITED } from '../invitation-states';
 import { requirePlace } from '../members';
 import { placeById } from '../places';
 import { filterConditions, hidesPlaces, switchedOff } from '../roster';
@@ -91,6 +92,7 @@ export const listMissingPeople = defineRead({
       Omit<MissingPerson, 'place'> & { placeId: number; sortName: string }
     >(Prisma.sql`
       SELECT r.id, r.name, r.shown_year AS "classYear", r.email IS NOT NULL AS "hasAddress",
+        ${WAS_JUST_INVITED} AS "wasJustInvited",
         r.likely_place_id AS "placeId", r.sort_name AS "sortName"
       FROM roster_records r
       WHERE r.likely_place_id IN (SELECT unnest(${placeIds}::int[])) AND ${isMissing(member, filter.q)}
@@ -101,13 +103,16 @@ export const listMissingPeople = defineRead({
       id,
     ]);
     return {
-      items: items.map(({ id, name, classYear, hasAddress, placeId }): MissingPerson => ({
-        id,
-        name,
-        classYear,
-        hasAddress,
-        place: requirePlace(placeId).label,
-      })),
+      items: items.map(
+        ({ id, name, classYear, hasAddress, wasJustInvited, placeId }): MissingPerson => ({
+          id,
+          name,
+          classYear,
+          hasAddress,
+          wasJustInvited,
+          place: requirePlace(placeId).label,
+        }),
+      ),
       nextCursor,
     };
   },

@@ -1,5 +1,6 @@
 import { type StoredEntry, inTurns, keepSnapshot, matchEveryone } from '../roster';
 import { readMatchHistory } from './match-history';
+import { readOutreach } from './outreach';
 import { type Plan, writesOf } from './plan-import';
 import { type UndoSteps, changeOf, digestOf } from './undo-steps';
 import { type LateWork, writeRecords } from './write-records';
@@ -10,6 +11,7 @@ export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[
   await keepSnapshot(tx, teamId, inTurns(stored));
 
   const history = await readMatchHistory(tx, teamId);
+  const outreach = await readOutreach(tx, plan);
   const writes = writesOf(plan);
   const added: UndoSteps['added'] = {};
   for await (const entries of inTurns(plan.added))
@@ -41,6 +43,7 @@ export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[
     removed: plan.removed,
     linked,
     history: history.filter(({ id }) => touched.has(id)),
+    outreach,
   };
   return { steps, matched: links.length };
 };

@@ -1,4 +1,5 @@
 import { addMember, createTeam } from '@tests/support';
+import { addInvited, addSuggestion } from '@tests/support/invitations';
 import { csvFile, importCsv, previewCsv, rosterOf } from '@tests/support/roster';
 import { beforeEach, describe, expect, it } from 'vitest';
 
@@ -8,6 +9,7 @@ import { getLastImport, importRoster, showImportedRoster, undoImport } from '.';
 import { transact } from '../../platform/changes';
 import { db } from '../../platform/runtime';
 import { leaveTeam } from '../departures';
+import { openPersonalLink, sendInvitations } from '../invitations';
 import {
   addRosterRecord,
   exportRoster,
@@ -113,6 +115,9 @@ it('takes no file and no record that would make its export too large to import',
   const room = ROSTER_LIMITS.fileBytes - Buffer.byteLength((await exported()).body);
   expect(room).toBeGreaterThan(100);
   await expect(add('é'.repeat(room / 2))).rejects.toThrow('The roster is full');
+  // More than get their record at once, which alone would fit.
+  const people = Array.from({ length: 500 }, (_, n) => ({ name: 'Cy Ek', email: `${n}@x.test` }));
+  await expect(run(sendInvitations, { people })).rejects.toThrow('The roster is full');
   await add('Captain');
   expect(Buffer.byteLength((await exported()).body)).toBeLessThan(ROSTER_LIMITS.fileBytes);
 });
@@ -214,6 +219,12 @@ describe('adding and updating', () => {
   });
 });
 
+it('leaves the dead in memoriam when a file that replaces the roster does not say', async () => {
+  await importCsv(team, 'Name,Class,Deceased\nWalt Ek,1961,yes');
+  await importCsv(team, 'Name,Class\nWalt Ek,1961', REPLACE);
+  expect(await rosterOf(team)).toMatchObject([{ stillAlive: false }]);
+});
+
 it('lists who would go, Joined first, and removes nobody that it did not list', async () => {
   await importCsv(team, 'Name,Class Year,Is Joined\nWalt Ek,1961,TRUE');
   const { removed, checksum, effect } = await previewCsv(team, 'Name\nBo Ek', REPLACE);
@@ -264,6 +275,29 @@ describe('undoing', () => {
     expect(await run(undoImport, { importId })).toEqual({ kept: 0 });
     expect(await rosterOf(team)).toEqual(before);
     await expect(run(undoImport, { importId })).rejects.toThrow('undone already');
+  });
+
+  it('revives the invitations that it ended, unless the address has been edited since', async () => {
+    const invited = [];
+    for (const name of ['Al Ek', 'Bo Ek', 'Cy Ek']) invited.push(await addInvited(team, { name }));
+    const [removed, moved, edited] = invited;
+    const suggestion = await addSuggestion(team);
+    const open = ({ token }) => run(openPersonalLink, { token });
+
+    const { importId } = await importCsv(team, 'Name,Class\nBo Ek,1974\nCy Ek,1974', REPLACE);
+    for (const record of invited) await expect(open(record)).rejects.toThrow('no longer works');
+    await db().rosterRecord.update({ where: { id: edited.id }, data: { email: 'cy@x.test' } });
+    await run(undoImport, { importId });
+
+    for (const record of [removed, moved])
+      expect(await open(record)).toMatchObject({ stage: 'open', invitedBy: 'Casey Whistler' });
+    await expect(open(edited)).rejects.toThrow('no longer works');
+    expect(
+      (await rosterOf(team, { q: 'Ek', sort: 'name' })).map(({ invitation }) => invitation),
+    ).toEqual(['sent', 'sent', 'not_invited']);
+    expect(await db().addressSuggestion.findMany({ where: { teamId: team.id } })).toEqual([
+      suggestion,
+    ]);
   });
 
   it('keeps what was edited, and whoever joined, since', async () => {

@@ -85,7 +85,8 @@ export const planImport = async (
       ...before,
       ...Object.fromEntries(told.map((field) => [field, row[field]])),
     };
-    after.stillAlive = row.stillAlive ?? (mode === 'replace' || before.stillAlive);
+    // Even in replacing, only a cell that says so brings the dead back among those who are invited.
+    after.stillAlive = row.stillAlive ?? before.stillAlive;
     after.isJoined = before.isJoined || row.isJoined;
     if (mode === 'merge' && givesFormerName(row, before)) after.name = before.name;
     if (row.notes && !erasable.has('notes')) {

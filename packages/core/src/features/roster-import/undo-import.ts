@@ -19,6 +19,7 @@ import {
   waitInLine,
 } from '../roster';
 import { restoreMatchHistory, unmatchRecords } from './match-history';
+import { restoreOutreach } from './outreach';
 import { type UndoSteps, digestOf } from './undo-steps';
 import { type LateWork, requireRoom, writeRecords } from './write-records';
 
@@ -114,6 +115,7 @@ export const undoImport = defineWrite({
     await keepSnapshot(tx, teamId, inTurns(stored));
     await writeRecords(work, writes);
     await restoreLinks(work, steps, unlinked);
+    await restoreOutreach(tx, teamId, steps.outreach);
     await tx.rosterImport.deleteMany({ where: { teamId } });
     leaveLine();
     return { kept };

@@ -4,6 +4,7 @@ import { ROSTER_FIELDS, type RosterEntry } from '@alumni/domain/roster';
 
 import type { Link, StoredEntry } from '../roster';
 import type { MatchHistory } from './match-history';
+import type { Outreach } from './outreach';
 import type { Update } from './plan-import';
 
 /** What an import did, kept as JSON so that it can be undone without undoing anything since. */
@@ -16,6 +17,7 @@ export interface UndoSteps {
   linked: (Link & { wasJoined: boolean })[];
   /** Of the removed and the linked records. */
   history: MatchHistory[];
+  outreach: Outreach;
 }
 
 export const digestOf = (entry: RosterEntry): string =>

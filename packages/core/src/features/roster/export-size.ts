@@ -5,6 +5,7 @@ import {
   type RosterEntry,
   WHOLE_ROSTER,
 } from '@alumni/domain/roster';
+import { countOf } from '@alumni/domain/text';
 
 import type { Transaction } from '../../platform/runtime';
 import { inTurns } from './in-turns';
@@ -23,10 +24,13 @@ export const estimateExportBytes = async (client: Transaction, teamId: string) =
   return Buffer.byteLength(CSV_HEADER) + (row?.bytes ?? 0);
 };
 
-const exportFits = async (batches: AsyncIterable<RosterEntry[]>) => {
+const exportFits = async (
+  batches: AsyncIterable<RosterEntry[]>,
+  room: number = ROSTER_LIMITS.fileBytes,
+) => {
   let bytes = Buffer.byteLength(CSV_HEADER);
   for await (const entries of batches) bytes += Buffer.byteLength(csvRows(entries));
-  return bytes <= ROSTER_LIMITS.fileBytes;
+  return bytes <= room;
 };
 
 /** Without writing the export: no character takes more than three bytes in it. */
@@ -47,8 +51,19 @@ export const requireFileToFit = async (entries: RosterEntry[]): Promise<void> =>
   );
 };
 
-export const requireRosterToFit = async (tx: Transaction, teamId: string): Promise<void> => {
-  if ((await estimateExportBytes(tx, teamId)) <= ROSTER_LIMITS.fileBytes) return;
-  if (await exportFits(readEntries(tx, teamId, WHOLE_ROSTER))) return;
-  throw new AppError('too_large', 'The roster is full. It holds at most 10 MB of text.');
+const rosterIsFull = (most: string) =>
+  new AppError('too_large', `The roster is full. It holds at most ${most}.`);
+
+/** After a write. `coming` counts the records, and the bytes of text, that a job has yet to add. */
+export const requireRosterToFit = async (
+  tx: Transaction,
+  teamId: string,
+  coming = { records: 0, bytes: 0 },
+): Promise<void> => {
+  if ((await tx.rosterRecord.count({ where: { teamId } })) + coming.records > ROSTER_LIMITS.records)
+    throw rosterIsFull(countOf(ROSTER_LIMITS.records, 'record'));
+  const room = ROSTER_LIMITS.fileBytes - coming.bytes - coming.records * MOST_ADDED_PER_ROW;
+  if ((await estimateExportBytes(tx, teamId)) <= room) return;
+  if (!(await exportFits(readEntries(tx, teamId, WHOLE_ROSTER), room)))
+    throw rosterIsFull('10 MB of text');
 };

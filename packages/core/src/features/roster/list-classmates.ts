@@ -6,12 +6,11 @@ import type { Page } from '@alumni/domain/paging';
 import { ROSTER_PAGE_SIZE, yearFilter } from '@alumni/domain/roster';
 
 import { defineRead } from '../../platform/operation';
-import { defineCursor } from '../../platform/paging';
-import { db, selectRows } from '../../platform/runtime';
+import { defineCursor, rankedPosition, selectRankedPage } from '../../platform/paging';
 import { memberSummaryOf } from '../members';
-import { requireRoster } from './roster-access';
+import { switchedOff } from './roster-access';
 
-const classmateCursor = defineCursor('classmates', z.tuple([z.string(), z.string()]));
+const classmateCursor = defineCursor('classmates', rankedPosition);
 
 const requiredYear = yearFilter.pipe(z.number('Please choose a class'));
 
@@ -20,27 +19,26 @@ export const listClassmates = defineRead({
   access: 'team.view',
   input: z.object({ from: requiredYear, to: requiredYear, cursor: classmateCursor.field }),
   run: async ({ teamId, input }): Promise<Page<MemberSummary> & { total: number }> => {
-    await requireRoster(db(), teamId);
-    const [name, id] = input.cursor ?? ['', '00000000-0000-0000-0000-000000000000'];
-    const rows = await selectRows<{
-      member: MemberSummary;
-      sortName: string;
-      total: number;
-    }>(Prisma.sql`
-      WITH found AS (
-        SELECT id, sort_name FROM memberships WHERE team_id = ${teamId} AND (
-          (type <> 'coach' OR was_athlete) AND class_year BETWEEN ${input.from} AND ${input.to}
+    const years = Prisma.sql`BETWEEN ${input.from} AND ${input.to}`;
+    const { items, last, total, isOn } = await selectRankedPage<
+      MemberSummary,
+      { total: number; isOn: boolean }
+    >({
+      // The roster's index has 9999 for no year.
+      found: Prisma.sql`
+        SELECT 0 AS rank, sort_name, id FROM memberships WHERE team_id = ${teamId} AND (
+          (type <> 'coach' OR was_athlete) AND class_year ${years}
           OR id IN (
             SELECT membership_id FROM roster_records WHERE team_id = ${teamId}
-              AND membership_id IS NOT NULL AND shown_year BETWEEN ${input.from} AND ${input.to})))
-      SELECT ${memberSummaryOf(Prisma.sql`found.id`)} AS member, sort_name AS "sortName",
-        (SELECT count(*)::int FROM found) AS total
-      FROM found WHERE (sort_name, id) > (${name}, ${id})
-      ORDER BY sort_name, id LIMIT ${ROSTER_PAGE_SIZE + 1}`);
-    const page = classmateCursor.pageOf(rows, ROSTER_PAGE_SIZE, (row) => [
-      row.sortName,
-      row.member.id,
-    ]);
-    return { ...page, items: page.items.map(({ member }) => member), total: rows[0]?.total ?? 0 };
+              AND coalesce(shown_year, 9999) ${years} AND shown_year IS NOT NULL))`,
+      isFiltered: true,
+      after: input.cursor,
+      size: ROSTER_PAGE_SIZE,
+      item: memberSummaryOf(Prisma.sql`page.id`),
+      extras: Prisma.sql`(SELECT count(*)::int FROM found) AS total,
+        (SELECT historical_view FROM teams WHERE id = ${teamId}) AS "isOn"`,
+    });
+    if (!isOn) throw switchedOff();
+    return { items, total, nextCursor: last && classmateCursor.encode(last) };
   },
 });

@@ -2,7 +2,7 @@ import { Prisma } from '@alumni/db';
 import { PLACE_FIELDS, PRIVATE_FIELDS, ROSTER_FIELDS } from '@alumni/domain/roster';
 
 import { columnOf } from '../../platform/runtime';
-import { INVITATION_STATE, invitationJoin } from '../invitation-states';
+import { INVITATION_STATE, WAS_JUST_INVITED, invitationJoin } from '../invitation-states';
 import { HIDES_PLACES, hidingMembers, memberSummaryOf } from '../members';
 
 export interface Viewer {
@@ -38,6 +38,7 @@ export const recordJson = ({ isAdmin }: Pick<Viewer, 'isAdmin'>) => Prisma.sql`(
   SELECT row_to_json(record) FROM (
     SELECT r.id, r.shown_year AS "shownYear", r.membership_id AS "memberId",
       hider.hides AS "hidesPlaces", r.email IS NOT NULL AS "hasAddress",
+      ${WAS_JUST_INVITED} AS "wasJustInvited",
       r.is_joined AND r.was_linked AND ${MEMBER_ID} IS NULL AS "hasLeft",
       ${Prisma.raw(columnsFor(isAdmin))} ${isAdmin ? ADMIN_EXTRAS : Prisma.empty}
     FROM (SELECT coalesce((

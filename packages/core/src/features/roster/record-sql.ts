@@ -4,6 +4,7 @@ import { ROSTER_FIELDS, type RosterFilter, type RosterSelection } from '@alumni/
 import { yearRanks } from '../../platform/paging';
 import { columnOf } from '../../platform/runtime';
 import { searchConditions } from '../../platform/search';
+import { IS_REFUSED } from '../invitation-states';
 import type { Viewer } from './record-privacy';
 import { readRosterSearch, searchedRecords } from './record-search';
 
@@ -28,6 +29,7 @@ export const filterConditions = (
     filter.joined === 'yes' && Prisma.sql`r.is_joined`,
     filter.joined === 'no' && IS_MISSING,
     filter.noAddress && viewer.isAdmin && Prisma.sql`r.email IS NULL AND ${IS_MISSING}`,
+    filter.refused && viewer.isAdmin && Prisma.sql`${IS_REFUSED} AND ${IS_MISSING}`,
     filter.memoriam && Prisma.sql`NOT r.still_alive`,
     ...searchConditions(terms, searchedRecords(viewer)),
   ].filter((condition) => condition !== false);

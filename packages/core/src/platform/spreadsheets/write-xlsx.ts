@@ -40,7 +40,8 @@ const fixedParts = (sheetName: string) => ({
       <fill><patternFill patternType="gray125"/></fill></fills>
     <borders count="1"><border/></borders><cellStyleXfs count="1"><xf/></cellStyleXfs>
     <cellXfs count="3"><xf/><xf numFmtId="49" applyNumberFormat="1"/>
-      <xf numFmtId="49" fontId="1" applyNumberFormat="1" applyFont="1"/></cellXfs></styleSheet>`,
+      <xf numFmtId="49" fontId="1" applyNumberFormat="1" applyFont="1"/></cellXfs>
+    <cellStyles count="1"><cellStyle name="Normal" xfId="0" builtinId="0"/></cellStyles></styleSheet>`,
 });
 
 /** What XML cannot hold is written as _x0001_, so text that reads like that is escaped as well. */

@@ -14,6 +14,7 @@ export const ROSTER_GROUPS = {
   joined: { label: 'Joined', filter: { joined: 'yes' } },
   missing: { label: 'Not joined', filter: { joined: 'no' } },
   'no-address': { label: 'No address', filter: { noAddress: true } },
+  refused: { label: 'Refused', filter: { refused: true } },
   memoriam: { label: 'In memoriam', filter: { memoriam: true } },
 } satisfies Record<string, { label: string; filter: Partial<RosterFilter> }>;
 

@@ -7,10 +7,15 @@ import { useAcceptInvitation } from '@/entities/invitations';
 import { notifyAfterLoad } from '@/shared/notify';
 import { loadPage, paths } from '@/shared/routes';
 
-const landingOf = ({ teamId, standing, years }: Arrival) =>
-  standing === 'waiting'
-    ? '/teams'
-    : paths.team(teamId, 'directory', { q: years && `${years.from}-${years.to}` });
+const landingOf = ({ teamId, standing, classmates }: Arrival) => {
+  if (standing === 'waiting') return '/teams';
+  if (!classmates) return paths.team(teamId, 'directory');
+  const {
+    section,
+    years: { from, to },
+  } = classmates;
+  return paths.team(teamId, section, section === 'classes' ? { from, to } : { q: `${from}-${to}` });
+};
 
 /** The server alone checks the answers, which spares a phone the form and schema libraries. */
 export const useAcceptance = ({ firstName, lastName, profile, team }: OpenLink, token: string) => {

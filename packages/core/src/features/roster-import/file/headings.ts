@@ -14,19 +14,23 @@ const SHORT_FORMS: Partial<Record<Hint, string>> = {
   classYear: 'grad year, grad, yog',
   someYear: 'class, cl, year, yr, academic year, eligibility, elig',
   seasons: 'years, from, to, first year, last year, start year, end year',
-  position: 'position, pos, event, events, pos event',
+  position: 'position, pos, event, events, pos event, seat',
   highSchool: 'hs, prep school, secondary school',
   height: 'ht, hgt',
   weight: 'wt, wgt, lbs',
   jerseyNumber: 'jersey, number, no, num, #',
   state: 'state, st',
   stillAlive: 'alive, living, is alive',
+  deceased: 'dec, decd, dead, dod, passed, passed away, in memoriam, rip',
   notes: 'note, comment, comments, remarks',
 };
 
+const RELATIVE = /\b(spouse|wife|husband|parent|mother|father|guardian|emergency)/;
+
 /** For the words of a longer heading, be it a form's question or a database's code. The first wins. */
 const PATTERNS: [Hint, RegExp][] = [
-  ['ignore', /\b(spouse|parent|mother|father|guardian|emergency|phonetic|nick ?name|user ?name)/],
+  ['ignore', RELATIVE],
+  ['ignore', /\b(phonetic|nick ?name|user ?name)/],
   ['ignore', /\b(label|type|id|prefix|opt ?in|opt ?out|do not|consent|may we|can we|ok to)\b/],
   ['ignore', /\b(business|work|office|company|employer|school|birth) (city|state|location)\b/],
   ['email', /\be ?mail/],
@@ -88,6 +92,8 @@ export const hintOf = (heading: string): Hint | undefined => {
   const words = wordsOf(heading);
   return exactHint(heading) ?? PATTERNS.find(([, pattern]) => pattern.test(words))?.[0];
 };
+
+export const isAboutRelative = (heading: string): boolean => RELATIVE.test(wordsOf(heading));
 
 /** A file that we wrote, whose cells are already as they were stored. */
 export const isOwnExport = (headings: string[]): boolean =>

@@ -53,6 +53,14 @@ const YES = /^(?:true|t|yes|y|1|1\.0)$/;
 const NO = /^(?:false|f|no|n|0|0\.0)$/;
 export const SAYS_DECEASED = /^(?:deceased|dead|died|dec\.|d\. ?\d|passed|in memoriam|rip$)/i;
 
+const DEATH = '(?:deceased|died|passed away|in memoriam)';
+export const MENTIONS_DEATH = new RegExp(String.raw`\b${DEATH}\b`, 'i');
+/** The word and at most a date. With more, as in "husband died", it may be someone else's. */
+export const ONLY_A_DEATH = new RegExp(
+  String.raw`^\W*${DEATH}(?:[\W\d]|\b(?:in|on|${MONTH}[a-z]*)\b)*$`,
+  'i',
+);
+
 /** Null for an answer that says neither. Under "Deceased", a tick or a date is a yes. */
 export const readAlive = (typed: string, asksIfDeceased: boolean): boolean | null => {
   const answer = fold(typed);

@@ -1,9 +1,12 @@
 import { EXPORT_HEADINGS, cellText } from '@alumni/domain/roster';
 import { EARLIEST_CLASS_YEAR, latestClassYear } from '@alumni/domain/years';
 
-import { exactHint } from './headings';
+import { sampleOf } from './guess-columns';
+import { exactHint, isAboutRelative } from './headings';
 import {
   DATE,
+  MENTIONS_DEATH,
+  ONLY_A_DEATH,
   SAYS_NOTHING,
   hasStrayWords,
   heightFromDate,
@@ -33,6 +36,22 @@ export const classYearIn = (row: RowReader): number | null => {
   return null;
 };
 
+/** Sheets with no column for it note a death wherever there is room. */
+const notesADeath = (row: RowReader): boolean => {
+  const { table, cells } = row;
+  const index = cells.findIndex(
+    (cell, at) => MENTIONS_DEATH.test(cell) && !isAboutRelative(table.headingOf(at)),
+  );
+  if (index < 0 || table.isOwnExport) return false;
+  const text = cellText(cells[index] ?? '');
+  const isTheirs = ONLY_A_DEATH.test(sampleOf(text));
+  const reading = isTheirs
+    ? 'so they are In memoriam'
+    : 'but they count as living. If they have died, make it just "Deceased"';
+  row.doubt(`${table.headingOf(index)} says ${quoted(text)}, ${reading}.`, { index });
+  return isTheirs;
+};
+
 /** Null if the row does not say. One column that says dead outweighs another left at its default. */
 export const aliveIn = (row: RowReader): boolean | null => {
   const answers = [...row.all('stillAlive'), ...row.all('deceased')].map((cell) => {
@@ -45,7 +64,7 @@ export const aliveIn = (row: RowReader): boolean | null => {
     else if (/\d\d/.test(cell.text)) row.note(cell);
     return isAlive;
   });
-  return answers.includes(false) ? false : answers.includes(true) || null;
+  return answers.includes(false) || notesADeath(row) ? false : answers.includes(true) || null;
 };
 
 /** The first address. Any others go to the notes. */
@@ -53,7 +72,7 @@ export const emailIn = (row: RowReader, besideName: string[] = []): string => {
   const found = row.all('email').flatMap((cell) => {
     const { addresses, rest } = readAddresses(cell.text);
     if (addresses.length > 0 && !hasStrayWords(rest)) return addresses;
-    if (SAYS_NOTHING.test(cell.text)) return [];
+    if (SAYS_NOTHING.test(cell.text) || /^deceased$/i.test(cell.text)) return [];
     row.doubt(
       `${quoted(cell.text)} is not an email address, so it went to the notes.`,
       cell.column,

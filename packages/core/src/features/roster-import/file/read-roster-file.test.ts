@@ -273,3 +273,15 @@ it('reads an export back as the same records', async () => {
     { numRuns: 100 },
   );
 });
+
+it.each([
+  ['Dec?', 'x', false, 0],
+  ['Email', 'DECEASED', false, 1],
+  ['Comments', 'Passed away in March 2021', false, 1],
+  ['Gave', '(died 3/2/19)', false, 1],
+  ['Comments', 'Husband died 2020', null, 1],
+  ['Spouse', 'Deceased', null, 0],
+])('reads a death from %s: %s', async (heading, cell, stillAlive, doubts) => {
+  const { entries, warnings } = await read(`Name,Class,${heading}\nBo Ek,1961,${cell}`);
+  expect([entries[0].stillAlive, warnings.length]).toEqual([stillAlive, doubts]);
+});

@@ -8,9 +8,15 @@ import { useNudge } from '@/entities/invitations';
 
 import { announceSent } from '../../model/announce-sent';
 
-export const NudgeButton = ({ record }: { record: { id: string; name: string } }) => {
+interface NudgeButtonProps {
+  record: { id: string; name: string; wasJustInvited: boolean };
+}
+
+export const NudgeButton = ({ record }: NudgeButtonProps) => {
   const nudge = useNudge({ onSuccess: (outcome) => announceSent(outcome, 'nudge') });
   const isSent = nudge.data?.isOnlyPrinted === false;
+  if (record.wasJustInvited && nudge.isIdle)
+    return <span className="self-center text-subtle">Just invited</span>;
   return (
     <Button
       variant="outline"
