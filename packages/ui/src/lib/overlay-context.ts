@@ -1,6 +1,6 @@
 'use client';
 
-import { createContext, use, useEffect, useEffectEvent } from 'react';
+import { createContext, use, useEffectEvent, useLayoutEffect } from 'react';
 
 /** Lets the app close the top overlay. It is told how when one opens, and returns the undoing. */
 export const OverlayContext = createContext<((close: () => void) => () => void) | null>(null);
@@ -9,5 +9,6 @@ export const OverlayContext = createContext<((close: () => void) => () => void) 
 export const useOverlay = (isOpen: boolean, onClose: () => void) => {
   const register = use(OverlayContext);
   const close = useEffectEvent(onClose);
-  useEffect(() => (isOpen ? register?.(() => close()) : undefined), [isOpen, register]);
+  // Before it is painted, or a quick Back would leave the page.
+  useLayoutEffect(() => (isOpen ? register?.(() => close()) : undefined), [isOpen, register]);
 };
