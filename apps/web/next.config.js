@@ -14,6 +14,10 @@ const config = {
   // Offline, a link waits for the connection. Otherwise it leads to the browser's error page.
   experimental: { useOffline: true },
   images: { unoptimized: true },
+  // A link cut off before its token gets the page that explains a bad one.
+  redirects: () => [
+    { source: '/unsubscribe', destination: '/unsubscribe/cut-off', permanent: false },
+  ],
   // The map keeps its replies compressed, and Next.js drops a Content-Encoding set by a route.
   headers: () => [
     {

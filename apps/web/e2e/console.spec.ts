@@ -91,6 +91,9 @@ test('a visitor asks for help, and the move that follows is confirmed and then s
   await expectAccessible(visitor);
   await button(visitor, 'Confirm This Address').click();
   await expect(visitor.getByText('Your new address is confirmed')).toBeVisible();
+  const holder = await openAs(person);
+  await holder.goto('/teams');
+  await expect(button(holder, 'Stop the Move')).toBeVisible();
   await visitor.goto((await mailbox.waitFor(person.email, /about to move/)).links[0]);
   await button(visitor, 'Stop the Move').click();
   await expect(visitor.getByText('The move is off')).toBeVisible();

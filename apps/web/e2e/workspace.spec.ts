@@ -128,6 +128,8 @@ test('an announcement arrives on screen and by mail, which one click stops', asy
   await phone.goto(oneClickUrl);
   await button(phone, 'Unsubscribe').click();
   await expect(phone.getByText('You will get no more email about announcements.')).toBeVisible();
+  await phone.goto('/unsubscribe/');
+  await expect(phone.getByText('This link is not complete')).toBeVisible();
 });
 
 test('Top Picks suggests a teammate who has just joined', async ({ openAs }) => {

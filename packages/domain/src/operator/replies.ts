@@ -128,12 +128,15 @@ export interface TeamRow {
   stall: Stall | null;
   /** Why its bulk mail is paused. */
   mailPause: string | null;
+  /** When an operator last wrote to its owner. */
+  writtenToAt: string | null;
 }
 
 export interface TeamsPage extends ConsolePage<TeamRow> {
   /** Of the whole site, whatever the filters. */
   funnel: Record<'waiting' | 'codeSent' | 'teamCreated' | 'rosterIn' | 'tenMembers', number>;
   pausedTeams: number;
+  stalledTeams: number;
 }
 
 export interface OpenMove {

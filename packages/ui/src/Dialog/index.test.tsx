@@ -39,6 +39,31 @@ test.each([
   await waitFor(() => expect(screen.getByRole('button', { name: clicks[0] })).toHaveFocus());
 });
 
+test('the focus goes to the page when the opener has become disabled', async () => {
+  const OneUse = () => {
+    const [stage, setStage] = useState('unused');
+    return (
+      <main tabIndex={-1}>
+        <button disabled={stage === 'used'} onClick={() => setStage('asking')}>
+          Send
+        </button>
+        <ConfirmDialog
+          open={stage === 'asking'}
+          onOpenChange={() => setStage('used')}
+          title="Sure?"
+          description=""
+        />
+      </main>
+    );
+  };
+  render(<OneUse />);
+
+  await userEvent.click(screen.getByRole('button', { name: 'Send' }));
+  await userEvent.keyboard('{Escape}');
+
+  await waitFor(() => expect(screen.getByRole('main')).toHaveFocus());
+});
+
 test('closing a dialog over another returns the focus to the one beneath', async () => {
   const Stack = () => {
     const [asking, setAsking] = useState(false);

@@ -21,7 +21,9 @@ export const useReturnFocus = () => {
     event.preventDefault();
     if (document.activeElement !== document.body) return;
     // An opener is gone when the dialog deleted its row, or replaced the dialog that held it.
-    const target = openers.find((opener) => opener?.isConnected) ?? document.querySelector('main');
+    const target =
+      openers.find((opener) => opener?.isConnected && !opener.matches(':disabled')) ??
+      document.querySelector('main');
     if (target instanceof HTMLElement) target.focus({ preventScroll: true });
   };
 };

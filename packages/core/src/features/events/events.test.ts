@@ -192,6 +192,8 @@ it('keeps an event that has begun upcoming, and open to RSVPs, until it ends', a
 it.each([
   ['Denver, CO', 'MST'],
   ['Phoenix, AZ', 'AZ'],
+  ['Detroit, MI', 'EST'],
+  ['Lima, Peru', 'America/Lima'],
   ['Paris, France', 'Europe/Paris'],
 ])('presets the zone of %s', async (city, timezone) => {
   expect(await getPlaceZone(member, { placeId: String(findPlaces(city, 1)[0].id) })).toEqual({

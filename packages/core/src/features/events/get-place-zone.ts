@@ -2,10 +2,17 @@ import zoneAt from '@photostructure/tz-lookup';
 import * as z from 'zod';
 
 import { AppError } from '@alumni/domain/errors';
-import { EVENT_ZONES, ZONE_LABELS } from '@alumni/domain/events';
+import { ZONE_LABELS, eventTimeParts } from '@alumni/domain/events';
 
 import { defineRead } from '../../platform/operation';
 import { placeById } from '../places';
+
+/** Such as "EST,EDT". Detroit and Indianapolis have zones of their own, but people call them Eastern. */
+const winterAndSummer = (timezone: string) =>
+  ['01', '07']
+    .map((month) => `${new Date().getUTCFullYear()}-${month}-15`)
+    .map((startsAt) => eventTimeParts({ startsAt, timezone }).timeZoneName)
+    .join();
 
 /** The time zone that the event form presets once a city is picked. */
 export const getPlaceZone = defineRead({
@@ -15,6 +22,7 @@ export const getPlaceZone = defineRead({
     const place = placeById(input.placeId);
     if (!place) throw new AppError('not_found', 'Please pick the place again');
     const iana = zoneAt(place.lat, place.long);
-    return { timezone: ZONE_LABELS.find((label) => EVENT_ZONES[label].iana === iana) ?? iana };
+    const names = winterAndSummer(iana);
+    return { timezone: ZONE_LABELS.find((label) => winterAndSummer(label) === names) ?? iana };
   },
 });

@@ -233,6 +233,21 @@ describe('teams', () => {
     expect(await rowOf(team)).toMatchObject({ members: 1, stall: null });
   });
 
+  it('counts the stalled teams, and shows that an owner has been written to', async () => {
+    const { stalledTeams } = await list({});
+    const team = await createTeam({ title: 'Nudged Nine', createdAt: ago(9 * DAY) });
+    expect(await list({ q: 'Nudged' })).toMatchObject({
+      stalledTeams: stalledTeams + 1,
+      items: [{ writtenToAt: null }],
+    });
+    await operations.writeToOwner(operator, {
+      teamId: team.id,
+      subject: 'Stuck?',
+      message: 'Ask us.',
+    });
+    expect(await rowOf(team)).toMatchObject({ writtenToAt: expect.any(String) });
+  });
+
   it('sorts by any column, under a funnel that ignores the filters', async () => {
     const before = (await list({})).funnel;
     await createWaitlistEntry();

@@ -29,6 +29,9 @@ const COUNTED = Prisma.sql`WITH counted AS MATERIALIZED (
     JOIN memberships m ON m.team_id = t.id AND m.role = 'owner' JOIN users u ON u.id = m.user_id
     LEFT JOIN mail_pauses p ON p.team_id = t.id)`;
 
+const LAST_WRITTEN_TO = Prisma.sql`(
+  SELECT max(created_at) FROM operator_log WHERE about_team_id = t.id AND action = 'write-to-owner')`;
+
 const SEARCHED = Prisma.sql`t.title, t.school, t.owner, t.email`;
 
 const IN_STATUS = {
@@ -88,11 +91,13 @@ export const listTeams = defineRead({
           ${isoTime(Prisma.sql`t.created_at`)} AS "createdAt",
           extract(day FROM now() - t.created_at)::int AS "ageInDays", t.members, t.roster AS "rosterSize",
           t.invited AS "invitationsSent", t.accepted AS "invitationsAccepted",
-          ${isoTime(Prisma.sql`t.active_at`)} AS "lastActivityAt", ${STALL} AS stall, t.pause AS "mailPause"`,
+          ${isoTime(Prisma.sql`t.active_at`)} AS "lastActivityAt", ${STALL} AS stall, t.pause AS "mailPause",
+          ${isoTime(LAST_WRITTEN_TO)} AS "writtenToAt"`,
         from: Prisma.sql`counted t WHERE ${IN_STATUS[status]} AND ${everyWordIn(q, SEARCHED)}`,
         order: Prisma.sql`${order}, t.id`,
       },
       FUNNEL,
       Prisma.sql`(SELECT count(pause)::int FROM counted) AS "pausedTeams"`,
+      Prisma.sql`(SELECT count(${STALL})::int FROM counted t) AS "stalledTeams"`,
     ),
 });

@@ -13,7 +13,9 @@ const STAGE = Prisma.sql`CASE WHEN c.id IS NULL THEN 'waiting' WHEN c.uses > 0 T
   WHEN w.is_undelivered THEN 'undelivered' ELSE 'invited' END`;
 
 /** Someone whose code never arrived is still waiting. */
-export const STILL_WAITING = Prisma.sql`${ENTRIES} WHERE ${STAGE} IN ('waiting', 'undelivered')`;
+const IS_WAITING = Prisma.sql`${STAGE} IN ('waiting', 'undelivered')`;
+
+export const STILL_WAITING = Prisma.sql`${ENTRIES} WHERE ${IS_WAITING}`;
 
 export const STAGE_COUNTS = Prisma.sql`(
   SELECT json_build_object('waiting', count(*) FILTER (WHERE stage = 'waiting'),
@@ -22,7 +24,7 @@ export const STAGE_COUNTS = Prisma.sql`(
     'created', count(*) FILTER (WHERE stage = 'created'))
   FROM (SELECT ${STAGE} AS stage FROM ${ENTRIES}) stages)`;
 
-/** `WaitlistRow`s, the longest wait first. */
+/** `WaitlistRow`s, with those who wait first, and the longest wait at the top. */
 export const waitlistRows = ({ q, status }: z.output<typeof waitlistFilters>): Listing => ({
   columns: Prisma.sql`w.id, w.email, w.team_name AS "teamName", ${STAGE} AS stage,
     ${isoTime(Prisma.sql`w.created_at`)} AS "joinedAt",
@@ -30,5 +32,5 @@ export const waitlistRows = ({ q, status }: z.output<typeof waitlistFilters>): L
     (SELECT count(*)::int - 1 FROM waitlist WHERE email = w.email) AS "otherRequests"`,
   from: Prisma.sql`${ENTRIES}
     WHERE ${hasStatus(status, STAGE)} AND ${everyWordIn(q, Prisma.sql`w.email, w.team_name`)}`,
-  order: Prisma.sql`w.created_at, w.id`,
+  order: Prisma.sql`${IS_WAITING} DESC, ${STAGE} = 'created', w.created_at, w.id`,
 });

@@ -141,3 +141,16 @@ it('removes one request of an address, and leaves its others', async () => {
   await removeFromWaitlist(operator, { entryId: id });
   expect((await listWaitlist(operator)).items).toMatchObject([{ teamName: 'Golf' }]);
 });
+
+it('lists those who still wait above those who have their code', async () => {
+  const teamName = 'Ordered Fencing';
+  const [first, second] = [
+    await createWaitlistEntry({ teamName }),
+    await createWaitlistEntry({ teamName }),
+  ];
+  await sendCodes(operator, { entryIds: [first.id] });
+  expect((await listWaitlist(operator, { q: teamName })).items).toMatchObject([
+    { id: second.id },
+    { id: first.id },
+  ]);
+});

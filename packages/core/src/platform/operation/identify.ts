@@ -18,7 +18,8 @@ const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i;
 const callerQuery = (tokenHash: string, teamId: string | null) => Prisma.sql`
   SELECT u.id, u.email, u.first_name AS "firstName", u.last_name AS "lastName",
     s.expires_at AS "expiresAt", u.mailbox_unproven AS "mailboxUnproven",
-    (SELECT to_email FROM account_moves WHERE user_id = u.id AND outcome IS NULL) AS "movingTo",
+    (SELECT to_email FROM account_moves
+     WHERE user_id = u.id AND from_email = u.email AND outcome IS NULL) AS "movingTo",
     (SELECT json_build_object('id', m.id, 'teamId', m.team_id, 'role', m.role, 'type', m.type)
      FROM memberships m WHERE m.user_id = u.id AND m.team_id = ${teamId}) AS member
   FROM sessions s JOIN users u ON u.id = s.user_id AND u.suspended_at IS NULL

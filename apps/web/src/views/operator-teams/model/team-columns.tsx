@@ -17,8 +17,7 @@ const STALL_LABELS: Record<Stall, string> = {
 const countColumn = (header: string, sort: string, pick: (team: TeamRow) => number) => ({
   header,
   sort,
-  className: 'font-mono font-bold',
-  cell: (team: TeamRow) => pick(team).toLocaleString('en-US'),
+  cell: (team: TeamRow) => <b className="font-mono">{pick(team).toLocaleString('en-US')}</b>,
 });
 
 export const TEAM_COLUMNS: (ConsoleColumn<TeamRow> & { sort: string })[] = [
@@ -48,13 +47,18 @@ export const TEAM_COLUMNS: (ConsoleColumn<TeamRow> & { sort: string })[] = [
   {
     header: 'Owner',
     sort: 'owner',
-    className: 'min-w-32 wrap-anywhere',
-    cell: ({ owner }) => (
+    className: 'min-w-32 wrap-anywhere xl:min-w-60',
+    cell: ({ owner, writtenToAt }) => (
       <>
         <Link className="underline" href={withQuery('/operator/accounts', { q: owner.email })}>
           {owner.name}
         </Link>
         <p className="text-subtle">{owner.email}</p>
+        {writtenToAt && (
+          <p className="text-subtle">
+            Written to on <LocalTime value={writtenToAt} />
+          </p>
+        )}
         {owner.isSuspended && <Badge tone="danger">Suspended</Badge>}
       </>
     ),
@@ -63,7 +67,7 @@ export const TEAM_COLUMNS: (ConsoleColumn<TeamRow> & { sort: string })[] = [
     header: 'Age',
     sort: 'age',
     cell: ({ createdAt, ageInDays }) => (
-      <time dateTime={createdAt}>{countOf(ageInDays, 'day')}</time>
+      <time dateTime={createdAt}>{ageInDays > 0 ? countOf(ageInDays, 'day') : 'New'}</time>
     ),
   },
   countColumn('Members', '-members', (team) => team.members),

@@ -1,3 +1,5 @@
+import type { ReactNode } from 'react';
+
 import type { Report } from '@alumni/domain/reports';
 import { Button } from '@alumni/ui';
 
@@ -7,9 +9,11 @@ import type { Write } from '@/shared/writes';
 interface ReportCardProps {
   report: Report;
   settle: Write<{ reportId: string }>;
+  /** More buttons. */
+  children?: ReactNode;
 }
 
-export const ReportCard = ({ report, settle }: ReportCardProps) => (
+export const ReportCard = ({ report, settle, children }: ReportCardProps) => (
   <div className="space-y-3 p-5 wrap-anywhere">
     <p>
       <strong>{report.reporter}</strong> reported <strong>{report.subject}</strong>
@@ -26,18 +30,21 @@ export const ReportCard = ({ report, settle }: ReportCardProps) => (
         </span>
       </blockquote>
     ))}
-    <ConfirmedAction
-      title="Settle Report"
-      description={`The report about ${report.subject} leaves this list, and its copies of their messages are erased.`}
-      confirmLabel="Settle"
-      write={settle}
-      input={{ reportId: report.id }}
-    >
-      {(ask) => (
-        <Button variant="outline" size="sm" onClick={ask}>
-          Mark as Settled
-        </Button>
-      )}
-    </ConfirmedAction>
+    <div className="flex flex-wrap gap-2">
+      {children}
+      <ConfirmedAction
+        title="Settle Report"
+        description={`The report about ${report.subject} leaves this list, and its copies of their messages are erased.`}
+        confirmLabel="Settle"
+        write={settle}
+        input={{ reportId: report.id }}
+      >
+        {(ask) => (
+          <Button variant="outline" size="sm" onClick={ask}>
+            Mark as Settled
+          </Button>
+        )}
+      </ConfirmedAction>
+    </div>
   </div>
 );

@@ -77,9 +77,10 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
         keep your address for that purpose alone, so that a new upload cannot undo your choice.
       </li>
       <li>
-        To have your record corrected or deleted, reply to the invitation or ask the team&apos;s
-        owner. The team&apos;s recent roster backups keep it until they are replaced, and the note
-        that you were invited goes within two months of the last mail.
+        To have your record corrected or deleted, reply to the invitation, or use Give Us Feedback
+        and we will ask the team&apos;s owner. The team&apos;s recent roster backups keep it until
+        they are replaced, and the note that you were invited goes within two months of the last
+        mail.
       </li>
     </ul>
     <h2>Outside services</h2>

@@ -6,7 +6,8 @@ import type { AccountRow } from '@alumni/domain/operator';
 import { Badge, Button, PageTop } from '@alumni/ui';
 
 import { consoleAccountsQuery, useConsoleList } from '@/entities/operator';
-import { LoadingBar, dynamic } from '@/shared/navigation';
+import { Link, LoadingBar, dynamic } from '@/shared/navigation';
+import { withQuery } from '@/shared/routes';
 import { LocalTime } from '@/shared/ui';
 import { type ConsoleColumn, ConsoleList, ConsoleTable } from '@/widgets/console-list';
 
@@ -61,6 +62,12 @@ const COLUMNS: ConsoleColumn<AccountRow>[] = [
       <>
         <p className="font-bold">{name}</p>
         <p className="text-subtle">{email}</p>
+        <Link
+          className="inline-block py-0.5 underline"
+          href={withQuery('/operator/log', { q: email })}
+        >
+          History
+        </Link>
       </>
     ),
   },
@@ -97,9 +104,10 @@ export const AccountsPage = () => {
             rows={items}
             columns={COLUMNS}
             actions={(account) =>
-              actsOn(account).map((act) => (
+              actsOn(account).map((act, place) => (
                 <Button
-                  key={act}
+                  // By place, so that the focus stays when an act becomes its opposite.
+                  key={place}
                   variant="outline"
                   size="sm"
                   onClick={() => setOpen({ account, act })}

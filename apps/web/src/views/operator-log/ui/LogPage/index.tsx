@@ -41,7 +41,7 @@ export const LogPage = () => (
       list={useConsoleList(operatorLogQuery)}
       searchLabel="Search by address, team or reason"
       errorTitle="Error Loading the Log"
-      empty="Every change that an operator makes will be listed here."
+      empty="What operators change or look up will be listed here."
     >
       {({ items }) => <ConsoleTable label="Log" rows={items} columns={COLUMNS} />}
     </ConsoleList>

@@ -3,7 +3,7 @@
 import { useInfiniteQuery } from '@tanstack/react-query';
 
 import type { Report } from '@alumni/domain/reports';
-import { Card, EmptyState, PageTop, Skeleton } from '@alumni/ui';
+import { Button, Card, EmptyState, PageTop, Skeleton } from '@alumni/ui';
 
 import { operatorReportsQuery, useSettleOperatorReport } from '@/entities/operator';
 import { ReportCard } from '@/entities/reports';
@@ -13,15 +13,13 @@ import { Loaded, Rows, ShowMore } from '@/shared/ui';
 
 const ReportRow = ({ report }: { report: Report & { subjectEmail: string } }) => (
   <li>
-    <ReportCard report={report} settle={useSettleOperatorReport()} />
-    <p className="px-5 pb-5 wrap-anywhere">
-      <Link
-        className="underline"
-        href={withQuery('/operator/accounts', { q: report.subjectEmail })}
-      >
-        Open the account of {report.subject}
-      </Link>
-    </p>
+    <ReportCard report={report} settle={useSettleOperatorReport()}>
+      <Button asChild variant="outline" size="sm">
+        <Link href={withQuery('/operator/accounts', { q: report.subjectEmail })}>
+          Open the Admin&apos;s Account
+        </Link>
+      </Button>
+    </ReportCard>
   </li>
 );
 

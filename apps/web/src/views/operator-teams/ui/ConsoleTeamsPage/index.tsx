@@ -50,7 +50,7 @@ export const ConsoleTeamsPage = () => {
     null,
   );
   const close = () => setOpen(null);
-  const { funnel, pausedTeams = 0 } = list.query.data ?? {};
+  const { funnel, pausedTeams = 0, stalledTeams = 0 } = list.query.data ?? {};
   const sorting = { current: list.filters.sort || 'age', onChange: list.sortBy };
 
   return (
@@ -66,12 +66,24 @@ export const ConsoleTeamsPage = () => {
           ['Ten members', funnel?.tenMembers],
         ]}
       />
-      {pausedTeams > 0 && (
+      {stalledTeams + pausedTeams > 0 && (
         <Notice className="mb-6">
-          Bulk mail is paused for {countOf(pausedTeams, 'team')}.{' '}
-          <button type="button" className="underline" onClick={() => list.showStatus('paused')}>
-            Show which
-          </button>
+          <div className="flex flex-wrap gap-x-6 gap-y-2">
+            {stalledTeams > 0 && (
+              <button
+                type="button"
+                className="underline"
+                onClick={() => list.showStatus('stalled')}
+              >
+                Show {countOf(stalledTeams, 'stalled team')}
+              </button>
+            )}
+            {pausedTeams > 0 && (
+              <button type="button" className="underline" onClick={() => list.showStatus('paused')}>
+                Show {countOf(pausedTeams, 'team')} with mail paused
+              </button>
+            )}
+          </div>
         </Notice>
       )}
       <ConsoleList

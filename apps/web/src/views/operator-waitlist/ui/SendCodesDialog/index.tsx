@@ -27,16 +27,20 @@ export const SendCodesDialog = ({ entries, onSent, onClose }: SendCodesDialogPro
       open
       onOpenChange={onClose}
       title="Send a Code"
-      description={`Each address gets an email with its own code, which creates one team and works for ${INVITATION_DAYS} days.`}
+      description={`Each request gets an email with its own code, which creates one team and works for ${INVITATION_DAYS} days.`}
       confirmLabel={`Send ${countOf(entries.length, 'code')}`}
       pending={send.isPending}
       error={send.error?.message}
       onConfirm={() => send.mutate({ entryIds: entries.map(({ id }) => id) })}
     >
       <ul className="divide-y divide-ink/15 bg-muted wrap-anywhere">
-        {entries.map(({ id, email }) => (
-          <li key={id} className="px-3 py-2 font-medium">
-            {email}
+        {entries.map(({ id, email, teamName, stage }) => (
+          <li key={id} className="px-3 py-2">
+            <p className="font-medium">{email}</p>
+            <p className="text-subtle">
+              {teamName}
+              {stage === 'invited' && ' (sent before)'}
+            </p>
           </li>
         ))}
       </ul>

@@ -48,9 +48,9 @@ it('keeps ticks between pages, and drops them with a new search', async () => {
   expect(await screen.findByRole('button', { name: 'Send a Code to Selected' })).toBeDisabled();
   await user.clear(screen.getByRole('searchbox'));
 
-  await user.click(await screen.findByRole('checkbox', { name: 'Select ana@example.test' }));
+  await user.click(await screen.findByRole('checkbox', { name: /^Select ana@/ }));
   await user.click(await screen.findByRole('button', { name: /next/i }));
-  await user.click(await screen.findByRole('checkbox', { name: 'Select di@example.test' }));
+  await user.click(await screen.findByRole('checkbox', { name: /^Select di@/ }));
   await user.click(screen.getByRole('button', { name: 'Send a Code to 2 Selected' }));
   await user.click(screen.getByRole('button', { name: 'Send 2 codes' }));
   await waitFor(() => expect(sent).toEqual({ entryIds: ['ana', 'di'] }));

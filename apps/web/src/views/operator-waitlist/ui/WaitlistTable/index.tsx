@@ -34,7 +34,9 @@ const Request = ({ entry, ticks }: { entry: WaitlistRow; ticks: Ticks }) => (
           disabled={ticks.isFull && !ticks.isTicked(entry)}
           onChange={(isOn) => ticks.tick([entry], isOn)}
         >
-          <span className="sr-only">Select {entry.email}</span>
+          <span className="sr-only">
+            Select {entry.email}, {entry.teamName}
+          </span>
         </Checkbox>
       )}
     </div>
@@ -96,7 +98,10 @@ export const WaitlistTable = ({ entries, ticks }: { entries: WaitlistRow[]; tick
                 {entry.stage === 'waiting' ? 'Send a Code' : 'Send Again'}
               </Button>
             )}
-            <IconButton label={`Remove ${entry.email}`} onClick={() => setRemoving(entry)}>
+            <IconButton
+              label={`Remove ${entry.email}, ${entry.teamName}`}
+              onClick={() => setRemoving(entry)}
+            >
               <Trash2 />
             </IconButton>
           </>

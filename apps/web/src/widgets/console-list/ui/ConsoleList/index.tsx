@@ -57,7 +57,7 @@ export const ConsoleList = <Reply extends ConsolePage<unknown>>({
         <SearchInput
           label={searchLabel}
           maxLength={SEARCH_MAX_LENGTH}
-          className="grow basis-64 sm:max-w-md"
+          className="grow basis-full sm:max-w-md sm:basis-64"
           value={filters.q}
           onChange={search}
         />

@@ -11,7 +11,7 @@ export const StageStrip = ({ label, stages }: StageStripProps) => (
     {stages.map(([name, count], index) => (
       <li
         key={name}
-        className="relative flex grow basis-24 flex-col items-center gap-2 bg-page px-2 py-3 text-center sm:py-5"
+        className="relative flex grow basis-0 flex-col items-center bg-page px-0.5 py-2 text-center sm:gap-2 sm:py-5"
       >
         {index > 0 && (
           <ChevronRight
@@ -22,7 +22,7 @@ export const StageStrip = ({ label, stages }: StageStripProps) => (
         <span className="font-mono text-2xl font-bold md:font-scoreboard md:text-xl md:font-normal">
           {count?.toLocaleString('en-US') ?? '-'}
         </span>{' '}
-        <span className="label-mono text-subtle">{name}</span>
+        <span className="label-mono text-subtle max-sm:tracking-normal">{name}</span>
       </li>
     ))}
   </ol>

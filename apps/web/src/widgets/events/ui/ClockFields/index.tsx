@@ -8,12 +8,14 @@ import { TIME_FIELDS } from '../../model/event-options';
 interface ClockFieldsProps {
   form: UseFormReturn<EventInput>;
   isEnd?: boolean;
+  onDateChange?: () => void;
 }
 
 /** A date and a time of day, for an event's start or its end. */
 export const ClockFields = ({
   form: { control, register, formState },
   isEnd,
+  onDateChange,
 }: ClockFieldsProps) => {
   const prefix = isEnd ? 'end.' : '';
   const labelled = (label: string) => (isEnd ? `End ${label}` : label);
@@ -22,7 +24,7 @@ export const ClockFields = ({
     <div className="grid grid-cols-3 gap-4">
       <div className="col-span-full">
         <Field label={labelled('Date')} required error={errors?.date?.message}>
-          <Input type="date" {...register(`${prefix}date`)} />
+          <Input type="date" {...register(`${prefix}date`, { onChange: onDateChange })} />
         </Field>
       </div>
       {TIME_FIELDS.map(({ name, label, options }) => (

@@ -39,9 +39,16 @@ export const EventTimeFields = ({ form }: { form: UseFormReturn<EventInput> }) =
     const { date, hour, minute, period } = form.getValues();
     form.setValue('end', isOn ? { date, hour, minute, period } : null);
   };
+  const dateBefore = useWatch({ control: form.control, name: 'date' });
+  // Otherwise a dinner that is moved a week earlier would last a week.
+  const keepEndOnSameDay = () => {
+    const { date, end } = form.getValues();
+    if (end?.date === dateBefore)
+      form.setValue('end.date', date, { shouldValidate: form.formState.isSubmitted });
+  };
   return (
     <>
-      <ClockFields form={form} />
+      <ClockFields form={form} onDateChange={keepEndOnSameDay} />
       <Checkbox checked={hasEnd} onChange={setHasEnd}>
         Add an end time
       </Checkbox>
