@@ -37,14 +37,26 @@ const COMPANY_TRIMMINGS = /^the\b|&|\band\b|\b(inc|llc|llp|ltd|corp|corporation|
 
 /** Last words that unlike positions share: a running back is no defensive back. */
 const VAGUE_POSITION = /^(back|end|line|side|team|player|specialist)s?$/;
-const KEEPER = /^(goal(ie|keeper|tender)|keeper|gk)$/;
+
+/** Model-compiled. Each position, then what else it is called. */
+const POSITION_NAMES = new Map(
+  `goalie, goalkeeper, goaltender, keeper, gk; midfield, mid, middie, mf; coxswain, cox; quarterback, qb;
+  pitcher, rhp, lhp; butterfly, fly; freestyle, free; breaststroke, breast; receiver, wr, wideout;
+  running back, rb, tailback; tight end, te; guard, pg, sg; defense, defender, defenseman, defence`
+    .split(';')
+    .map((row) => row.trim().split(', '))
+    .flatMap((names) => names.map((name) => [name, names[0]] as const)),
+);
 
 /** "Point Guard" and "Shooting Guard" are both guards, and "Midfielder" is "Midfield". */
 const positionKind = (position: string) => {
   const last = position.split(' ').at(-1) ?? '';
-  if (KEEPER.test(last)) return 'goalie';
-  return VAGUE_POSITION.test(last) ? position : last.replace(/(?<=.{4})(ers?|m[ae]n|s)$/, '');
+  if (VAGUE_POSITION.test(last)) return position;
+  return (POSITION_NAMES.get(last) ?? last).replace(/(?<=.{4})(ers?|m[ae]n|s)$/, '');
 };
+
+/** A fair occupation to share, but no employer. */
+const AT_HOME = /^(stayathome|homemaker|fulltime(mom|dad|parent))/;
 
 const SHORTEST_INTEREST = 4;
 /** Nearly everyone lists these. */
@@ -59,7 +71,9 @@ export const READERS = {
   work: (text: string) =>
     answer(text, { items: [keyOf(text)], disciplines: mainDisciplines(text) }),
   company: (text: string) =>
-    answer(text, { key: keyOf(fold(text).replace(COMPANY_TRIMMINGS, '')) }),
+    AT_HOME.test(keyOf(text))
+      ? null
+      : answer(text, { key: keyOf(fold(text).replace(COMPANY_TRIMMINGS, '')) }),
   position: (text: string) => answer(text, { items: listed(text).map(positionKind) }),
   interests: (text: string) => {
     const items = listed(text).filter(

@@ -8,7 +8,8 @@ const NON_ANSWERS = new Set(
   undecided, undeclared, other, various, many, misc, etc, all, everything, anything, self, myself, self employed,
   freelance, freelancer, independent, retired, semi retired, unemployed, not working, between jobs, looking,
   looking for work, open to work, student, home, private, private practice, confidential, undisclosed,
-  prefer not to say, stealth, stealth startup, startup`
+  prefer not to say, stealth, stealth startup, startup, family business, small business, my own business,
+  own business, my own company, my own firm, my own practice, solo practice, sole proprietor, independent contractor`
     .split(',')
     .map(lettersOf),
 );
