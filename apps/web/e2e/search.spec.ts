@@ -28,7 +28,11 @@ test('a student asks in plain words, narrows by decade, and opens her reasons', 
   const page = await openAs(student);
   const search = page.getByLabel('Search by just about anything');
   const tab = page.getByRole('tab', { selected: true });
-  await page.goto(`/team/${team.id}/directory?q=mentors+in+finance+internship+near+Chicago`);
+  await page.goto(`/team/${team.id}/maps?q=mentors+in+finance+internship+near+Chicago`);
+  await expect(page.getByText('so we left out')).toContainText('“internship”');
+  await expect(button(page, 'Remove filter: Open to mentor')).toBeVisible();
+  await expect(button(page, 'Evanston, IL: 1 alum')).toBeVisible();
+  await page.getByRole('link', { name: 'View in Directory' }).click();
 
   await expect(names(page)).toHaveText(["Priya Vale '12"]);
   await expect(page.getByText('so we left out')).toContainText('“internship”');

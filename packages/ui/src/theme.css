@@ -128,7 +128,7 @@
 /* For a list that stays on screen while the next one loads. A quick reply shows nothing. */
 @utility says-when-busy {
   &[aria-busy='true']::after {
-    @apply fixed top-18 left-1/2 z-20 -translate-x-1/2 bg-black px-4 py-2 label-mono text-white outline-2 outline-white;
+    @apply fixed top-1/2 left-1/2 z-20 -translate-x-1/2 bg-black px-4 py-2 label-mono text-white outline-2 outline-white wide:top-18;
     content: 'Loading…';
     pointer-events: none;
     animation: stay-hidden 400ms;

@@ -1,6 +1,7 @@
 import type { TeamEvent } from '../events';
 import { MEMBER_TYPES, type MemberType, type PlaceKind } from '../members';
 import type { Place } from '../places';
+import type { SearchReading } from '../search';
 import { countOf } from '../text';
 
 export type TypeCounts = Record<MemberType, number>;
@@ -34,6 +35,7 @@ export interface TeamMap {
   totals: { members: number; cities: number; states: number; countries: number };
   /** Upcoming, soonest first. */
   events: MapEvent[];
+  search: SearchReading;
 }
 
 /** What one member may measure distances from. Their own places are here even when hidden. */

@@ -34,8 +34,8 @@ export interface MemberCard extends MemberSummary, Partial<MemberDetails> {
   seekingMentorship: boolean;
   hometown: string | null;
   location: string | null;
-  /** From `near`, to the nearest mile. */
-  miles?: number;
+  /** From `near`, to the nearest mile; null without a pin. */
+  miles?: number | null;
   /** Which of their places lies in the metro that the search names. */
   inMetro?: 'location' | 'hometown' | null;
 }

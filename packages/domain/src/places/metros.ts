@@ -98,5 +98,6 @@ export const metrosStarting = (text: string): Metro[] => {
   );
 };
 
-export const metrosAround = (spot: Coordinates): Metro[] =>
-  METROS.filter((metro) => milesBetween(metro, spot) <= metro.miles);
+/** The metros that hold this spot or, given `miles`, whose centres lie that near it. */
+export const metrosAround = (spot: Coordinates, miles?: number): Metro[] =>
+  METROS.filter((metro) => milesBetween(metro, spot) <= (miles ?? metro.miles));

@@ -27,8 +27,15 @@ const regionName = ({ region, country }: Area) => {
   return country === 'CA' ? canadianProvinceName(region) : undefined;
 };
 
+const ALSO_CALLED: Record<string, string> = { GB: 'UK Britain', AE: 'UAE', NL: 'Holland' };
+
 /** The words beyond its city by which a place is searched: "Illinois IL United States". */
 export const placeSearchTerms = (area: Area): string =>
-  [regionName(area), area.region, area.country && countryName(area.country)]
+  [
+    regionName(area),
+    area.region,
+    area.country && countryName(area.country),
+    ALSO_CALLED[area.country],
+  ]
     .filter(Boolean)
     .join(' ');

@@ -13,6 +13,7 @@ import {
   type TieredWords,
   conceptWord,
   joinedWords,
+  nicknameWord,
   partsOf,
   storedWords,
   wordsOf,
@@ -53,7 +54,10 @@ const nameWords = (text: string) => [...storedWords(text), ...joinedWords(text)]
 const INDEX_AS = {
   surname: (text) => ({ name: nameWords(text) }),
   /** A given name, or a whole one. */
-  name: (text) => ({ name: nameWords(text), nickname: partsOf(text).flatMap(nicknamesOf) }),
+  name: (text) => ({
+    name: nameWords(text),
+    nickname: partsOf(text).flatMap(nicknamesOf).map(nicknameWord),
+  }),
   work: (text) => ({ main: withDisciplines(text) }),
   company: (text) => ({ main: [...storedWords(text), partsOf(text).slice(0, 3).join('')] }),
   home: (text, pin) => {

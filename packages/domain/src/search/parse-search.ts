@@ -1,7 +1,8 @@
 import { parseJerseys } from '../members/jerseys';
 import { fold } from '../text';
 import { isClassYear } from '../years';
-import { type PlaceReader, readPhrase, readWord } from './read-phrase';
+import { type PlaceReader, readPhrase } from './read-phrase';
+import { readWord, standInsFor } from './read-word';
 import { SEARCH_TAGS } from './search-tags';
 import { type SearchTerm, piecesOf } from './search-term';
 import { wordsOf } from './search-words';
@@ -9,15 +10,17 @@ import { wordsOf } from './search-words';
 /** The words of a typed question that say nothing about who is wanted. */
 const FILLER = new Set(
   `a an and any anyone are as at find for from i in is live lives living looking me near of on our people someone
-  team that the to was who with wore work working works`.split(/\s+/),
+  team that the to was who with wore work working works worked can could did does has have help majored
+  majoring majors played show studied studying who's`.split(/\s+/),
 );
 
-const LONGEST_PHRASE = 6;
+const LONGEST_PHRASE = 8;
 
 const term = (at: number[], meaning: Partial<SearchTerm>): SearchTerm => ({
   at,
   spellings: [],
   within: 'text',
+  standIns: [],
   tags: [],
   lesserTags: [],
   ...meaning,
@@ -56,11 +59,13 @@ const jerseyTerm = (pieces: string[]): SearchTerm | undefined => {
 /** The longest phrase with a meaning that starts at the first of these pieces, or else that word. */
 const nextTerm = (pieces: string[], at: number[], readPlace?: PlaceReader): SearchTerm => {
   const textOf = (indexes: number[]) => trimmed(indexes.map((index) => pieces[index]).join(' '));
+  const word = textOf(at.slice(0, 1));
   for (let length = Math.min(LONGEST_PHRASE, at.length); length > 0; length--) {
     const meaning = readPhrase(textOf(at.slice(0, length)), readPlace);
-    if (meaning) return term(at.slice(0, length), meaning);
+    if (!meaning) continue;
+    const standIns = meaning.concept && length === 1 ? standInsFor(word) : [];
+    return term(at.slice(0, length), { standIns, ...meaning });
   }
-  const word = textOf(at.slice(0, 1));
   // "J. P. Morgan" is "JP Morgan".
   const afterInitials = at.findIndex((index) => !/^\p{L}\.?$/u.test(pieces[index] ?? ''));
   const initials = afterInitials === -1 ? at : at.slice(0, afterInitials);

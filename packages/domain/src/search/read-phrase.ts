@@ -1,11 +1,11 @@
 import type { MemberType } from '../members';
 import { DEFAULT_NEAR_MILES } from '../members/member-filter';
-import { type Place, metroNamed } from '../places';
+import { type Place, metroNamed, usStateCode } from '../places';
 import { disciplineNamed } from '../vocabulary';
 import { parseClassYear, yearSpan } from '../years';
 import { SEARCH_TAGS as TAGS } from './search-tags';
 import type { SearchFact, SearchTerm } from './search-term';
-import { conceptWord, partsOf, wordsOf } from './search-words';
+import { conceptWord, wordsOf } from './search-words';
 
 /** The place that the text names. "In" has other uses, so after it only a large city counts. */
 export type PlaceReader = (text: string, options: { largeOnly: boolean }) => Place | undefined;
@@ -30,6 +30,9 @@ const FILTERS: [RegExp, chip: string, SearchFact][] = [
   [/^(mentees?|seeking mentorship)$/, 'Seeking mentorship', mentoring(false, true)],
   [/^mentorship$/, 'Offers or seeks mentorship', mentoring(true, true)],
   [/^(when i played|played with me|my teammates)$/, 'Played with me', { kind: 'teammate' }],
+  [/^resumes?( (read|review))?$/, 'Offers a résumé read', { kind: 'offer', offer: 'resume' }],
+  [/^referrals?$/, 'Offers a referral', { kind: 'offer', offer: 'referral' }],
+  [/^places? to stay$/, 'Offers a place to stay', { kind: 'offer', offer: 'stay' }],
 ];
 
 /** Someone may be named Mentor, so the word still finds a name. */
@@ -38,21 +41,25 @@ const filter: Reader = (phrase) => {
   return fact && { chip, fact, spellings: phrase.includes(' ') ? [] : [[phrase]], within: 'name' };
 };
 
-const NEAR = /^(?:(near|around|close to)|(?:(?:based|living|located) )?in) (.+)$/;
+const NEAR =
+  /^(?:(near|around|close to|within ([1-9]\d{0,2}) miles of)|(?:(?:based|living|located) )?in) (.+)$/;
 
 const near: Reader = (phrase, readPlace) => {
-  const [, preposition, where] = NEAR.exec(phrase) ?? [];
+  const [, preposition, typedMiles, where] = NEAR.exec(phrase) ?? [];
   if (!where || disciplineNamed(where)) return undefined;
   const place = readPlace?.(where, { largeOnly: !preposition });
+  const miles = Number(typedMiles ?? DEFAULT_NEAR_MILES);
   return (
     place && {
-      chip: `Within ${DEFAULT_NEAR_MILES} miles of ${place.label}`,
-      fact: { kind: 'near', place },
+      chip: `Within ${miles} miles of ${place.label}`,
+      fact: { kind: 'near', place, miles },
     }
   );
 };
 
-const grewUp: Reader = (phrase) => (phrase === 'grew up in' ? { isFiller: true } : undefined);
+/** A search does not know where its reader is. Nobody meets this, so the list says it was left out. */
+const nearMe: Reader = (phrase) =>
+  phrase === 'near me' ? { spellings: [wordsOf(phrase)], within: 'name' } : undefined;
 
 const classOf: Reader = (phrase) => {
   const year = parseClassYear(/^(?:class of '?|')(\d\d|\d{4})$/.exec(phrase)?.[1] ?? '');
@@ -90,7 +97,15 @@ const concept: Reader = (phrase) => {
   };
 };
 
-const READERS = [filter, near, grewUp, classOf, years, concept];
+/** "From" has other uses, so after it only a state or a large city counts. */
+const origin: Reader = (phrase, readPlace) => {
+  const [, preposition, where] = /^(from|grew up in) (.+)$/.exec(phrase) ?? [];
+  if (!where) return phrase === 'grew up in' ? { isFiller: true } : undefined;
+  const place = usStateCode(where) ?? readPlace?.(where, { largeOnly: preposition === 'from' });
+  return place ? { spellings: [wordsOf(where)], ...concept(where), isOrigin: true } : undefined;
+};
+
+const READERS = [filter, nearMe, near, origin, classOf, years, concept];
 
 /** What a phrase of one or more words asks for, if it is more than text. */
 export const readPhrase: Reader = (phrase, readPlace) => {
@@ -99,16 +114,4 @@ export const readPhrase: Reader = (phrase, readPlace) => {
     if (meaning) return meaning;
   }
   return undefined;
-};
-
-const SHORTEST_PART = 3;
-
-/** A word as text. "Vice-president" also finds "Vice President", and "12" the jersey. */
-export const readWord = (word: string): Meaning => {
-  const parts = partsOf(word);
-  const hasParts = parts.length > 1 && parts.every((part) => part.length >= SHORTEST_PART);
-  return {
-    spellings: [wordsOf(word), ...(hasParts ? [parts] : [])].filter((words) => words.length > 0),
-    tags: /^\d{1,3}$/.test(word) ? [TAGS.jersey(word)] : [],
-  };
 };

@@ -1,14 +1,17 @@
 import type { MemberType } from '../members';
 import type { Place } from '../places';
+import type { Offer } from '../profiles';
+import type { Tier } from './search-words';
 
 /** What a search can ask that stored words cannot answer. Each list answers it in its own way. */
 export type SearchFact =
   | { kind: 'type'; type: MemberType }
   | { kind: 'mentoring'; mentors: boolean; mentees: boolean }
   | { kind: 'teammate' }
-  | { kind: 'near'; place: Place };
+  | { kind: 'offer'; offer: Offer }
+  | { kind: 'near'; place: Place; miles: number };
 
-/** One demand of a search. Any of its spellings, its concept, a tag or its fact meets it. */
+/** One demand of a search. Any of its spellings or stand-ins, its concept, a tag or its fact meets it. */
 export interface SearchTerm {
   /** Which words of the line it stands for, counting from 0. */
   at: number[];
@@ -16,6 +19,8 @@ export interface SearchTerm {
   spellings: string[][];
   /** Where a spelling counts: as a whole name, as a whole word or a name's start, or anywhere. */
   within: 'name' | 'word' | 'text';
+  /** Other words that count, but only whole and in these tiers: a nickname, or a plural's singular. */
+  standIns: { word: string; tiers: Tier[] }[];
   concept?: { word: string; isPlace: boolean };
   tags: string[];
   /** They meet the term too, but rank below `tags`. */
@@ -23,6 +28,8 @@ export interface SearchTerm {
   fact?: SearchFact;
   /** Set for a term that acts as a filter: it shows as a chip, and is never dropped. */
   chip?: string;
+  /** It follows "from", so a hometown ranks above where someone lives. */
+  isOrigin?: boolean;
   /** A small word such as "an". Nobody needs it, but it lifts someone whose name it is. */
   isFiller?: boolean;
 }

@@ -35,6 +35,9 @@ export const joinedWords = (text: string): string[] => {
 export const conceptWord = (label: string): string =>
   `<${label.replace(/[^A-Za-z]/g, '').toUpperCase()}>`;
 
+/** A name that someone may also go by. In capitals too, or "Erin" would find Kate by "Katherine". */
+export const nicknameWord = (name: string): string => name.toUpperCase();
+
 /** Stored words are ranked by tier, and the mark on either side of a word tells its tier. */
 export const TIER_MARKS = { name: '!', nickname: '?', main: ':', lesser: ';', rest: ' ' } as const;
 

@@ -1,3 +1,4 @@
 export * from './class-year';
 export * from './seasons';
 export * from './year-span';
+export { STILL_PLAYING } from './season-runs';

@@ -14,15 +14,20 @@ export interface Run {
 
 const AUTUMN = String.raw`fall|autumn|aug\w*|sep\w*|oct\w*|nov\w*|dec\w*`;
 const SPRING = String.raw`spring|winter|summer|jan\w*|feb\w*|mar(?:ch)?|apr\w*|may|june?|july?`;
+/** A pattern for the words that leave a range open, so that its reading changes with the date. */
+export const STILL_PLAYING = 'present|now|current|today';
 const MENTION = new RegExp(
-  String.raw`(?:\b(?:(${AUTUMN})|(${SPRING}))\.?(?: of)? ?)?['‘’]?(?<!\d)(\d{4}|\d{2})(?!\d)|\b(present|now|current|today)\b`,
+  String.raw`(?:\b(?:(${AUTUMN})|(${SPRING}))\.?(?: of)? ?)?['‘’]?(?<!\d)(\d{4}|\d{2})(?!\d)|\b(${STILL_PLAYING})\b`,
   'giu',
 );
 const THROUGH = /^\s*(?:\p{Pd}+|\/|to|through|thru|until|till)\s*(?:the\s+)?$/iu;
 const AUGUST = 7;
 
-const today = (): Mention => {
+/** Where "present" ends: today, or at graduation for someone who began as a student. */
+const present = (since: number, classYear: number | null): Mention => {
   const now = new Date();
+  if (classYear !== null && since < classYear && classYear <= now.getFullYear())
+    return { year: classYear, term: 'spring' };
   return { year: now.getFullYear(), term: now.getMonth() >= AUGUST ? 'autumn' : 'spring' };
 };
 
@@ -46,7 +51,7 @@ const chainsOf = (text: string, classYear: number | null) => {
           year: yearNear(digits, previous?.year ?? classYear),
           term: autumn ? 'autumn' : spring ? 'spring' : null,
         }
-      : today();
+      : present(chains.at(-1)?.[0]?.year ?? 0, classYear);
     if (!isClassYear(mention.year)) continue;
     if (isJoined) chains.at(-1)?.push(mention);
     else chains.push([mention]);

@@ -7,6 +7,8 @@ import { type Cookie, FileReply } from '@alumni/core/platform/operation';
 import { settings } from '@alumni/core/platform/settings';
 import { type AppError, ERROR_STATUS, type ErrorBody } from '@alumni/domain/errors';
 
+import { encodeShared } from './encode-shared';
+
 type Header = [name: string, value: string];
 
 const cookieHeader = ({ name, value, lifetime }: Cookie): Header => [
@@ -41,7 +43,7 @@ const encoded = new WeakMap<
 
 /** Next.js compresses every reply afresh. This keeps the bytes for as long as the output lives. */
 export const repeatedReply = async (output: object, cookies: Cookie[], asGzip: boolean) => {
-  const bytes = encoded.get(output) ?? { plain: Buffer.from(JSON.stringify(output)) };
+  const bytes = encoded.get(output) ?? { plain: encodeShared(output) };
   encoded.set(output, bytes);
   const body = asGzip ? await (bytes.gzip ??= compress(bytes.plain)) : bytes.plain;
   return new Response(body, { headers: jsonHeaders(cookies) });

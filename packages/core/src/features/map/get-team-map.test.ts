@@ -51,6 +51,14 @@ describe('a team across the world', () => {
     hider = await add({ location: 'Boise, ID', hometown: 'Laramie, WY', hidePlaces: true });
   });
 
+  it('drops a word that nobody matches, as the directory does', async () => {
+    const q = 'welder apprenticeship near Chicago';
+    const map = await mapOf({ q });
+    expect(map.places).toMatchObject([{ counts: { student: 0, alumni: 1, coach: 0 } }]);
+    expect(map.search.dropped).toEqual(['apprenticeship']);
+    expect(map.search).toEqual((await listMembers(team.owner, { teamId: team.id, q })).search);
+  });
+
   it('counts each type in each place, most members first', async () => {
     const { places } = await mapOf();
     expect(places[0]).toEqual({

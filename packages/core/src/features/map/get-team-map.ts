@@ -1,12 +1,21 @@
 import { Prisma } from '@alumni/db';
 import type { MapEvent, TeamMap } from '@alumni/domain/map';
-import { memberFilterSchema } from '@alumni/domain/members';
+import { type MemberFilter, memberFilterSchema } from '@alumni/domain/members';
+import type { SearchTerm } from '@alumni/domain/search';
 
 import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
+import { closestSearch, searchConditions } from '../../platform/search';
 import { defineTeamMemo } from '../../platform/team-memo';
 import { MINUTE } from '../../platform/time';
-import { HIDES_PLACES, matchingMembers, pinOf } from '../members';
+import {
+  HIDES_PLACES,
+  type Viewer,
+  matchingMembers,
+  pinOf,
+  readSearch,
+  searchedMembers,
+} from '../members';
 import { upcomingEvents } from './map-rows';
 import { HIDDEN, type Pins, tallyPlaces } from './tally-places';
 
@@ -21,7 +30,7 @@ const recall = defineTeamMemo<TeamMap>({
   isCurrent: ({ events }) => events.every(({ overAt }) => Date.parse(overAt) > Date.now()),
 });
 
-const buildMap = async (teamId: string, found: Prisma.Sql): Promise<TeamMap> => {
+const readMap = async (teamId: string, found: Prisma.Sql) => {
   const [row] = await selectPrepared<{ pins: Pins; events: MapEvent[] }>(Prisma.sql`
     SELECT ${upcomingEvents(teamId)} AS events, json_build_object(
       'student', array_agg(pin) FILTER (WHERE type = 'student'),
@@ -31,13 +40,28 @@ const buildMap = async (teamId: string, found: Prisma.Sql): Promise<TeamMap> => 
   return { ...tallyPlaces(row?.pins ?? {}), events: row?.events ?? [] };
 };
 
+const buildMap = (filter: MemberFilter, terms: SearchTerm[], viewer: Viewer): Promise<TeamMap> => {
+  const pins = Prisma.sql`m.type, CASE WHEN ${HIDES_PLACES} THEN ${HIDDEN}::int ELSE ${pinOf(filter.where)} END AS pin`;
+  const table = searchedMembers(viewer, filter.where);
+  const select = (columns: Prisma.Sql, conditions: Prisma.Sql[]) =>
+    matchingMembers(columns, filter, viewer, conditions);
+  return closestSearch({
+    q: filter.q,
+    terms,
+    table,
+    select,
+    readPage: (kept) => readMap(viewer.teamId, select(pins, searchConditions(kept, table))),
+    isEmpty: ({ totals }) => totals.members === 0,
+  });
+};
+
 export const getTeamMap = defineRead({
   access: 'team.view',
   input: memberFilterSchema,
-  run: ({ input, member, teamId }) => {
-    const columns = Prisma.sql`m.type, CASE WHEN ${HIDES_PLACES} THEN ${HIDDEN}::int ELSE ${pinOf(input.where)} END AS pin`;
-    const found = matchingMembers(columns, input, member);
-    const build = () => buildMap(teamId, found);
-    return found.dependsOnViewer ? build() : recall(member, JSON.stringify(input), build);
+  run: ({ input, member }) => {
+    const terms = readSearch(input.q);
+    const build = () => buildMap(input, terms, member);
+    const dependsOnViewer = input.teammates || terms.some(({ fact }) => fact?.kind === 'teammate');
+    return dependsOnViewer ? build() : recall(member, JSON.stringify(input), build);
   },
 });

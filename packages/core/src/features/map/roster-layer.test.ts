@@ -30,7 +30,7 @@ beforeAll(async () => {
     [
       'Name,Class Year,Likely Location,Still Alive,Email',
       'Ada Quill,1980,"Chicago, IL",true,harrier@example.org',
-      'Bo Quill,1981,"Chicago, IL",true,',
+      'Bo Quill,1981,Greater Chicago Area,true,',
       'Cy Quill,1982,"Denver, CO",true,',
       'Dee Gone,1950,"Boise, ID",false,',
       'Joy Inne,1990,"Reno, NV",true,',
@@ -43,6 +43,7 @@ beforeAll(async () => {
 it('pins the living who have not joined, and narrows them by search and distance', async () => {
   expect(await layerOf(team.owner)).toEqual(['Austin, TX 50', 'Chicago, IL 2', 'Denver, CO 1']);
   expect(await layerOf(team.owner, { q: 'cy quill' })).toEqual(['Denver, CO 1']);
+  expect(await layerOf(team.owner, { q: 'cy quill reunion' })).toEqual(['Denver, CO 1']);
   expect(await layerOf(team.owner, { near: idOf('Boulder, CO') })).toEqual(['Denver, CO 1']);
 });
 

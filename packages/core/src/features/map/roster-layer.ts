@@ -4,34 +4,55 @@ import { Prisma } from '@alumni/db';
 import type { MissingPerson, RosterLayer } from '@alumni/domain/map';
 import { memberFilterSchema } from '@alumni/domain/members';
 import { can } from '@alumni/domain/permissions';
-import { milesBetween } from '@alumni/domain/places';
-import { WHOLE_ROSTER } from '@alumni/domain/roster';
 
 import { type Member, defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
 import { db, selectPrepared } from '../../platform/runtime';
+import { closestSearch, searchConditions } from '../../platform/search';
 import { defineTeamMemo } from '../../platform/team-memo';
 import { MINUTE } from '../../platform/time';
 import { WAS_JUST_INVITED } from '../invitation-states';
 import { requirePlace } from '../members';
-import { placeById } from '../places';
-import { filterConditions, hidesPlaces, switchedOff } from '../roster';
+import { placeById, placeIdsWithin } from '../places';
+import {
+  IS_MISSING,
+  hidesPlaces,
+  readRosterSearch,
+  searchedRecords,
+  selectRecords,
+  switchedOff,
+} from '../roster';
 
 const PAGE_SIZE = 48;
 
 const layerFilter = memberFilterSchema.pick({ q: true, near: true, miles: true });
 
-/** The living who have not joined and whom the search finds, as a condition on record `r`. */
-const isMissing = (member: Member, q: string) => {
-  const { teamId } = member;
-  const viewer = { teamId, isAdmin: can(member, 'roster.manage') };
-  return Prisma.join(
-    [
-      Prisma.sql`r.team_id = ${teamId}::uuid AND NOT ${hidesPlaces(teamId)}`,
-      ...filterConditions({ ...WHOLE_ROSTER, joined: 'no', q }, viewer),
-    ],
-    ' AND ',
-  );
+const viewerOf = (member: Member) => ({
+  teamId: member.teamId,
+  isAdmin: can(member, 'roster.manage'),
+});
+
+/** A query for `columns` of the living `r` who have not joined, have a likely place and meet the conditions. */
+const selectMissing = (columns: Prisma.Sql, member: Member, conditions: Prisma.Sql[]) =>
+  selectRecords(columns, viewerOf(member), [
+    Prisma.sql`${IS_MISSING} AND r.likely_place_id IS NOT NULL AND NOT ${hidesPlaces(member.teamId)}`,
+    ...conditions,
+  ]);
+
+const isLikelyIn = (placeIds: number[]) =>
+  Prisma.sql`(r.likely_place_id IN (SELECT unnest(${placeIds}::int[]))) IS TRUE`;
+
+const countByPlace = async (found: Prisma.Sql) => {
+  const rows = await selectPrepared<{ placeId: number; count: number }>(Prisma.sql`
+    SELECT likely_place_id AS "placeId", count(*)::int FROM (${found}) found
+    GROUP BY 1 ORDER BY 2 DESC, 1`);
+  const places = rows.flatMap(({ placeId, count }) => {
+    const place = placeById(placeId);
+    if (!place) return [];
+    const { id, label, lat, long } = place;
+    return { id, label, lat, long, count };
+  });
+  return { places };
 };
 
 const buildLayer = async (
@@ -43,18 +64,19 @@ const buildLayer = async (
     (await db().team.count({ where: { id: member.teamId, historicalView: true } })) > 0;
   if (!maySee) throw switchedOff();
 
-  const centre = near === null ? null : requirePlace(near);
-  const rows = await selectPrepared<{ placeId: number; count: number }>(Prisma.sql`
-    SELECT r.likely_place_id AS "placeId", count(*)::int FROM roster_records r
-    WHERE r.likely_place_id IS NOT NULL AND ${isMissing(member, q)}
-    GROUP BY 1 ORDER BY 2 DESC, 1`);
-  const places = rows.flatMap(({ placeId, count }) => {
-    const place = placeById(placeId);
-    if (!place || (centre && milesBetween(centre, place) > miles)) return [];
-    const { id, label, lat, long } = place;
-    return { id, label, lat, long, count };
+  const inRange = near === null ? [] : [isLikelyIn(placeIdsWithin(miles, requirePlace(near)))];
+  const table = searchedRecords(viewerOf(member));
+  const select = (columns: Prisma.Sql, conditions: Prisma.Sql[]) =>
+    selectMissing(columns, member, [...inRange, ...conditions]);
+  return closestSearch({
+    q,
+    terms: readRosterSearch(q),
+    table,
+    select,
+    readPage: (terms) =>
+      countByPlace(select(Prisma.sql`r.likely_place_id`, searchConditions(terms, table))),
+    isEmpty: ({ places }) => places.length === 0,
   });
-  return { places };
 };
 
 const recall = defineTeamMemo<RosterLayer>({
@@ -77,6 +99,10 @@ export const getRosterLayer = defineRead({
   run: ({ member, input }) => layerFor(member, input),
 });
 
+const PERSON_COLUMNS = Prisma.sql`r.id, r.name, r.shown_year AS "classYear",
+  r.email IS NOT NULL AS "hasAddress", ${WAS_JUST_INVITED} AS "wasJustInvited",
+  r.likely_place_id AS "placeId", r.sort_name AS "sortName"`;
+
 const byName = defineCursor('missing-people', z.tuple([z.string(), z.string()]));
 
 /** The people behind the layer's markers: those at some places, or else all that it shows. */
@@ -88,16 +114,14 @@ export const listMissingPeople = defineRead({
     const placeIds = places
       .map(({ id }) => id)
       .filter((id) => place.length === 0 || place.includes(id));
+    const found = selectMissing(PERSON_COLUMNS, member, [
+      isLikelyIn(placeIds),
+      ...searchConditions(readRosterSearch(filter.q), searchedRecords(viewerOf(member))),
+      ...(cursor ? [Prisma.sql`(r.sort_name, r.id) > (${cursor[0]}, ${cursor[1]}::uuid)`] : []),
+    ]);
     const rows = await selectPrepared<
       Omit<MissingPerson, 'place'> & { placeId: number; sortName: string }
-    >(Prisma.sql`
-      SELECT r.id, r.name, r.shown_year AS "classYear", r.email IS NOT NULL AS "hasAddress",
-        ${WAS_JUST_INVITED} AS "wasJustInvited",
-        r.likely_place_id AS "placeId", r.sort_name AS "sortName"
-      FROM roster_records r
-      WHERE r.likely_place_id IN (SELECT unnest(${placeIds}::int[])) AND ${isMissing(member, filter.q)}
-        ${cursor ? Prisma.sql`AND (r.sort_name, r.id) > (${cursor[0]}, ${cursor[1]}::uuid)` : Prisma.empty}
-      ORDER BY r.sort_name, r.id LIMIT ${PAGE_SIZE + 1}`);
+    >(Prisma.sql`${found} ORDER BY r.sort_name, r.id LIMIT ${PAGE_SIZE + 1}`);
     const { items, nextCursor } = byName.pageOf(rows, PAGE_SIZE, ({ sortName, id }) => [
       sortName,
       id,

@@ -40,6 +40,7 @@ const townAt = (id: number) => {
 const areEqual = (a: TypeCounts, b: TypeCounts) =>
   a.student === b.student && a.alumni === b.alumni && a.coach === b.coach;
 
+/** Comparing names would double the work of a tally, so the browser orders equals by name. */
 const byRank = (a: MapPlace, b: MapPlace) =>
   headcount(b.counts) - headcount(a.counts) || a.id - b.id;
 

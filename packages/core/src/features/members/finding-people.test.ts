@@ -48,6 +48,7 @@ describe('names', () => {
       'Ines|Garcia-Lopez': { company: 'JPMorgan Chase' },
       'Jack|Orr': { classYear: '1965' },
       'John|Orr': {},
+      Kate: {},
     });
   });
 
@@ -71,6 +72,10 @@ describe('names', () => {
     ['garcia lopez', ['Ines']],
     ['Lopez-Garcia', ['Ines']],
     ['jack', ['Jack', 'John']],
+    ['katherine', ['Kate']],
+    ['erin', []],
+    ['marks', []],
+    ["Young's", ['Mark']],
   ])('finds %s', async (q, found) => {
     expect(await team.names(q)).toEqual(found);
   });
@@ -80,6 +85,13 @@ describe('names', () => {
     ['Lopze', 'lopez'],
   ])('offers a near spelling of %s', async (q, spelling) => {
     expect((await team.ask(suggestSpellings, { q })).items).toEqual([{ q: spelling, count: 1 }]);
+  });
+
+  it('offers the name of someone who has only just joined', async () => {
+    const offered = async () => (await team.ask(suggestSpellings, { q: 'Okafro' })).items;
+    expect(await offered()).toEqual([]);
+    await addMember(team, { lastName: 'Okafor' });
+    expect(await offered()).toEqual([{ q: 'okafor', count: 1 }]);
   });
 });
 
@@ -143,6 +155,7 @@ describe('work and places', () => {
     ['SF', ['Bay']],
     ['LA', ['Ang', 'Lou']],
     ['DC', []],
+    ['Boise, ID', []],
   ])('finds %s', async (q, found) => {
     expect(await team.names(q)).toEqual(found);
   });
@@ -185,6 +198,57 @@ describe('work and places', () => {
   });
 });
 
+describe('everyday wording', () => {
+  let team;
+  beforeAll(async () => {
+    team = await teamOf({
+      Pin: {
+        classYear: '1980',
+        location: 'Evanston, IL',
+        occupation: 'Policy Analyst',
+        offers: ['stay'],
+      },
+      Area: { classYear: '2003', location: 'Chicago area', occupation: 'Software Engineer' },
+      Hood: { classYear: '2002', location: 'Lincoln Park, Chicago', offers: ['resume'] },
+      Both: { classYear: '2001', location: 'NYC / Boston', hometown: 'Chicago suburbs' },
+      Hid: { location: 'Chicago area', hidePlaces: true },
+      Fan: { location: 'Texas', company: 'Chicago Title', position: 'Goalie' },
+      Down: { location: 'Portland, Maine area', hometown: 'Boston, MA' },
+      Brit: { location: 'London, United Kingdom' },
+    });
+  });
+
+  it.each([
+    ['in Chicago', ['Area', 'Hood', 'Pin']],
+    ['in Boston', ['Both']],
+    ['near Portland, ME', ['Down']],
+    ['near Portland, OR', []],
+    ['coaches within 150 miles of Chicago', ['Casey']],
+    ['Boston', ['Both', 'Down']],
+    ['from Boston', ['Down', 'Both']],
+    ['uk', ['Brit']],
+    ['analysts', ['Pin']],
+    ['engineers', ['Area']],
+    ['goalies', ['Fan']],
+    ['a place to stay in Chicago', ['Pin']],
+    ['who can help with a résumé', ['Hood']],
+  ])('finds %s', async (q, found) => {
+    expect(await team.names(q)).toEqual(found);
+    expect((await team.ask(listMembers, { q })).search.dropped).toEqual([]);
+  });
+
+  it('lists those without a pin last in Near', async () => {
+    const near = resolvePlace('Chicago, IL').id;
+    expect(await team.names({ near, sort: 'distance' })).toEqual(['Pin', 'Area', 'Hood']);
+    expect(await team.names({ near, miles: '25', where: 'hometown' })).toEqual(['Both']);
+  });
+
+  it('says that it left out "near me"', async () => {
+    const { search } = await team.ask(listMembers, { q: 'alumni near me' });
+    expect(search.dropped).toEqual(['near me']);
+  });
+});
+
 describe('numbers and years', () => {
   let team;
   beforeAll(async () => {
@@ -212,6 +276,7 @@ describe('numbers and years', () => {
     ['1990s', ['Early', 'Fall', 'Plain', 'Late']],
     ['90s', ['Early', 'Fall', 'Plain', 'Late']],
     ['classes of the 90s', ['Early', 'Fall', 'Plain']],
+    ['early 90s', ['Plain', 'Fall']],
     ['1995-1998', ['Early', 'Fall']],
     ['1995-96', ['Fall', 'Early']],
     ['1998', ['Early', 'Late']],

@@ -1,11 +1,11 @@
 import { Prisma } from '@alumni/db';
 import { type MemberFilter, TEXT_FACETS } from '@alumni/domain/members';
-import { SEARCH_TAGS, type SearchTerm } from '@alumni/domain/search';
+import type { SearchTerm } from '@alumni/domain/search';
 
 import { searchConditions } from '../../platform/search';
 import { facetKey } from './facet-values';
 import { isUnplaced, isWithin, pinOf, requirePlace } from './member-places';
-import { type Viewer, playedWith, readSearch, searchedMembers } from './member-search';
+import { type Viewer, offersAny, playedWith, readSearch, searchedMembers } from './member-search';
 
 /**
  * The boxes that only one type can tick: mentoring and offers. With a tab chosen, each narrows only
@@ -14,9 +14,7 @@ import { type Viewer, playedWith, readSearch, searchedMembers } from './member-s
 const boxesOfOneType = ({ type, mentor, seeking, offer }: MemberFilter) => {
   const alumni = [
     ...(mentor ? [Prisma.sql`m.open_to_mentoring`] : []),
-    ...(offer.length > 0
-      ? [Prisma.sql`m.search_tags && ${offer.map(SEARCH_TAGS.offer)}::text[]`]
-      : []),
+    ...(offer.length > 0 ? [offersAny(offer)] : []),
   ];
   if (alumni.length === 0 && !seeking) return null;
   const others = Prisma.raw(String(type !== null));
@@ -61,16 +59,17 @@ export const selectMembers = (columns: Prisma.Sql, teamId: string, conditions: P
     UNION ALL SELECT ${columns} FROM memberships m WHERE m.is_wordy AND ${where}`;
 };
 
-/**
- * A query for `columns` of the memberships `m` that the whole filter matches. Unless it
- * `dependsOnViewer`, as "Played with me" does, its result may be shared between teammates.
- */
-export const matchingMembers = (columns: Prisma.Sql, filter: MemberFilter, viewer: Viewer) => {
-  const terms = readSearch(filter.q);
-  const query = selectMembers(columns, viewer.teamId, [
-    ...(filter.type ? [Prisma.sql`m.type = ${filter.type}`] : []),
-    ...memberConditions(filter, terms, viewer),
+const ofType = ({ type }: MemberFilter) => (type ? [Prisma.sql`m.type = ${type}`] : []);
+
+/** A query for `columns` of the memberships `m` that the whole filter matches. */
+export const matchingMembers = (
+  columns: Prisma.Sql,
+  filter: MemberFilter,
+  viewer: Viewer,
+  search = searchConditions(readSearch(filter.q), searchedMembers(viewer, filter.where)),
+) =>
+  selectMembers(columns, viewer.teamId, [
+    ...ofType(filter),
+    ...filterConditions(filter, viewer),
+    ...search,
   ]);
-  const dependsOnViewer = filter.teammates || terms.some(({ fact }) => fact?.kind === 'teammate');
-  return Object.assign(query, { dependsOnViewer });
-};

@@ -11,6 +11,8 @@ export const CARD_COLUMNS = Prisma.sql`m.id, m.type, m.role, m.first_name AS "fi
   m.is_active_coach AS "isActiveCoach", m.open_to_mentoring AS "openToMentoring",
   m.seeking_mentorship AS "seekingMentorship"`;
 
+export const MEMBER_TEXT = Prisma.sql`m.search_text`;
+
 export const VISIBLE_PLACE_COLUMNS = Prisma.sql`
   ${unlessHidden(Prisma.sql`m.hometown`)} AS hometown, ${unlessHidden(Prisma.sql`m.location`)} AS location`;
 

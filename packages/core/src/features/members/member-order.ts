@@ -10,6 +10,8 @@ import { type Viewer, searchedMembers } from './member-search';
 type Ordering = Pick<MemberFilter, 'near' | 'where'> & { sort: MemberSort };
 
 const YEAR = Prisma.sql`m.class_year`;
+/** Further than anywhere on earth. */
+const WITHOUT_A_PIN = Prisma.raw('99999');
 const BY_YEAR = yearRanks(YEAR);
 
 /** How far membership `m` is from `near`, to the nearest mile; null when the filter has no `near`. */
@@ -25,5 +27,6 @@ export const rankOf = (ordering: Ordering, terms: SearchTerm[], viewer: Viewer):
   if (sort === 'best' && terms.length > 0)
     return matchRank(searchCost(terms, searchedMembers(viewer, where)), YEAR);
   if (sort === 'oldest') return BY_YEAR.oldest;
-  return (sort === 'distance' ? milesAway(ordering) : null) ?? BY_YEAR.newest;
+  const miles = sort === 'distance' && milesAway(ordering);
+  return miles ? Prisma.sql`coalesce(${miles}, ${WITHOUT_A_PIN})` : BY_YEAR.newest;
 };

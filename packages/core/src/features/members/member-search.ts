@@ -1,9 +1,11 @@
 import { Prisma } from '@alumni/db';
-import { DEFAULT_NEAR_MILES, type PlaceKind } from '@alumni/domain/members';
-import { type SearchFact, parseSearch } from '@alumni/domain/search';
+import type { PlaceKind } from '@alumni/domain/members';
+import type { Offer } from '@alumni/domain/profiles';
+import { SEARCH_TAGS, type SearchFact, parseSearch } from '@alumni/domain/search';
 
 import { type Searched, holdsText } from '../../platform/search';
 import { readPlace } from '../places';
+import { MEMBER_TEXT } from './member-columns';
 import { isWithin } from './member-places';
 
 /** The member who is asking. */
@@ -23,20 +25,23 @@ export const isMentoring = ({ mentors, mentees }: { mentors: boolean; mentees: b
     `(${mentors ? 'm.open_to_mentoring' : 'false'} OR ${mentees ? 'm.seeking_mentorship' : 'false'})`,
   );
 
+export const offersAny = (offers: Offer[]) =>
+  Prisma.sql`m.search_tags && ${offers.map(SEARCH_TAGS.offer)}::text[]`;
+
 const meets = (fact: SearchFact, viewer: Viewer, where: PlaceKind) => {
   switch (fact.kind) {
     case 'type':
       return Prisma.sql`m.type = ${fact.type}`;
     case 'mentoring':
       return isMentoring(fact);
+    case 'offer':
+      return offersAny([fact.offer]);
     case 'teammate':
       return playedWith(viewer);
     case 'near':
-      return isWithin(DEFAULT_NEAR_MILES, fact.place, where);
+      return isWithin(fact.miles, fact.place, where);
   }
 };
-
-export const MEMBER_TEXT = Prisma.sql`m.search_text`;
 
 /** Membership `m`, to a search. */
 export const searchedMembers = (viewer: Viewer, where: PlaceKind): Searched => ({

@@ -11,9 +11,9 @@ import { RANKS_PER_COST, selectRankedPage } from '../../platform/paging';
 import { holdsText } from '../../platform/search';
 import { type ListInput, countedFilter } from './list-input';
 import { memberConditions, selectMembers } from './matching-members';
-import { CARD_COLUMNS, DETAIL_COLUMNS, VISIBLE_PLACE_COLUMNS } from './member-columns';
+import { CARD_COLUMNS, DETAIL_COLUMNS, MEMBER_TEXT, VISIBLE_PLACE_COLUMNS } from './member-columns';
 import { milesAway, rankOf } from './member-order';
-import { MEMBER_TEXT, type Viewer } from './member-search';
+import type { Viewer } from './member-search';
 
 const FIRST_TAB = Prisma.sql`(SELECT min(type) FROM found)`;
 

@@ -6,10 +6,18 @@ import {
   parseJerseys,
 } from '@alumni/domain/members';
 import type { Place } from '@alumni/domain/places';
-import { SEARCH_TAGS, athleteTags, indexWords, toSearchText } from '@alumni/domain/search';
+import {
+  SEARCH_TAGS,
+  type TieredWords,
+  athleteTags,
+  conceptWord,
+  indexWords,
+  toSearchText,
+} from '@alumni/domain/search';
 import { fold } from '@alumni/domain/text';
 import { playedYears } from '@alumni/domain/years';
 
+import { placesMeant } from '../places';
 import { facetKeys, industryKeys } from './facet-values';
 import { withoutHiddenPlaces } from './hidden-places';
 
@@ -22,23 +30,34 @@ const SORT_NAME_LENGTH = 80;
 /** An index entry holds 2,704 bytes; this leaves room for its headers and fixed-size columns. */
 const INDEXED_BYTES = 1500;
 
+/** A place without a pin is stored with the towns that it points to, where `isWithin` looks for them. */
+const placeWords = (
+  field: 'hometown' | 'location',
+  text: string | null,
+  pin: Place | null,
+): TieredWords[] => [
+  indexWords(SEARCHED_AS[field], text, pin),
+  ...(pin || !text ? [] : placesMeant(text)).flatMap((town) => [
+    indexWords(SEARCHED_AS[field], text, town),
+    { [field === 'location' ? 'main' : 'rest']: [conceptWord(town.label)] },
+  ]),
+];
+
 /** The columns derived on every save. After changing what they hold, raise `reindexMembers`' version. */
 export const searchColumns = (saved: Searchable) => {
   const member = withoutHiddenPlaces(saved);
   const { company, industries, major, position } = member;
   const jerseys = parseJerseys(member.jerseyNumber ?? '');
-  const pins: Partial<Record<SearchedField, Place | null>> = {
-    hometown: member.hometownPlace,
-    location: member.locationPlace,
-  };
   const indexed = {
     playedYears: playedYears(member),
     sortName: Array.from(fold(`${member.lastName} ${member.firstName}`))
       .slice(0, SORT_NAME_LENGTH)
       .join(''),
     searchText: toSearchText(
-      SEARCHED_FIELD_NAMES.map((field) =>
-        indexWords(SEARCHED_AS[field], member[field], pins[field]),
+      SEARCHED_FIELD_NAMES.flatMap((field) =>
+        field === 'hometown' || field === 'location'
+          ? placeWords(field, member[field], member[`${field}Place`])
+          : indexWords(SEARCHED_AS[field], member[field]),
       ),
     ),
     searchTags: [...athleteTags({ ...member, jerseys }), ...member.offers.map(SEARCH_TAGS.offer)],

@@ -1,10 +1,14 @@
+import { Prisma } from '@alumni/db';
 import { memberFilterSchema } from '@alumni/domain/members';
 import type { Spelling } from '@alumni/domain/search';
 
 import { defineRead } from '../../platform/operation';
-import { nearSpellings } from '../../platform/search';
+import { defineKnownWords, nearSpellings } from '../../platform/search';
 import { memberConditions, selectMembers } from './matching-members';
-import { MEMBER_TEXT, readSearch, searchedMembers } from './member-search';
+import { MEMBER_TEXT } from './member-columns';
+import { readSearch } from './member-search';
+
+const wordsOfTeam = defineKnownWords('member-words', ['members']);
 
 /** Near spellings of a search that do find someone, of any type, under the same filters. */
 export const suggestSpellings = defineRead({
@@ -12,8 +16,8 @@ export const suggestSpellings = defineRead({
   input: memberFilterSchema,
   run: async ({ input, member, teamId }): Promise<{ items: Spelling[] }> => ({
     items: await nearSpellings(input.q, {
-      text: MEMBER_TEXT,
-      holds: searchedMembers(member, input.where).holds,
+      knownWords: () =>
+        wordsOfTeam(member, '', selectMembers(Prisma.sql`${MEMBER_TEXT} AS text`, teamId, [])),
       select: (columns, conditions) => selectMembers(columns, teamId, conditions),
       conditionsOf: (q) => memberConditions(input, readSearch(q), member),
     }),

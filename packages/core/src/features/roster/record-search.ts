@@ -1,5 +1,5 @@
 import { Prisma } from '@alumni/db';
-import { DEFAULT_NEAR_MILES, parseJerseys } from '@alumni/domain/members';
+import { parseJerseys } from '@alumni/domain/members';
 import type { Place } from '@alumni/domain/places';
 import {
   PLACE_FIELDS,
@@ -19,7 +19,7 @@ import {
 } from '@alumni/domain/search';
 
 import { type Searched, holdsText, searchCost } from '../../platform/search';
-import { isMentoring, readSearch } from '../members';
+import { isMentoring, offersAny, readSearch } from '../members';
 import { placeIdsWithin } from '../places';
 import { type Viewer, hidesPlaces } from './record-privacy';
 
@@ -104,11 +104,13 @@ const meets = (fact: SearchFact, viewer: Viewer): Prisma.Sql => {
         ELSE ${isMember(teamId, Prisma.sql`m.type::text = ${fact.type}`)} END`;
     case 'mentoring':
       return isMember(teamId, isMentoring(fact));
+    case 'offer':
+      return isMember(teamId, offersAny([fact.offer]));
     case 'teammate':
       return playedWith(viewer);
     case 'near':
       return Prisma.sql`(NOT ${hidesPlaces(teamId)} AND r.likely_place_id IN (
-        SELECT unnest(${placeIdsWithin(DEFAULT_NEAR_MILES, fact.place)}::int[]))) IS TRUE`;
+        SELECT unnest(${placeIdsWithin(fact.miles, fact.place)}::int[]))) IS TRUE`;
   }
 };
 

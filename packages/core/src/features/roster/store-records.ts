@@ -12,7 +12,7 @@ import {
 
 import { giveWay } from '../../platform/give-way';
 import { type Transaction, columnOf } from '../../platform/runtime';
-import { resolvePlace } from '../places';
+import { placesMeant, resolvePlace } from '../places';
 import { BATCH_SIZE, inTurns } from './in-turns';
 import { searchColumns } from './record-search';
 import { RANK, RECORD_COLUMNS, isSelected } from './record-sql';
@@ -31,7 +31,7 @@ const ROWS_IN_A_TURN = 15;
 const rowMaker = () => {
   const places = new Map<string, Place | undefined>();
   const placeOf = (text: string) => {
-    if (!places.has(text)) places.set(text, resolvePlace(text));
+    if (!places.has(text)) places.set(text, resolvePlace(text) ?? placesMeant(text)[0]);
     return places.get(text);
   };
   const toRow = (entry: RosterEntry & { id?: string }) => {

@@ -9,7 +9,7 @@ import { forgetOldNotices } from '../notices';
 import { notifyAttendees, notifyOfMessage, notifyOfPost } from '../notifications';
 import { finishMoves, tallyTeams } from '../operator';
 import { alertOperators } from '../ownership';
-import { matchMemberLater } from '../roster';
+import { extendOpenSeasons, matchMemberLater } from '../roster';
 import { forgetExpired, releaseAbandonedJobs } from './housekeeping';
 import { MAIL_RULES } from './mail-rules';
 
@@ -35,6 +35,7 @@ export const JOBS: Job[] = [
   finishMoves,
   tallyTeams,
   matchMemberLater,
+  extendOpenSeasons,
   forgetExpired,
   releaseAbandonedJobs,
 ];

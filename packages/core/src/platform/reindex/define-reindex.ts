@@ -2,7 +2,7 @@ import { Prisma } from '@alumni/db';
 import type { TeamPart } from '@alumni/domain/workspace';
 
 import { transact } from '../changes';
-import { type Transaction, log } from '../runtime';
+import { type Transaction, log, selectRows } from '../runtime';
 
 const ROWS_AT_ONCE = 500;
 const BEFORE_EVERY_ID = '00000000-0000-0000-0000-000000000000';
@@ -40,10 +40,35 @@ const rewriteNextRows = ({ table, version, part, rewrite }: ReindexDefinition) =
     return ids.length > 0;
   });
 
+/** The app is serving meanwhile, so this takes one row at a time, and leaves any that is being written. */
+const rewriteMatching = async (
+  { table, part, rewrite }: ReindexDefinition,
+  condition: Prisma.Sql,
+) => {
+  const rows = await selectRows<{ id: string }>(
+    Prisma.sql`SELECT id FROM ${Prisma.raw(table)} WHERE ${condition}`,
+  );
+  for (const { id } of rows) {
+    await transact(async ({ tx, changes }) => {
+      const [row] = await tx.$queryRaw<{ teamId: string }[]>`
+        SELECT team_id AS "teamId" FROM ${Prisma.raw(table)} WHERE id = ${id}::uuid
+        FOR NO KEY UPDATE SKIP LOCKED`;
+      if (!row) return;
+      await rewrite(tx, [id]);
+      changes.toTeam(row.teamId, part);
+    });
+  }
+};
+
 /**
  * Brings a table's derived columns up to today's rule, once for each version. `prepareDatabase`
- * runs it before the app serves, and an interrupted run goes on where it stopped.
+ * runs it before the app serves, and an interrupted run goes on where it stopped. Its `where`
+ * rewrites the few rows that time alone outdates.
  */
-export const defineReindex = (definition: ReindexDefinition) => async (): Promise<void> => {
-  while (await rewriteNextRows(definition));
-};
+export const defineReindex = (definition: ReindexDefinition) =>
+  Object.assign(
+    async (): Promise<void> => {
+      while (await rewriteNextRows(definition));
+    },
+    { where: (condition: Prisma.Sql) => rewriteMatching(definition, condition) },
+  );

@@ -2,9 +2,10 @@ import { Prisma } from '@alumni/db';
 import { type SearchReading, type SearchTerm, describeSearch } from '@alumni/domain/search';
 
 import { selectRows } from '../runtime';
-import { type Searched, searchConditions, searchCost, termCondition } from './search-sql';
+import { type Searched, anyOf, searchConditions, searchCost, termCondition } from './search-sql';
 
 const MOST_WORDS = 10;
+const LONGEST_SCRAP = 2;
 
 interface Search<Page> {
   q: string;
@@ -15,6 +16,12 @@ interface Search<Page> {
   readPage: (terms: SearchTerm[]) => Promise<Page>;
   isEmpty: (page: Page) => boolean;
 }
+
+/** Left alone, the "ID" of "Boise, ID" would find every midfielder. */
+const isScrap = ({ within, tags, spellings }: SearchTerm) =>
+  within === 'text' &&
+  tags.length === 0 &&
+  spellings.every((words) => words.join('').length <= LONGEST_SCRAP);
 
 /** The fewest words to drop so that someone is found. Between choices, the better match decides. */
 const wordsToDrop = async <Page>({ terms, table, select }: Search<Page>): Promise<SearchTerm[]> => {
@@ -28,7 +35,7 @@ const wordsToDrop = async <Page>({ terms, table, select }: Search<Page>): Promis
   const conditions =
     filters.length > 0
       ? searchConditions(filters, table)
-      : [Prisma.sql`(${Prisma.join(meets, ' OR ')})`];
+      : [anyOf(words.filter((word) => !isScrap(word)).map((word) => termCondition(word, table)))];
   const [best] = await selectRows<{ met: boolean[] }>(Prisma.sql`
     SELECT met FROM (${select(columns, conditions)}) found GROUP BY met
     ORDER BY cardinality(array_positions(met, true)) DESC, min(cost), count(*), met DESC LIMIT 1`);

@@ -1,15 +1,14 @@
 import editDistance from 'damerau-levenshtein';
 
 import { Prisma } from '@alumni/db';
-import { type Spelling, TIER_MARKS, piecesOf, withoutPunctuation } from '@alumni/domain/search';
+import { type Spelling, piecesOf, withoutPunctuation } from '@alumni/domain/search';
 import { fold } from '@alumni/domain/text';
 
 import { selectPrepared } from '../runtime';
-import { type Searched, holdsText } from './search-sql';
+import type { KnownWords } from './known-words';
 
-interface SpelledList extends Pick<Searched, 'holds'> {
-  /** Its `toSearchText` column. */
-  text: Prisma.Sql;
+interface SpelledList {
+  knownWords: () => Promise<KnownWords>;
   /** A query for `columns` of the team's rows that meet these conditions. */
   select: (columns: Prisma.Sql, conditions: Prisma.Sql[]) => Prisma.Sql;
   /** What the list would ask of a row, with this as its search. */
@@ -21,29 +20,16 @@ const MOST_WORDS = 4;
 const CORRECTABLE = /^\p{L}{4,30}$/u;
 const TWO_SLIPS_FROM_LENGTH = 7;
 
-const MARKS = Object.values(TIER_MARKS).join('');
-
-/**
- * A query for the team's words that start or end as this one does: one slip spoils only one end.
- * There are none for a word that a search would find as it is.
- */
-const lookalikes = (word: string, { text, holds, select }: SpelledList) => {
-  const letters = Array.from(word);
-  const head = letters.slice(0, Math.min(3, Math.floor((letters.length - 1) / 2))).join('');
-  const tail = letters.slice(-Math.min(3, Math.floor(letters.length / 2))).join('');
-  const ends = [tail, ...Array.from(MARKS, (mark) => mark + head)].map(holds);
-  const words = Prisma.sql`string_to_table(translate(${text}, ${MARKS}, ${' '.repeat(MARKS.length)}), ' ') AS word`;
-  return Prisma.sql`SELECT word FROM (${select(words, [Prisma.sql`(${Prisma.join(ends, ' OR ')})`])}) found
-    WHERE NOT EXISTS (${select(Prisma.sql`1`, [holds(word)])})
-      AND (starts_with(word, ${head}) OR ${holdsText(Prisma.sql`word`, tail)})
-    GROUP BY word ORDER BY count(*) DESC, word`;
-};
-
-/** The closest first, then the commonest. */
-const corrections = (word: string, known: string[]) => {
+/** The closest first, then the commonest. A word that a search would find as it is has none. */
+const corrections = (word: string, { commonestFirst, joined }: KnownWords) => {
+  if (joined.includes(word)) return [];
   const mostSlips = word.length < TWO_SLIPS_FROM_LENGTH ? 1 : 2;
-  return [...new Set(known.map((other) => other.replace(/^\P{L}+|\P{L}+$/gu, '')))]
+  // One slip spoils only one end of a word, so few need to be measured.
+  const head = word.slice(0, Math.min(3, Math.floor((word.length - 1) / 2)));
+  const tail = word.slice(-Math.min(3, Math.floor(word.length / 2)));
+  return commonestFirst
     .filter((other) => Math.abs(other.length - word.length) <= mostSlips)
+    .filter((other) => other.startsWith(head) || other.includes(tail))
     .map((other) => ({ other, slips: editDistance(word, other).steps }))
     .filter(({ slips }) => slips <= mostSlips)
     .sort((a, b) => a.slips - b.slips)
@@ -57,13 +43,8 @@ const respell = async (q: string, list: SpelledList): Promise<string[]> => {
     .filter((word) => CORRECTABLE.test(word))
     .slice(0, MOST_WORDS);
   if (suspects.length === 0) return [];
-  const lists = suspects.map((word) => Prisma.sql`to_json(ARRAY(${lookalikes(word, list)}))`);
-  const [row] = await selectPrepared<{ known: string[][] }>(
-    Prisma.sql`SELECT json_build_array(${Prisma.join(lists)}) AS known`,
-  );
-  const fixes = new Map(
-    suspects.map((word, at) => [word, corrections(word, row?.known[at] ?? [])]),
-  );
+  const known = await list.knownWords();
+  const fixes = new Map(suspects.map((word) => [word, corrections(word, known)]));
   const lines = Array.from({ length: MOST_SUGGESTIONS }, (_, choice) =>
     words
       .map((word) => {

@@ -15,7 +15,7 @@ export interface Searched {
 export const holdsText = (column: Prisma.Sql, text: string) =>
   Prisma.sql`strpos(${column}, ${text}) > 0`;
 
-const { name, nickname, main, lesser, rest } = TIER_MARKS;
+const { name, main, lesser, rest } = TIER_MARKS;
 
 type Way = [cost: number, before: string, after: string];
 
@@ -25,7 +25,6 @@ const AS_NAME: Way[] = [[0, name, name]];
 const AS_INITIAL: Way[] = [...AS_NAME, [5, name, '']];
 const AS_WORD: Way[] = [
   ...AS_NAME,
-  [1, nickname, nickname],
   [2, main, main],
   [4, lesser, lesser],
   [5, name, ''],
@@ -45,9 +44,11 @@ const AS_DISCIPLINE: Way[] = [
   [3, main, main],
   [4, lesser, lesser],
 ];
+const AS_ORIGIN: Way[] = [[1, rest, rest]];
+const STAND_IN_COSTS = { name: 0, nickname: 1, main: 2, lesser: 4, rest: 6 };
 const COSTS = { tag: 2, lesserTag: 6, onlyFromThere: 6, insideAWord: 9 };
 
-const anyOf = (tests: Prisma.Sql[]) =>
+export const anyOf = (tests: Prisma.Sql[]) =>
   tests.length > 0 ? Prisma.sql`(${Prisma.join(tests, ' OR ')})` : Prisma.sql`false`;
 
 const hasTag = (tags: string[], table: Searched) => Prisma.sql`${table.tags} && ${tags}::text[]`;
@@ -55,14 +56,24 @@ const hasTag = (tags: string[], table: Searched) => Prisma.sql`${table.tags} && 
 const tryWays = (ways: Way[], word: string, { holds }: Searched) =>
   ways.map(([cost, before, after]) => ({ cost, test: holds(before + word + after) }));
 
+const tryStandIn = ({ word, tiers }: SearchTerm['standIns'][number], table: Searched) =>
+  tryWays(
+    tiers.map((tier) => [STAND_IN_COSTS[tier], TIER_MARKS[tier], TIER_MARKS[tier]]),
+    word,
+    table,
+  );
+
+/** The first test rules out most rows at once. */
+const inAnyWay = (word: string, ways: { test: Prisma.Sql }[], { holds }: Searched) =>
+  Prisma.sql`${holds(word)} AND ${anyOf(ways.map(({ test }) => test))}`;
+
 const spellingCondition = (words: string[], { within }: SearchTerm, table: Searched) =>
   Prisma.join(
-    words.map((word) => {
-      const anywhere = table.holds(word);
-      if (within === 'text') return anywhere;
-      // The first test rules out most rows at once.
-      return Prisma.sql`${anywhere} AND ${anyOf(tryWays(WAYS[within], word, table).map(({ test }) => test))}`;
-    }),
+    words.map((word) =>
+      within === 'text'
+        ? table.holds(word)
+        : inAnyWay(word, tryWays(WAYS[within], word, table), table),
+    ),
     ' AND ',
   );
 
@@ -72,6 +83,7 @@ export const termCondition = (term: SearchTerm, table: Searched): Prisma.Sql => 
     ...(term.fact ? [table.meets(term.fact)] : []),
     ...(term.concept ? [table.holds(term.concept.word)] : []),
     ...term.spellings.map((words) => spellingCondition(words, term, table)),
+    ...term.standIns.map((standIn) => inAnyWay(standIn.word, tryStandIn(standIn, table), table)),
     ...(tags.length > 0 ? [hasTag(tags, table)] : []),
   ]);
 };
@@ -81,7 +93,7 @@ export const searchConditions = (terms: SearchTerm[], table: Searched): Prisma.S
   terms.filter(({ isFiller }) => !isFiller).map((term) => termCondition(term, table));
 
 const termCost = (term: SearchTerm, table: Searched) => {
-  const { concept, tags, lesserTags, fact, isFiller } = term;
+  const { concept, tags, lesserTags, fact, isFiller, isOrigin } = term;
   if (fact) {
     const { isOnlyFromThere } = table;
     return fact.kind === 'near' && isOnlyFromThere
@@ -91,9 +103,12 @@ const termCost = (term: SearchTerm, table: Searched) => {
   // The words of "medical school" may lie far apart, so a phrase is ranked by its concept alone.
   const [word] = concept && term.at.length > 1 ? [] : (term.spellings[0] ?? []);
   const ways = word?.length === 1 ? AS_INITIAL : WAYS[term.within];
+  const ranked = (usual: Way[], sought: string) =>
+    tryWays(isOrigin ? AS_ORIGIN : usual, sought, table);
   const tests = [
-    ...(word ? tryWays(isFiller ? AS_NAME : ways, word, table) : []),
-    ...(concept ? tryWays(concept.isPlace ? AS_PLACE : AS_DISCIPLINE, concept.word, table) : []),
+    ...(word ? ranked(isFiller ? AS_NAME : ways, word) : []),
+    ...(concept ? ranked(concept.isPlace ? AS_PLACE : AS_DISCIPLINE, concept.word) : []),
+    ...(isFiller ? [] : term.standIns.flatMap((standIn) => tryStandIn(standIn, table))),
     ...(tags.length > 0 ? [{ cost: COSTS.tag, test: hasTag(tags, table) }] : []),
     ...(lesserTags.length > 0 ? [{ cost: COSTS.lesserTag, test: hasTag(lesserTags, table) }] : []),
   ].sort((a, b) => a.cost - b.cost);

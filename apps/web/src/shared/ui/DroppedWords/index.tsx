@@ -1,8 +1,16 @@
+import { cn } from '@alumni/ui';
+
 const list = new Intl.ListFormat('en');
 
 /** Says which words a search went without. */
-export const DroppedWords = ({ words = [] }: { words?: string[] }) => (
-  <p className="mb-3 border-l-4 pl-3 wrap-anywhere empty:hidden">
+export const DroppedWords = ({
+  words = [],
+  className = 'mb-3',
+}: {
+  words?: string[];
+  className?: string;
+}) => (
+  <p className={cn('border-l-4 pl-3 wrap-anywhere empty:hidden', className)}>
     {words.length > 0 && (
       <>
         Nobody matches every word, so we left out{' '}

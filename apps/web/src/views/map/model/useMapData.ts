@@ -2,7 +2,7 @@ import { useMemo, useState } from 'react';
 
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 
-import { withRosterLayer } from '@alumni/domain/map';
+import { onOneSearch, withRosterLayer } from '@alumni/domain/map';
 import type { MemberFilter } from '@alumni/domain/members';
 import { can } from '@alumni/domain/permissions';
 
@@ -34,8 +34,11 @@ export const useMapData = (filter: MemberFilter, wantsRoster: boolean) => {
     placeholderData: keepPreviousData,
     enabled: hasRoster,
   });
-  const [map, layer] = [query.data, hasRoster ? roster.data : undefined];
-  const places = useMemo(() => withRosterLayer(map?.places ?? [], layer), [map, layer]);
+  const [members, missing] = [query.data, hasRoster ? roster.data : undefined];
+  const { map, places } = useMemo(() => {
+    const shown = members && onOneSearch(members, missing);
+    return { map: shown?.map, places: withRosterLayer(shown?.map.places ?? [], shown?.layer) };
+  }, [members, missing]);
 
   const isBehind =
     query.isPlaceholderData || (hasRoster && (roster.isPending || roster.isPlaceholderData));
@@ -47,6 +50,7 @@ export const useMapData = (filter: MemberFilter, wantsRoster: boolean) => {
 
   return {
     query,
+    map,
     places,
     search,
     isBehind,

@@ -69,6 +69,7 @@ const cluesFor = (member: MemberCard, term: SearchTerm): Clue[] => {
     ...term.spellings.map((words) =>
       words.map((word) => (holds(wholeWord(word)) ? wholeWord(word) : partOfWord(word))),
     ),
+    ...term.standIns.map(({ word }) => [wholeWord(word)]),
   ];
   return ways.find((clues) => clues.every(holds)) ?? [];
 };

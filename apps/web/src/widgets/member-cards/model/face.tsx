@@ -45,7 +45,7 @@ export const faceOf = (member: MemberCard, explain?: Explainer) => {
         {marked(field)}
       </>
     ));
-  if (member.miles !== undefined) lines.push(`${countOf(member.miles, 'mile')} away`);
+  if (typeof member.miles === 'number') lines.push(`${countOf(member.miles, 'mile')} away`);
 
   return {
     name: (

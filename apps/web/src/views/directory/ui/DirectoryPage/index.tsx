@@ -12,6 +12,7 @@ import { DroppedWords } from '@/shared/ui';
 import { FilterSheet } from '@/widgets/filter-sheet';
 import { InviteButton } from '@/widgets/invites';
 import { FilterBar, activeFilters } from '@/widgets/member-filters';
+import { NearSpellings } from '@/widgets/near-spellings';
 
 import {
   type DirectoryAddress,
@@ -26,7 +27,6 @@ import { useDirectoryList } from '../../model/useDirectoryList';
 import { DirectoryActions } from '../DirectoryActions';
 import { DirectoryResults } from '../DirectoryResults';
 import { MissingTeammatesLink } from '../MissingTeammatesLink';
-import { NearSpellings } from '../NearSpellings';
 import { SortToggle } from '../SortToggle';
 import { ViewToggle } from '../ViewToggle';
 

@@ -13,9 +13,9 @@ import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { InviteButton } from '@/widgets/invites';
 import type { ActiveFilter } from '@/widgets/member-filters';
+import { NearSpellings } from '@/widgets/near-spellings';
 
 import { TAB_LABELS } from '../../model/tabs';
-import { NearSpellings } from '../NearSpellings';
 
 export interface NoMatchesProps {
   filter: MemberFilter & { type: MemberType };

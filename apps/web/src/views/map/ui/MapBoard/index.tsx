@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react';
+import { type ReactNode, useMemo, useState } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
 
@@ -32,13 +32,23 @@ interface MapBoardProps {
   map: TeamMap;
   data: MapData;
   filter: MemberFilter;
+  /** Offered when the search finds nobody. */
+  spellings: ReactNode;
   tileUrl: string | null;
   display: Display;
   onDisplay: (change: Partial<Display>, options?: { history: 'push' }) => unknown;
 }
 
 /** The map and its list, in one frame. */
-export const MapBoard = ({ map, data, filter, tileUrl, display, onDisplay }: MapBoardProps) => {
+export const MapBoard = ({
+  map,
+  data,
+  filter,
+  spellings,
+  tileUrl,
+  display,
+  onDisplay,
+}: MapBoardProps) => {
   const [frame, setFrame] = useState<Frame | null>(null);
   const [areTilesReachable, setAreTilesReachable] = useState(true);
   const { places } = data;
@@ -78,7 +88,7 @@ export const MapBoard = ({ map, data, filter, tileUrl, display, onDisplay }: Map
           />
           <div role="status">
             {data.isFiltered && !data.isBehind && places.length === 0 && (
-              <NothingFound q={filter.q} matches={map.totals.members} />
+              <NothingFound q={filter.q} matches={map.totals.members} spellings={spellings} />
             )}
           </div>
           {hasTiles && <TileCredit />}

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 
-import type { Spot } from '@alumni/domain/map';
+import type { TeamMap } from '@alumni/domain/map';
 import type { MemberFilter, MemberType, PlaceKind } from '@alumni/domain/members';
 import { SEARCH_MAX_LENGTH } from '@alumni/domain/search';
 import { countOf } from '@alumni/domain/text';
@@ -12,10 +12,8 @@ import { NearControl } from '@/widgets/near-control';
 
 interface MapFiltersProps {
   filter: MemberFilter;
-  /** Those on the map, which name the places in the filter. */
-  places: Spot[];
-  /** How many members the filter finds. */
-  total: number;
+  /** What the filter finds. */
+  map: TeamMap | undefined;
   /** The way to the directory, for screens with no room for it at the top. */
   link: ReactNode;
   onChange: (change: Partial<MemberFilter>) => void;
@@ -36,16 +34,19 @@ const PLACES: { value: PlaceKind; label: string }[] = [
 /** The choices name themselves, and the map should start high on the page. */
 const QUIET_LEGEND = '[&>legend]:sr-only max-sm:w-full max-sm:[&_label]:px-2';
 
-/** Filters that came along from the directory, and have no control of their own here. */
-const carriedOver = (filter: MemberFilter, places: Spot[]) =>
-  activeFilters(
+/** Filters with no control of their own here: those that the search names, or that came from the directory. */
+const chipsOf = (filter: MemberFilter, map: TeamMap | undefined) => {
+  const named = map?.places.filter(({ id }) => filter.place.includes(id)) ?? [];
+  return activeFilters(
     { ...filter, mentor: false, seeking: false, near: null, where: 'current' },
-    Object.fromEntries(
-      places.filter(({ id }) => filter.place.includes(id)).map(({ id, label }) => [id, label]),
-    ),
+    {
+      placeLabels: Object.fromEntries(named.map(({ id, label }) => [id, label])),
+      search: map?.search,
+    },
   );
+};
 
-export const MapFilters = ({ filter, places, total, link, onChange }: MapFiltersProps) => {
+export const MapFilters = ({ filter, map, link, onChange }: MapFiltersProps) => {
   const near = <NearControl near={filter.near} miles={filter.miles} onChange={onChange} />;
   const choices = (
     <>
@@ -75,12 +76,12 @@ export const MapFilters = ({ filter, places, total, link, onChange }: MapFilters
           See who&apos;s seeking mentorship
         </FilterCheckbox>
       )}
-      {carriedOver(filter, places).map(({ label, without }, index) => (
+      {chipsOf(filter, map).map(({ label, without }, index) => (
         <Chip key={index} label={label} onRemove={() => onChange(without)} />
       ))}
     </>
   );
-  const activeCount = activeFilters(filter, {}).length + Number(filter.type !== null);
+  const activeCount = activeFilters(filter, map).length + Number(filter.type !== null);
 
   return (
     <search className="grid grid-cols-1 gap-3">
@@ -93,7 +94,10 @@ export const MapFilters = ({ filter, places, total, link, onChange }: MapFilters
           onChange={(q) => onChange({ q })}
         />
         <div className="max-wide:hidden">{near}</div>
-        <FilterSheet activeCount={activeCount} doneLabel={`Show ${countOf(total, 'Member')}`}>
+        <FilterSheet
+          activeCount={activeCount}
+          doneLabel={`Show ${countOf(map?.totals.members ?? 0, 'Member')}`}
+        >
           {near}
           <div className="flex flex-wrap gap-4">{choices}</div>
           {link}

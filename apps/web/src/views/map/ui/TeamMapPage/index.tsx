@@ -9,7 +9,8 @@ import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { useDebouncedValue } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
-import { Loaded } from '@/shared/ui';
+import { DroppedWords, Loaded } from '@/shared/ui';
+import { NearSpellings } from '@/widgets/near-spellings';
 
 import { useMapAddress } from '../../model/useMapAddress';
 import { useMapData } from '../../model/useMapData';
@@ -30,7 +31,11 @@ export const TeamMapPage = ({ tileUrl }: { tileUrl: string | null }) => {
   const { filter: typed, changeFilter, display, setDisplay } = useMapAddress();
   const filter = { ...typed, q: useDebouncedValue(typed.q) };
   const data = useMapData(filter, display.roster);
-  const { query } = data;
+  const { query, map } = data;
+  const dropped = map?.search.dropped ?? [];
+  const spellings = filter.q.trim() !== '' && !data.isBehind && (
+    <NearSpellings filter={filter} onChange={changeFilter} />
+  );
 
   const directoryLink = (
     <Button asChild variant="outline" size="sm">
@@ -47,19 +52,20 @@ export const TeamMapPage = ({ tileUrl }: { tileUrl: string | null }) => {
         aria-busy={query.isPlaceholderData}
         className="says-when-busy grid grid-cols-1 gap-3 wide:gap-4"
       >
-        <MapFilters
-          filter={typed}
-          places={data.places}
-          total={query.data?.totals.members ?? 0}
-          link={directoryLink}
-          onChange={changeFilter}
-        />
-        <Loaded query={query} errorTitle="Error Loading Map" skeleton={SKELETON}>
-          {(map) => (
+        <MapFilters filter={typed} map={map} link={directoryLink} onChange={changeFilter} />
+        <DroppedWords words={dropped} className="mb-0" />
+        {dropped.length > 0 && spellings}
+        <Loaded
+          query={{ data: map, error: query.error, refetch: query.refetch }}
+          errorTitle="Error Loading Map"
+          skeleton={SKELETON}
+        >
+          {(shown) => (
             <MapBoard
-              map={map}
+              map={shown}
               data={data}
-              filter={filter}
+              filter={{ ...filter, q: shown.search.q }}
+              spellings={spellings}
               tileUrl={tileUrl}
               display={display}
               onDisplay={setDisplay}

@@ -7,7 +7,7 @@ const REASONS_SHOWN = 2;
 export const PickReasons = ({ reasons }: { reasons: string[] }) => {
   const [isOpen, setOpen] = useState(false);
   return (
-    <div className="min-h-28 border-t border-ink/15 px-4 py-3">
+    <div className="border-t border-ink/15 px-4 py-3 max-sm:has-[button]:pb-0 sm:min-h-28">
       <ul className="space-y-1">
         {(isOpen ? reasons : reasons.slice(0, REASONS_SHOWN)).map((reason) => (
           <li key={reason}>{reason}</li>

@@ -32,8 +32,8 @@ const GAME = {
 const UNITED_STATES = { west: -125, south: 24, east: -66, north: 50 };
 
 const card = (firstName) => ({ id: firstName, firstName, lastName: 'Rowe', type: 'alumni' });
-const pageOf = (items, nextCursor = null) =>
-  HttpResponse.json({ items, total: items.length, nextCursor });
+const pageOf = (items, nextCursor = null, dropped = []) =>
+  HttpResponse.json({ items, total: items.length, nextCursor, search: { dropped } });
 
 const Page = ({ places = [DENVER, AUCKLAND] }) => {
   const [opened, setOpened] = useState(null);
@@ -114,4 +114,11 @@ it('says so when the members without a pin cannot be loaded', async () => {
 
   expect(await screen.findByText('Error Loading Members')).toBeVisible();
   expect(screen.getByRole('button', { name: 'Retry' })).toBeVisible();
+});
+
+it('lists nobody who matches only part of a search within a place', async () => {
+  api.use(http.get(MEMBERS, () => pageOf([card('Ada')], null, ['nurse'])));
+  const { user } = renderInTeam(<Page />);
+  await user.click(screen.getByRole('button', { name: /^Denver/ }));
+  expect(await screen.findByText('No members to show here.')).toBeVisible();
 });

@@ -35,13 +35,16 @@ export const PeopleList = ({ request }: { request: MemberListRequest }) => {
     ...membersQuery(team.id, request),
     placeholderData: keepPreviousData,
   });
+  const first = query.data?.pages[0];
+  // With a word dropped, the list would hold people whom the map does not.
+  const total = first?.search.dropped.length === 0 ? first.total : 0;
 
   return (
     <>
       <Loaded query={query} errorTitle="Error Loading Members" skeleton={SKELETON}>
         {({ pages }) => {
           const members = pages.flatMap(({ items }) => items);
-          if (members.length === 0)
+          if (total === 0)
             return <EmptyState className="m-4 px-4 py-8">No members to show here.</EmptyState>;
           return (
             <div className="pb-4">
@@ -62,7 +65,7 @@ export const PeopleList = ({ request }: { request: MemberListRequest }) => {
         }}
       </Loaded>
       <p role="status" className="sr-only">
-        {query.data && countOf(query.data.pages[0]?.total ?? 0, 'member')}
+        {first && countOf(total, 'member')}
       </p>
       {profileId && <MemberProfileDialog memberId={profileId} onClose={() => setProfileId(null)} />}
       {partner && <ChatDialog partner={partner} onClose={() => setPartner(null)} />}

@@ -59,7 +59,7 @@ const Front = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) =>
             jersey={face.jersey}
             className="aspect-2/1 border-b-2 wide:aspect-5/4"
           />
-          <div className="absolute top-1.5 left-1.5 flex flex-col gap-1">
+          <div className="absolute inset-x-1 top-1 flex flex-wrap justify-between gap-1 max-wide:*:px-1 max-wide:*:text-[0.625rem] wide:inset-x-1.5 wide:top-1.5">
             <RoleBadge role={member.role} />
             {isMe && <Badge>You</Badge>}
             {isNew && <Badge>New</Badge>}
