@@ -44,7 +44,7 @@ it('refuses a database that is not UTF-8', async () => {
     "CREATE DATABASE latin ENCODING 'LATIN1' LOCALE 'C' LOCALE_PROVIDER libc TEMPLATE template0",
   );
   await expect(openDatabase('', databaseUrl(cluster, 'latin'))).rejects.toThrow(
-    'its encoding is LATIN1',
+    'the encoding LATIN1',
   );
 });
 

@@ -18,7 +18,7 @@ const requireUtf8 = async (client: pg.Client) => {
   const encoding = rows[0]?.server_encoding;
   if (encoding !== 'UTF8')
     throw new Error(
-      `its encoding is ${encoding ?? 'unknown'}, which cannot hold every name; create it with ENCODING 'UTF8'`,
+      `the encoding ${encoding ?? 'in use'} cannot hold every name; create the database with ENCODING 'UTF8'`,
     );
 };
 

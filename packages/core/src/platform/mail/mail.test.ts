@@ -339,6 +339,19 @@ describe('TLS', () => {
     expect(tlsOptions(url).requireTLS).toBe(isRequired);
   });
 
+  it.each([
+    ['smtp:', 'smtps:', 'use smtp://'],
+    ['tls.rejectUnauthorized=false', '', 'tls.rejectUnauthorized=false'],
+  ])('names the cure when "%s" is mistyped as "%s"', async (right, wrong, cure) => {
+    const smtp = await startSmtp();
+    settings().smtpUrl = settings().smtpUrl.replace(right, wrong);
+    await mailTo('reader@x.test');
+    await deliver();
+
+    expect(smtp.logIns).toEqual([]);
+    expect((await rowOf('reader@x.test')).lastError).toContain(cure);
+  });
+
   it('where required, keeps the password from a server that offers none', async () => {
     const plain = { disabledCommands: ['STARTTLS'], allowInsecureAuth: true };
     const smtp = await startSmtp(plain, '&requireTLS=true');

@@ -49,16 +49,27 @@ const faultOf = ({ code = '', command, response = '', responseCode = 0 }: SmtpEr
 export const forOperator = (answer: string) =>
   answer.replace(/https?:\/\/\S+/g, '[link]').slice(0, 300);
 
+/** The usual mistakes in `SMTP_URL`, which the TLS library reports in its own terms. */
+const CURES: [sign: RegExp, cure: string][] = [
+  [
+    /STARTTLS/,
+    'Mail needs TLS: use smtps://, or add ?requireTLS=false to SMTP_URL to send in clear.',
+  ],
+  [/wrong version number/, 'That port does not start with TLS: use smtp:// in SMTP_URL.'],
+  [
+    /certificate/,
+    "Use the name on the server's certificate, or add ?tls.rejectUnauthorized=false to SMTP_URL to encrypt without checking it.",
+  ],
+];
+
 export const readFailure = (error: unknown): Failure => {
   const details = error as SmtpError;
   const message = error instanceof Error ? error.message : String(error);
-  const advice =
-    details.command === 'STARTTLS'
-      ? ' Mail needs TLS: use smtps://, or add ?requireTLS=false to SMTP_URL to send in clear.'
-      : '';
+  const fault = faultOf(details);
+  const cure = fault === 'connection' && CURES.find(([sign]) => sign.test(message))?.[1];
   return {
-    fault: faultOf(details),
+    fault,
     isPermanent: (details.responseCode ?? 0) >= 500,
-    reason: forOperator(message) + advice,
+    reason: forOperator(message.trim()) + (cure ? `. ${cure}` : ''),
   };
 };
