@@ -13,6 +13,7 @@ import { AccountProvider } from '@/entities/accounts';
 import { WorkspaceProvider } from '@/entities/workspace';
 import { createQueryClient } from '@/shared/providers/create-query-client';
 
+import { AddressProvider } from './address';
 import { api } from './api';
 
 export const TEAM_ID = '00000000-0000-4000-8000-000000000001';
@@ -40,7 +41,9 @@ export const renderInApp = (element, { account = ACCOUNT, search = '' } = {}) =>
     <AppRouterContext value={router}>
       <QueryClientProvider client={queryClient}>
         <NuqsTestingAdapter searchParams={search} hasMemory>
-          <AccountProvider account={account}>{element}</AccountProvider>
+          <AddressProvider search={search}>
+            <AccountProvider account={account}>{element}</AccountProvider>
+          </AddressProvider>
         </NuqsTestingAdapter>
         <Toaster />
       </QueryClientProvider>

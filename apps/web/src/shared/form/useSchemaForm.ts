@@ -1,6 +1,5 @@
 import { type SyntheticEvent, useEffect, useRef } from 'react';
 
-import { standardSchemaResolver } from '@hookform/resolvers/standard-schema';
 import { type DefaultValues, type FieldValues, type Path, get, useForm } from 'react-hook-form';
 import type * as z from 'zod';
 
@@ -17,20 +16,31 @@ interface SchemaFormOptions<Values extends FieldValues> {
   onSubmit: (values: Values) => unknown;
 }
 
+/** Null if its script could not be fetched. */
+const loadResolver = async <Values extends FieldValues>(
+  schema: SchemaFormOptions<Values>['schema'],
+) => {
+  try {
+    const [loaded, { standardSchemaResolver }] = await Promise.all([
+      typeof schema === 'function' ? schema() : schema,
+      import('@hookform/resolvers/standard-schema'),
+    ]);
+    return standardSchemaResolver(loaded as z.ZodType<unknown, Values>, undefined, { raw: true });
+  } catch {
+    return null;
+  }
+};
+
 export const useSchemaForm = <Values extends FieldValues>({
   schema,
   defaultValues,
   onSubmit,
 }: SchemaFormOptions<Values>) => {
-  const loadSchema = async () => (typeof schema === 'function' ? schema() : schema);
   const form = useForm<Values>({
     resolver: async (...given) => {
-      const loaded = await loadSchema().catch(() => null);
+      const resolve = await loadResolver<Values>(schema);
       // The server checks the same rules, and says so if it too is out of reach.
-      if (!loaded) return { values: given[0], errors: {} };
-      return standardSchemaResolver(loaded as z.ZodType<unknown, Values>, undefined, { raw: true })(
-        ...given,
-      );
+      return resolve ? resolve(...given) : { values: given[0], errors: {} };
     },
     defaultValues: defaultValues as DefaultValues<Values>,
   });
@@ -77,7 +87,7 @@ export const useSchemaForm = <Values extends FieldValues>({
     /** For the `<form>` element. POST keeps a password out of the address if it is sent before scripts load. */
     formProps: {
       onSubmit: submit,
-      onInput: () => void loadSchema().catch(() => null),
+      onInput: () => void loadResolver(schema),
       noValidate: true,
       method: 'post',
     },

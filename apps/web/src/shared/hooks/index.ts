@@ -4,3 +4,4 @@ export * from './useGoBack';
 export * from './useIsHydrated';
 export * from './useIsNarrow';
 export * from './useRowsInPlace';
+export * from './useScreenInAddress';

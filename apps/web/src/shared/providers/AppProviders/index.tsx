@@ -4,7 +4,6 @@ import { useSelectedLayoutSegment } from 'next/navigation';
 import { type ReactNode, useState } from 'react';
 
 import { QueryClientProvider } from '@tanstack/react-query';
-import { NuqsAdapter } from 'nuqs/adapters/next/app';
 
 import { BackClosesOverlays, NavigationProvider } from '@/shared/navigation';
 import { ToastOutlet } from '@/shared/notify';
@@ -21,11 +20,9 @@ export const AppProviders = ({ children }: { children: ReactNode }) => {
     <QueryClientProvider client={queryClient}>
       {/* Here, its button is in the root's script, which spares each layout a copy of its own. */}
       <SkipToContent />
-      <NuqsAdapter>
-        <NavigationProvider>
-          <BackClosesOverlays>{children}</BackClosesOverlays>
-        </NavigationProvider>
-      </NuqsAdapter>
+      <NavigationProvider>
+        <BackClosesOverlays>{children}</BackClosesOverlays>
+      </NavigationProvider>
       {hasToasts && <ToastOutlet />}
       <ScrollToTop />
     </QueryClientProvider>

@@ -1,13 +1,13 @@
 import { useEffect } from 'react';
 
-import { parseAsNumberLiteral, useQueryState } from 'nuqs';
 import type { UseFormReturn } from 'react-hook-form';
+
+import { useScreenInAddress } from '@/shared/hooks';
 
 import { STEP_NUMBERS, type WizardValues, reachableStep } from './steps';
 
 /** The step lives in the address, so that the browser's Back returns one step too. */
-export const useAddressedStep = () =>
-  useQueryState('step', parseAsNumberLiteral(STEP_NUMBERS).withOptions({ history: 'push' }));
+export const useAddressedStep = () => useScreenInAddress('step', STEP_NUMBERS);
 
 /** Keeps the address and the draft on the same step. Call it after the draft has been restored. */
 export const useStepInDraft = (form: UseFormReturn<WizardValues>, isLeaving: boolean): void => {
@@ -23,7 +23,7 @@ export const useStepInDraft = (form: UseFormReturn<WizardValues>, isLeaving: boo
       .then((step) => {
         if (!isCurrent) return;
         if (step !== values.step) form.setValue('step', step);
-        if (step !== addressed) void setAddressed(step, { history: 'replace' });
+        if (step !== addressed) setAddressed(step, 'replace');
       });
     return () => void (isCurrent = false);
   }, [form, isLeaving, addressed, setAddressed]);

@@ -40,7 +40,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
       throw new AppError('internal', 'An error occurred while creating the team');
     if (error.code === 'gone') onCodeLapsed(error.message);
     const [faultyField] = Object.keys(error.fields ?? {});
-    if (faultyField) void goTo(faultyField.startsWith('profile') ? 1 : 2);
+    if (faultyField) goTo(faultyField.startsWith('profile') ? 1 : 2);
     throw error;
   };
 
@@ -59,7 +59,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
   const { form, errors, isSubmitting, formProps } = useSchemaForm<WizardValues>({
     schema: () => loadSchema(step),
     defaultValues: { step: 1, profile, team: blankTeam() },
-    onSubmit: (values) => (step === 3 ? create(values) : void goTo(step === 2 ? 3 : 2)),
+    onSubmit: (values) => (step === 3 ? create(values) : goTo(step === 2 ? 3 : 2)),
   });
   const draft = useDraft(form, {
     accountId,
@@ -77,7 +77,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
 
   const discard = () => {
     draft.discard();
-    void goTo(1);
+    goTo(1);
   };
 
   return {
@@ -88,7 +88,7 @@ export const useWizard = ({ accountId, profile, onCodeLapsed }: WizardOptions) =
     isLeaving,
     goBack: () => {
       form.clearErrors('root');
-      void goTo(step === 3 ? 2 : 1);
+      goTo(step === 3 ? 2 : 1);
     },
     draft: { ...draft, discard },
     isCreating: (step === 3 && isSubmitting) || isCreated,

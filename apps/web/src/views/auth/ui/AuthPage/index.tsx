@@ -2,13 +2,12 @@
 
 import { useState } from 'react';
 
-import { parseAsStringLiteral, useQueryState } from 'nuqs';
-
 import type { AwaitedMail } from '@alumni/domain/accounts';
 import type { InvitedTeam } from '@alumni/domain/invites';
 import { Button, Tabs } from '@alumni/ui';
 
 import { InvitedTeamCard } from '@/entities/invites';
+import { useScreenInAddress } from '@/shared/hooks';
 import { loadPage } from '@/shared/routes';
 import {
   ForgotPasswordForm,
@@ -31,8 +30,6 @@ const TABS = [
 // With a team, signing up takes a code, and `password` is the other way.
 const VIEWS = ['sign-up', 'password', 'log-in', 'forgot', 'sent', 'code'] as const;
 
-const viewParser = parseAsStringLiteral(VIEWS).withDefault('sign-up');
-
 interface AuthPageProps {
   /** A path on this site, already checked. */
   next: string | undefined;
@@ -44,12 +41,16 @@ interface AuthPageProps {
 }
 
 export const AuthPage = ({ next, team, awaited, isMailPrinted, bookingUrl }: AuthPageProps) => {
-  const [view, setView] = useQueryState('tab', viewParser);
+  const [addressed, setView] = useScreenInAddress('tab', VIEWS);
+  const view = addressed ?? 'sign-up';
   const [linkSentTo, setLinkSentTo] = useState(awaited?.link);
   const [codeSentTo, setCodeSentTo] = useState(awaited?.code);
   // Only on the screen that waits for it: the next person at this browser starts with a blank form.
   const typing = useTyped({ sent: linkSentTo, code: codeSentTo }[view as string]);
-  const open = (to: typeof view) => void setView(to, { history: 'push', scroll: true });
+  const open = (to: typeof view) => {
+    setView(to);
+    scrollTo(0, 0);
+  };
   const awaitCode = (to: NonNullable<typeof codeSentTo>) => {
     setCodeSentTo(to);
     open('code');
@@ -105,7 +106,7 @@ export const AuthPage = ({ next, team, awaited, isMailPrinted, bookingUrl }: Aut
       className="text-sm"
       items={TABS}
       value={tab}
-      onChange={(to) => void setView(to)}
+      onChange={(to) => setView(to, 'replace')}
     >
       {tab === 'log-in' ? (
         <LogInForm
@@ -131,7 +132,7 @@ export const AuthPage = ({ next, team, awaited, isMailPrinted, bookingUrl }: Aut
         <Button
           variant="ghost"
           className="mt-2 w-full text-link"
-          onClick={() => void setView(by === 'code' ? 'password' : 'sign-up')}
+          onClick={() => setView(by === 'code' ? 'password' : 'sign-up', 'replace')}
         >
           {by === 'code'
             ? 'Sign up with a password instead'

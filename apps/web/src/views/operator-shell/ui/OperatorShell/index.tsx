@@ -4,6 +4,7 @@ import { usePathname } from 'next/navigation';
 import type { ReactNode } from 'react';
 
 import { useQuery } from '@tanstack/react-query';
+import { NuqsAdapter } from 'nuqs/adapters/next/app';
 
 import { cn } from '@alumni/ui';
 
@@ -46,7 +47,7 @@ export const OperatorShell = ({ children }: { children: ReactNode }) => {
           </Link>
         ))}
       </nav>
-      {children}
+      <NuqsAdapter>{children}</NuqsAdapter>
     </>
   );
 };
