@@ -11,8 +11,12 @@ const config = {
   // `npm test` checks the types; doing it again would only slow the first start.
   typescript: { ignoreBuildErrors: true },
   serverExternalPackages: ['pdfkit', 'fontkit'],
-  // Offline, a link waits for the connection. Otherwise it leads to the browser's error page.
-  experimental: { useOffline: true },
+  experimental: {
+    // Offline, a link waits for the connection. Otherwise it leads to the browser's error page.
+    useOffline: true,
+    // Fewer, larger scripts compress better. A library above this size stays apart, for pages to share.
+    turbopackChunking: { minChunkSize: 50_000, maxMergeChunkSize: 50_000 },
+  },
   images: { unoptimized: true },
   // A link cut off before its token gets the page that explains a bad one.
   redirects: () => [

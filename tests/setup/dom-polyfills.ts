@@ -12,3 +12,5 @@ Object.assign(Element.prototype, {
   setPointerCapture: () => {},
   releasePointerCapture: () => {},
 });
+
+window.scrollTo = () => {};

@@ -1,1 +1,1 @@
-export * from './ui/MemberProfileDialog';
+export * from './ui/lazy-dialogs';

@@ -6,7 +6,7 @@ import { writeHook } from '@/shared/writes';
 
 import { accountRoutes } from '../api/account-routes';
 
-export const useSignUp = writeHook(accountRoutes.signUp, { showsError: true });
+export const useCreateAccount = writeHook(accountRoutes.signUp, { showsError: true });
 export const useResendConfirmation = writeHook(accountRoutes.resend);
 export const useConfirmSignUp = writeHook(accountRoutes.confirm, { showsError: true });
 export const useSignIn = writeHook(accountRoutes.signIn, { showsError: true });

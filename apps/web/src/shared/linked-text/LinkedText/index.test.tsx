@@ -1,5 +1,5 @@
-import { render } from '@testing-library/react';
-import { expect, it } from 'vitest';
+import { act, render } from '@testing-library/react';
+import { expect, it, vi } from 'vitest';
 
 import { LinkedText } from '.';
 
@@ -12,8 +12,9 @@ it.each([
   ['Write to jo@example.org, e.g. at 7.30', []],
   ['javascript:alert(1) file:///etc/hosts <b>bold</b>', []],
   ['https://bank.com@example.org/', []],
-])('links the web addresses in %j, and changes no text', (text, hrefs) => {
+])('links the web addresses in %j, and changes no text', async (text, hrefs) => {
   const { container } = render(<LinkedText text={text} />);
+  await act(vi.dynamicImportSettled);
   expect([...container.querySelectorAll('*')].map((link) => link.getAttribute('href'))).toEqual(
     hrefs,
   );

@@ -1,22 +1,17 @@
-import { tokenize } from 'linkifyjs';
+import { Suspense } from 'react';
 
-const isWebAddress = (href: string) => /^https?:\/\/[^/@]+(\/|$)/i.test(href);
+import { dynamic } from '@/shared/navigation';
+
+// Its list of domains weighs 9 KB, and most texts hold no address.
+const Linkified = dynamic(async () => (await import('./Linkified')).Linkified);
+const MAY_HOLD_ADDRESS = /\.\p{L}|:\/\//u;
 
 /** What someone typed, with its web addresses as links. It takes the colour of the text around it. */
 export const LinkedText = ({ text }: { text: string }) =>
-  tokenize(text).map((token, index) => {
-    const href = token.t === 'url' ? token.toHref('https') : '';
-    return isWebAddress(href) ? (
-      <a
-        key={index}
-        href={href}
-        target="_blank"
-        rel="noopener noreferrer nofollow"
-        className="wrap-anywhere underline underline-offset-2"
-      >
-        {token.v}
-      </a>
-    ) : (
-      token.v
-    );
-  });
+  MAY_HOLD_ADDRESS.test(text) ? (
+    <Suspense fallback={text}>
+      <Linkified text={text} />
+    </Suspense>
+  ) : (
+    text
+  );

@@ -1,7 +1,7 @@
 'use client';
 
 import { usePathname, useSearchParams } from 'next/navigation';
-import { type ReactNode, Suspense, useEffect, useState } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 
 import { OverlayContext } from '@alumni/ui';
 
@@ -25,9 +25,8 @@ export const BackClosesOverlays = ({ children }: { children: ReactNode }) => {
 
   return (
     <OverlayContext value={register}>
-      <Suspense>
-        <AddressWatcher onChange={onAddress} />
-      </Suspense>
+      {/* In a Suspense it would start after the page, and miss an early Back. */}
+      <AddressWatcher onChange={onAddress} />
       {children}
     </OverlayContext>
   );

@@ -1,7 +1,8 @@
 'use client';
 
-import dynamic from 'next/dynamic';
 import { useEffect } from 'react';
+
+import { dynamic } from '@/shared/navigation';
 
 import { loadToasts } from '../load-toasts';
 import { showCarriedToast } from '../notify';

@@ -2,9 +2,13 @@
 
 import { type ComponentProps, type ReactNode, useState } from 'react';
 
-import { ConfirmDialog } from '@alumni/ui';
-
+import { LoadingBar, dynamic } from '@/shared/navigation';
 import type { Write } from '@/shared/writes';
+
+const ConfirmDialog = dynamic(async () => (await import('./dialog')).ConfirmDialog, {
+  ssr: false,
+  loading: LoadingBar,
+});
 
 export interface ConfirmedActionProps<Input> extends Pick<
   ComponentProps<typeof ConfirmDialog>,

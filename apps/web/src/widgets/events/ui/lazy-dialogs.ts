@@ -10,3 +10,8 @@ export const EventEditorDialog = dynamic(
 export const GuestsSelect = dynamic(() =>
   import('./GuestsSelect').then((module) => module.GuestsSelect),
 );
+
+export const AttendeesDialog = dynamic(
+  () => import('./AttendeesDialog').then((module) => module.AttendeesDialog),
+  { ssr: false, loading: LoadingBar },
+);

@@ -1,19 +1,17 @@
+import { useEffect } from 'react';
+
 import { countOf } from '@alumni/domain/text';
 import { Button } from '@alumni/ui';
 
 import { dynamic } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
 import { MemberGrid, MemberGridSkeleton } from '@/widgets/member-cards';
+import { MemberProfileDialog, preloadProfileDialog } from '@/widgets/member-profile';
 
 import type { useDirectoryList } from '../../model/useDirectoryList';
 import { useOpenProfile } from '../../model/useOpenProfile';
 import { NextPage } from '../NextPage';
 import type { NoMatchesProps } from '../NoMatches';
-
-const MemberProfileDialog = dynamic(
-  async () => (await import('@/widgets/member-profile')).MemberProfileDialog,
-  { ssr: false },
-);
 
 const NoMatches = dynamic(async () => (await import('../NoMatches')).NoMatches, {
   loading: () => <div className="h-48" />,
@@ -33,9 +31,15 @@ export const DirectoryResults = ({
 }: DirectoryResultsProps) => {
   const { query, list, isBehind, putInOrder } = results;
   const { profileId, openProfile } = useOpenProfile();
+  const isSearching = filter.q !== '';
+
+  // Whoever has searched, or touches the cards, is likely to open one next.
+  useEffect(() => {
+    if (isSearching && !isBehind) preloadProfileDialog();
+  }, [isSearching, isBehind]);
 
   return (
-    <div aria-busy={isBehind} className="says-when-busy">
+    <div aria-busy={isBehind} className="says-when-busy" onPointerEnter={preloadProfileDialog}>
       <Loaded
         query={{ data: list, error: query.error, refetch: query.refetch }}
         errorTitle="Error Loading Members"
@@ -49,6 +53,7 @@ export const DirectoryResults = ({
               <MemberGrid
                 members={members}
                 q={page?.search.q ?? q}
+                isSearching={isSearching}
                 newIds={newIds}
                 isCompact={isList}
                 onOpen={openProfile}

@@ -20,6 +20,8 @@ const MapCanvas = dynamic(async () => (await import('@/widgets/map-canvas')).Map
   ssr: false,
   loading: () => <Skeleton className="size-full" />,
 });
+// It is always shown, so its script can travel while the rest of the page is drawn.
+if (typeof window !== 'undefined') MapCanvas.preload();
 
 interface Display {
   at: MapView | null;

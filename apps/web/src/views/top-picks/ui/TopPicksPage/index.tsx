@@ -8,16 +8,12 @@ import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
 import { topPicksQuery } from '@/entities/top-picks';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
-import { Link, LoadingBar, dynamic } from '@/shared/navigation';
+import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { PagedList } from '@/shared/ui';
+import { MemberProfileDialog } from '@/widgets/member-profile';
 
 import { PickCard } from '../PickCard';
-
-const MemberProfileDialog = dynamic(
-  () => import('@/widgets/member-profile').then((module) => module.MemberProfileDialog),
-  { ssr: false, loading: LoadingBar },
-);
 
 const NoPicks = () => {
   const { team, me } = useWorkspace();

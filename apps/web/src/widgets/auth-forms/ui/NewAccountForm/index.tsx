@@ -4,7 +4,7 @@ import { Controller, useWatch } from 'react-hook-form';
 
 import { type Addressee, TERMS_REQUIRED } from '@alumni/domain/accounts';
 
-import { accountSchema, useSendCode, useSignUp } from '@/entities/accounts';
+import { accountSchema, useCreateAccount, useSendCode } from '@/entities/accounts';
 import { StackedForm, useSchemaForm } from '@/shared/form';
 import {
   EmailField,
@@ -24,7 +24,7 @@ interface NewAccountFormProps extends TypedProps {
 }
 
 export const NewAccountForm = ({ by, next, typed, onTyped, onSent }: NewAccountFormProps) => {
-  const signUp = useSignUp();
+  const signUp = useCreateAccount();
   const sendCode = useSendCode();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
     schema: accountSchema(by === 'link' ? 'signUpSchema' : 'signUpCodeSchema'),

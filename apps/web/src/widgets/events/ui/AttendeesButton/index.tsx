@@ -2,41 +2,15 @@
 
 import { useState } from 'react';
 
-import { useInfiniteQuery } from '@tanstack/react-query';
-import { Download, Users } from 'lucide-react';
+import { Users } from 'lucide-react';
 
 import type { TeamEvent } from '@alumni/domain/events';
-import { canManagePost } from '@alumni/domain/permissions';
 import { countOf } from '@alumni/domain/text';
-import { Button, Dialog, EmptyState, Skeleton } from '@alumni/ui';
+import { Button } from '@alumni/ui';
 
-import { attendeesQuery, useAttendeesExport } from '@/entities/events';
-import { MemberByline } from '@/entities/members';
-import { useWorkspace } from '@/entities/workspace';
-import { PagedList } from '@/shared/ui';
-import { WriteToGroupButton } from '@/widgets/announcement-form';
-
-const AttendeeList = ({ eventId }: { eventId: string }) => (
-  <PagedList
-    query={useInfiniteQuery(attendeesQuery(useWorkspace().team.id, eventId))}
-    errorTitle="Error Loading Attendees"
-    skeleton={<Skeleton className="h-10" />}
-    empty={<EmptyState>Nobody has said yes yet.</EmptyState>}
-    keyOf={({ id }) => id}
-    className="space-y-3"
-  >
-    {(member) => (
-      <MemberByline
-        member={member}
-        detail={member.guests > 0 ? `With ${countOf(member.guests, 'guest')}` : undefined}
-      />
-    )}
-  </PagedList>
-);
+import { AttendeesDialog } from '../lazy-dialogs';
 
 export const AttendeesButton = ({ event }: { event: TeamEvent }) => {
-  const { me } = useWorkspace();
-  const csv = useAttendeesExport();
   const [isOpen, setOpen] = useState(false);
   return (
     <>
@@ -44,29 +18,7 @@ export const AttendeesButton = ({ event }: { event: TeamEvent }) => {
         <Users aria-hidden /> {countOf(event.attendeeCount, 'attendee')}
         {event.guestCount > 0 && ` and ${countOf(event.guestCount, 'guest')}`}
       </Button>
-      <Dialog
-        open={isOpen}
-        onOpenChange={setOpen}
-        title="Attendees"
-        description={event.title}
-        footer={
-          canManagePost(me, event.author?.id ?? null) &&
-          event.attendeeCount > 0 && (
-            <>
-              <WriteToGroupButton group={{ event }} />
-              <Button
-                variant="outline"
-                pending={csv.isPending}
-                onClick={() => csv.mutate({ eventId: event.id })}
-              >
-                <Download aria-hidden /> Download CSV
-              </Button>
-            </>
-          )
-        }
-      >
-        <AttendeeList eventId={event.id} />
-      </Dialog>
+      {isOpen && <AttendeesDialog event={event} onClose={() => setOpen(false)} />}
     </>
   );
 };

@@ -10,13 +10,10 @@ import { type MemberListRequest, membersQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
 import { dynamic } from '@/shared/navigation';
 import { Loaded, ShowMore } from '@/shared/ui';
+import { MemberProfileDialog } from '@/widgets/member-profile';
 
 import { PersonLine } from '../PersonLine';
 
-const MemberProfileDialog = dynamic(
-  async () => (await import('@/widgets/member-profile')).MemberProfileDialog,
-  { ssr: false },
-);
 const ChatDialog = dynamic(async () => (await import('@/widgets/chat')).ChatDialog, { ssr: false });
 
 const SKELETON = (

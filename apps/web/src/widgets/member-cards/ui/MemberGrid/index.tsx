@@ -17,6 +17,8 @@ interface MemberGridProps {
   members: MemberCard[];
   /** The search that found them. */
   q: string;
+  /** True from the first letter typed, before `q` has caught up. */
+  isSearching: boolean;
   newIds: string[];
   /** Rows in place of cards. */
   isCompact?: boolean;
@@ -27,9 +29,16 @@ const GRID =
   'grid grid-cols-[repeat(auto-fill,minmax(9.5rem,1fr))] gap-3 wide:grid-cols-[repeat(auto-fill,minmax(13rem,1fr))] wide:gap-6';
 const LIST = 'divide-y divide-ink/15 frame shadow-hard';
 
-export const MemberGrid = ({ members, q, newIds, isCompact, onOpen }: MemberGridProps) => {
+export const MemberGrid = ({
+  members,
+  q,
+  isSearching,
+  newIds,
+  isCompact,
+  onOpen,
+}: MemberGridProps) => {
   const { me } = useWorkspace();
-  const explain = useExplainer(q);
+  const explain = useExplainer(q, isSearching);
   const [leaving, setLeaving] = useState<MemberCard | null>(null);
   const Member = isCompact ? MemberRow : TradingCard;
 

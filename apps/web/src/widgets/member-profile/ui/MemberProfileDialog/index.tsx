@@ -41,7 +41,7 @@ const SKELETON = (
   </div>
 );
 
-/** Open for as long as it is rendered. Load it with `next/dynamic`. */
+/** Open for as long as it is rendered. */
 export const MemberProfileDialog = ({ memberId, onClose }: MemberProfileDialogProps) => {
   const { team, me } = useWorkspace();
   const query = useQuery(memberProfileQuery(team.id, memberId));
