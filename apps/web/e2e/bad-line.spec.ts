@@ -141,6 +141,14 @@ test('a chat on a bad line keeps its order, and reads only what was seen', async
   await button(page, 'Retry').click();
   await expect.poll(stored).toEqual(['first', 'ha', 'ha', 'arrived', 'lost']);
 
+  for (const text of ['keep', 'drop']) {
+    await loseNextRequest(page, '**/messages');
+    await say(text);
+    await expect(page.getByRole('listitem').filter({ hasText: text })).toContainText('Not sent.');
+  }
+  await button(page, 'Discard').last().dblclick();
+  await expect(button(page, 'Discard')).toHaveCount(1);
+
   await page.getByText('Line 2', { exact: false }).scrollIntoViewIfNeeded();
   await addMessage(team, nell, team.owner, 'Below the fold');
   const cue = page.getByRole('dialog').getByRole('button', { name: 'New Message' });

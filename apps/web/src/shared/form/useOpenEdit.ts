@@ -15,7 +15,7 @@ import {
 } from '@alumni/domain/edits';
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
 
-import { newWriteKey } from '../writes';
+import { newWriteKey, noteTapMovesPage } from '../writes';
 import type { Side } from './EditNotices';
 import { type DraftOptions, useDraft } from './useDraft';
 import { useSchemaForm } from './useSchemaForm';
@@ -37,7 +37,7 @@ interface OpenEditOptions<Name extends string, Values, Reply> {
   isMeant?: (values: Values) => Promise<boolean>;
   send: (edit: OpenEdit<Values> & { saveId: string; fields: (keyof Values)[] }) => Promise<Reply>;
   /** Fetches `saved` again, after the server has refused a save made without seeing it. */
-  refetch: () => Promise<unknown>;
+  refetch?: () => Promise<unknown>;
   onSaved: (reply: Reply) => void;
 }
 
@@ -81,7 +81,7 @@ export const useOpenEdit = <
       const reply = await options.send({ ...edit, ...sent }).catch(async (error: unknown) => {
         if (hasErrorCode(error, 'conflict', 'invalid')) form.setValue('sent', edit.sent);
         if (hasErrorCode(error, 'conflict')) {
-          await options.refetch();
+          await options.refetch?.();
           notices.current?.focus();
         }
         throw error;
@@ -127,6 +127,7 @@ export const useOpenEdit = <
 
   const versions = { mine: current.mine, theirs: saved.values };
   const onChoose = (clash: keyof Values, side: Side) => {
+    noteTapMovesPage();
     for (const field of setOf(clash, sets)) {
       setField(name, field, versions[side][field]);
       setField('base', field, saved.values[field]);

@@ -1,2 +1,3 @@
 export * from './press';
 export * from './useWrite';
+export { noteTapMovesPage } from './second-tap';

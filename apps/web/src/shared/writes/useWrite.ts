@@ -8,7 +8,7 @@ import { AppError } from '@alumni/domain/errors';
 
 import { notify } from '../notify';
 import { Press, wasSaved } from './press';
-import { noteTapStartedWrite, watchTaps } from './second-tap';
+import { noteTapMovesPage, watchTaps } from './second-tap';
 
 export type Send<Input, Output> = (input: Input, key: string) => Promise<Output>;
 
@@ -54,7 +54,7 @@ export const useWrite = <Input = void, Output = unknown>(
     ...options,
     meta: { handlesError: true },
     mutationFn: async (input: Input) => {
-      if (!showsError) noteTapStartedWrite();
+      if (!showsError) noteTapMovesPage();
       if (adds) await refuseIfAdded(press, input);
       return press.send(input, (key) => send(input, key), showsError);
     },

@@ -43,6 +43,6 @@ export const toRecordValues = (record?: RosterRecord): RecordValues => ({
 export const changedValues = (opened: RecordValues, values: RecordValues): Partial<RecordValues> =>
   Object.fromEntries(
     Object.entries(values).filter(
-      ([field, value]) => value !== opened[field as keyof RecordValues],
+      ([field, value]) => field in opened && value !== opened[field as keyof RecordValues],
     ),
   );

@@ -1,11 +1,14 @@
 'use client';
 
+import { useRouter } from 'next/navigation';
+import { useEffect } from 'react';
+
 import { MailOpen } from 'lucide-react';
 
 import type { InvitedTeam } from '@alumni/domain/invites';
 import { Button, IconTile } from '@alumni/ui';
 
-import { useResendConfirmation } from '@/entities/accounts';
+import { useAccount, useResendConfirmation } from '@/entities/accounts';
 import { notify } from '@/shared/notify';
 import { StepCard } from '@/widgets/auth-forms';
 import { ConsoleMailNotice } from '@/widgets/credential-fields';
@@ -26,6 +29,13 @@ export const AlmostThereCard = ({
   isMailPrinted,
   onStartOver,
 }: AlmostThereCardProps) => {
+  const router = useRouter();
+  const isConfirmed = useAccount()?.email === email.toLowerCase();
+  // The link was opened in another tab. Asked again, the server sends this one on too.
+  useEffect(() => {
+    if (isConfirmed) router.refresh();
+  }, [isConfirmed, router]);
+
   const resend = useResendConfirmation({
     onSuccess: () => notify.success(`We sent another email to ${email}.`),
   });

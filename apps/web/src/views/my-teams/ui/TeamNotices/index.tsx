@@ -39,10 +39,7 @@ export const TeamNotices = ({ wasTurnedAway }: { wasTurnedAway: boolean }) => {
               size="sm"
               aria-label={`Dismiss the notice about ${notice.teamTitle}`}
               disabled={dismiss.isPending}
-              onClick={({ detail }) => {
-                // The next notice slides under a double tap.
-                if (detail < 2) dismiss.mutate({ noticeId: notice.id });
-              }}
+              onClick={() => dismiss.mutate({ noticeId: notice.id })}
             >
               Dismiss
             </Button>

@@ -6,6 +6,7 @@ import { Button, cn } from '@alumni/ui';
 import type { Outbox, UnsentMessage } from '@/entities/inbox';
 import { LinkedText } from '@/shared/linked-text';
 import { LocalTime } from '@/shared/ui';
+import { noteTapMovesPage } from '@/shared/writes';
 
 interface BubbleProps {
   /** Null for one's own. */
@@ -52,7 +53,14 @@ export const MessageList = ({ messages, unsent, outbox, partnerName }: MessageLi
             <p role="alert" className="text-right text-danger">
               Not sent. {failure}
             </p>
-            <Button variant="ghost" size="sm" onClick={() => outbox.remove(key)}>
+            <Button
+              variant="ghost"
+              size="sm"
+              onClick={() => {
+                noteTapMovesPage();
+                outbox.remove(key);
+              }}
+            >
               Discard
             </Button>
             <Button variant="outline" size="sm" onClick={() => outbox.retry()}>

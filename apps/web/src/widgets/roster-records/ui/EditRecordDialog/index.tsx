@@ -7,14 +7,21 @@ import * as z from 'zod';
 import { type RosterRecord, readChanges, recordTitle } from '@alumni/domain/roster';
 import { Dialog } from '@alumni/ui';
 
-import { useOwnDraft } from '@/entities/accounts';
+import { useAccount } from '@/entities/accounts';
 import { useEditRecord } from '@/entities/roster';
-import { DraftForm, useSchemaForm } from '@/shared/form';
+import { DraftForm, EditNotices, changedElsewhere, useOpenEdit } from '@/shared/form';
 import { notify } from '@/shared/notify';
 
-import { type RecordValues, changedValues, toRecordValues } from '../../model/record-values';
+import {
+  LABELS,
+  type RecordValues,
+  changedValues,
+  toRecordValues,
+} from '../../model/record-values';
 import { MatchControls } from '../MatchControls';
 import { RecordFields } from '../RecordFields';
+
+const WORDING = changedElsewhere('This record', (field: keyof RecordValues) => LABELS[field]);
 
 interface EditRecordDialogProps {
   record: RosterRecord;
@@ -24,19 +31,23 @@ interface EditRecordDialogProps {
 export const EditRecordDialog = ({ record, onClose }: EditRecordDialogProps) => {
   const edit = useEditRecord();
   const [opened] = useState(() => toRecordValues(record));
-  const { form, errors, isSubmitting, formProps } = useSchemaForm({
+  const { form, errors, isSaving, formProps, noticeProps } = useOpenEdit({
     schema: z
       .custom<RecordValues>()
       .transform((values, context) => readChanges(changedValues(opened, values), context)),
-    defaultValues: opened,
-    onSubmit: async (values) => {
-      await edit.mutateAsync({ recordId: record.id, changes: changedValues(opened, values) });
-      draft.clear();
+    saved: { values: opened, lastSaveId: null },
+    draftOf: {
+      accountId: useAccount()?.id ?? '',
+      name: `edit-record:${record.id}`,
+      press: edit.press,
+    },
+    send: ({ mine }) =>
+      edit.mutateAsync({ recordId: record.id, changes: changedValues(opened, mine) }),
+    onSaved: () => {
       notify.success('Record saved.');
       onClose();
     },
   });
-  const draft = useOwnDraft(form, { name: `edit-record:${record.id}`, press: edit.press });
 
   return (
     <Dialog open onOpenChange={onClose} title={recordTitle(record)} plainTitle size="lg">
@@ -44,12 +55,17 @@ export const EditRecordDialog = ({ record, onClose }: EditRecordDialogProps) => 
       <DraftForm
         {...formProps}
         autoComplete="off"
-        draft={draft}
+
         errors={errors}
         submitLabel="Save Record"
-        isSubmitting={isSubmitting}
+        isSubmitting={isSaving}
         onCancel={onClose}
       >
+        <EditNotices
+          {...noticeProps}
+          wording={WORDING}
+          preview={(field, version) => version[field]}
+        />
         <RecordFields form={form} errors={errors} hidesPlaces={record.hidesPlaces} />
       </DraftForm>
     </Dialog>
