@@ -122,6 +122,7 @@ export const useOpenEdit = <
       setField('base', field, edit.base[field]);
     }
     if (edit.sent !== before.sent) form.setValue('sent', edit.sent);
+    // eslint-disable-next-line react-hooks/set-state-in-effect -- Once merged into the form, the news cannot be derived.
     if (found.hasNews) setHasNews(true);
   });
 
