@@ -39,14 +39,28 @@ export const requireRoom = async (
   await requireFileToFit(result);
 };
 
+/** Records on which, or on whose rows elsewhere, someone's leaving would write. */
+const tiedToMembers = async ({ tx, teamId }: LateWork) => {
+  const tied = await tx.$queryRaw<{ id: string }[]>`
+    SELECT tie.id FROM memberships m JOIN (
+      SELECT id, membership_id FROM roster_records
+      UNION ALL SELECT id, second_record_of FROM roster_records
+      UNION ALL SELECT record_id, membership_id FROM roster_mismatches
+      UNION ALL SELECT record_id, member_id FROM address_suggestions
+      UNION ALL SELECT record_id, inviter_id FROM invitation_links) tie ON tie.membership_id = m.id
+    WHERE m.team_id = ${teamId}::uuid AND tie.membership_id IS NOT NULL`;
+  return new Set(tied.map(({ id }) => id));
+};
+
 /**
- * Ends holding the team's lock. Members' records come
- * last, so that leaving or being removed does not wait for all the others.
+ * Ends holding the team's lock. Records tied to members come last, so that leaving or being
+ * removed neither waits for all the others nor deadlocks with this.
  */
 export const writeRecords = async (work: LateWork, { inserted, updated, deleted }: Writes) => {
   const { tx, teamId } = work;
+  const tied = await tiedToMembers(work);
   const change = async (ofMembers: boolean) => {
-    const isDue = ({ memberId }: StoredEntry) => (memberId !== null) === ofMembers;
+    const isDue = ({ id }: StoredEntry) => tied.has(id) === ofMembers;
     await updateRecords(tx, teamId, updated.filter(isDue));
     await deleteRecords(
       tx,
