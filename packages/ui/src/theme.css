@@ -58,18 +58,20 @@
   --animate-creep: creep 10s cubic-bezier(0, 0.8, 0.2, 1) both;
   --animate-slide-in: slide-in 180ms ease-out;
 
-  /* Three one-second pulses, then seven seconds of rest. */
+  /* Three one-second pulses, then seven seconds of rest. Scale and opacity need no repainting. */
   @keyframes beckon {
     0%,
     10%,
     20% {
-      box-shadow: 0 0 0 0 rgb(0 0 0 / 55%);
+      scale: 1;
+      opacity: 0.55;
     }
     9.9%,
     19.9%,
     29.9%,
     100% {
-      box-shadow: 0 0 0 8px rgb(0 0 0 / 0%);
+      scale: 1.18 1.4;
+      opacity: 0;
     }
   }
 
@@ -93,10 +95,10 @@
 /* A phone on its side, or a laptop at 200% zoom: there is no room for bars that stay in view. */
 @custom-variant short (@media (height < 30rem));
 
-/* The top bar is showing this page's title. */
+/* The top bar is showing this page's title. With `:root:has()`, any change would restyle the page. */
 @custom-variant titled {
   @media (width < 64.0625rem) {
-    :root:has([data-page-title]) & {
+    [data-page-title] ~ * & {
       @slot;
     }
   }

@@ -7,8 +7,10 @@ export const EventEditorDialog = dynamic(
   { ssr: false, loading: LoadingBar },
 );
 
-export const GuestsSelect = dynamic(() =>
-  import('./GuestsSelect').then((module) => module.GuestsSelect),
+export const GuestsSelect = dynamic(
+  () => import('./GuestsSelect').then((module) => module.GuestsSelect),
+  // Without a stand-in, the whole page would wait for it.
+  { loading: () => null },
 );
 
 export const AttendeesDialog = dynamic(

@@ -2,10 +2,11 @@
 
 import type { ComponentProps } from 'react';
 
-import { useQuery } from '@tanstack/react-query';
+import { usePrefetchQuery } from '@tanstack/react-query';
 
 import { memberProfileQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
+import { useIsHydrated } from '@/shared/hooks';
 import { LoadingBar, dynamic } from '@/shared/navigation';
 
 const LazyDialog = dynamic(
@@ -15,8 +16,15 @@ const LazyDialog = dynamic(
 
 export const preloadProfileDialog = LazyDialog.preload;
 
-export const MemberProfileDialog = (props: ComponentProps<typeof LazyDialog>) => {
-  // Asked for here as well, so that the profile travels with the dialog's script and not after it.
-  useQuery(memberProfileQuery(useWorkspace().team.id, props.memberId));
-  return <LazyDialog {...props} />;
+/** The profile travels while the dialog is fetched and drawn, and not afterwards. */
+const ProfileRequest = ({ memberId }: { memberId: string }) => {
+  usePrefetchQuery(memberProfileQuery(useWorkspace().team.id, memberId));
+  return null;
 };
+
+export const MemberProfileDialog = (props: ComponentProps<typeof LazyDialog>) => (
+  <>
+    {useIsHydrated() && <ProfileRequest memberId={props.memberId} />}
+    <LazyDialog {...props} />
+  </>
+);

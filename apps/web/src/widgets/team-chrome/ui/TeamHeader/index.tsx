@@ -29,7 +29,11 @@ export const TeamHeader = () => {
 
   return (
     <>
-      <TopBar className="max-sm:gap-2 max-sm:px-2">
+      <TopBar
+        // Where this names the page, the page's own heading gives up its room.
+        data-page-title={title === 'Home' ? undefined : title}
+        className="max-sm:gap-2 max-sm:px-2"
+      >
         <Link href="/teams" className="max-wide:hidden">
           <Wordmark />
         </Link>
@@ -44,11 +48,7 @@ export const TeamHeader = () => {
               <span className="absolute -top-1 -right-1 size-2.5 bg-ink outline-2 outline-page" />
             )}
           </IconButton>
-          <span
-            // Where this names the page, the page's own heading gives up its room.
-            data-page-title={title === 'Home' ? undefined : title}
-            className="truncate font-scoreboard text-[clamp(0.625rem,3vw,0.875rem)] leading-normal"
-          >
+          <span className="truncate font-scoreboard text-[clamp(0.625rem,3vw,0.875rem)] leading-normal">
             {title}
           </span>
         </div>
@@ -65,7 +65,10 @@ export const TeamHeader = () => {
               </a>
             </Button>
           )}
-          <InviteButton size="sm" className="animate-beckon label-mono max-sm:px-2" />
+          <InviteButton
+            size="sm"
+            className="relative label-mono before:pointer-events-none before:absolute before:inset-0 before:-z-1 before:animate-beckon before:bg-ink before:opacity-0 max-sm:px-2"
+          />
           <ProfileMenu />
         </div>
       </TopBar>
