@@ -17,7 +17,7 @@ export const expectAccessible = async (page: Page) => {
   // Legacy mode saves opening a second page for each check; the app has no frames that need it.
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
-    .withTags(WCAG_22_AA)
+    .options({ runOnly: WCAG_22_AA, resultTypes: ['violations'] })
     .exclude('nextjs-portal')
     .analyze();
   const faults = violations.flatMap(({ id, nodes }) =>
