@@ -79,7 +79,7 @@ export const matchRecords = (records: MatchableRecord[], members: MatchableMembe
 
   const candidates = members.map((member) => {
     const names = namesOfMember(member);
-    const keyed = matchKeysOf(member).flatMap((key) => byKey.get(key) ?? []);
+    const keyed = keysOf(names, member.classYear).flatMap((key) => byKey.get(key) ?? []);
     const fitting = [...new Set(keyed.map(({ record }) => record))]
       .filter(mayBe(member))
       .filter((record) => shareName(names, record.names));

@@ -3,7 +3,7 @@ export * from './change-selected';
 export * from './export-roster';
 export * from './export-size';
 export * from './extend-open-seasons';
-export { inTurns } from './in-turns';
+export { FEW_ROWS, inTurns } from './in-turns';
 export * from './link-records';
 export * from './list-roster';
 export * from './match-members';

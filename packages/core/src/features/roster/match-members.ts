@@ -4,16 +4,17 @@ import { Prisma } from '@alumni/db';
 import {
   type MatchableMember,
   type MatchableRecord,
+  groupBy,
   matchKeysOf,
   matchRecords,
 } from '@alumni/domain/roster';
 
 import { transact } from '../../platform/changes';
+import { giveWay } from '../../platform/give-way';
 import type { Work } from '../../platform/operation';
 import { defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
-import { inTurns } from './in-turns';
 import { linkRecords, promoteSecondRecords } from './link-records';
 import { holdRosterStill, lockRoster } from './roster-access';
 
@@ -65,9 +66,10 @@ const matchSome = async (work: Work, teamId: string, members: MatchableMember[])
   const seeking = members.filter(({ hasRecord }) => !hasRecord);
   if (seeking.length === 0) return;
   const records = await findRecords(work.tx, teamId, seeking);
-  if (records.every(({ memberId }) => memberId !== null)) return;
+  const unlinked = records.filter(({ memberId }) => memberId === null);
+  if (unlinked.length === 0) return;
   const ids = new Set(members.map(({ id }) => id));
-  const matches = matchRecords(records, await findClaimants(work.tx, teamId, records));
+  const matches = matchRecords(records, await findClaimants(work.tx, teamId, unlinked));
   await link(
     work,
     teamId,
@@ -84,10 +86,13 @@ export const matchEveryone = async (work: Work, teamId: string): Promise<void> =
   const seeking = await findMembers(
     work.tx,
     teamId,
-    Prisma.sql`NOT EXISTS (SELECT FROM roster_records WHERE membership_id = m.id) ORDER BY m.class_year`,
+    Prisma.sql`NOT EXISTS (SELECT FROM roster_records WHERE membership_id = m.id)`,
   );
-  // A class or two at a time, as only classmates and those who share an address can be confused.
-  for await (const members of inTurns(seeking)) await matchSome(work, teamId, members);
+  // A class at a time, as only classmates and those who share an address can be confused.
+  for (const classmates of groupBy(seeking, ({ classYear }) => String(classYear)).values()) {
+    await matchSome(work, teamId, classmates);
+    await giveWay();
+  }
 };
 
 /** After one record is added or edited. The caller holds the roster's lock. */

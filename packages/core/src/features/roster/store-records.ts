@@ -13,7 +13,7 @@ import {
 import { giveWay } from '../../platform/give-way';
 import { type Transaction, columnOf } from '../../platform/runtime';
 import { placesMeant, resolvePlace } from '../places';
-import { BATCH_SIZE, inTurns } from './in-turns';
+import { BATCH_SIZE, FEW_ROWS, inTurns } from './in-turns';
 import { searchColumns } from './record-search';
 import { RANK, RECORD_COLUMNS, isSelected } from './record-sql';
 
@@ -23,9 +23,6 @@ export interface StoredEntry extends RosterEntry {
 }
 
 const FIELD_COLUMNS = ROSTER_FIELDS.map((field) => [field, columnOf(field)] as const);
-
-/** A few milliseconds' work: making a record's search text is the dearest step of an import. */
-const ROWS_IN_A_TURN = 15;
 
 /** Makes rows of entries. It looks each place up once, however many records name it. */
 const rowMaker = () => {
@@ -49,7 +46,7 @@ const rowMaker = () => {
   };
   return async (entries: (RosterEntry & { id?: string })[]) => {
     const rows = [];
-    for await (const few of inTurns(entries, ROWS_IN_A_TURN)) rows.push(...few.map(toRow));
+    for await (const few of inTurns(entries, FEW_ROWS)) rows.push(...few.map(toRow));
     return rows;
   };
 };

@@ -3,7 +3,7 @@ import type { ImportChoices } from '@alumni/domain/roster-import';
 import { fold } from '@alumni/domain/text';
 
 import { type SheetRow, UnreadableFile } from '../../../platform/spreadsheets';
-import { inTurns } from '../../roster';
+import { FEW_ROWS, inTurns } from '../../roster';
 import { type Remembered, openSheet } from './open-sheet';
 import { problemList } from './problem-list';
 import {
@@ -86,7 +86,7 @@ const readRows = async (table: Table, choices: ImportChoices, file: RosterFile) 
     file.rows.push({ number, entry });
   };
 
-  for await (const rows of inTurns(table.rows)) {
+  for await (const rows of inTurns(table.rows, FEW_ROWS)) {
     for (const sheetRow of rows) {
       const { number } = sheetRow;
       const row = new RowReader(table, withEdits(sheetRow, choices));
