@@ -150,6 +150,7 @@ describe('what 0.1.0 left behind', () => {
        INSERT INTO roster_records (team_id, is_joined, name, sort_name, search_text)
        SELECT id, true, 'Otto Handmarked', '', '' FROM teams;
        UPDATE memberships SET contact_email = CASE last_name WHEN 'O’Quill' THEN 'jose@example.test' END;
+       UPDATE memberships SET athletics_end_date = '2020-05-01';
        UPDATE join_requests SET profile = profile || '{"contactEmail": "waiting@example.test"}';
        UPDATE users SET notify_messages = false, notify_announcements = false, notify_events = false,
          notify_jobs = false WHERE email = 'alum@demo.test'`,
@@ -175,6 +176,16 @@ describe('what 0.1.0 left behind', () => {
       'jose@example.test',
       'waiting@example.test',
     ]);
+  });
+
+  it('keeps a graduate’s end date aside, and a student’s where it was', async () => {
+    const one = (type) =>
+      db().membership.findFirstOrThrow({ where: { type }, orderBy: { joinedAt: 'asc' } });
+    expect(await one('alumni')).toMatchObject({
+      athleticsEndDate: null,
+      keptAnswers: { athleticsEndDate: '2020-05-01' },
+    });
+    expect((await one('student')).athleticsEndDate).toEqual(new Date('2020-05-01'));
   });
 
   it('sends no monthly mail to someone who had turned all mail off', async () => {

@@ -115,6 +115,20 @@ test('a 900-row workbook becomes 500 invitations, and an alumna is in from her p
     await expect(phone.getByRole('tabpanel')).toContainText('Margaret Whitcomb');
   });
 
+  await test.step('someone who has an account logs in under the team’s name, typing only a code', async () => {
+    const { email } = await createPerson({ email: addresses[1] });
+    const phone = await openAs(null, { viewport: 'phone' });
+    await phone.goto((await mailbox.waitFor(email, /invited you/)).links[0]);
+    await link(phone, 'Yes, Log Me In').click();
+    await expect(field(phone, 'Email')).toHaveValue(email);
+    await expect(phone.getByRole('main')).toContainText("Women's Soccer");
+    await button(phone, 'Email Me a Code').click();
+    await field(phone, '6-digit code').fill(
+      /\d{6}/.exec((await mailbox.waitFor(email, /code/)).text)[0],
+    );
+    await expect(button(phone, 'Join the Team')).toBeVisible();
+  });
+
   await test.step('one click in a mail app opts a classmate out, and the coach sees both', async () => {
     const { headers } = await mailbox.waitFor(addresses[47], /invited you/);
     const mailApp = await openAs(null);

@@ -1,12 +1,20 @@
 import { cache } from 'react';
 
+import { openPersonalLink } from '@alumni/core/invitations';
 import { openInvitation } from '@alumni/core/joining';
 import { inviteKeyIn } from '@alumni/domain/invites';
 
 import { tryLoad } from './load';
 
+/** The open personal invitation that a path leads to. */
+export const personalLinkIn = cache(async (path: string | undefined) => {
+  const token = /^\/welcome\/([\w-]+)/.exec(path ?? '')?.[1];
+  const link = token ? await tryLoad(openPersonalLink, { token }) : undefined;
+  return link?.stage === 'open' ? link : undefined;
+});
+
 /** The team whose invite a path leads to, so that its name and look stay on the screens before it. */
 export const teamInvitingTo = cache(async (path: string | undefined) => {
   const key = path ? inviteKeyIn(path) : undefined;
-  return key && (await tryLoad(openInvitation, key))?.team;
+  return (await (key ? tryLoad(openInvitation, key) : personalLinkIn(path)))?.team;
 });

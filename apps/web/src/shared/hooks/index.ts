@@ -1,5 +1,6 @@
 export * from './useDebouncedValue';
 export * from './useDismissal';
+export * from './useFocusOnArrival';
 export * from './useGoBack';
 export * from './useIsHydrated';
 export * from './useIsNarrow';

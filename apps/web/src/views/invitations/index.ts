@@ -1,4 +1,5 @@
 export * from './ui/AcceptPage';
+export * from './ui/BrokenOptOutPage';
 export * from './ui/ClosedLinkPage';
 export * from './ui/GreetingPage';
 export * from './ui/InvitationShell';

@@ -85,11 +85,18 @@ export const acceptInvitation = defineWrite({
     await lockTeam(tx, teamId, 'shared');
     await lockRoster(tx, teamId);
     const link = await findLink(tx, input.token);
+    const isOwnAccount = account?.email === link.email;
+    // Pressed again in another tab, or after a reply of which only the cookie arrived.
+    if (isOwnAccount && link.stage === 'used') {
+      const isWaiting = (await tx.joinRequest.count({ where: { teamId, userId: account.id } })) > 0;
+      if (link.isMember || isWaiting)
+        return { teamId, standing: link.isMember ? 'member' : 'waiting', classmates: null };
+    }
     if (link.stage !== 'open') throw new AppError('gone', CLOSED[link.stage]);
     const { email, recordId, needsApproval: isWaiting } = link;
 
     const { firstName, lastName } = input;
-    const isOwnAccount = account?.email === email;
+
     const person = isOwnAccount
       ? account
       : await openInvitedAccount(work, { email, firstName, lastName });

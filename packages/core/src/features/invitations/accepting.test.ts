@@ -81,6 +81,8 @@ it('lets someone in on one press, with their record as their profile, and only o
   });
   expect(await accountIn(browsers[1 - winner])).toBeNull();
   expect((await open(record.token, browsers[winner])).stage).toBe('member');
+  expect((await accept(record.token, browsers[winner])).standing).toBe('member');
+  await expect(accept(record.token)).rejects.toThrow('already been used');
   expect(JSON.stringify(await open(record.token))).not.toMatch(/Margaret|@/);
 
   const { membershipId } = await recordNow(record);

@@ -16,10 +16,7 @@ const readToken = (token: string) => {
     const [teamId, email] = unseal('opt-out', token) as [string, string];
     return { teamId, email };
   } catch {
-    throw new AppError(
-      'not_found',
-      'This link is not complete. Please open it from the mail again.',
-    );
+    throw new AppError('gone', 'This link is not complete. Please open it from the mail again.');
   }
 };
 

@@ -4,7 +4,13 @@ import { getAwaitedMail } from '@alumni/core/accounts';
 import { settings } from '@alumni/core/platform/settings';
 import { sameSitePath } from '@alumni/domain/accounts';
 
-import { type SearchProps, currentAccount, teamInvitingTo, tryLoad } from '@/app/_server';
+import {
+  type SearchProps,
+  currentAccount,
+  personalLinkIn,
+  teamInvitingTo,
+  tryLoad,
+} from '@/app/_server';
 import { AuthPage } from '@/views/auth';
 
 export const metadata = { title: 'Sign Up or Log In' };
@@ -20,6 +26,7 @@ const Page = async ({ searchParams }: SearchProps) => {
     <AuthPage
       next={next}
       team={await teamInvitingTo(next)}
+      invitedEmail={(await personalLinkIn(next))?.email}
       awaited={await tryLoad(getAwaitedMail)}
       isMailPrinted={!smtpUrl}
       bookingUrl={bookingUrl}

@@ -21,11 +21,18 @@ export const Row = ({ as: Element = 'li', children, actions }: RowProps) => (
   </Element>
 );
 
+/** The button that had the focus has just gone. */
+const catchFocus = (outcome: HTMLElement | null) => {
+  if (document.activeElement === document.body) outcome?.focus({ preventScroll: true });
+};
+
 /** What became of a row, in place of its controls and as tall, so that the rows below stay put. */
 export const RowOutcome = ({ children }: { children: ReactNode }) => (
   <p
+    ref={catchFocus}
+    tabIndex={-1}
     role="status"
-    className="flex min-h-8 items-center label-mono text-subtle pointer-coarse:min-h-11"
+    className="flex min-h-8 items-center label-mono text-subtle outline-hidden pointer-coarse:min-h-11"
   >
     {children}
   </p>

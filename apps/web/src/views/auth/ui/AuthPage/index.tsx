@@ -35,18 +35,29 @@ interface AuthPageProps {
   next: string | undefined;
   /** The team whose invite `next` leads to. */
   team: InvitedTeam | undefined;
+  /** The address of the personal invitation that `next` leads to. */
+  invitedEmail?: string;
   awaited: AwaitedMail | undefined;
   isMailPrinted: boolean;
   bookingUrl?: string;
 }
 
-export const AuthPage = ({ next, team, awaited, isMailPrinted, bookingUrl }: AuthPageProps) => {
+export const AuthPage = ({
+  next,
+  team,
+  invitedEmail = '',
+  awaited,
+  isMailPrinted,
+  bookingUrl,
+}: AuthPageProps) => {
   const [addressed, setView] = useScreenInAddress('tab', VIEWS);
   const view = addressed ?? 'sign-up';
   const [linkSentTo, setLinkSentTo] = useState(awaited?.link);
   const [codeSentTo, setCodeSentTo] = useState(awaited?.code);
   // Only on the screen that waits for it: the next person at this browser starts with a blank form.
-  const typing = useTyped({ sent: linkSentTo, code: codeSentTo }[view as string]);
+  const typing = useTyped(
+    { sent: linkSentTo, code: codeSentTo }[view as string] ?? { email: invitedEmail },
+  );
   const open = (to: typeof view) => {
     setView(to);
     scrollTo(0, 0);

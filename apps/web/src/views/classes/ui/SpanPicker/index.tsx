@@ -30,7 +30,7 @@ export const SpanPicker = ({ span: { from, to }, years, onChange }: SpanPickerPr
       />
       <Select
         aria-label="Through class"
-        className="sm:w-40"
+        className="sm:w-44"
         options={offered
           .filter((year) => year >= from)
           .reverse()

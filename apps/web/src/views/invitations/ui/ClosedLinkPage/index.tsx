@@ -39,8 +39,8 @@ export const ClosedLinkPage = ({ link, token }: ClosedLinkPageProps) => {
   return (
     <InvitedTeamCard team={link.team} lead="Your invitation to">
       <p>
-        <b>This invitation is no longer needed.</b> The person it was for has joined. If that is
-        you, log in: a code by email will do, with no password.
+        <b>This invitation is no longer needed.</b> The person it was for has joined, or has asked
+        to. If that is you, log in: a code by email will do, with no password.
       </p>
       <Button asChild size="lg" className="w-full">
         <a href={paths.logIn(paths.team(link.team.id))}>Log In</a>

@@ -6,6 +6,8 @@ import { useDisownClaim } from '@/entities/invitations';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
+import { OutcomeNotice } from '../OutcomeNotice';
+
 interface NotMePageProps {
   token: string;
   claim: { teamTitle: string } | null;
@@ -35,9 +37,10 @@ export const NotMePage = ({ token, claim }: NotMePageProps) => {
       <div className="space-y-4">
         {error && <Notice tone="danger">{error.message}</Notice>}
         {isSuccess ? (
-          <Notice tone="success" title="It is undone">
-            To join yourself, open your invitation again and ask for a new link.
-          </Notice>
+          <OutcomeNotice title="It is undone">
+            They are logged out, and the profile is gone. To join yourself, open your invitation
+            again and ask for a new link.
+          </OutcomeNotice>
         ) : (
           <Button
             variant="danger"

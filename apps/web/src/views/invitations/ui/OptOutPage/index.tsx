@@ -5,6 +5,8 @@ import { Button, FocusCard, Notice } from '@alumni/ui';
 
 import { useOptOut } from '@/entities/invitations';
 
+import { OutcomeNotice } from '../OutcomeNotice';
+
 interface OptOutPageProps {
   token: string;
   /** Null once the team has been deleted. */
@@ -35,10 +37,10 @@ export const OptOutPage = ({ token, teamTitle, maskedEmail }: OptOutPageProps) =
       <div className="space-y-4">
         {error && <Notice tone="danger">{error.message}</Notice>}
         {stopped && (
-          <Notice tone="success">
+          <OutcomeNotice>
             You will get no more invitations from{' '}
             {stopped === 'team' ? teamTitle : 'any team on this site'}.
-          </Notice>
+          </OutcomeNotice>
         )}
         {teamTitle && !stopped && choice('team', 'Stop Them from This Team')}
         {stopped !== 'site' && choice('site', 'Stop Them from Every Team')}

@@ -5,11 +5,13 @@ import { Button, Notice } from '@alumni/ui';
 
 import { useRenewInvitation } from '@/entities/invitations';
 
+import { OutcomeNotice } from '../OutcomeNotice';
+
 export const RenewButton = ({ token }: { token: string }) => {
   const { data, error, isPending, mutate } = useRenewInvitation();
-  if (data?.isOnlyPrinted) return <Notice tone="danger">{NOTHING_LEFT}</Notice>;
+  if (data?.isOnlyPrinted) return <OutcomeNotice tone="danger">{NOTHING_LEFT}</OutcomeNotice>;
   if (data)
-    return <Notice tone="success">A new link is on its way. Please check your email.</Notice>;
+    return <OutcomeNotice>A new link is on its way. Please check your email.</OutcomeNotice>;
   return (
     <>
       {error && <Notice tone="danger">{error.message}</Notice>}

@@ -66,8 +66,12 @@ export const InvitePeopleDialog = ({ selection, onClose }: InvitePeopleDialogPro
       if (isCounting) throw new AppError('conflict', 'Check the count, then send again.');
       if (!hasAudience) throw AppError.inField('pasted', 'Add at least one name and address');
       const type = joinAs === 'year' ? null : joinAs;
-      announceSent(await send.mutateAsync({ ...audience, note, type }), 'invitation');
-      draft.clear();
+      const outcome = await send.mutateAsync({ ...audience, note, type });
+      if (outcome.queued === 0)
+        throw new AppError('conflict', 'There is nobody to invite, so nothing was sent.');
+      announceSent(outcome, 'invitation');
+      // Tomorrow's send needs the same list and note.
+      if (!outcome.reasons.over_limit) draft.clear();
       onClose();
     },
   });
@@ -109,6 +113,7 @@ export const InvitePeopleDialog = ({ selection, onClose }: InvitePeopleDialogPro
               <PasteField
                 field={form.register('pasted')}
                 error={errors.pasted?.message}
+                people={people}
                 unread={unread}
               />
             )}

@@ -1,23 +1,27 @@
 import type { UseFormRegisterReturn } from 'react-hook-form';
 
+import type { PastedPerson } from '@alumni/domain/invitations';
 import { countOf, excerpt } from '@alumni/domain/text';
 import { Field, Notice, Textarea } from '@alumni/ui';
 
 const LINES_SHOWN = 3;
 
+const hintFor = (people: PastedPerson[]) => {
+  if (people.length === 0) return "One person a line, or a mail's To field. They join your roster.";
+  const names = people.slice(0, LINES_SHOWN).map(({ name }) => name);
+  return `Read as ${names.join(' · ')}${people.length > LINES_SHOWN ? ' …' : ''}`;
+};
+
 interface PasteFieldProps {
   field: UseFormRegisterReturn;
   error?: string;
+  people: PastedPerson[];
   unread: string[];
 }
 
-export const PasteField = ({ field, error, unread }: PasteFieldProps) => (
+export const PasteField = ({ field, error, people, unread }: PasteFieldProps) => (
   <>
-    <Field
-      error={error}
-      label="Names and addresses"
-      hint="One person a line, or a mail's To field. They join your roster."
-    >
+    <Field error={error} label="Names and addresses" hint={hintFor(people)}>
       <Textarea
         rows={5}
         spellCheck={false}

@@ -1,7 +1,7 @@
 'use client';
 
 import { useQuery } from '@tanstack/react-query';
-import { BellRing } from 'lucide-react';
+import { BellRing, Check } from 'lucide-react';
 
 import { countOf } from '@alumni/domain/text';
 import { Button, type ButtonProps } from '@alumni/ui';
@@ -15,15 +15,18 @@ import { announceSent } from '../../model/announce-sent';
 export const RemindButton = (button: ButtonProps) => {
   const due = useQuery(dueRemindersQuery(useWorkspace().team.id)).data?.queued;
   const remind = useRemind({ onSuccess: (outcome) => announceSent(outcome, 'reminder') });
-  if (!due) return null;
+  // Once pressed it stays, and with it the focus.
+  if (!due && remind.isIdle) return null;
   return (
     <Button
       variant="outline"
       {...button}
       pending={remind.isPending}
-      onClick={() => remind.mutate()}
+      aria-disabled={!due}
+      onClick={() => due && remind.mutate()}
     >
-      <BellRing aria-hidden /> Remind {countOf(due, 'Person', 'People')}
+      {due ? <BellRing aria-hidden /> : <Check aria-hidden />}
+      {due ? `Remind ${countOf(due, 'Person', 'People')}` : 'Reminded'}
     </Button>
   );
 };

@@ -7,11 +7,11 @@ import { Button, Notice } from '@alumni/ui';
 
 import { useShowRoster } from '@/entities/roster-import';
 import { useWorkspace } from '@/entities/workspace';
+import { useFocusOnArrival } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
 import { describeCounts } from '../../lib/describe-counts';
-import { useFocusOnArrival } from '../../lib/useFocusOnArrival';
 import { UndoImport } from '../UndoImport';
 
 const SwitchOffer = ({ offer }: { offer: NonNullable<ImportOutcome['switchOffer']> }) => {
@@ -44,11 +44,12 @@ const SwitchOffer = ({ offer }: { offer: NonNullable<ImportOutcome['switchOffer'
 
 interface FinishedStepProps {
   outcome: ImportOutcome;
+  isCsv: boolean;
   onInvite: () => void;
   onUndone: () => void;
 }
 
-export const FinishedStep = ({ outcome, onInvite, onUndone }: FinishedStepProps) => {
+export const FinishedStep = ({ outcome, isCsv, onInvite, onUndone }: FinishedStepProps) => {
   const arrival = useFocusOnArrival<HTMLDivElement>();
   return (
     <>
@@ -58,8 +59,9 @@ export const FinishedStep = ({ outcome, onInvite, onUndone }: FinishedStepProps)
         tone="success"
         title={`${describeCounts(outcome)}.`}
       >
-        CSV imported successfully! Matched {outcome.matched} historical records with current team
-        members.
+        {isCsv ? 'CSV' : 'Roster'} imported successfully!{' '}
+        {(isCsv || outcome.matched > 0) &&
+          `Matched ${outcome.matched} historical records with current team members.`}
       </Notice>
       {outcome.switchOffer && <SwitchOffer offer={outcome.switchOffer} />}
       <section className="space-y-2">

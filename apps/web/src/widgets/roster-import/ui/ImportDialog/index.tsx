@@ -45,7 +45,8 @@ export const ImportDialog = ({ onImported, onInvite, onClose }: ImportDialogProp
     confirm.mutate({ draft, checksum, effect, rosterSize });
   };
 
-  const label = !draft || /\.csv$/i.test(draft.fileName ?? '') ? 'Import CSV' : 'Import';
+  const isCsv = /\.csv$/i.test(draft?.fileName ?? '');
+  const label = !draft || isCsv ? 'Import CSV' : 'Import';
   const footer = confirm.data ? (
     <Button variant="outline" onClick={onClose}>
       Done
@@ -88,7 +89,14 @@ export const ImportDialog = ({ onImported, onInvite, onClose }: ImportDialogProp
 
   const step = () => {
     if (confirm.data)
-      return <FinishedStep outcome={confirm.data} onInvite={onInvite} onUndone={startOver} />;
+      return (
+        <FinishedStep
+          outcome={confirm.data}
+          isCsv={isCsv}
+          onInvite={onInvite}
+          onUndone={startOver}
+        />
+      );
     if (!draft || !preview)
       return <SourceStep importing={importing} pasted={pasted} onPastedChange={setPasted} />;
     return (

@@ -5,8 +5,8 @@ import { countOf } from '@alumni/domain/text';
 import { Button, Notice } from '@alumni/ui';
 
 import type { ImportDraft, useImportDraft } from '@/entities/roster-import';
+import { useFocusOnArrival } from '@/shared/hooks';
 
-import { useFocusOnArrival } from '../../lib/useFocusOnArrival';
 import { ColumnChoices } from '../ColumnChoices';
 import { ProblemRows } from '../ProblemRows';
 import { ReadingChoices } from '../ReadingChoices';

@@ -58,20 +58,22 @@ const ProblemRow = ({
             />
           </Field>
         ))}
-        {cells.length > 0 && (
-          <Button type="submit" variant="outline" disabled={!isChanged}>
-            Fix
+        <div className="flex gap-2">
+          {cells.length > 0 && (
+            <Button type="submit" variant="outline" disabled={!isChanged}>
+              Fix
+            </Button>
+          )}
+          <Button
+            variant="outline"
+            onClick={() => {
+              onDealtWith();
+              onSkip();
+            }}
+          >
+            Skip Row
           </Button>
-        )}
-        <Button
-          variant="outline"
-          onClick={() => {
-            onDealtWith();
-            onSkip();
-          }}
-        >
-          Skip Row
-        </Button>
+        </div>
       </div>
     </form>
   );

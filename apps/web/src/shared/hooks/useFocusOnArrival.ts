@@ -1,6 +1,6 @@
 import { useEffect, useRef } from 'react';
 
-/** For the top of a step: the button that led there is gone, and the dialog may be scrolled. */
+/** For what takes the place of the button that led to it, perhaps out of view. */
 export const useFocusOnArrival = <Target extends HTMLElement>() => {
   const ref = useRef<Target>(null);
   useEffect(() => {
