@@ -11,7 +11,7 @@ export const StageStrip = ({ label, stages }: StageStripProps) => (
     {stages.map(([name, count], index) => (
       <li
         key={name}
-        className="relative flex grow basis-0 flex-col items-center bg-page px-0.5 py-2 text-center sm:gap-2 sm:py-5"
+        className="relative flex grow basis-0 flex-col items-center bg-page px-1 py-2 text-center sm:gap-2 sm:py-5"
       >
         {index > 0 && (
           <ChevronRight
