@@ -53,6 +53,7 @@ export const SECTIONS: Section[] = [
   {
     section: 'roster',
     label: 'Manage Roster',
+    shortLabel: 'Roster',
     icon: ClipboardList,
     isOffered: ({ me }) => can(me, 'roster.manage'),
   },
