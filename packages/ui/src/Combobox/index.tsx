@@ -33,7 +33,15 @@ export interface ComboboxOption {
 
 interface ComboboxProps<Option> extends Pick<
   ComponentProps<'input'>,
-  'ref' | 'name' | 'placeholder' | 'disabled' | 'maxLength' | 'onBlur' | 'className' | 'aria-label'
+  | 'ref'
+  | 'name'
+  | 'autoFocus'
+  | 'placeholder'
+  | 'disabled'
+  | 'maxLength'
+  | 'onBlur'
+  | 'className'
+  | 'aria-label'
 > {
   text: string;
   onTextChange: (text: string) => void;

@@ -82,6 +82,10 @@ Sue Orr,2020,Marketing,"Denver, CO",Banking`);
     ]);
     expect(await rosterOf(team, { q: 'secret' }, member)).toEqual([]);
     expect(JSON.stringify(await rosterOf(team, {}, member))).not.toMatch(/secret|email/);
+
+    const misspelt = { teamId: team.id, q: 'secretexampletest' };
+    expect((await suggestRosterSpellings(team.owner, misspelt)).items).toHaveLength(1);
+    expect((await suggestRosterSpellings(member, misspelt)).items).toEqual([]);
   });
 
   it('takes two queries', async () => {

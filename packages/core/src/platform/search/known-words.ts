@@ -28,7 +28,7 @@ const readWords = async (texts: Prisma.Sql): Promise<KnownWords> => {
   return { commonestFirst: [...new Set(words)], joined };
 };
 
-/** Keeps a list's words until one of these parts changes: reading them costs twenty searches. */
+/** Keeps a list's words until one of these parts changes, since reading them costs many searches. */
 export const defineKnownWords = (name: string, parts: TeamPart[]) => {
   const recall = defineTeamMemo<KnownWords>({
     name,

@@ -56,3 +56,9 @@ it('takes a city that is typed in full and not picked', async () => {
   await user.click(screen.getByRole('button', { name: 'Show who is near' }));
   await waitFor(() => expect(onChoose).toHaveBeenCalledWith(BOSTON.id, 50));
 });
+
+it('is ready for typing, and takes the city on Enter once its suggestions are closed', async () => {
+  const { user, onChoose } = open();
+  await user.keyboard('Boston{Enter}{Enter}');
+  await waitFor(() => expect(onChoose).toHaveBeenCalledWith(BOSTON.id, 50));
+});

@@ -61,17 +61,25 @@ export const NearDialog = ({ onChoose, onClose, ...current }: NearDialogProps) =
         </>
       }
     >
-      <Field label="City" error={error}>
-        <PlaceSearch
-          text={text}
-          failedMessage={LOOKUP_FAILED}
-          onSelect={pick}
-          onTextChange={(typed) => {
-            setText(typed);
-            setCentre(undefined);
-          }}
-        />
-      </Field>
+      <form
+        onSubmit={(event) => {
+          event.preventDefault();
+          void submit();
+        }}
+      >
+        <Field label="City" error={error}>
+          <PlaceSearch
+            autoFocus={!current.centre}
+            text={text}
+            failedMessage={LOOKUP_FAILED}
+            onSelect={pick}
+            onTextChange={(typed) => {
+              setText(typed);
+              setCentre(undefined);
+            }}
+          />
+        </Field>
+      </form>
       <ChoiceGroup
         legend="Within how many miles"
         options={DISTANCES}
