@@ -34,7 +34,12 @@ const jsonReply = (body: unknown, status: number, cookies: Cookie[]) =>
   new Response(JSON.stringify(body), { status, headers: jsonHeaders(cookies) });
 
 /** The fastest level takes a third of the usual one's time, for a quarter more bytes. */
-const compress = (bytes: Uint8Array) => promisify(gzip)(bytes, { level: 1 });
+const compress = (bytes: Uint8Array) =>
+  promisify(gzip)(bytes, {
+    level: 1,
+    // Room for the whole result, or each 16 KB of it is another trip to the thread pool.
+    chunkSize: 1024 + Math.ceil(bytes.length / 3),
+  });
 
 const encoded = new WeakMap<
   object,
