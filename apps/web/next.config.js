@@ -14,16 +14,20 @@ const config = {
   experimental: {
     // Offline, a link waits for the connection. Otherwise it leads to the browser's error page.
     useOffline: true,
+    // Minifying whole scripts, rather than each module, makes them a little smaller.
+    turbopackMinifyBeforeChunking: false,
     // Fewer, larger scripts compress better. A library above this size stays apart, for pages to share.
-    turbopackChunking: { minChunkSize: 50_000, maxMergeChunkSize: 50_000 },
+    turbopackChunking: { minChunkSize: 150_000, maxMergeChunkSize: 150_000 },
   },
   images: { unoptimized: true },
   // A link cut off before its token gets the page that explains a bad one.
   redirects: () => [
     { source: '/unsubscribe', destination: '/unsubscribe/cut-off', permanent: false },
   ],
-  // The map keeps its replies compressed, and Next.js drops a Content-Encoding set by a route.
   headers: () => [
+    // A browser would ask again for each letter of a search. Its address names its version.
+    { source: '/icon.svg', headers: [{ key: 'cache-control', value: 'public, max-age=86400' }] },
+    // The map keeps its replies compressed, and Next.js drops a Content-Encoding set by a route.
     {
       source: '/api/teams/:teamId/map',
       has: [{ type: 'header', key: 'accept-encoding', value: '.*\\bgzip\\s*(?:,.*)?' }],

@@ -4,7 +4,7 @@ import * as Popover from '@radix-ui/react-popover';
 import { Command } from 'cmdk';
 
 import { cn } from '../lib/cn';
-import { FLOATING_PANEL, OPTION_ROW } from '../lib/recipes';
+import { FLOATING_PANEL, OPTION_ROW } from '../lib/overlay-recipes';
 
 // Given an empty value, cmdk highlights the first row, and Enter would replace what was typed.
 const NO_HIGHLIGHT = 'none';

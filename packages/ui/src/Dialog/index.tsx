@@ -9,7 +9,8 @@ import { DialogActions } from '../DialogActions';
 import { IconButton } from '../IconButton';
 import { cn } from '../lib/cn';
 import { useOverlay } from '../lib/overlay-context';
-import { CENTRED_SCRIM, DIALOG_PANEL, DIALOG_TITLE, PLAIN_TITLE } from '../lib/recipes';
+import { CENTRED_SCRIM, DIALOG_PANEL } from '../lib/overlay-recipes';
+import { DIALOG_TITLE, PLAIN_TITLE } from '../lib/title-recipes';
 import { useReturnFocus } from '../lib/useReturnFocus';
 
 interface PanelProps {

@@ -7,7 +7,7 @@ import { X } from 'lucide-react';
 
 import { IconButton } from '../IconButton';
 import { useOverlay } from '../lib/overlay-context';
-import { SCRIM } from '../lib/recipes';
+import { SCRIM } from '../lib/overlay-recipes';
 import { useReturnFocus } from '../lib/useReturnFocus';
 
 interface PanelProps {

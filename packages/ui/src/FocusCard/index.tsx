@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 
 import { Wordmark } from '../Wordmark';
 import { cn } from '../lib/cn';
-import { PLAIN_TITLE } from '../lib/recipes';
+import { PLAIN_TITLE } from '../lib/title-recipes';
 
 interface FocusCardProps {
   /** The page's h1. */

@@ -3,7 +3,7 @@ import type { ComponentProps, ReactElement, ReactNode } from 'react';
 import * as Radix from '@radix-ui/react-dropdown-menu';
 
 import { cn } from '../lib/cn';
-import { FLOATING_PANEL, OPTION_ROW } from '../lib/recipes';
+import { FLOATING_PANEL, OPTION_ROW } from '../lib/overlay-recipes';
 
 export interface MenuProps {
   /** The button that opens it. */

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 
 import { cn } from '../lib/cn';
-import { PLAIN_TITLE } from '../lib/recipes';
+import { PLAIN_TITLE } from '../lib/title-recipes';
 
 interface PageTopProps {
   trail?: readonly string[];

@@ -7,7 +7,8 @@ import { Check, ChevronDown, ChevronUp } from 'lucide-react';
 
 import { useFieldControl } from '../Field/useFieldControl';
 import { cn } from '../lib/cn';
-import { CONTROL, FLOATING_PANEL, OPTION_ROW } from '../lib/recipes';
+import { FLOATING_PANEL, OPTION_ROW } from '../lib/overlay-recipes';
+import { CONTROL } from '../lib/recipes';
 
 interface SelectProps<Value> extends Omit<
   ComponentProps<'button'>,

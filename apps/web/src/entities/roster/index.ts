@@ -1,5 +1,6 @@
 export * from './api/roster-queries';
 export * from './model/filter-parsers';
+export * from './model/roster-groups';
 export * from './model/roster-writes';
 export * from './api/record-queries';
 export * from './model/class-span';

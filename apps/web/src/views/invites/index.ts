@@ -1,2 +1,1 @@
 export * from './ui/DeadInvitePage';
-export * from './ui/InvitePosterPage';

@@ -1,1 +1,1 @@
-export * from './ui/ChatDialog';
+export * from './ui/lazy-dialogs';

@@ -3,7 +3,7 @@ import { getWorkspace } from '@alumni/core/workspace';
 import { audienceOf, inviteFor } from '@alumni/domain/invites';
 
 import { type SearchProps, type TeamProps, load } from '@/app/_server';
-import { InvitePosterPage } from '@/views/invites';
+import { InvitePosterPage } from '@/views/invite-poster';
 
 export const metadata = { title: 'Invite Poster' };
 

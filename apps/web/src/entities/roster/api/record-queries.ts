@@ -5,7 +5,7 @@ import type { YearSpan } from '@alumni/domain/roster';
 import { teamKey } from '@/entities/workspace';
 import { pagedQuery } from '@/shared/api';
 
-import { type RosterGroup, toRosterFilter } from '../model/filter-parsers';
+import { type RosterGroup, toRosterFilter } from '../model/roster-groups';
 import { recordRoutes } from './record-routes';
 import { rosterQuery } from './roster-queries';
 

@@ -1,6 +1,8 @@
 import { parseAsInteger, parseAsString, parseAsStringLiteral } from 'nuqs/server';
 
-import { NO_ROSTER_FILTER, ROSTER_SORTS, type RosterFilter } from '@alumni/domain/roster';
+import { ROSTER_SORTS } from '@alumni/domain/roster';
+
+import { ROSTER_GROUPS, type RosterGroup } from './roster-groups';
 
 export const rosterFilterParsers = {
   q: parseAsString.withDefault(''),
@@ -9,37 +11,9 @@ export const rosterFilterParsers = {
 
 export const yearSpanParsers = { from: parseAsInteger, to: parseAsInteger };
 
-export const ROSTER_GROUPS = {
-  everyone: { label: 'Everyone', filter: {} },
-  joined: { label: 'Joined', filter: { joined: 'yes' } },
-  missing: { label: 'Not joined', filter: { joined: 'no' } },
-  'no-address': { label: 'No address', filter: { noAddress: true } },
-  refused: { label: 'Refused', filter: { refused: true } },
-  memoriam: { label: 'In memoriam', filter: { memoriam: true } },
-} satisfies Record<string, { label: string; filter: Partial<RosterFilter> }>;
-
-export type RosterGroup = keyof typeof ROSTER_GROUPS;
-
 export const rosterTableParsers = {
   ...rosterFilterParsers,
   ...yearSpanParsers,
   show: parseAsStringLiteral(Object.keys(ROSTER_GROUPS) as RosterGroup[]).withDefault('everyone'),
   view: parseAsStringLiteral(['people', 'classes']).withDefault('people'),
 };
-
-interface Asked extends Partial<Pick<RosterFilter, 'q' | 'from' | 'to'>> {
-  show?: RosterGroup;
-}
-
-export const toRosterFilter = ({
-  q = '',
-  from = null,
-  to = null,
-  show = 'everyone',
-}: Asked): RosterFilter => ({
-  ...NO_ROSTER_FILTER,
-  ...ROSTER_GROUPS[show].filter,
-  q,
-  from,
-  to,
-});

@@ -13,17 +13,13 @@ import { jobPostsQuery } from '@/entities/jobs';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { LoadingBar, dynamic } from '@/shared/navigation';
 import { PagedList } from '@/shared/ui';
+import { ChatDialog } from '@/widgets/chat';
 import { JobPostCard } from '@/widgets/jobs';
 
 const JobPostFormDialog = dynamic(
   () => import('@/widgets/jobs').then((module) => module.JobPostFormDialog),
   { ssr: false, loading: LoadingBar },
 );
-
-const ChatDialog = dynamic(async () => (await import('@/widgets/chat')).ChatDialog, {
-  ssr: false,
-  loading: LoadingBar,
-});
 
 export const JobBoardPage = () => {
   const [form, setForm] = useState<{ job?: JobPost } | null>(null);

@@ -1,6 +1,6 @@
 'use client';
 
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 
 import { useInfiniteQuery } from '@tanstack/react-query';
 
@@ -19,6 +19,8 @@ import { ConversationRow } from '../ConversationRow';
 export const ConversationList = () => {
   const teamId = useWorkspace().team.id;
   const [open, setOpen] = useState<Conversation | null>(null);
+  // The list shows first, and a tap on it does not wait.
+  useEffect(() => ChatDialog.preload(), []);
 
   return (
     <>

@@ -8,13 +8,11 @@ import { EmptyState, Skeleton } from '@alumni/ui';
 
 import { type MemberListRequest, membersQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
-import { dynamic } from '@/shared/navigation';
 import { Loaded, ShowMore } from '@/shared/ui';
+import { ChatDialog } from '@/widgets/chat';
 import { MemberProfileDialog } from '@/widgets/member-profile';
 
 import { PersonLine } from '../PersonLine';
-
-const ChatDialog = dynamic(async () => (await import('@/widgets/chat')).ChatDialog, { ssr: false });
 
 const SKELETON = (
   <div className="grid gap-3 p-4">

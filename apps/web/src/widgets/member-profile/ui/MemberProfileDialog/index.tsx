@@ -11,14 +11,13 @@ import { Button, Dialog, EmptyState, Skeleton } from '@alumni/ui';
 
 import { memberProfileQuery } from '@/entities/members';
 import { useWorkspace } from '@/entities/workspace';
-import { Link, dynamic } from '@/shared/navigation';
+import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { Loaded } from '@/shared/ui';
 import { BlockOrReport } from '@/widgets/blocks';
+import { ChatDialog } from '@/widgets/chat';
 
 import { ProfileSheet } from '../ProfileSheet';
-
-const ChatDialog = dynamic(async () => (await import('@/widgets/chat')).ChatDialog, { ssr: false });
 
 interface MemberProfileDialogProps {
   memberId: string;
