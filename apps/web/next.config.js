@@ -16,8 +16,8 @@ const config = {
     useOffline: true,
     // Minifying whole scripts, rather than each module, makes them a little smaller.
     turbopackMinifyBeforeChunking: false,
-    // Fewer, larger scripts compress better. A library above this size stays apart, for pages to share.
-    turbopackChunking: { minChunkSize: 150_000, maxMergeChunkSize: 150_000 },
+    // Larger scripts compress better. Any larger, and forms would no longer share their library.
+    turbopackChunking: { minChunkSize: 125_000, maxMergeChunkSize: 125_000 },
   },
   images: { unoptimized: true },
   // A link cut off before its token gets the page that explains a bad one.

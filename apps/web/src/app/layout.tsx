@@ -4,10 +4,9 @@ import type { ReactNode } from 'react';
 
 import { settings } from '@alumni/core/platform/settings';
 
-import { AccountProvider } from '@/entities/accounts';
 import { AppProviders } from '@/shared/providers';
 import { MoveWarning } from '@/widgets/move-warning';
-import { SessionCover } from '@/widgets/session-cover';
+import { CoveredSession } from '@/widgets/session-cover';
 
 import { currentAccount } from './_server';
 
@@ -32,11 +31,10 @@ const RootLayout = async ({ children }: { children: ReactNode }) => (
   <html lang="en">
     <body>
       <AppProviders>
-        <AccountProvider account={await currentAccount()}>
+        <CoveredSession account={await currentAccount()}>
           <MoveWarning />
           {children}
-          <SessionCover />
-        </AccountProvider>
+        </CoveredSession>
       </AppProviders>
     </body>
   </html>

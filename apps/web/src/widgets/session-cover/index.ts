@@ -1,1 +1,1 @@
-export * from './ui/SessionCover';
+export * from './ui/CoveredSession';
