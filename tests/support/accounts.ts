@@ -11,6 +11,7 @@ import {
 } from '@alumni/core/accounts';
 import { db } from '@alumni/core/platform/runtime';
 
+import { runQueued } from './jobs';
 import { queuedLetters } from './mail';
 import { PASSWORD, createVisitor, uniqueEmail } from './people';
 
@@ -35,22 +36,14 @@ export const startSignUp = async (details = {}, browser = createVisitor()) => {
   return { browser, email, token: await mailedParameter(email, 'token') };
 };
 
-/** Does what the worker would with the waiting jobs of one kind. */
-const performWaiting = async (job) => {
-  const jobs = await db().$queryRaw`
-    DELETE FROM graphile_worker._private_jobs j USING graphile_worker._private_tasks t
-    WHERE t.id = j.task_id AND t.identifier = ${job.name} RETURNING j.payload`;
-  for (const { payload } of jobs) await job.perform(payload);
-};
-
-export const sendResetLinks = () => performWaiting(sendResetLink);
+export const sendResetLinks = () => runQueued(sendResetLink);
 
 const newestCode = async (email) =>
   (await queuedLetters(email)).at(-1)?.subject.match(/^\d{6}/)?.[0];
 
 export const mailedSignInCode = async (browser, email) => {
   await requestSignInCode(browser, { email });
-  await performWaiting(sendSignInCode);
+  await runQueued(sendSignInCode);
   return newestCode(email);
 };
 

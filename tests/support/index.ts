@@ -9,3 +9,4 @@ export * from './queries';
 export * from './joining';
 export * from './team-details';
 export * from './jobs';
+export * from './locks';

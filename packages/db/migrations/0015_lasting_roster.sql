@@ -6,6 +6,8 @@ ALTER TABLE roster_records
   ADD second_record_of uuid REFERENCES memberships ON DELETE SET NULL,
   -- With no member now, this tells one who has left from a record marked Joined by hand.
   ADD was_linked boolean NOT NULL DEFAULT false,
+  -- Its member hid their places when they parted from it. It counts only while there is no member.
+  ADD was_hiding boolean NOT NULL DEFAULT false,
 
   -- An id in the bundled list. It has no foreign key: a long import that copied places into
   -- their table would hold up every other team's profile that names one of them.

@@ -76,3 +76,5 @@ CREATE INDEX ON operator_log (created_at);
 CREATE INDEX ON operator_log (operator_id);
 CREATE INDEX ON operator_log (about_user_id);
 CREATE INDEX ON operator_log (about_team_id);
+
+CREATE INDEX ON ownership_claims (decided_by);

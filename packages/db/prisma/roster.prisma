@@ -25,6 +25,7 @@ model RosterRecord {
   notes          String?
   secondRecordOf String?  @map("second_record_of") @db.Uuid
   wasLinked      Boolean  @default(false) @map("was_linked")
+  wasHiding      Boolean  @default(false) @map("was_hiding")
   likelyPlaceId  Int?     @map("likely_place_id")
   formerMatchKey String?  @map("former_match_key")
   placeText      String   @default("") @map("place_text")

@@ -15,6 +15,7 @@ const onRecord = (bodyFor) => ({
 });
 
 export const cases = {
+  [`GET ${RECORD}`]: onRecord(() => undefined),
   [`PUT ${RECORD}`]: onRecord(() => ({ changes: { position: 'Libero' } })),
   [`POST ${RECORD}/link`]: onRecord(async (team) => ({
     memberId: (await addMember(team)).memberId,

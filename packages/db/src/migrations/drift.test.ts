@@ -73,6 +73,16 @@ it('has the enum values that the Prisma schema declares', async () => {
   expect(values.map(({ line }) => line).sort()).toEqual(declared.sort());
 });
 
+it('has an index on every foreign key that a deletion follows', async () => {
+  const unindexed = await runSql(
+    process.env.DATABASE_URL,
+    `SELECT conname FROM pg_constraint
+     WHERE confdeltype IN ('c', 'n') AND connamespace = 'public'::regnamespace
+       AND NOT EXISTS (SELECT FROM pg_index WHERE indrelid = conrelid AND indkey[0] = conkey[1])`,
+  );
+  expect(unindexed).toEqual([]);
+});
+
 it('applies each migration once when three processes start on an empty database', async () => {
   const url = process.env.DATABASE_URL;
   await runSql(

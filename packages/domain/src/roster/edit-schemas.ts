@@ -41,7 +41,18 @@ export const readChanges = (
 };
 
 export const recordEditSchema = z
-  .object({ recordId, changes: z.record(z.string(), z.unknown(), 'Please say what to change') })
+  .object({
+    recordId,
+    changes: z.record(z.string(), z.unknown(), 'Please say what to change'),
+    /** The changed fields as the form last saw them. Without it, the edit wins. */
+    base: z
+      .record(
+        z.string(),
+        z.union([z.string(), z.boolean()], 'Please reload the page'),
+        'Please reload the page',
+      )
+      .optional(),
+  })
   .transform((edit, context) => ({ ...edit, changes: readChanges(edit.changes, context) }));
 
 export const mergeSchema = z

@@ -56,6 +56,9 @@ export const eraseAccount = async (work: Work, userId: string, agreedTeamIds?: s
   await freeze(work, userId);
   await leaveEveryTeam(work, userId, agreedTeamIds);
   await eraseLooseEnds(tx, await tx.user.findUniqueOrThrow({ where: { id: userId } }));
+  // These go with the account, also on teams that it left long ago.
+  for (const { teamId } of await tx.invitation.findMany({ where: { acceptedBy: userId } }))
+    work.changes.toTeam(teamId, 'roster');
   await tx.user.delete({ where: { id: userId } });
   await tx.accountDeletion.create({ data: { userId } });
 };

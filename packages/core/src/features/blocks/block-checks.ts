@@ -2,15 +2,15 @@ import { Prisma } from '@alumni/db';
 
 import { type Transaction, selectRows } from '../../platform/runtime';
 
-/** Whether a member, named in any way, has blocked the person behind a membership. */
+/** Whether someone, named as a member or by address, has blocked the person behind a membership. */
 export const hasBlocked = async (
   client: Transaction,
-  blocker: { id: string } | { userId: string; teamId: string },
+  blocker: { id: string } | { userId: string; teamId: string } | { email: string },
   memberId: string,
 ) =>
   (await client.block.count({
     where: {
-      blocker: { memberships: { some: blocker } },
+      blocker: 'email' in blocker ? blocker : { memberships: { some: blocker } },
       blocked: { memberships: { some: { id: memberId } } },
     },
   })) > 0;

@@ -5,6 +5,7 @@ import { TEAM_PARTS } from '@alumni/domain/workspace';
 import { recordInLog } from '../../platform/activity-log';
 import type { Work } from '../../platform/operation';
 import { lockTeam } from '../../platform/team-lock';
+import { rewriteMonthlyNews } from '../news';
 import { leaveNotice } from '../notices';
 import { closeClaim } from '../roles';
 
@@ -24,7 +25,7 @@ export const endMembership = async (work: Work, { teamId, membershipId, removedB
   await lockTeam(tx, teamId, 'exclusive');
   const member = await tx.membership.findFirst({
     where: { id: membershipId, teamId },
-    select: { userId: true, role: true },
+    select: { userId: true, role: true, hidePlaces: true },
   });
   if (!member) return;
   if (member.role === 'owner') throw new AppError('conflict', TRANSFER_FIRST_MESSAGE);
@@ -45,6 +46,11 @@ export const endMembership = async (work: Work, { teamId, membershipId, removedB
     DELETE FROM conversations c WHERE partner_id = ${membershipId}::uuid
       AND NOT EXISTS (SELECT FROM messages WHERE thread_id = c.thread_id AND sender_id = c.member_id)`;
   await tx.outboxMail.deleteMany({ where: { teamId, userId } });
+  await rewriteMonthlyNews(tx, teamId);
+  await tx.rosterRecord.updateMany({
+    where: { teamId, OR: [{ membershipId }, { secondRecordOf: membershipId }] },
+    data: { wasHiding: member.hidePlaces },
+  });
   await tx.membership.delete({ where: { id: membershipId }, select: { id: true } });
 
   await leaveNotice(tx, { userId, teamId }, removedBy ? 'removed' : 'left');

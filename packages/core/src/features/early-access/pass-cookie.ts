@@ -1,7 +1,7 @@
 import type { Account } from '@alumni/domain/accounts';
 
 import type { Call, Cookie } from '../../platform/operation';
-import { seal, unseal } from '../../platform/secrets';
+import { seal, tryUnseal } from '../../platform/secrets';
 import { DAY } from '../../platform/time';
 
 const PASS_COOKIE = 'alumni_pass';
@@ -23,17 +23,9 @@ export const passCookie = (pass: Pass): Cookie => ({
 
 export const SPENT_PASS_COOKIE: Cookie = { name: PASS_COOKIE, value: '', lifetime: 0 };
 
-const open = (sealed: string): Pass | null => {
-  try {
-    return unseal('pass', sealed) as Pass;
-  } catch {
-    return null;
-  }
-};
-
 /** One account's answer and agreement never count for the next person at the same browser. */
 export const readPass = ({ cookies }: Call, account: Account | null): Pass | null => {
-  const pass = open(cookies[PASS_COOKIE] ?? '');
+  const pass = tryUnseal('pass', cookies[PASS_COOKIE]) as Pass | null;
   if (!pass || Date.now() - pass.acceptedAt > PASS_LIFETIME) return null;
   return pass.accountId === account?.id ? pass : null;
 };

@@ -1,5 +1,6 @@
 import { defineWrite } from '../../platform/operation';
 import { detailsOf } from '../calendar';
+import { rewriteMonthlyNews } from '../news';
 import { recallPostMail, tellAttendees } from '../notifications';
 import { requireOwnPost } from '../posts';
 import { eventInput, lockEvent } from './event-rows';
@@ -19,6 +20,7 @@ export const deleteEvent = defineWrite({
       });
     await tx.event.delete({ where: { id: event.id } });
     await recallPostMail(tx, event);
+    await rewriteMonthlyNews(tx, teamId);
     changes.toTeam(teamId, 'events');
   },
 });

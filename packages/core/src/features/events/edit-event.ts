@@ -1,13 +1,15 @@
 import * as z from 'zod';
 
 import type { Event } from '@alumni/db';
+import { changedMeanwhile } from '@alumni/domain/edits';
 import { eventSchema, whereEventIs } from '@alumni/domain/events';
 import { saveId } from '@alumni/domain/fields';
 
 import { defineWrite } from '../../platform/operation';
 import { detailsOf } from '../calendar';
+import { rewriteMonthlyNews } from '../news';
 import { notifyOfPost, recallPostMail, tellAttendees } from '../notifications';
-import { changedMeanwhile, postLimit, requireOwnPost } from '../posts';
+import { postLimit, requireOwnPost } from '../posts';
 import { eventColumns } from './event-columns';
 import { eventInput, lockEvent, readEvent } from './event-rows';
 
@@ -35,7 +37,7 @@ export const editEvent = defineWrite({
       return readEvent(tx, member, eventId);
     const isOwnSave = lastSaveId !== null && lastSaveId === before.lastSaveId;
     if (sequence !== undefined && sequence !== before.sequence && !isOwnSave)
-      throw changedMeanwhile('event');
+      throw changedMeanwhile('This event');
 
     const after = await tx.event.update({
       where: { id: eventId },
@@ -52,6 +54,7 @@ export const editEvent = defineWrite({
         isCancelled: false,
         actorId: member.id,
       });
+    await rewriteMonthlyNews(tx, teamId);
     changes.toTeam(teamId, 'events');
     return readEvent(tx, member, eventId);
   },

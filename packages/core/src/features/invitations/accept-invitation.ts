@@ -51,7 +51,7 @@ const admit = async (work: Work, link: FoundLink, person: Person, profile: Parti
   if (link.needsApproval) {
     const { isNew } = await fileJoinRequest(tx, key, profile);
     if (isNew) await mailAdminsAboutRequest(tx, link.team, person);
-    changes.toTeam(teamId, 'admin');
+    changes.toTeam(teamId, 'admin', 'roster');
     return;
   }
   const { id } = await addMembership(work, { teamId, account: person, role: 'member', profile });

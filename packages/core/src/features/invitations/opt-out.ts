@@ -5,19 +5,21 @@ import { OPT_OUT_SCOPES, maskEmail, personalToken } from '@alumni/domain/invitat
 
 import { defineRead, defineWrite } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { seal, unseal } from '../../platform/secrets';
+import { seal, tryUnseal } from '../../platform/secrets';
 import { lockTeam } from '../../platform/team-lock';
 
 /** It holds all it needs, so it outlives the record. Sealed, since it passes through logs in an address. */
 export const optOutToken = (teamId: string, email: string) => seal('opt-out', [teamId, email]);
 
 const readToken = (token: string) => {
-  try {
-    const [teamId, email] = unseal('opt-out', token) as [string, string];
-    return { teamId, email };
-  } catch {
-    throw new AppError('gone', 'This link is not complete. Please open it from the mail again.');
-  }
+  const named = tryUnseal('opt-out', token) as [string, string] | null;
+  if (!named)
+    throw new AppError(
+      'not_found',
+      'This link is not complete, or no longer works. Open it from the mail again, or use Give Us Feedback.',
+    );
+  const [teamId, email] = named;
+  return { teamId, email };
 };
 
 export const getOptOut = defineRead({

@@ -2,6 +2,7 @@ import { transact } from '../../platform/changes';
 import { defineTimedJob } from '../../platform/queue';
 import { db } from '../../platform/runtime';
 import { DAY, ago } from '../../platform/time';
+import { IS_MISSING } from '../roster';
 import { INVITATION_MAIL, LINK_LIFETIME } from './mail-links';
 
 /** An expired link can ask for a new one for this long. */
@@ -35,5 +36,13 @@ export const forgetOldInvitations = defineTimedJob(
     await db().$executeRaw`
     DELETE FROM invitations i WHERE queued_at < ${ago(LINK_LIFETIME)}::timestamptz AND NOT EXISTS (
       SELECT FROM roster_records WHERE email = i.email AND team_id = i.team_id)`;
+    await db().$executeRaw`
+      DELETE FROM refused_addresses a WHERE refused_at < ${ago(LINK_LIFETIME)}::timestamptz
+        AND NOT EXISTS (SELECT FROM roster_records WHERE email = a.email)
+        AND NOT EXISTS (SELECT FROM users WHERE email = a.email)`;
+    // No admin is shown these, so none could dismiss them.
+    await db().$executeRaw`
+      DELETE FROM address_suggestions s USING roster_records r
+      WHERE r.id = s.record_id AND NOT (${IS_MISSING})`;
   },
 );

@@ -3,6 +3,7 @@ import * as z from 'zod';
 import { recordId } from '@alumni/domain/fields';
 
 import { defineWrite } from '../../platform/operation';
+import { rewriteMonthlyNews } from '../news';
 import { recallPostMail } from '../notifications';
 import { requireOwnPost } from '../posts';
 
@@ -15,6 +16,7 @@ export const deleteJobPost = defineWrite({
     const post = requireOwnPost(member, await tx.jobPost.findUnique({ where }), 'job');
     await tx.jobPost.deleteMany({ where });
     await recallPostMail(tx, post);
+    await rewriteMonthlyNews(tx, teamId);
     changes.toTeam(teamId, 'jobs');
   },
 });

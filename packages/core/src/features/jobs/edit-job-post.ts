@@ -1,11 +1,14 @@
 import * as z from 'zod';
 
+import { changedMeanwhile } from '@alumni/domain/edits';
 import { AppError } from '@alumni/domain/errors';
 import { recordId, saveId } from '@alumni/domain/fields';
 import { jobPostSchema } from '@alumni/domain/jobs';
 
 import { defineWrite } from '../../platform/operation';
-import { changedMeanwhile, noSuchPost } from '../posts';
+import { rewriteMonthlyNews } from '../news';
+import { notifyOfPost, recallPostMail } from '../notifications';
+import { noSuchPost } from '../posts';
 
 export const editJobPost = defineWrite({
   name: 'edit-job-post',
@@ -34,7 +37,11 @@ export const editJobPost = defineWrite({
       where: { ...where, ...hasSeen },
       data: { ...details, lastSaveId, revision: { increment: 1 } },
     });
-    if (count === 0) throw changedMeanwhile('job');
+    if (count === 0) throw changedMeanwhile('This job');
+    // Those who have yet to be told of the job hear of it as it now is.
+    if ((await recallPostMail(tx, post)) > 0)
+      await notifyOfPost.enqueue(tx, [{ topic: 'jobs', postId: jobId }]);
+    await rewriteMonthlyNews(tx, teamId);
     changes.toTeam(teamId, 'jobs');
   },
 });

@@ -1,8 +1,9 @@
-import { addMember, createTeam } from '@tests/support';
+import { addMember, createTeam, queuedLetters, runQueued } from '@tests/support';
 import { JOB, addJob } from '@tests/support/posts';
 import { expect, it } from 'vitest';
 
 import { deleteJobPost, editJobPost, listJobPosts } from '.';
+import { notifyOfPost } from '../notifications';
 
 it('needs a location unless the job is remote, and a link that is a web address', async () => {
   const team = await createTeam();
@@ -61,5 +62,17 @@ it('refuses an edit over a save that its form has not seen, unless it made that 
   await save('phone', 'Senior Actuary');
   expect((await listJobPosts(team.owner, job)).items).toMatchObject([
     { title: 'Senior Actuary', revision: 2, lastSaveId: 'phone' },
+  ]);
+});
+
+it('mails a job as it now is to those who were still waiting to hear of it', async () => {
+  const team = await createTeam();
+  const reader = await addMember(team);
+  const { id: jobId } = await addJob(team, team.owner, { description: 'Call me at home.' });
+  await runQueued(notifyOfPost);
+  await editJobPost(team.owner, { ...JOB, teamId: team.id, jobId });
+  await runQueued(notifyOfPost);
+  expect((await queuedLetters(reader.email)).map(({ paragraphs }) => paragraphs.at(-1))).toEqual([
+    JOB.description,
   ]);
 });

@@ -1,10 +1,17 @@
-import { createPerson, createTeam, createVisitor, profileInput, stageImage } from '@tests/support';
+import {
+  createPerson,
+  createTeam,
+  createVisitor,
+  profileInput,
+  stageImage,
+  waitingLocks,
+} from '@tests/support';
 import { failWritesTo } from '@tests/support/faults';
-import { describe, expect, it, vi } from 'vitest';
+import { describe, expect, it } from 'vitest';
 
 import { joinTeam, openInvitation } from '.';
 import { transact } from '../../platform/changes';
-import { db, pool } from '../../platform/runtime';
+import { db } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock/lock-team';
 import { renewInvite, rotateInvite } from '../invites';
 
@@ -80,15 +87,7 @@ describe('joining', () => {
     await transact(async (work) => {
       await lockTeam(work.tx, team.id, 'exclusive');
       outcome = join(person, { code: team.inviteCode }).catch((error) => error.message);
-      await vi.waitFor(
-        async () => {
-          const { rowCount } = await pool().query(
-            `SELECT FROM pg_stat_activity WHERE datname = current_database() AND wait_event_type = 'Lock'`,
-          );
-          expect(rowCount).toBe(1);
-        },
-        { timeout: 8000 },
-      );
+      await expect.poll(waitingLocks, { timeout: 8000 }).toBe(1);
       await rotateInvite(work, team.id, team.owner.id);
     });
     expect(await outcome).toBe(INVALID);

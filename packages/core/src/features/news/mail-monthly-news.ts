@@ -3,11 +3,12 @@ import * as z from 'zod';
 import { transact } from '../../platform/changes';
 import { type MailRule, queueMail } from '../../platform/mail';
 import { BACKGROUND, defineJob, defineTimedJob } from '../../platform/queue';
-import { db } from '../../platform/runtime';
+import { type Transaction, db } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
 import { notificationMail, subscribedTo } from '../notifications';
 import { newsFor, readMonth } from './month-of-news';
 
+const KIND = 'monthly-notification';
 const BATCH_SIZE = 100;
 
 const payload = z.object({
@@ -55,25 +56,51 @@ const mailBatch = ({ lastId, ...period }: z.output<typeof payload>): Promise<voi
 
 export const mailMonthlyNews = defineJob({ name: 'mail-monthly-news', payload, run: mailBatch });
 
-/** Each team has its own day, and a missed one is made up. The spare hour keeps that day from drifting. */
-export const startMonthlyNews = defineTimedJob('start-monthly-news', '20 15 * * *', () =>
-  transact(async ({ tx }) => {
-    const due = await tx.$queryRaw<{ teamId: string; since: Date; until: Date }[]>`
-      UPDATE teams t SET news_mailed_at = now() FROM teams earlier
-      WHERE earlier.id = t.id AND t.news_mailed_at + interval '1 month' < now() + interval '1 hour'
-      RETURNING t.id AS "teamId", earlier.news_mailed_at AS since, t.news_mailed_at AS until`;
-    const periods = due.map(({ teamId, since, until }) => ({
+interface Period {
+  teamId: string;
+  since: Date;
+  until: Date;
+}
+
+const startPeriods = (tx: Transaction, periods: Period[]) =>
+  mailMonthlyNews.enqueue(
+    tx,
+    periods.map(({ teamId, since, until }) => ({
       teamId,
       since: since.toISOString(),
       until: until.toISOString(),
-    }));
-    await mailMonthlyNews.enqueue(tx, periods, { priority: BACKGROUND });
+    })),
+    { priority: BACKGROUND },
+  );
+
+/** Each team has its own day, and a missed one is made up. The spare hour keeps that day from drifting. */
+export const startMonthlyNews = defineTimedJob('start-monthly-news', '20 15 * * *', () =>
+  transact(async ({ tx }) => {
+    const due = await tx.$queryRaw<Period[]>`
+      UPDATE teams t SET news_mailed_at = now() FROM teams earlier
+      WHERE earlier.id = t.id AND t.news_mailed_at + interval '1 month' < now() + interval '1 hour'
+      RETURNING t.id AS "teamId", earlier.news_mailed_at AS since, t.news_mailed_at AS until`;
+    await startPeriods(tx, due);
   }),
 );
 
+/** Letters can wait for days. Call it when someone or something that they may name goes or changes. */
+export const rewriteMonthlyNews = async (tx: Transaction, teamId: string) => {
+  const { count } = await tx.outboxMail.deleteMany({
+    where: { teamId, kind: KIND, status: 'queued' },
+  });
+  if (count === 0) return;
+  await startPeriods(
+    tx,
+    await tx.$queryRaw<Period[]>`
+    SELECT id AS "teamId", news_mailed_at - interval '1 month' AS since, news_mailed_at AS until
+    FROM teams WHERE id = ${teamId}::uuid`,
+  );
+};
+
 /** A letter that was written before its reader blocked someone may name that person. */
 export const monthlyNewsRule: MailRule = {
-  kinds: ['monthly-notification'],
+  kinds: [KIND],
   isWanted: async ({ userId, createdAt }) =>
     userId !== null &&
     (await db().block.count({

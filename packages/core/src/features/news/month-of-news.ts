@@ -17,23 +17,29 @@ interface Item {
 }
 
 const author = { select: { userId: true } } as const;
+const suspended = { user: { suspendedAt: { not: null } } };
 
 export const readMonth = async (tx: Transaction, teamId: string, since: string, until: string) => {
   const inMonth = { gte: since, lt: until };
   const newcomers = await tx.membership.findMany({
-    where: { teamId, joinedAt: inMonth },
+    where: { teamId, joinedAt: inMonth, NOT: suspended },
     select: { userId: true, firstName: true, lastName: true, classYear: true, playedYears: true },
     orderBy: { joinedAt: 'desc' },
     take: MOST_READ.newcomers,
   });
   const events = await tx.event.findMany({
-    where: { teamId, overAt: { gt: new Date() }, startsAt: { lt: fromNow(EVENTS_WITHIN) } },
+    where: {
+      teamId,
+      overAt: { gt: new Date() },
+      startsAt: { lt: fromNow(EVENTS_WITHIN) },
+      author: { isNot: suspended },
+    },
     include: { author },
     orderBy: { startsAt: 'asc' },
     take: MOST_READ.posts,
   });
   const jobs = await tx.jobPost.findMany({
-    where: { teamId, createdAt: inMonth },
+    where: { teamId, createdAt: inMonth, author: { isNot: suspended } },
     select: { title: true, companyName: true, author },
     orderBy: { createdAt: 'desc' },
     take: MOST_READ.posts,

@@ -1,5 +1,5 @@
 import { addMember, createTeam, createVisitor, queuedLetters, runQueued } from '@tests/support';
-import { addAnnouncement, addEvent, addJob } from '@tests/support/posts';
+import { JOB, addAnnouncement, addEvent, addJob } from '@tests/support/posts';
 import { expect, it } from 'vitest';
 
 import { getNews, mailMonthlyNews, startMonthlyNews } from '.';
@@ -7,6 +7,9 @@ import { db } from '../../platform/runtime';
 import { DAY, ago, fromNow } from '../../platform/time';
 import { updateNotifications } from '../accounts';
 import { blockMember } from '../blocks';
+import { leaveTeam } from '../departures';
+import { deleteEvent } from '../events';
+import { deleteJobPost, editJobPost } from '../jobs';
 import { notifyOfPost, unsubscribe } from '../notifications';
 import { runDueJobs } from '../worker';
 
@@ -105,4 +108,40 @@ it('drops a waiting monthly mail whose reader has since unsubscribed, or blocked
   const isDropped = async ({ id }) =>
     (await db().outboxMail.findFirstOrThrow({ where: { userId: id } })).status === 'dropped';
   expect(await Promise.all(readers.map(isDropped))).toEqual([true, true, false]);
+});
+
+it.each([
+  ['a newcomer who leaves', 'Peer', ({ teamId, peer }) => leaveTeam(peer, { teamId })],
+  ['a deleted job', 'Analyst', ({ owner, ...ids }) => deleteJobPost(owner, ids)],
+  [
+    'an edited job',
+    'Analyst',
+    ({ owner, ...ids }) => editJobPost(owner, { ...JOB, ...ids, title: 'Cox' }),
+  ],
+  ['a cancelled event', 'Reunion', ({ owner, ...ids }) => deleteEvent(owner, ids)],
+])('writes a waiting monthly mail afresh, without %s', async (_, word, change) => {
+  const team = await createTeam();
+  const { id: teamId, owner } = team;
+  const [reader, peer] = [await alum(team, 'Reader', 1995), await alum(team, 'Peer', 1996)];
+  const date = fromNow(9 * DAY)
+    .toISOString()
+    .slice(0, 10);
+  const [job, event] = [await addJob(team, owner), await addEvent(team, owner, { date })];
+  const mentions = async () =>
+    (await queuedLetters(reader.email)).map(({ paragraphs }) => paragraphs.join().includes(word));
+  await endMonth(team);
+  expect(await mentions()).toEqual([true]);
+
+  await change({ teamId, owner, peer, jobId: job.id, eventId: event.id });
+  await runQueued(mailMonthlyNews);
+  expect(await mentions()).toEqual([false]);
+});
+
+it('mails nothing of a suspended account', async () => {
+  const team = await createTeam();
+  const [reader, spammer] = [await alum(team, 'Reader', 1995), await alum(team, 'Spam', 1995)];
+  await addJob(team, spammer);
+  await db().user.update({ where: { id: spammer.id }, data: { suspendedAt: new Date() } });
+  await endMonth(team);
+  expect(await queuedLetters(reader.email)).toEqual([]);
 });

@@ -6,20 +6,15 @@ import { NOTICE_DAYS, type NoticeKind, type TeamNotice } from '@alumni/domain/no
 import { defineRead, defineWrite } from '../../platform/operation';
 import { defineTimedJob } from '../../platform/queue';
 import { db } from '../../platform/runtime';
-import { unseal } from '../../platform/secrets';
+import { tryUnseal } from '../../platform/secrets';
 import { DAY, ago } from '../../platform/time';
 
 /** Older ones move up as these are dismissed. */
 const SHOWN = 10;
 
 /** A new session secret cannot open what the old one sealed. */
-const openTitle = (sealed: string | null) => {
-  try {
-    return String(unseal('notice', sealed ?? ''));
-  } catch {
-    return 'one of your teams';
-  }
-};
+const openTitle = (sealed: string | null) =>
+  (tryUnseal('notice', sealed) as string | null) ?? 'one of your teams';
 
 /** A notice holds its tongue while its reader is back on the team, or has asked again. */
 export const listNotices = defineRead({

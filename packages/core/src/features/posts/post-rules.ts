@@ -23,9 +23,3 @@ export const requireOwnPost = <Post extends { authorId: string | null }>(
   }
   return post;
 };
-
-export const changedMeanwhile = (noun: string) =>
-  new AppError(
-    'conflict',
-    `This ${noun} was just changed somewhere else. Nothing you typed is lost: look it over, then save again.`,
-  );

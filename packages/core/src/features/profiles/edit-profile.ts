@@ -1,8 +1,7 @@
 import type * as z from 'zod';
 
 import type { Membership } from '@alumni/db';
-import { isSame } from '@alumni/domain/edits';
-import { AppError } from '@alumni/domain/errors';
+import { changedMeanwhile, replacesUnseen } from '@alumni/domain/edits';
 import { editProfileSchema, profileEditSchema, toProfileValues } from '@alumni/domain/profiles';
 import { TEAM_PARTS } from '@alumni/domain/workspace';
 
@@ -17,16 +16,8 @@ const readEdit = (
 ) => {
   const saved = toProfileValues(storedProfile(row));
   const isOwnSave = saveId !== null && saveId === row.lastSaveId;
-  const replacesUnseen = Object.entries(saved).some(
-    ([name, value]) =>
-      base && name in profile && !isSame(value, base[name]) && !isSame(value, profile[name]),
-  );
-  if (replacesUnseen && !isOwnSave) {
-    throw new AppError(
-      'conflict',
-      'Your profile was just changed somewhere else. Nothing you typed is lost: look it over, then save again.',
-    );
-  }
+  if (base && !isOwnSave && replacesUnseen(saved, profile, base))
+    throw changedMeanwhile('Your profile');
   return parseInput(profileEditSchema(saved), { profile }).profile;
 };
 

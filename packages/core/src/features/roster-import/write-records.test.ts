@@ -1,10 +1,14 @@
-import { addMember, createTeam } from '@tests/support';
+import { addMember, createTeam, waitingLocks } from '@tests/support';
 import { importCsv, rosterOf } from '@tests/support/roster';
 import { expect, it } from 'vitest';
 
+import { rosterEntrySchema } from '@alumni/domain/roster';
+
 import { transact } from '../../platform/changes';
 import { db } from '../../platform/runtime';
-import { leaveTeam } from '../departures';
+import { lockTeamLate } from '../../platform/team-lock';
+import { leaveTeam, removeMember } from '../departures';
+import { lockRoster } from '../roster';
 import { writeRecords } from './write-records';
 
 it('lets a member leave while it deletes records that they had suggested, invited or disowned', async () => {
@@ -35,5 +39,27 @@ it('lets a member leave while it deletes records that they had suggested, invite
   );
 
   expect(await rosterOf(team)).toEqual([]);
+  expect(await db().membership.count({ where: { id: memberId } })).toBe(0);
+});
+
+it('does not deadlock with a removal that replaces the invite', async () => {
+  const team = await createTeam();
+  const teamId = team.id;
+  const { memberId } = await addMember(team);
+  const inserted = [{ ...rosterEntrySchema.parse({ name: 'Ada Wrenfield' }), isJoined: false }];
+  let removal;
+
+  await transact(async (work) => {
+    const holdTeam = async () => {
+      removal = removeMember(team.owner, { teamId, memberId, replaceInvite: true });
+      await expect.poll(waitingLocks, { timeout: 8000 }).toBe(1);
+      await lockTeamLate(work.tx, teamId);
+    };
+    await lockRoster(work.tx, teamId);
+    await writeRecords({ ...work, teamId, holdTeam }, { inserted, updated: [], deleted: [] });
+  });
+  await removal;
+
+  expect(await rosterOf(team)).toHaveLength(1);
   expect(await db().membership.count({ where: { id: memberId } })).toBe(0);
 });

@@ -12,6 +12,7 @@ import { addRosterRecord } from './add-record';
 import { getRosterCoverage, getTeamChecklist, listRosterClasses } from './count-classes';
 import {
   editRosterRecord,
+  getRosterRecord,
   linkRosterRecord,
   mergeRosterRecords,
   undoRosterMatch,
@@ -58,6 +59,21 @@ describe('editing', () => {
       run(editRosterRecord, { recordId, changes: { email: 'nope' } }),
     ).rejects.toMatchObject({
       fields: { email: 'Please enter a valid email address' },
+    });
+  });
+
+  it('refuses to overwrite a field that changed unseen, and no other', async () => {
+    const recordId = await addRecord(team, RECORD);
+    const save = (changes, base) => run(editRosterRecord, { recordId, changes, base });
+    await save({ notes: 'Captain' }, { notes: '' });
+
+    await expect(save({ notes: 'Cox' }, { notes: '' })).rejects.toMatchObject({ code: 'conflict' });
+    await save({ notes: ' Captain' }, { notes: '' });
+    await save({ classYear: '99', stillAlive: false }, { classYear: '1998', stillAlive: true });
+    expect(await run(getRosterRecord, { recordId })).toMatchObject({
+      notes: 'Captain',
+      classYear: 1999,
+      stillAlive: false,
     });
   });
 

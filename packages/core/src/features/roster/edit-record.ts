@@ -1,9 +1,12 @@
 import * as z from 'zod';
 
+import { Prisma } from '@alumni/db';
+import { changedMeanwhile, replacesUnseen } from '@alumni/domain/edits';
 import { AppError } from '@alumni/domain/errors';
 import { recordId } from '@alumni/domain/fields';
 import {
   ROSTER_TEXT_LIMITS,
+  type RosterRecord,
   mergeEntries,
   mergeSchema,
   onlyRecords,
@@ -11,26 +14,49 @@ import {
   shownYearOf,
 } from '@alumni/domain/roster';
 
-import { type Work, defineWrite } from '../../platform/operation';
-import type { Transaction } from '../../platform/runtime';
+import { type Work, defineRead, defineWrite } from '../../platform/operation';
+import { type Transaction, selectRows } from '../../platform/runtime';
 import { requireRosterToFit } from './export-size';
+import { handDown } from './hand-down';
 import { linkRecord, linkRecords, promoteSecondRecords, undoMatch } from './link-records';
 import { matchNewRecord, matchOne } from './match-members';
+import { recordJson } from './record-privacy';
 import { lockRoster } from './roster-access';
 import { type StoredEntry, deleteRecords, readAllEntries, updateRecords } from './store-records';
 
+const noSuchRecord = () => new AppError('not_found', 'That record is no longer on the roster.');
+
 const requireRecord = async (tx: Transaction, teamId: string, id: string) => {
   const [entry] = await readAllEntries(tx, teamId, onlyRecords([id]));
-  if (!entry) throw new AppError('not_found', 'That record is no longer on the roster.');
+  if (!entry) throw noSuchRecord();
   return entry;
 };
 
-const saveRecord = async (work: Work, teamId: string, entry: StoredEntry) => {
-  await updateRecords(work.tx, teamId, [entry]);
+const afterSave = async (work: Work, teamId: string, entry: StoredEntry) => {
   await requireRosterToFit(work.tx, teamId);
   await matchNewRecord(work, teamId, { ...entry, shownYear: shownYearOf(entry) });
   work.changes.toTeam(teamId, 'roster');
 };
+
+/** A form holds a year as text, and a blank as empty text. */
+const asTyped = (fields: object) =>
+  Object.fromEntries(Object.entries(fields).map(([name, value]) => [name, String(value ?? '')]));
+
+/** An open form follows its record by this, since a change may take it out of the list. */
+export const getRosterRecord = defineRead({
+  access: 'roster.manage',
+  input: z.object({ recordId }),
+  run: async ({ teamId, input }) => {
+    const [row] = await selectRows<{ record: RosterRecord }>(
+      Prisma.sql`
+      SELECT ${recordJson({ isAdmin: true })} AS record FROM roster_records r
+      WHERE r.id = ${input.recordId} AND r.team_id = ${teamId}`,
+      'roster-record',
+    );
+    if (!row) throw noSuchRecord();
+    return row.record;
+  },
+});
 
 export const editRosterRecord = defineWrite({
   name: 'edit-roster-record',
@@ -39,7 +65,11 @@ export const editRosterRecord = defineWrite({
   run: async ({ tx, changes, teamId, input }) => {
     await lockRoster(tx, teamId);
     const stored = await requireRecord(tx, teamId, input.recordId);
-    await saveRecord({ tx, changes }, teamId, { ...stored, ...input.changes });
+    if (input.base && replacesUnseen(asTyped(stored), asTyped(input.changes), asTyped(input.base)))
+      throw changedMeanwhile('This record');
+    const edited = { ...stored, ...input.changes };
+    await updateRecords(tx, teamId, [edited]);
+    await afterSave({ tx, changes }, teamId, edited);
   },
 });
 
@@ -65,17 +95,14 @@ export const mergeRosterRecords = defineWrite({
       );
     }
 
-    const mismatches = await tx.rosterMismatch.findMany({ where: { recordId: dropId } });
-    await tx.rosterMismatch.createMany({
-      data: mismatches.map(({ membershipId }) => ({ recordId: keepId, membershipId })),
-      skipDuplicates: true,
-    });
+    await updateRecords(tx, teamId, [merged]);
+    await handDown(tx, teamId, dropped, merged);
     await deleteRecords(tx, teamId, [dropId]);
     if (dropped.memberId)
       await linkRecords({ tx, changes }, teamId, [
         { recordId: keepId, memberId: dropped.memberId },
       ]);
-    await saveRecord({ tx, changes }, teamId, merged);
+    await afterSave({ tx, changes }, teamId, merged);
   },
 });
 

@@ -33,7 +33,13 @@ export const linkRecords = async ({ tx, changes }: Work, teamId: string, links: 
 export const unlinkRecord = async ({ tx, changes }: Work, teamId: string, recordId: string) => {
   await tx.rosterRecord.updateMany({
     where: { id: recordId, teamId },
-    data: { membershipId: null, secondRecordOf: null, isJoined: false, wasLinked: false },
+    data: {
+      membershipId: null,
+      secondRecordOf: null,
+      isJoined: false,
+      wasLinked: false,
+      wasHiding: false,
+    },
   });
   changes.toTeam(teamId, 'roster');
 };

@@ -14,10 +14,9 @@ export interface Viewer {
 
 const MEMBER_ID = Prisma.sql`coalesce(r.membership_id, r.second_record_of)`;
 
-/** Whether the member of record `r` hides their places. The list is read once for a query. */
+/** Whether the member of record `r` hides their places, or did on leaving. The list is read once for a query. */
 export const hidesPlaces = (teamId: string) => Prisma.sql`(
-  ${MEMBER_ID} IS NOT NULL
-  AND ${MEMBER_ID} IN (${hidingMembers(teamId)}))`;
+  CASE WHEN ${MEMBER_ID} IS NULL THEN r.was_hiding ELSE ${MEMBER_ID} IN (${hidingMembers(teamId)}) END)`;
 
 const isAmong = (fields: readonly string[], field: string) => fields.includes(field);
 
@@ -43,5 +42,5 @@ export const recordJson = ({ isAdmin }: Pick<Viewer, 'isAdmin'>) => Prisma.sql`(
       ${Prisma.raw(columnsFor(isAdmin))} ${isAdmin ? ADMIN_EXTRAS : Prisma.empty}
     FROM (SELECT coalesce((
       SELECT ${HIDES_PLACES} FROM memberships m
-      WHERE m.id = ${MEMBER_ID}), false) AS hides OFFSET 0) hider
+      WHERE m.id = ${MEMBER_ID}), r.was_hiding) AS hides OFFSET 0) hider
   ) record)`;

@@ -1,7 +1,7 @@
 import type { OutboxMail } from '@alumni/db';
 
 import { type Transaction, db, log } from '../runtime';
-import { unseal } from '../secrets';
+import { tryUnseal } from '../secrets';
 import { HOUR, fromNow } from '../time';
 import { involvesSuspended, refuseAddress } from './addresses';
 import { composeMessage, composePrintout } from './compose';
@@ -47,11 +47,11 @@ const endUnsent = ({ id }: OutboxMail, status: MailOutcome, lastError: string | 
 };
 
 const deliver = async (mail: OutboxMail, rules: MailRule[], transport?: Transport) => {
-  if (!mail.sealedLetter || (await involvesSuspended(mail))) return endUnsent(mail, 'dropped');
+  const letter = tryUnseal('mail', mail.sealedLetter) as Letter | null;
+  if (!letter || (await involvesSuspended(mail))) return endUnsent(mail, 'dropped');
   for (const { isWanted } of rulesFor(rules, mail))
     if (isWanted && !(await isWanted(mail))) return endUnsent(mail, 'dropped');
 
-  const letter = unseal('mail', mail.sealedLetter) as Letter;
   if (mail.lane === 'bulk' || letter.unsubscribe) {
     const refusal = await db().refusedAddress.findUnique({ where: { email: mail.recipient } });
     if (refusal) return endUnsent(mail, 'refused', refusal.reason);

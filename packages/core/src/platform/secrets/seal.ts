@@ -24,3 +24,12 @@ export const unseal = (purpose: string, sealed: string): unknown => {
     Buffer.concat([decipher.update(bytes.subarray(TAG_END)), decipher.final()]).toString(),
   );
 };
+
+/** Null for what is damaged, forged, or was sealed under an earlier session secret. */
+export const tryUnseal = (purpose: string, sealed: string | null | undefined): unknown => {
+  try {
+    return sealed ? unseal(purpose, sealed) : null;
+  } catch {
+    return null;
+  }
+};

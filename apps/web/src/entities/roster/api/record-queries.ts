@@ -9,6 +9,14 @@ import { type RosterGroup, toRosterFilter } from '../model/roster-groups';
 import { recordRoutes } from './record-routes';
 import { rosterQuery } from './roster-queries';
 
+export const recordQuery = (teamId: string, recordId: string) =>
+  queryOptions({
+    queryKey: teamKey(teamId, 'roster', 'record', recordId),
+    queryFn: () => recordRoutes.get({ teamId, recordId }),
+    // Each opening starts from the list's copy.
+    gcTime: 0,
+  });
+
 export const recordsToClaimQuery = (teamId: string) =>
   queryOptions({
     queryKey: teamKey(teamId, ['roster', 'members'], 'to-claim'),

@@ -1,6 +1,7 @@
 import { route } from '@/shared/api';
 
 export const recordRoutes = {
+  get: route('GET /api/teams/[teamId]/roster/records/[recordId]'),
   edit: route('PUT /api/teams/[teamId]/roster/records/[recordId]'),
   link: route('POST /api/teams/[teamId]/roster/records/[recordId]/link'),
   unlink: route('POST /api/teams/[teamId]/roster/records/[recordId]/unlink'),

@@ -31,7 +31,8 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
     <ul>
       <li>
         Members of a team see your profile and posts on that team. If you hide your places, nobody
-        else sees the hometown or location in your profile, admins included.
+        else sees the hometown or location in your profile, admins included. The roster hides them
+        too, even after you leave, but the admins&apos; own roster files keep what they entered.
       </li>
       <li>You choose who gets your contact email and phone: teammates, admins only, or nobody.</li>
       <li>
@@ -79,8 +80,8 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
       <li>
         To have your record corrected or deleted, reply to the invitation, or use Give Us Feedback
         and we will ask the team&apos;s owner. The team&apos;s recent roster backups keep it until
-        they are replaced, and the note that you were invited goes within two months of the last
-        mail.
+        they are replaced, and the note that you were invited, or that your address refused mail,
+        then goes within two months of the last mail.
       </li>
     </ul>
     <h2>Outside services</h2>
@@ -99,8 +100,9 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
     <h2>Leaving and deleting</h2>
     <p>
       You can download your data in Settings. Leaving a team deletes your profile, photos and
-      writing there. Deleting your account, in Settings, does that for every team, and also deletes
-      your sign-in details, feedback, waiting email, waitlist entry and any team of which you are
+      writing there; your name stays in its admins&apos; log and in reports by or about you.
+      Deleting your account, in Settings, leaves every team, and also deletes your sign-in details,
+      blocks, those reports, feedback, waiting email, waitlist entry and any team of which you are
       the only member. These remain:
     </p>
     <ul>
@@ -111,16 +113,19 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
       </li>
       <li>
         What others wrote, including their messages to you, and pictures you added to a team&apos;s
-        banner or gallery as an admin.
+        banner, crest or gallery as an admin.
       </li>
-      <li>Historical roster records about you, which are no longer linked to an account.</li>
+      <li>
+        Roster records about you, no longer linked to an account, with any address that the admins
+        had for you and the note that it was invited.
+      </li>
       <li>What an operator did about your account, and when, with no name, address or reason.</li>
       <li>Your choice to stop invitations, if you made one.</li>
       <li>Email that has already been sent, and backups until they are replaced.</li>
     </ul>
     <p>
       When a team is deleted, its name stays in a note to each member, until they dismiss it or a
-      year passes.
+      year passes. Its early-access request, and what an operator noted about it, stay too.
     </p>
     <h2>Credits</h2>
     <p>

@@ -3,7 +3,7 @@
 import { type KeyboardEvent, useId, useRef, useState } from 'react';
 
 import { EXPORT_HEADINGS, type RosterRecord } from '@alumni/domain/roster';
-import { Input, cn } from '@alumni/ui';
+import { Button, Input, cn } from '@alumni/ui';
 
 import { useEditRecord } from '@/entities/roster';
 
@@ -29,10 +29,18 @@ const CellInput = ({ onDone, ...cell }: CellProps & { onDone: (hadFocus: boolean
   };
   const edit = useEditRecord();
 
+  const saved = textOf(cell);
+  const hasClash = !edit.isPending && saved !== opened && saved !== text && text !== opened;
+
+  const send = () =>
+    edit.mutate(
+      { recordId: record.id, changes: { [field]: text }, base: { [field]: saved } },
+      { onSuccess: finish },
+    );
   const save = () => {
-    if (isDone.current || edit.isPending) return;
+    if (isDone.current || edit.isPending || hasClash) return;
     if (text === opened) finish();
-    else edit.mutate({ recordId: record.id, changes: { [field]: text } }, { onSuccess: finish });
+    else send();
   };
   const handleKey = ({ key, nativeEvent }: KeyboardEvent) => {
     if (nativeEvent.isComposing || (key !== 'Enter' && key !== 'Escape')) return;
@@ -60,7 +68,20 @@ const CellInput = ({ onDone, ...cell }: CellProps & { onDone: (hadFocus: boolean
         onKeyDown={handleKey}
         onBlur={save}
       />
-      {edit.error && (
+      {hasClash && (
+        <div role="alert" className="mt-1 grid gap-1">
+          <p id={errorId} className="wrap-anywhere text-danger">
+            Just changed somewhere else to: {saved || '(removed)'}
+          </p>
+          <Button size="sm" variant="outline" onClick={send}>
+            Keep Mine
+          </Button>
+          <Button size="sm" variant="outline" onClick={finish}>
+            Use That
+          </Button>
+        </div>
+      )}
+      {edit.error && !hasClash && (
         <p id={errorId} role="alert" className="mt-1 text-danger">
           {edit.error.message}
         </p>

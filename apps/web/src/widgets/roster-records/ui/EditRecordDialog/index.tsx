@@ -1,14 +1,15 @@
 'use client';
 
-import { useState } from 'react';
-
+import { useQuery } from '@tanstack/react-query';
 import * as z from 'zod';
 
+import { pickFields } from '@alumni/domain/edits';
 import { type RosterRecord, readChanges, recordTitle } from '@alumni/domain/roster';
 import { Dialog } from '@alumni/ui';
 
 import { useAccount } from '@/entities/accounts';
-import { useEditRecord } from '@/entities/roster';
+import { recordQuery, useEditRecord } from '@/entities/roster';
+import { useWorkspace } from '@/entities/workspace';
 import { DraftForm, EditNotices, changedElsewhere, useOpenEdit } from '@/shared/form';
 import { notify } from '@/shared/notify';
 
@@ -28,21 +29,30 @@ interface EditRecordDialogProps {
   onClose: () => void;
 }
 
-export const EditRecordDialog = ({ record, onClose }: EditRecordDialogProps) => {
+export const EditRecordDialog = ({ record: listed, onClose }: EditRecordDialogProps) => {
   const edit = useEditRecord();
-  const [opened] = useState(() => toRecordValues(record));
+  const { data: record, refetch } = useQuery({
+    ...recordQuery(useWorkspace().team.id, listed.id),
+    initialData: listed,
+  });
+  const saved = toRecordValues(record);
   const { form, errors, isSaving, formProps, noticeProps } = useOpenEdit({
     schema: z
       .custom<RecordValues>()
-      .transform((values, context) => readChanges(changedValues(opened, values), context)),
-    saved: { values: opened, lastSaveId: null },
+      .transform((values, context) => readChanges(changedValues(saved, values), context)),
+    saved: { values: saved, lastSaveId: null },
     draftOf: {
       accountId: useAccount()?.id ?? '',
       name: `edit-record:${record.id}`,
       press: edit.press,
     },
-    send: ({ mine }) =>
-      edit.mutateAsync({ recordId: record.id, changes: changedValues(opened, mine) }),
+    send: ({ mine, base, fields }) =>
+      edit.mutateAsync({
+        recordId: record.id,
+        changes: pickFields(mine, fields),
+        base: pickFields(base, fields),
+      }),
+    refetch,
     onSaved: () => {
       notify.success('Record saved.');
       onClose();

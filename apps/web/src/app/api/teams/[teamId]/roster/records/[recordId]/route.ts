@@ -1,5 +1,6 @@
-import { editRosterRecord } from '@alumni/core/roster';
+import { editRosterRecord, getRosterRecord } from '@alumni/core/roster';
 
 import { serve } from '@/app/_server/serve';
 
+export const GET = serve(getRosterRecord);
 export const PUT = serve(editRosterRecord);
