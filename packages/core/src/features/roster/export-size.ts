@@ -26,7 +26,7 @@ export const estimateExportBytes = async (client: Transaction, teamId: string) =
 
 const exportFits = async (
   batches: AsyncIterable<RosterEntry[]>,
-  room: number = ROSTER_LIMITS.fileBytes,
+  room = ROSTER_LIMITS.fileBytes,
 ) => {
   let bytes = Buffer.byteLength(CSV_HEADER);
   for await (const entries of batches) bytes += Buffer.byteLength(csvRows(entries));
