@@ -11,11 +11,14 @@ import { useDebouncedValue } from '@/shared/hooks';
 import { type DirectoryAddress, listRequest } from './directory-address';
 import { type SteadyList, startList, updateList } from './steady-list';
 
+/** Shorter than elsewhere, since cards take a phone longer to draw than suggestions do. */
+const TYPING_PAUSE_MS = 150;
+
 type Shown = SteadyList & { key: string; q: string };
 
 /** The list for an address. The last one stays on screen until the next has arrived. */
 export const useDirectoryList = (address: DirectoryAddress) => {
-  const q = useDebouncedValue(address.q);
+  const q = useDebouncedValue(address.q, TYPING_PAUSE_MS);
   const options = membersQuery(useWorkspace().team.id, listRequest({ ...address, q }));
   const query = useInfiniteQuery({ ...options, placeholderData: keepPreviousData });
   const key = hashKey(options.queryKey);
