@@ -8,7 +8,7 @@ export const AddressProvider = ({ search, children }) => {
     const methods = ['pushState', 'replaceState'];
     for (const method of methods)
       history[method] = (_state, _title, url) => setQuery(new URL(url, location.href).searchParams);
-    return () => methods.forEach((method) => delete history[method]);
+    return () => methods.forEach((method) => Reflect.deleteProperty(history, method));
   }, []);
   return <SearchParamsContext value={query}>{children}</SearchParamsContext>;
 };
