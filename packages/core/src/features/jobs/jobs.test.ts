@@ -1,8 +1,9 @@
-import { addMember, createTeam, queuedLetters, runQueued } from '@tests/support';
+import { addMember, createTeam, queuedLetters, runQueued, waitingLocks } from '@tests/support';
 import { JOB, addJob } from '@tests/support/posts';
-import { expect, it } from 'vitest';
+import { expect, it, vi } from 'vitest';
 
 import { deleteJobPost, editJobPost, listJobPosts } from '.';
+import { transact } from '../../platform/changes';
 import { notifyOfPost } from '../notifications';
 
 it('needs a location unless the job is remote, and a link that is a web address', async () => {
@@ -75,4 +76,20 @@ it('mails a job as it now is to those who were still waiting to hear of it', asy
   expect((await queuedLetters(reader.email)).map(({ paragraphs }) => paragraphs.at(-1))).toEqual([
     JOB.description,
   ]);
+});
+
+it('queues no mail for a job that is being deleted at that instant', async () => {
+  const team = await createTeam();
+  const reader = await addMember(team);
+  const { id } = await addJob(team, team.owner);
+  let isDone = false;
+
+  const { mailing } = await transact(async ({ tx }) => {
+    await tx.jobPost.delete({ where: { id } });
+    const started = notifyOfPost.perform({ topic: 'jobs', postId: id }).then(() => (isDone = true));
+    await vi.waitUntil(() => isDone || waitingLocks(), { timeout: 8000 });
+    return { mailing: started };
+  });
+  await mailing;
+  expect(await queuedLetters(reader.email)).toEqual([]);
 });

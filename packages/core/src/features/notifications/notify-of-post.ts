@@ -1,5 +1,7 @@
 import * as z from 'zod';
 
+import { Prisma } from '@alumni/db';
+
 import { transact } from '../../platform/changes';
 import { queueMail, recallMail } from '../../platform/mail';
 import { BACKGROUND, defineJob } from '../../platform/queue';
@@ -21,11 +23,15 @@ const payload = z.object({
   lastId: z.string().optional(),
 });
 
+const TABLES = { announcements: 'announcements', events: 'events', jobs: 'job_posts' };
+
 const mailKey = (postId: string, readerId: string) => postId + readerId;
 
 /** Queues mail for one batch of readers, and a job for the next, so that other jobs go in between. */
 const mailBatch = ({ topic, postId, lastId }: z.output<typeof payload>): Promise<void> =>
   transact(async ({ tx }) => {
+    // An edit or a deletion recalls only the mail that it can see, so the two take turns.
+    await tx.$executeRaw`SELECT FROM ${Prisma.raw(TABLES[topic])} WHERE id = ${postId}::uuid FOR SHARE`;
     const post = await POST_NOTICES[topic](tx, postId);
     if (!post?.audience) return;
     const { audience, ...notice } = post;
