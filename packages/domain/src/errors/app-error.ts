@@ -47,6 +47,13 @@ export class AppError extends Error {
 export const hasErrorCode = (error: unknown, ...codes: ErrorCode[]): error is AppError =>
   error instanceof AppError && codes.includes(error.code);
 
+/** For a `catch`: puts a screen's own words on an unexplained failure, and on any `also` named. */
+export const rewordFailure =
+  (message: string, ...also: ErrorCode[]) =>
+  (error: unknown): never => {
+    throw hasErrorCode(error, 'internal', ...also) ? new AppError('internal', message) : error;
+  };
+
 /** The caller may not see this: asking again cannot help. */
 export const isAccessError = (error: unknown): boolean =>
   hasErrorCode(error, 'signed_out', 'forbidden', 'not_found');

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { type RequiredMessage, optionalText, requiredText } from './text';
+import { optionalText } from './text';
 
 const PLACE_MAX_LENGTH = 120;
 
@@ -11,9 +11,6 @@ export const placeId = z
 const pin = placeId.nullable().default(null);
 
 /** What was typed, and the listed place that was picked for it, if any. */
-export const requiredPlace = (message: RequiredMessage) =>
-  z.object({ text: requiredText(message, PLACE_MAX_LENGTH), placeId: pin }, message);
-
 export const optionalPlace = (label: string) =>
   z.object({ text: optionalText(label, PLACE_MAX_LENGTH), placeId: pin }).prefault({ text: '' });
 

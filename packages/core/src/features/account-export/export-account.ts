@@ -4,7 +4,7 @@ import { fileNameOf } from '@alumni/domain/text';
 import { defineLimit } from '../../platform/limits';
 import { FileReply, defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { HOUR } from '../../platform/time';
+import { HOUR, dayOf } from '../../platform/time';
 import { accountFiles, pictureFiles } from './account-files';
 import { zipOf } from './archive';
 import { teamFiles } from './team-files';
@@ -43,7 +43,7 @@ export const exportAccount = defineRead({
     return new FileReply({
       body: zipOf([...files, ...(await pictureFiles(account.id, memberIds))]),
       contentType: 'application/zip',
-      saveAs: `my-data_${new Date().toISOString().slice(0, 10)}.zip`,
+      saveAs: `my-data_${dayOf(new Date())}.zip`,
     });
   },
 });

@@ -1,9 +1,4 @@
-import { HOUR, ago } from '../../platform/time';
+import { HOUR, ago, dayOf } from '../../platform/time';
 
 /** The latest end date whose whole day is over everywhere, Hawaii included. */
-export const lastEndedDay = (): Date =>
-  new Date(
-    ago(36 * HOUR)
-      .toISOString()
-      .slice(0, 10),
-  );
+export const lastEndedDay = (): Date => new Date(dayOf(ago(36 * HOUR)));

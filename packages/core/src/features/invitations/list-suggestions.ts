@@ -6,6 +6,7 @@ import type { AddressSuggestion } from '@alumni/domain/invitations';
 import { defineRead } from '../../platform/operation';
 import { isoTime, newestFirst, olderThan } from '../../platform/paging';
 import { selectRows } from '../../platform/runtime';
+import { nameOf } from '../members';
 
 const PAGE_SIZE = 10;
 
@@ -17,7 +18,7 @@ export const listAddressSuggestions = defineRead({
       await selectRows<AddressSuggestion>(Prisma.sql`
         SELECT s.id, s.email, r.name, r.shown_year AS "classYear",
           nullif(r.email, s.email) AS "currentEmail",
-          trim(m.first_name || ' ' || m.last_name) AS "suggestedBy",
+          ${nameOf('m')} AS "suggestedBy",
           ${isoTime(Prisma.sql`s.created_at`)} AS "createdAt"
         FROM address_suggestions s
           JOIN roster_records r ON r.id = s.record_id AND r.still_alive AND NOT r.is_joined

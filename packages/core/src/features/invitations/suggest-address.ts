@@ -1,9 +1,10 @@
 import { recordId } from '@alumni/domain/fields';
 import { suppliedAddressSchema } from '@alumni/domain/invitations';
 
-import { mailTo, queueMail } from '../../platform/mail';
+import { findAdmins, mailTo, queueMail } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
+import { dayOf } from '../../platform/time';
 import { suggestionsLetter } from './letters';
 import { holdMissingRecord, withinDailyHelp } from './member-help';
 
@@ -12,11 +13,8 @@ const tellAdminsOnceADay = async (tx: Transaction, teamId: string) => {
     where: { id: teamId },
     select: { id: true, title: true },
   });
-  const admins = await tx.membership.findMany({
-    where: { teamId, role: { not: 'member' } },
-    select: { teamId: true, userId: true, user: { select: { email: true } } },
-  });
-  const today = new Date().toISOString().slice(0, 10);
+  const admins = await findAdmins(tx, teamId);
+  const today = dayOf(new Date());
   await queueMail(
     tx,
     admins.map((admin) => ({

@@ -1,6 +1,6 @@
 import { fullName } from '@alumni/domain/members';
 
-import { type Letter, mailTo, queueMail, teamLink } from '../../platform/mail';
+import { type Letter, findAdmins, mailTo, queueMail, teamLink } from '../../platform/mail';
 import type { Transaction } from '../../platform/runtime';
 import type { PersonName } from '../profiles';
 
@@ -10,10 +10,7 @@ interface Team {
 }
 
 export const mailAdminsAboutRequest = async (tx: Transaction, team: Team, person: PersonName) => {
-  const admins = await tx.membership.findMany({
-    where: { teamId: team.id, role: { not: 'member' } },
-    select: { teamId: true, userId: true, user: { select: { email: true } } },
-  });
+  const admins = await findAdmins(tx, team.id);
   const letter: Letter = {
     subject: `${fullName(person)} asks to join ${team.title}`,
     paragraphs: [

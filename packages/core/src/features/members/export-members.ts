@@ -4,6 +4,7 @@ import type { MemberProfile } from '@alumni/domain/members';
 import { defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
 import { csvReply } from '../../platform/spreadsheets';
+import { dayOf } from '../../platform/time';
 import { EXPORT_COLUMNS } from './export-columns';
 import { sortedFilterSchema } from './list-input';
 import { matchingMembers } from './matching-members';
@@ -20,7 +21,7 @@ export const exportMembers = defineRead({
       Prisma.sql`${matchingMembers(columns, input, member)} ORDER BY rank, sort_name, id`,
     );
     const cells = Object.values(EXPORT_COLUMNS);
-    return csvReply(`directory_${new Date().toISOString().slice(0, 10)}.csv`, [
+    return csvReply(`directory_${dayOf(new Date())}.csv`, [
       Object.keys(EXPORT_COLUMNS),
       ...members.map((row) => cells.map((cell) => cell(row))),
     ]);

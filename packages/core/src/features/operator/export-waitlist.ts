@@ -5,12 +5,11 @@ import { countOf } from '@alumni/domain/text';
 import { defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
 import { csvReply } from '../../platform/spreadsheets';
+import { dayOf } from '../../platform/time';
 import { logReading } from './log-reading';
 import { waitlistFilters, waitlistRows } from './waitlist-rows';
 
 const HEADER = ['Email', 'Team or Institution', 'Status', 'Joined (UTC)', 'Invited (UTC)'];
-
-const dayOf = (moment: string) => moment.slice(0, 10);
 
 /** Every entry that the filters show, on whichever page. It holds no codes. */
 export const exportWaitlist = defineRead({
@@ -23,7 +22,7 @@ export const exportWaitlist = defineRead({
     );
     const detail = countOf(entries.length, 'request');
     await logReading({ operatorId: account.id, action: 'export-waitlist', detail });
-    return csvReply(`waitlist_${dayOf(new Date().toISOString())}.csv`, [
+    return csvReply(`waitlist_${dayOf(new Date())}.csv`, [
       HEADER,
       ...entries.map(({ email, teamName, stage, joinedAt, invitedAt }) => [
         email,

@@ -7,6 +7,7 @@ import { type ConsolePage, type FeedbackRow, listFilters } from '@alumni/domain/
 
 import { defineRead, defineWrite } from '../../platform/operation';
 import { everyWordIn, hasStatus, isoTime, selectPage } from '../../platform/paging';
+import { nameOf } from '../members';
 
 const STATUS = Prisma.sql`CASE WHEN f.done_at IS NULL THEN 'open' ELSE 'done' END`;
 
@@ -15,7 +16,7 @@ export const listFeedback = defineRead({
   input: listFilters('open', 'done'),
   run: ({ input: { q, status, page } }) =>
     selectPage<ConsolePage<FeedbackRow>>(page, {
-      columns: Prisma.sql`f.id, f.content, u.first_name || ' ' || u.last_name AS name,
+      columns: Prisma.sql`f.id, f.content, ${nameOf('u')} AS name,
         coalesce(u.email, f.reply_to) AS email, f.done_at IS NOT NULL AS "isDone",
         ${isoTime(Prisma.sql`f.created_at`)} AS "sentAt"`,
       from: Prisma.sql`feedback f LEFT JOIN users u ON u.id = f.user_id

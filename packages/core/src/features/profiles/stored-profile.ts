@@ -9,11 +9,13 @@ import {
   isAsked,
 } from '@alumni/domain/profiles';
 
+import { dayOf } from '../../platform/time';
+
 const answerIn = (row: Membership, name: ProfileFieldName) => {
   const value = row[name];
   if (fieldFor(name).kind === 'place')
     return { text: value, placeId: row[`${name as FieldOfKind<'place'>}PlaceId`] };
-  return value instanceof Date ? value.toISOString().slice(0, 10) : value;
+  return value instanceof Date ? dayOf(value) : value;
 };
 
 /** Everything a member has answered, whether or not it applies to their type today. */

@@ -4,7 +4,7 @@ import { can } from '@alumni/domain/permissions';
 import { reportSchema } from '@alumni/domain/reports';
 
 import { defineLimit } from '../../platform/limits';
-import { mailTo, mailToOperators, queueMail, teamLink } from '../../platform/mail';
+import { findAdmins, mailTo, mailToOperators, queueMail, teamLink } from '../../platform/mail';
 import { defineWrite } from '../../platform/operation';
 import type { Transaction } from '../../platform/runtime';
 import { signedInLink } from '../../platform/settings';
@@ -29,10 +29,7 @@ const operatorMails = async (tx: Transaction, { userId }: Teammate) => {
 };
 
 const adminMails = async (tx: Transaction, { teamId, team }: Teammate) => {
-  const admins = await tx.membership.findMany({
-    where: { teamId, role: { not: 'member' } },
-    select: { teamId: true, userId: true, user: { select: { email: true } } },
-  });
+  const admins = await findAdmins(tx, teamId);
   return admins.map((admin) =>
     mailTo(admin, 'report', {
       subject: `A report on ${team.title}`,

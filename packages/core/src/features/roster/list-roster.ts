@@ -24,7 +24,7 @@ import { fingerprintOf } from './selection';
 
 const rosterCursor = defineCursor('roster', rankedPosition);
 
-export const rosterListInput = rosterFilterSchema.extend({
+const rosterListInput = rosterFilterSchema.extend({
   sort: optionalParameter(z.enum(ROSTER_SORTS, 'Sort by best, newest, oldest or name'), 'best'),
   cursor: rosterCursor.field,
 });
@@ -66,7 +66,7 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
   };
 };
 
-export const readRosterPage = (viewer: Viewer, input: ListInput): Promise<RosterPage> =>
+const readRosterPage = (viewer: Viewer, input: ListInput): Promise<RosterPage> =>
   closestSearch({
     q: input.q,
     terms: readRosterSearch(input.q),

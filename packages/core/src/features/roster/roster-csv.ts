@@ -2,6 +2,7 @@ import { EXPORT_HEADINGS, ROSTER_FIELDS, type RosterEntry } from '@alumni/domain
 
 import { FileReply } from '../../platform/operation';
 import { toCsv } from '../../platform/spreadsheets';
+import { dayOf } from '../../platform/time';
 
 export const exportCells = (entry: RosterEntry) =>
   ROSTER_FIELDS.map((field) => {
@@ -24,7 +25,7 @@ export const rosterCsv = async (batches: AsyncIterable<RosterEntry[]>) => {
 };
 
 export const exportName = (date: Date, { isBackup }: { isBackup: boolean }): string =>
-  `historical_members_${isBackup ? 'backup_' : ''}${date.toISOString().slice(0, 10)}`;
+  `historical_members_${isBackup ? 'backup_' : ''}${dayOf(date)}`;
 
 export const datedCsv = (csv: string, date: Date, kind: { isBackup: boolean }) =>
   new FileReply({

@@ -1,4 +1,5 @@
 import { settings } from '../settings';
+import { dayOf } from '../time';
 import type { Letter } from './letter';
 import type { Mail } from './queue-mail';
 
@@ -7,7 +8,7 @@ export const mailToOperators = (kind: string, letter: Letter): Mail[] =>
 
 /** For what strangers can cause: only the first of its kind in a day is sent. */
 export const dailyMailToOperators = (kind: string, letter: Letter): Mail[] => {
-  const today = new Date().toISOString().slice(0, 10);
+  const today = dayOf(new Date());
   return mailToOperators(kind, letter).map((mail) => ({
     ...mail,
     onceKey: `${kind} ${today} ${mail.to}`,

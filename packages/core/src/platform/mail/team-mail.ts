@@ -1,4 +1,5 @@
 import type { Letter, Mail } from '.';
+import type { Transaction } from '../runtime';
 import { signedInLink } from '../settings';
 
 interface Addressee {
@@ -6,6 +7,13 @@ interface Addressee {
   userId: string;
   user: { email: string };
 }
+
+/** The owner and the admins, for `mailTo`. */
+export const findAdmins = (tx: Transaction, teamId: string): Promise<Addressee[]> =>
+  tx.membership.findMany({
+    where: { teamId, role: { not: 'member' } },
+    select: { teamId: true, userId: true, user: { select: { email: true } } },
+  });
 
 /** Mail to one person about one team, which is dropped unsent if they leave it. */
 export const mailTo = (

@@ -3,7 +3,7 @@ import { useRouter } from 'next/navigation';
 import { useQueryClient } from '@tanstack/react-query';
 import { Controller } from 'react-hook-form';
 
-import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import { rewordFailure } from '@alumni/domain/errors';
 import {
   type EditTeamValues,
   TEAM_MERGERS,
@@ -42,11 +42,7 @@ const WORDING = {
   theirs: 'Use Theirs',
 };
 
-const rewordFailure = (error: unknown) => {
-  throw hasErrorCode(error, 'internal')
-    ? new AppError('internal', 'An error occurred while updating the team')
-    : error;
-};
+const reword = rewordFailure('An error occurred while updating the team');
 
 /** `team` is live: it changes under the form when another admin saves. */
 export const EditTeamForm = ({ team }: { team: Team }) => {
@@ -66,7 +62,7 @@ export const EditTeamForm = ({ team }: { team: Team }) => {
       press: write.press,
     },
     send: ({ mine, saveId }) =>
-      write.mutateAsync({ team: mine, revision: team.revision, saveId }).catch(rewordFailure),
+      write.mutateAsync({ team: mine, revision: team.revision, saveId }).catch(reword),
     refetch: () => queryClient.refetchQueries({ queryKey: teamQuery(team.id).queryKey }),
     onSaved: () => router.push(paths.team(team.id)),
   });

@@ -1,6 +1,6 @@
 import { useWatch } from 'react-hook-form';
 
-import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import { rewordFailure } from '@alumni/domain/errors';
 import {
   FEEDBACK_MAX_LENGTH,
   feedbackSchema,
@@ -19,10 +19,9 @@ export const FeedbackForm = ({ onSent }: { onSent: () => void }) => {
     schema: isVisitor ? visitorFeedbackSchema : feedbackSchema,
     defaultValues: { content: '', email: '' },
     onSubmit: async (values) => {
-      await send.mutateAsync(values).catch((error: unknown) => {
-        if (!hasErrorCode(error, 'internal')) throw error;
-        throw new AppError('internal', 'An error occurred while submitting feedback');
-      });
+      await send
+        .mutateAsync(values)
+        .catch(rewordFailure('An error occurred while submitting feedback'));
       draft.clear();
       onSent();
     },

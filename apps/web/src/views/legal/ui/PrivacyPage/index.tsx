@@ -100,10 +100,10 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
     <h2>Leaving and deleting</h2>
     <p>
       You can download your data in Settings. Leaving a team deletes your profile, photos and
-      writing there; your name stays in its admins&apos; log and in reports by or about you.
-      Deleting your account, in Settings, leaves every team, and also deletes your sign-in details,
-      blocks, those reports, feedback, waiting email, waitlist entry and any team of which you are
-      the only member. These remain:
+      writing there; your name stays in its admins&apos; log, in any request to own it, and in
+      reports by or about you. Deleting your account, in Settings, leaves every team, and also
+      deletes your sign-in details, blocks, those requests and reports, feedback, waiting email,
+      waitlist entry and any team of which you are the only member. These remain:
     </p>
     <ul>
       <li>A random account number and the date it was deleted.</li>

@@ -77,7 +77,7 @@ const CellInput = ({ onDone, ...cell }: CellProps & { onDone: (hadFocus: boolean
             Keep Mine
           </Button>
           <Button size="sm" variant="outline" onClick={finish}>
-            Use That
+            Use Theirs
           </Button>
         </div>
       )}

@@ -5,7 +5,7 @@ import { useState } from 'react';
 import { useQueryClient } from '@tanstack/react-query';
 
 import { type OwnedTeam, ownPasswordSchema } from '@alumni/domain/accounts';
-import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import { hasErrorCode, rewordFailure } from '@alumni/domain/errors';
 import { ConfirmDialog } from '@alumni/ui';
 
 import { accountSettingsQuery, leaveAccount, useEraseAccount } from '@/entities/accounts';
@@ -21,10 +21,7 @@ interface DeleteAccountDialogProps {
   onClose: () => void;
 }
 
-const reword = (error: unknown) => {
-  if (!hasErrorCode(error, 'internal', 'unavailable')) throw error;
-  throw new AppError('internal', 'Error deleting account. Please try again.');
-};
+const reword = rewordFailure('Error deleting account. Please try again.', 'unavailable');
 
 export const DeleteAccountDialog = ({
   email,

@@ -7,7 +7,7 @@ import { PenLine } from 'lucide-react';
 
 import { type Account, nameSchema } from '@alumni/domain/accounts';
 import { pickFields } from '@alumni/domain/edits';
-import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import { rewordFailure } from '@alumni/domain/errors';
 
 import { useRename } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
@@ -19,10 +19,7 @@ import { FormCard } from '../FormCard';
 const NAME_PARTS = ['firstName', 'lastName'] as const;
 type NamePart = (typeof NAME_PARTS)[number];
 
-const reword = (error: unknown) => {
-  if (!hasErrorCode(error, 'internal', 'unavailable')) throw error;
-  throw new AppError('internal', 'There was a problem updating your name.');
-};
+const reword = rewordFailure('There was a problem updating your name.', 'unavailable');
 
 export const NameCard = ({ account: { firstName, lastName } }: { account: Account }) => {
   const client = useQueryClient();

@@ -4,7 +4,7 @@ import { useState } from 'react';
 
 import { useWatch } from 'react-hook-form';
 
-import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import { rewordFailure } from '@alumni/domain/errors';
 import { type RecordGlimpse, recordTitle, rosterEntrySchema } from '@alumni/domain/roster';
 import { Dialog, Notice } from '@alumni/ui';
 
@@ -38,11 +38,7 @@ export const AddRecordDialog = ({ onClose }: { onClose: () => void }) => {
         setChecked({ person: personIn(values), alike: items });
         if (items.length > 0) return;
       }
-      await add.mutateAsync(values).catch((error: unknown) => {
-        throw hasErrorCode(error, 'internal')
-          ? new AppError('internal', 'Failed to add historical profile')
-          : error;
-      });
+      await add.mutateAsync(values).catch(rewordFailure('Failed to add historical profile'));
       draft.clear();
       notify.success('Historical profile added successfully!');
       onClose();
