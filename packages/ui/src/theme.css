@@ -95,10 +95,10 @@
 /* A phone on its side, or a laptop at 200% zoom: there is no room for bars that stay in view. */
 @custom-variant short (@media (height < 30rem));
 
-/* The top bar is showing this page's title. With `:root:has()`, any change would restyle the page. */
+/* The top bar is showing this page's title. `:has()` or `~` would keep restyling the page. */
 @custom-variant titled {
   @media (width < 64.0625rem) {
-    [data-page-title] ~ * & {
+    [data-titled] & {
       @slot;
     }
   }

@@ -1,2 +1,3 @@
 export * from './ui/TeamHeader';
 export * from './ui/TeamNav';
+export * from './ui/BelowHeader';

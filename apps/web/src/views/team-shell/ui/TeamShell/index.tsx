@@ -7,7 +7,7 @@ import { WorkspaceProvider } from '@/entities/workspace';
 import { MainContent } from '@/shared/ui';
 import { LastingAddressNotice } from '@/widgets/account-settings';
 import { ProfileNudgeNotice } from '@/widgets/graduation';
-import { TeamHeader, TeamNav } from '@/widgets/team-chrome';
+import { BelowHeader, TeamHeader, TeamNav } from '@/widgets/team-chrome';
 
 import { PageOutlet } from '../PageOutlet';
 
@@ -15,7 +15,7 @@ import { PageOutlet } from '../PageOutlet';
 export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof WorkspaceProvider>) => (
   <WorkspaceProvider {...workspace}>
     <TeamHeader />
-    <div className="flex pb-dock">
+    <BelowHeader className="flex pb-dock">
       <div className="w-64 shrink-0 border-r-2 bg-page max-wide:hidden">
         <div className="sticky top-14 h-[calc(100dvh-3.5rem)] overflow-y-auto p-3">
           <TeamNav />
@@ -29,6 +29,6 @@ export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof Work
         </div>
         <PageOutlet>{children}</PageOutlet>
       </MainContent>
-    </div>
+    </BelowHeader>
   </WorkspaceProvider>
 );

@@ -10,7 +10,7 @@ import { useWorkspace } from '@/entities/workspace';
 import { Link, LoadingBar, dynamic } from '@/shared/navigation';
 import { InviteButton } from '@/widgets/invites';
 
-import { useCurrentSection } from '../../model/useCurrentSection';
+import { useHeaderTitle } from '../../model/useHeaderTitle';
 import { useUnreadNote } from '../../model/useUnreadNote';
 import { ProfileMenu } from '../ProfileMenu';
 import { TeamDock } from '../TeamDock';
@@ -23,17 +23,12 @@ const NavDrawer = dynamic(() => import('../NavDrawer').then((module) => module.N
 export const TeamHeader = () => {
   const { team, me } = useWorkspace();
   const unread = useUnreadNote();
-  const current = useCurrentSection();
-  const title = current?.shortLabel ?? current?.label ?? 'Home';
+  const title = useHeaderTitle();
   const [isDrawerOpen, setDrawerOpen] = useState(false);
 
   return (
     <>
-      <TopBar
-        // Where this names the page, the page's own heading gives up its room.
-        data-page-title={title === 'Home' ? undefined : title}
-        className="max-sm:gap-2 max-sm:px-2"
-      >
+      <TopBar className="max-sm:gap-2 max-sm:px-2">
         <Link href="/teams" className="max-wide:hidden">
           <Wordmark />
         </Link>

@@ -1,0 +1,6 @@
+import { useCurrentSection } from './useCurrentSection';
+
+export const useHeaderTitle = (): string => {
+  const current = useCurrentSection();
+  return current?.shortLabel ?? current?.label ?? 'Home';
+};
