@@ -34,17 +34,18 @@ const exportFits = async (
 };
 
 /** Without writing the export: no character takes more than three bytes in it. */
-const mostBytesOf = (entries: RosterEntry[]) => {
+const mostBytesOf = async (entries: RosterEntry[]) => {
   let bytes = Buffer.byteLength(CSV_HEADER) + 2 * MOST_ADDED_PER_ROW * entries.length;
-  for (const entry of entries)
-    for (const field of ROSTER_TEXT_FIELDS) bytes += 3 * (entry[field]?.length ?? 0);
+  for await (const batch of inTurns(entries))
+    for (const entry of batch)
+      for (const field of ROSTER_TEXT_FIELDS) bytes += 3 * (entry[field]?.length ?? 0);
   return bytes;
 };
 
 /** A backup that cannot be imported is none, so no roster may outgrow the limit on files. */
 export const requireFileToFit = async (entries: RosterEntry[]): Promise<void> => {
-  if (mostBytesOf(entries) <= ROSTER_LIMITS.fileBytes || (await exportFits(inTurns(entries))))
-    return;
+  if ((await mostBytesOf(entries)) <= ROSTER_LIMITS.fileBytes) return;
+  if (await exportFits(inTurns(entries))) return;
   throw new AppError(
     'too_large',
     'That file holds too much. With every column added, its backup would pass the limit of 10 MB and could not be imported again. Please leave out some rows or some long text.',
