@@ -17,12 +17,13 @@ const CLASS_NAMES = {
     'order-last -mr-2 grid size-8 shrink-0 place-items-center bg-transparent! text-ink! hover:bg-hover! pointer-coarse:size-11',
 };
 
-const ABOVE_DOCK = { bottom: 'calc(var(--spacing-dock) + 1rem)' };
+/** Clear of the dock, and of the buttons at the foot of a dialog, a long form or a selection. */
+const ABOVE_BUTTONS = { bottom: 'calc(var(--spacing-dock) + 6rem)' };
 
 export const Toaster = () => (
   <Sonner
-    offset={ABOVE_DOCK}
-    mobileOffset={ABOVE_DOCK}
+    offset={ABOVE_BUTTONS}
+    mobileOffset={ABOVE_BUTTONS}
     closeButton
     duration={6000}
     toastOptions={{ unstyled: true, classNames: CLASS_NAMES }}
