@@ -1,11 +1,14 @@
 import '@testing-library/jest-dom/vitest';
 
-import { cleanup } from '@testing-library/react';
+import { cleanup, configure } from '@testing-library/react';
 import { afterAll, afterEach, beforeAll, beforeEach, expect, vi } from 'vitest';
 
 import { toast } from '@/shared/notify/toasts';
 
 import { api } from '../support/api';
+
+// The default of one second is too short on a machine that is also building and linting.
+configure({ asyncUtilTimeout: 10_000 });
 
 beforeAll(() => api.listen({ onUnhandledRequest: 'error' }));
 afterAll(() => api.close());

@@ -1,5 +1,6 @@
 import { readFile, readdir } from 'node:fs/promises';
 
+import { emptyDatabase } from '@tests/support/empty-database';
 import { runSql } from '@tests/support/sql';
 import { expect, it } from 'vitest';
 
@@ -84,11 +85,7 @@ it('has an index on every foreign key that a deletion follows', async () => {
 });
 
 it('applies each migration once when three processes start on an empty database', async () => {
-  const url = process.env.DATABASE_URL;
-  await runSql(
-    url,
-    'DROP SCHEMA public, migrations, graphile_worker CASCADE; CREATE SCHEMA public',
-  );
+  const url = await emptyDatabase();
   await Promise.all([migrate(url), migrate(url), migrate(url)]);
 
   const files = await readdir(new URL('../../migrations', import.meta.url));
