@@ -13,7 +13,7 @@ import {
   traitsReader,
 } from '@alumni/domain/top-picks';
 
-import { giveWay } from '../../platform/give-way';
+import { asLongRead, giveWay } from '../../platform/give-way';
 import { defineRead } from '../../platform/operation';
 import { defineCursor } from '../../platform/paging';
 import { processWide } from '../../platform/process-wide';
@@ -54,16 +54,14 @@ export const listTopPicks = defineRead({
       score: Infinity,
     };
     const size = input.cursor ? MORE_PER_PAGE : TOP_PICKS_SHOWN;
-    const [team, blocked] = await Promise.all([
-      teamTraits(member),
-      blockedEitherWay(teamId, account.id),
-    ]);
-    const candidates =
-      blocked.size > 0 ? team.filter(({ member: { id } }) => !blocked.has(id)) : team;
-    const matches = await scoreInTurns(me, candidates, {
-      day,
-      below,
-      size: size + 1,
+    const matches = await asLongRead(async () => {
+      const [team, blocked] = await Promise.all([
+        teamTraits(member),
+        blockedEitherWay(teamId, account.id),
+      ]);
+      const candidates =
+        blocked.size > 0 ? team.filter(({ member: { id } }) => !blocked.has(id)) : team;
+      return scoreInTurns(me, candidates, { day, below, size: size + 1 });
     });
     const page = cursor.pageOf(matches, size, ({ score }) => ({ day, score }));
     return { ...page, items: page.items.map((match) => describePick(me, match)) };

@@ -10,6 +10,7 @@ const REST_PER_WORK = 2;
 
 const state = processWide('give-way', () => ({
   reads: new Set<{ startedAt: number }>(),
+  longReads: 0,
   resumedAt: 0,
 }));
 
@@ -20,7 +21,14 @@ export const noteRead = (): (() => void) => {
   return () => void state.reads.delete(read);
 };
 
+/** For a read that gives way: without this, it would wait for itself. */
+export const asLongRead = <Result>(work: () => Promise<Result>): Promise<Result> => {
+  state.longReads++;
+  return work().finally(() => state.longReads--);
+};
+
 const hasQuickRead = () => {
+  if (state.reads.size <= state.longReads) return false;
   const since = performance.now() - QUICK_MS;
   return [...state.reads].some(({ startedAt }) => startedAt > since);
 };
