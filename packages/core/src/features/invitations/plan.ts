@@ -22,8 +22,8 @@ const barred = (teamId: string) => Prisma.sql`CASE
   WHEN NOT p.still_alive THEN 'dead'
   WHEN p.email IN (SELECT (SELECT email FROM users WHERE id = user_id)
     FROM removals WHERE team_id = ${teamId}::uuid) THEN 'removed'
-  WHEN p.is_joined OR p.email IN (SELECT (SELECT email FROM users WHERE id = user_id)
-    FROM memberships WHERE team_id = ${teamId}::uuid) THEN 'joined'
+  WHEN p.is_joined OR (SELECT true FROM memberships WHERE team_id = ${teamId}::uuid
+    AND user_id = (SELECT id FROM users WHERE email = p.email)) THEN 'joined'
   WHEN p.email IS NULL THEN 'no_address'
   WHEN ${hasOptedOut(Prisma.sql`inbox_of(p.email)`, Prisma.sql`${teamId}::uuid`)} THEN 'opted_out'
   WHEN p.email IN (SELECT email FROM refused_addresses) THEN 'refused' END`;
