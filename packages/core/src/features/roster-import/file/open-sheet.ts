@@ -4,6 +4,7 @@ import { chardet } from 'jschardet';
 import { ROSTER_LIMITS } from '@alumni/domain/roster';
 import type { FileLayout, ImportChoices, Separator } from '@alumni/domain/roster-import';
 
+import { giveWay } from '../../../platform/give-way';
 import {
   type SheetRow,
   UnreadableFile,
@@ -91,6 +92,7 @@ export const openSheet = async (
 ): Promise<Sheet> => {
   if (isZip(bytes)) return openWorksheet(bytes, choices, remembered);
   const text = decode(bytes, choices.encoding);
+  await giveWay();
   const separator = choices.separator ?? guessSeparator(text, remembered.headings);
   const rows = await readDelimited(text, separator, ROSTER_LIMITS.records);
   return { sheets: [], sheet: null, separator, rows };

@@ -2,6 +2,7 @@ import { shownYearOf } from '@alumni/domain/roster';
 import type { ImportChoices } from '@alumni/domain/roster-import';
 import { fold } from '@alumni/domain/text';
 
+import { giveWay } from '../../../platform/give-way';
 import { type SheetRow, UnreadableFile } from '../../../platform/spreadsheets';
 import { FEW_ROWS, inTurns } from '../../roster';
 import { type Remembered, openSheet } from './open-sheet';
@@ -113,6 +114,7 @@ const unread = (table: Table | null, failure: string | null): RosterFile => ({
 
 const read = async (bytes: Buffer, choices: ImportChoices, remembered: Remembered) => {
   const table = readTable(await openSheet(bytes, choices, remembered), choices, remembered);
+  await giveWay();
   if (table.rows.length === 0) return unread(table, EMPTY_FILE);
   if (nameColumns(table).length === 0) return unread(table, NO_NAMES);
 
