@@ -1,6 +1,6 @@
 import { db } from '@alumni/core/platform/runtime';
 
-import { addMember } from '../../support';
+import { addMember, createPerson } from '../../support';
 
 const onTeammate =
   (body = undefined) =>
@@ -11,8 +11,8 @@ const onTeammate =
 
 const onReport =
   (forOperator) =>
-  async ({ team, member, outsider }) => {
-    const people = { reporterId: member.id, subjectId: forOperator ? outsider.id : member.id };
+  async ({ team, member }) => {
+    const people = { reporterId: member.id, subjectId: (await createPerson()).id };
     const data = { teamId: team.id, ...people, reason: 'Rude', messages: [], forOperator };
     return { params: { reportId: (await db().report.create({ data })).id } };
   };
