@@ -20,7 +20,8 @@ interface StartButtonsProps {
 }
 
 export const StartButtons = ({ href, label, demo, offersWaitlist }: StartButtonsProps) => (
-  <div className="flex flex-wrap gap-3 max-sm:*:grow">
+  // Stacked on a phone, where wrapping would change as the font arrives.
+  <div className="flex gap-3 max-sm:flex-col sm:flex-wrap">
     <Button asChild size="lg">
       <Link href={href}>
         {label} <ArrowRight aria-hidden />
