@@ -8,15 +8,11 @@ import { type ProfileFieldName, type ProfileValues, fieldFor } from '@alumni/dom
 import { myProfileQuery, useEditProfile } from '@/entities/profiles';
 import { useWorkspace } from '@/entities/workspace';
 import { EditNotices, LongForm, SaveActions, changedElsewhere, useOpenEdit } from '@/shared/form';
-import { dynamic } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
 import { paths } from '@/shared/routes';
 import { ProfileFields, summaryLine } from '@/widgets/profile-form';
 
-/** Only a clash shows it. */
-const AnswerPreview = dynamic(async () => (await import('../AnswerPreview')).AnswerPreview, {
-  ssr: false,
-});
+import { AnswerPreview } from '../AnswerPreview';
 
 const MERGERS = { offers: mergeLists };
 
