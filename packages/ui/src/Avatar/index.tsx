@@ -16,8 +16,9 @@ interface AvatarProps {
 }
 
 const initialsOf = (name: string) => {
-  const letters = name.split(/\s+/).flatMap((word) => /\p{L}/u.exec(word) ?? []);
-  return letters.filter((_, index) => index === 0 || index === letters.length - 1).join('');
+  // A "Jr." or a "III" stays with the surname before it.
+  const letters = name.split(/ (?![JS]r\.?$|I[IV]+$)/).flatMap((word) => /\p{L}/u.exec(word) ?? []);
+  return [letters.shift(), letters.pop()].join('');
 };
 
 /** Decorative: show the name beside it. */

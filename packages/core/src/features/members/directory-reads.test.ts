@@ -65,7 +65,7 @@ test.each([
 
 test('a profile says what two members share', async () => {
   expect((await ask(getMember, { memberId: ann.memberId }, bo)).inCommon).toEqual([
-    'Your years on the team overlap in 1996–97 to 1997–98',
+    'Your years on the team overlap: 1996–97 to 1997–98',
     'You both live in Chicago, IL',
     'You are both from Naperville, IL',
     'You both went to Central High',

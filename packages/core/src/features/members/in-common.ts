@@ -59,7 +59,7 @@ export const whatTheyShare = (me: Comparable, them: Comparable) => {
   const classYear = me.classYear && me.classYear === them.classYear ? [String(me.classYear)] : [];
   const sentences: [opening: string, values: string[]][] = [
     ['You are both in the class of', classYear],
-    ['Your years on the team overlap in', years],
+    ['Your years on the team overlap:', years],
     ...Object.entries(things).map(([opening, values]): [string, string[]] => [
       `You ${opening}`,
       values,

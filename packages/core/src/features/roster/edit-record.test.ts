@@ -223,6 +223,20 @@ it('filters, sorts and counts who is missing', async () => {
     await expect(run(operation, span, tess)).rejects.toThrow('switched off');
 });
 
+it.each([
+  [false, 'Surgeon · Denver, CO'],
+  [true, 'Surgeon'],
+])('tells what a classmate does and where, with places hidden: %s', async (hidePlaces, about) => {
+  await addMember(team, {
+    ...TESS,
+    classYear: '1961',
+    occupation: 'Surgeon',
+    location: 'Denver, CO',
+    hidePlaces,
+  });
+  expect((await run(listClassmates, { from: 1961, to: 1961 })).items).toMatchObject([{ about }]);
+});
+
 describe('"Is this you?"', () => {
   let tess, ids;
   const offered = async () =>

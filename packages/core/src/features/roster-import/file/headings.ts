@@ -19,6 +19,7 @@ const SHORT_FORMS: Partial<Record<Hint, string>> = {
   height: 'ht, hgt',
   weight: 'wt, wgt, lbs',
   jerseyNumber: 'jersey, number, no, num, #',
+  likelyLocation: 'lives in, now lives in, living in, resides in, residence, current residence',
   state: 'state, st',
   stillAlive: 'alive, living, is alive',
   deceased: 'dec, decd, dead, dod, passed, passed away, in memoriam, rip',

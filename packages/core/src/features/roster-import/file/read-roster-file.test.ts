@@ -60,6 +60,8 @@ describe('rosters as people save them', () => {
 
   it.each([
     ['City,State', 'Ames,IA', { likelyLocation: 'Ames, IA', hometown: null }],
+    ['Lives in', 'Boston MA', { likelyLocation: 'Boston MA' }],
+    ['Residence Hall', 'Maple', { likelyLocation: null }],
     ['City,State', ',IA', { likelyLocation: null }],
     ['Hometown,State', 'Ames,IA', { hometown: 'Ames, IA', likelyLocation: null }],
     [

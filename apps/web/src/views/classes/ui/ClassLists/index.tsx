@@ -49,7 +49,7 @@ export const ClassLists = ({ span }: { span: YearSpan }) => {
             href={paths.team(team.id, 'directory', { profile: member.id })}
             className="block px-5 py-3 hover:bg-hover"
           >
-            <MemberByline member={member} />
+            <MemberByline member={member} detail={member.about} />
           </Link>
         )}
       </ClassSection>

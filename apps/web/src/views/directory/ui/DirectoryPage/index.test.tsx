@@ -92,11 +92,17 @@ test('an empty result offers near spellings, and each filter to take off', async
       HttpResponse.json({ items: [{ q: 'chicago', count: 2 }] }),
     ),
   );
-  const { user } = renderInTeam(<DirectoryPage />, { search: '?q=chicgao&year=1998' });
+  const { user } = renderInTeam(
+    <main tabIndex={-1}>
+      <DirectoryPage />
+    </main>,
+    { search: '?q=chicgao&year=1998' },
+  );
 
   expect(await screen.findByRole('button', { name: 'Remove “Class year: 1998”' })).toBeVisible();
   await user.click(await screen.findByRole('button', { name: 'chicago (2 people)' }));
   expect(screen.getByRole('searchbox')).toHaveValue('chicago');
+  expect(screen.getByRole('main')).toHaveFocus();
 });
 
 test('a search that finds nobody on any tab says so, and offers the historical roster', async () => {

@@ -9,6 +9,7 @@ import {
 import { Button, EmptyState } from '@alumni/ui';
 
 import { useWorkspace } from '@/entities/workspace';
+import { focusContent } from '@/shared/focus';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 import { InviteButton } from '@/widgets/invites';
@@ -44,7 +45,10 @@ export const NoMatches = ({ filter, counts, chips, onChange }: NoMatchesProps) =
       key={label}
       variant={isBest ? 'solid' : 'outline'}
       className="wrap-anywhere"
-      onClick={() => onChange(change)}
+      onClick={() => {
+        focusContent();
+        onChange(change);
+      }}
     >
       {label}
     </Button>

@@ -1,6 +1,6 @@
 'use client';
 
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useRef, useState } from 'react';
 
 import { Check, Download, Merge, Trash2 } from 'lucide-react';
 
@@ -9,6 +9,7 @@ import type { RosterRecord, RosterSelection } from '@alumni/domain/roster';
 import { Button, Checkbox, ConfirmDialog } from '@alumni/ui';
 
 import { useDeleteRecords, useMarkJoined, useRosterExport } from '@/entities/roster';
+import { focusContent } from '@/shared/focus';
 import { notify } from '@/shared/notify';
 
 import type { Selection } from '../../model/useSelection';
@@ -65,6 +66,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
   const [pair, setPair] = useState<[RosterRecord, RosterRecord] | null>(null);
   const [one, other] = onScreen;
   const [request, setRequest] = useState<Request | null>(null);
+  const bar = useRef<HTMLDivElement>(null);
   const download = useRosterExport();
   const isDeleting = request?.action === 'delete';
   const [marking, deletion] = [useMarkJoined(), useDeleteRecords()];
@@ -84,14 +86,22 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
     deletion.reset();
     setRequest({ ...selection, count, action });
   };
-  const downloadAs = (format: 'csv' | 'xlsx') =>
-    download.mutate({ ...selection, format }, { onSuccess: clear });
+  const closeBar = () => {
+    if (bar.current?.contains(document.activeElement)) focusContent();
+    clear();
+  };
+  const downloadAs = (format: 'csv' | 'xlsx', label: string): MoreAction => ({
+    label,
+    Icon: Download,
+    run: () => download.mutate({ ...selection, format }, { onSuccess: closeBar }),
+    isRunning: download.isPending && download.variables.format === format,
+  });
   const more: MoreAction[] = [
     ...(count === 2 && one && other
       ? [{ label: 'Merge', Icon: Merge, run: () => setPair([one, other]) }]
       : []),
-    { label: 'Download CSV', Icon: Download, run: () => downloadAs('csv') },
-    { label: 'Download Excel', Icon: Download, run: () => downloadAs('xlsx') },
+    downloadAs('csv', 'Download CSV'),
+    downloadAs('xlsx', 'Download Excel'),
     { label: 'Delete Selected', Icon: Trash2, run: () => ask('delete'), isDangerous: true },
   ];
   const action = request && ACTIONS[request.action];
@@ -100,6 +110,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
     <>
       {count > 0 && (
         <div
+          ref={bar}
           role="group"
           aria-label="Selected records"
           className="sticky bottom-dock z-20 mt-4 flex flex-wrap items-center gap-2 frame p-2 shadow-hard sm:px-4"

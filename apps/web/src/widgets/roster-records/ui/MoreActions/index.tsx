@@ -9,6 +9,7 @@ export interface MoreAction {
   Icon: LucideIcon;
   run: () => void;
   isDangerous?: boolean;
+  isRunning?: boolean;
 }
 
 interface MoreActionsProps {
@@ -35,13 +36,14 @@ export const MoreActions = ({ actions, ...state }: MoreActionsProps) => (
         ))}
       </Menu>
     </div>
-    {actions.map(({ label, Icon, run, isDangerous }) => (
+    {actions.map(({ label, Icon, run, isDangerous, isRunning }) => (
       <Button
         key={label}
         size="sm"
         className="max-md:hidden"
         variant={isDangerous ? 'danger' : 'outline'}
-        disabled={state.disabled || state.pending}
+        disabled={state.disabled || (state.pending && !isRunning)}
+        pending={isRunning}
         onClick={run}
       >
         <Icon aria-hidden /> {label}
