@@ -1,6 +1,6 @@
 'use client';
 
-import { type ReactNode, useRef, useState } from 'react';
+import { type ReactNode, useId, useState } from 'react';
 
 import { Check, Download, Merge, Trash2 } from 'lucide-react';
 
@@ -66,7 +66,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
   const [pair, setPair] = useState<[RosterRecord, RosterRecord] | null>(null);
   const [one, other] = onScreen;
   const [request, setRequest] = useState<Request | null>(null);
-  const bar = useRef<HTMLDivElement>(null);
+  const barId = useId();
   const download = useRosterExport();
   const isDeleting = request?.action === 'delete';
   const [marking, deletion] = [useMarkJoined(), useDeleteRecords()];
@@ -87,7 +87,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
     setRequest({ ...selection, count, action });
   };
   const closeBar = () => {
-    if (bar.current?.contains(document.activeElement)) focusContent();
+    if (document.getElementById(barId)?.contains(document.activeElement)) focusContent();
     clear();
   };
   const downloadAs = (format: 'csv' | 'xlsx', label: string): MoreAction => ({
@@ -110,7 +110,7 @@ export const BulkActions = ({ selection: ticked, children }: BulkActionsProps) =
     <>
       {count > 0 && (
         <div
-          ref={bar}
+          id={barId}
           role="group"
           aria-label="Selected records"
           className="sticky bottom-dock z-20 mt-4 flex flex-wrap items-center gap-2 frame p-2 shadow-hard sm:px-4"
