@@ -5,6 +5,8 @@ const WCAG_22_AA = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa'];
 
 /** The page, as it stands now, meets WCAG 2.2 AA as far as axe can tell and fits its screen. */
 export const expectAccessible = async (page: Page) => {
+  // After a navigation, the title can arrive later than the page.
+  await expect(page).toHaveTitle(/\S/);
   // Colours are only final once transitions end; spinners never do.
   await page.waitForFunction(() =>
     document
