@@ -29,6 +29,11 @@ export const findLink = async (client: Transaction, token: string) => {
     WHERE team_id = ${teamId}::uuid AND inbox = inbox_of(${email})`;
 
   const isUsed = link.spentAt !== null || record.isJoined || isMember;
+  // A member's nudge must not get round the team's approval, nor a link that an admin sent
+  // before being removed get round the new code.
+  const needsApproval = link.inviterId
+    ? team.requiresApproval && !terms?.isVouched
+    : team.requiresApproval || link.sharedToken !== team.inviteToken;
   return {
     ...link,
     record,
@@ -37,8 +42,7 @@ export const findLink = async (client: Transaction, token: string) => {
     user,
     isMember,
     memberType: terms?.memberType ?? null,
-    // A member may nudge anyone on the roster, which must not get round the team's approval.
-    needsApproval: team.requiresApproval && !terms?.isVouched,
+    needsApproval,
     stage: isUsed ? 'used' : link.expiresAt <= new Date() ? 'expired' : 'open',
   } as const;
 };

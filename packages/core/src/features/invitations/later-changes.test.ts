@@ -34,6 +34,7 @@ import { settings } from '../../platform/settings';
 import { DAY, ago } from '../../platform/time';
 import { deleteAccount } from '../accounts';
 import { blockMember } from '../blocks';
+import { removeMember } from '../departures';
 import { listTeams, tallyTeams } from '../operator';
 import { mergeRosterRecords } from '../roster';
 import { runDueJobs } from '../worker';
@@ -57,6 +58,23 @@ it('keeps a link working through a merge that keeps its address, and no other', 
   await expect(open(second)).rejects.toThrow('no longer works');
   expect(await rosterOf(team)).toMatchObject([{ id: keepId, invitation: 'sent' }]);
 });
+
+it.each([
+  { requiresApproval: true, replaceInvite: false, standing: 'waiting' },
+  { requiresApproval: false, replaceInvite: true, standing: 'waiting' },
+  { requiresApproval: false, replaceInvite: false, standing: 'member' },
+])(
+  "admits by a removed sender's link only where the team's link of that time would: %o",
+  async ({ requiresApproval, replaceInvite, standing }) => {
+    await db().team.update({ where: { id: team.id }, data: { requiresApproval } });
+    const { memberId } = await addMember(team);
+    const { token } = await addInvited(team, {}, { inviterId: memberId });
+    await run(removeMember, { memberId, replaceInvite });
+    expect(await acceptInvitation(createVisitor(), { ...ANSWERS, token })).toMatchObject({
+      standing,
+    });
+  },
+);
 
 it('keeps a suggested address through a merge', async () => {
   const { id: keepId } = await addReachable(team, { email: null });
