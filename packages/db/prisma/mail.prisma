@@ -31,6 +31,8 @@ model OutboxMail {
   createdAt    DateTime   @default(now()) @map("created_at") @db.Timestamptz
   expiresAt    DateTime   @map("expires_at") @db.Timestamptz
   lane         MailLane   @default(awaited)
+  /// Whether, as bulk mail, it waits while its team is paused.
+  isPausable   Boolean    @default(true) @map("is_pausable")
   aboutId      String?    @map("about_id")
   dueAt        DateTime   @default(now()) @map("due_at") @db.Timestamptz
   settledAt    DateTime?  @map("settled_at") @db.Timestamptz

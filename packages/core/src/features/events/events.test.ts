@@ -16,6 +16,7 @@ import {
   pinEvent,
   setRsvp,
 } from '.';
+import { deliverDueMail, pauseTeamMail } from '../../platform/mail';
 import { db } from '../../platform/runtime';
 import { blockMember } from '../blocks';
 import { notifyAttendees } from '../notifications';
@@ -175,6 +176,19 @@ it('tells an attendee whose event mail is off, but not one who has blocked the p
   await deleteEvent(team.owner, on(event));
   expect(await changesMailedTo(member)).toMatchObject([{ subject: 'Cancelled: Reunion' }]);
   expect(await changesMailedTo(blocker)).toEqual([]);
+});
+
+it("tells attendees while the team's other bulk mail is paused", async () => {
+  const event = await addEvent(team, team.owner);
+  await setRsvp(member, on(event, { isAttending: true }));
+  await pauseTeamMail(db(), team.id, 'Its invitations bounce.');
+  await deleteEvent(team.owner, on(event));
+  await changesMailedTo(member);
+  await deliverDueMail([]);
+
+  expect(await db().outboxMail.findMany({ where: { recipient: member.email } })).toMatchObject([
+    { kind: 'event-change', lane: 'bulk', status: 'printed' },
+  ]);
 });
 
 it('lets no other member edit an event or take its attendees', async () => {

@@ -61,6 +61,8 @@ export const notifyAttendees = defineJob({
       const mails = readers.map((reader) => ({
         ...mailTo(reader, 'event-change', letter),
         onceKey: [event.id, event.sequence, isCancelled, reader.id].join(),
+        // Or people would travel to a cancelled event because old addresses bounced.
+        isPausable: false,
       }));
       await queueMail(tx, mails, { bulk: true });
     }),

@@ -1,6 +1,7 @@
 import { Prisma } from '@alumni/db';
 import { type MailPage, listFilters } from '@alumni/domain/operator';
 
+import { IS_PAUSED } from '../../platform/mail';
 import { defineRead } from '../../platform/operation';
 import { everyWordIn, hasStatus, isoTime, selectPage } from '../../platform/paging';
 
@@ -9,7 +10,7 @@ export const UNSENT_MAIL = Prisma.sql`outbox WHERE status IN ('queued', 'expired
 /** Mail past its time counts as expired at once, before the clean-up has marked it. */
 export const MAIL_STATE = Prisma.sql`CASE
   WHEN status = 'refused' THEN 'refused' WHEN expires_at <= now() THEN 'expired'
-  WHEN lane = 'bulk' AND team_id IN (SELECT team_id FROM mail_pauses WHERE reason IS NOT NULL) THEN 'paused'
+  WHEN ${IS_PAUSED} THEN 'paused'
   WHEN attempts > 0 THEN 'failing' ELSE 'queued' END`;
 
 /** The letter is never read here, nor which team a mail concerns. */

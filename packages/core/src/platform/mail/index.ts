@@ -10,3 +10,4 @@ export * from './sender';
 export { endRest } from './sender-state';
 export * from './team-mail';
 export { pauseTeamMail, resumeTeamMail, teamMailPause } from './team-pause';
+export { IS_PAUSED } from './turns';

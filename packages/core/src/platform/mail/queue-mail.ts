@@ -22,6 +22,8 @@ export interface Mail {
   expiresAt?: Date;
   /** For a job that may run twice: a second mail with the same key is dropped. */
   onceKey?: string;
+  /** False for bulk mail that must go out even while its team is paused. */
+  isPausable?: boolean;
   letter: Letter;
 }
 
@@ -36,6 +38,7 @@ export const unprovenMailLimit = defineLimit({ name: 'unproven-mail', allowed: 5
  */
 export const queueMail = async (tx: Transaction, mails: Mail[], { bulk = false } = {}) => {
   const rows = mails.map(({ letter, onceKey, expiresAt = fromNow(DEFAULT_LIFETIME), ...mail }) => ({
+    isPausable: true,
     ...mail,
     id: onceKey ? uuidFrom(onceKey) : randomUUID(),
     lane: bulk ? 'bulk' : mail.teamId ? 'team' : 'awaited',
@@ -45,11 +48,11 @@ export const queueMail = async (tx: Transaction, mails: Mail[], { bulk = false }
   // Prisma would hold up the process while it builds a statement of a thousand values.
   await tx.$executeRaw`
     INSERT INTO outbox (id, kind, recipient, user_id, team_id, author_id, about_id, lane,
-      sealed_letter, expires_at, created_at, due_at)
+      is_pausable, sealed_letter, expires_at, created_at, due_at)
     SELECT *, clock_timestamp(), clock_timestamp()
     FROM json_to_recordset(${JSON.stringify(rows)}::json) AS mail (id uuid, kind text, "to" text,
-      "userId" uuid, "teamId" uuid, "authorId" uuid, "aboutId" text, lane mail_lane, sealed text,
-      "expiresAt" timestamptz)
+      "userId" uuid, "teamId" uuid, "authorId" uuid, "aboutId" text, lane mail_lane,
+      "isPausable" boolean, sealed text, "expiresAt" timestamptz)
     ON CONFLICT (id) DO NOTHING`;
 };
 

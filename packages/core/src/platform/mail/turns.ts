@@ -6,13 +6,14 @@ import { db, selectRows } from '../runtime';
 const NO_TEAM = '00000000-0000-0000-0000-000000000000';
 const TEAM = Prisma.raw(`coalesce(team_id, '${NO_TEAM}')`);
 
-const NOT_PAUSED = Prisma.sql`AND ${TEAM} NOT IN (SELECT team_id FROM mail_pauses WHERE reason IS NOT NULL)`;
+/** Inside a query of the outbox: whether a mail waits for its team to be resumed. */
+export const IS_PAUSED = Prisma.sql`(lane = 'bulk' AND is_pausable
+  AND ${TEAM} IN (SELECT team_id FROM mail_pauses WHERE reason IS NOT NULL))`;
 
 const firstDue = (lane: MailLane, teams: Prisma.Sql, except: string[]) => Prisma.sql`(
   SELECT id FROM outbox
   WHERE status = 'queued' AND lane = ${lane}::mail_lane AND ${TEAM} ${teams}
-    AND due_at <= now() AND expires_at > now() AND id <> ALL (${except}::uuid[])
-    ${lane === 'bulk' ? NOT_PAUSED : Prisma.empty}
+    AND due_at <= now() AND expires_at > now() AND id <> ALL (${except}::uuid[]) AND NOT ${IS_PAUSED}
   ORDER BY ${TEAM}, due_at LIMIT 1)`;
 
 /**

@@ -19,7 +19,7 @@ export const PauseMailDialog = ({ team, onClose }: TeamDialogProps) => {
       onClose={onClose}
     >
       The invitations of <strong>{team.title}</strong>, and its mail about posts, wait until you
-      resume them or they expire. Codes and mail about messages still go out.
+      resume them or they expire. Codes, and mail about messages and changed events, still go out.
     </ReasonDialog>
   );
 };
