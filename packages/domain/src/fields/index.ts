@@ -6,4 +6,5 @@ export * from './name';
 export * from './phone';
 export * from './place';
 export * from './text';
+export * from './web-link';
 export * from './year';

@@ -4,11 +4,16 @@ import { useState } from 'react';
 
 import { useQueryClient } from '@tanstack/react-query';
 
-import { type OwnedTeam, ownPasswordSchema } from '@alumni/domain/accounts';
+import type { OwnedTeam } from '@alumni/domain/accounts';
 import { hasErrorCode, rewordFailure } from '@alumni/domain/errors';
 import { ConfirmDialog } from '@alumni/ui';
 
-import { accountSettingsQuery, leaveAccount, useEraseAccount } from '@/entities/accounts';
+import {
+  accountSchema,
+  accountSettingsQuery,
+  leaveAccount,
+  useEraseAccount,
+} from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import { notifyAfterLoad } from '@/shared/notify';
 import { IdentityField, UsernameHint } from '@/widgets/credential-fields';
@@ -40,7 +45,7 @@ export const DeleteAccountDialog = ({
     },
   });
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: ownPasswordSchema,
+    schema: accountSchema('ownPasswordSchema'),
     defaultValues: { password: '' },
     onSubmit: async ({ password }) => {
       await erase.mutateAsync({ password, teamIds: teams.map(({ id }) => id) }).catch(reword);

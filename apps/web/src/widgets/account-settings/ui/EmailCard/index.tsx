@@ -4,10 +4,11 @@ import { useQueryClient } from '@tanstack/react-query';
 import { AtSign } from 'lucide-react';
 import { useWatch } from 'react-hook-form';
 
-import { type Account, changeEmailSchema } from '@alumni/domain/accounts';
+import type { Account } from '@alumni/domain/accounts';
 import { Button, Notice } from '@alumni/ui';
 
 import {
+  accountSchema,
   accountSettingsQuery,
   useCancelEmailChange,
   useRequestEmailChange,
@@ -41,7 +42,7 @@ export const EmailCard = ({
   });
   const request = useRequestEmailChange();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: changeEmailSchema,
+    schema: accountSchema('changeEmailSchema'),
     defaultValues: { email: '', password: '' },
     onSubmit: async (values) => {
       await request.mutateAsync(values);

@@ -5,11 +5,11 @@ import { useRef } from 'react';
 import { useQueryClient } from '@tanstack/react-query';
 import { PenLine } from 'lucide-react';
 
-import { type Account, nameSchema } from '@alumni/domain/accounts';
+import type { Account } from '@alumni/domain/accounts';
 import { pickFields } from '@alumni/domain/edits';
 import { rewordFailure } from '@alumni/domain/errors';
 
-import { useRename } from '@/entities/accounts';
+import { accountSchema, useRename } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import { notify } from '@/shared/notify';
 import { NameFields } from '@/widgets/credential-fields';
@@ -26,7 +26,7 @@ export const NameCard = ({ account: { firstName, lastName } }: { account: Accoun
   const rename = useRename();
   const saved = useRef<Partial<Pick<Account, NamePart>>>({ firstName, lastName });
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: nameSchema,
+    schema: accountSchema('nameSchema'),
     defaultValues: { firstName, lastName },
     onSubmit: async (values) => {
       const isChanged = (part: NamePart) => values[part] !== saved.current[part];

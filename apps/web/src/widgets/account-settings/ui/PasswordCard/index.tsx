@@ -3,9 +3,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { KeyRound } from 'lucide-react';
 
-import { changePasswordSchema } from '@alumni/domain/accounts';
-
-import { accountSettingsQuery, useReplacePassword } from '@/entities/accounts';
+import { accountSchema, accountSettingsQuery, useReplacePassword } from '@/entities/accounts';
 import { useSchemaForm } from '@/shared/form';
 import { Link } from '@/shared/navigation';
 import { notify } from '@/shared/notify';
@@ -18,7 +16,7 @@ export const PasswordCard = ({ email, hasPassword }: { email: string; hasPasswor
   const client = useQueryClient();
   const change = useReplacePassword();
   const { form, errors, isSubmitting, formProps } = useSchemaForm({
-    schema: changePasswordSchema,
+    schema: accountSchema('changePasswordSchema'),
     defaultValues: { currentPassword: '', password: '', confirmPassword: '' },
     onSubmit: async (values) => {
       await change.mutateAsync(values);
