@@ -39,18 +39,30 @@ interface EventTime {
   timezone: string;
 }
 
+const formats = new Map<string, Intl.DateTimeFormat>();
+
+/** Making a format costs far more than using it, so each zone keeps its own. */
+const formatIn = (timezone: string) => {
+  const timeZone = ianaZoneOf(timezone).toLowerCase();
+  const format =
+    formats.get(timeZone) ??
+    new Intl.DateTimeFormat('en-US', {
+      timeZone,
+      weekday: 'short',
+      month: 'short',
+      day: 'numeric',
+      year: 'numeric',
+      hour: 'numeric',
+      minute: '2-digit',
+      timeZoneName: 'short',
+    });
+  formats.set(timeZone, format);
+  return format;
+};
+
 /** The date and time where the event is, piece by piece. */
 export const eventTimeParts = ({ startsAt, timezone }: EventTime) => {
-  const parts = new Intl.DateTimeFormat('en-US', {
-    timeZone: ianaZoneOf(timezone),
-    weekday: 'short',
-    month: 'short',
-    day: 'numeric',
-    year: 'numeric',
-    hour: 'numeric',
-    minute: '2-digit',
-    timeZoneName: 'short',
-  }).formatToParts(new Date(startsAt));
+  const parts = formatIn(timezone).formatToParts(new Date(startsAt));
   return Object.fromEntries(parts.map(({ type, value }) => [type, value])) as Record<
     Intl.DateTimeFormatPartTypes,
     string

@@ -1,7 +1,5 @@
 import { cn } from '@alumni/ui';
 
-const list = new Intl.ListFormat('en');
-
 /** Says which words a search went without. */
 export const DroppedWords = ({
   words = [],
@@ -14,7 +12,7 @@ export const DroppedWords = ({
     {words.length > 0 && (
       <>
         Nobody matches every word, so we left out{' '}
-        <b>{list.format(words.map((word) => `“${word}”`))}</b>.
+        <b>{new Intl.ListFormat('en').format(words.map((word) => `“${word}”`))}</b>.
       </>
     )}
   </p>
