@@ -7,16 +7,23 @@ export interface Cluster<Item> extends Coordinates {
   key: string;
   /** In the order they were given. */
   items: [Item, ...Item[]];
-  /** The zoom at which it comes apart; null when it never does. */
-  splitsAt: number | null;
 }
 
-/** Groups the items that would lie within `radius` pixels of each other, for any view. */
-export const clusterIndex = <Item extends Coordinates>(items: readonly Item[], radius: number) => {
+const WORLD: Frame = { west: -180, south: -90, east: 180, north: 90 };
+
+/** Groups the items that lie within `radius` pixels of each other at one zoom, for any view. */
+export const clusterIndex = <Item extends Coordinates>(
+  items: readonly Item[],
+  radius: number,
+  zoom: number,
+) => {
+  // A pinch may stand between two zooms.
+  const level = Math.floor(zoom);
   const index = new Supercluster<{ rank: number }, object>({
     radius,
     extent: 256,
-    maxZoom: MAX_ZOOM,
+    minZoom: level,
+    maxZoom: level,
   }).load(
     items.map(({ lat, long }, rank) => ({
       type: 'Feature',
@@ -25,9 +32,9 @@ export const clusterIndex = <Item extends Coordinates>(items: readonly Item[], r
     })),
   );
 
-  return ({ west, south, east, north }: Frame, zoom: number): Cluster<Item>[] =>
+  return ({ west, south, east, north }: Frame): Cluster<Item>[] =>
     index
-      .getClusters([west, south, east, north], zoom)
+      .getClusters([west, south, east, north], level)
       .flatMap<Cluster<Item>>((feature) => {
         const id = 'cluster_id' in feature.properties ? feature.properties.cluster_id : null;
         const leaves = id === null ? [feature] : index.getLeaves(id, Infinity);
@@ -38,14 +45,23 @@ export const clusterIndex = <Item extends Coordinates>(items: readonly Item[], r
         if (!first) return [];
 
         const [long = 0, lat = 0] = feature.geometry.coordinates;
-        const splitsAt = id === null ? Infinity : index.getClusterExpansionZoom(id);
         return {
           key: String(ranks[0]),
           items: [first, ...rest],
           lat,
           long: nearestCopy(long, (west + east) / 2),
-          splitsAt: splitsAt > MAX_ZOOM ? null : splitsAt,
         };
       })
       .sort((a, b) => Number(a.key) - Number(b.key));
+};
+
+/** The first zoom past this one at which a cluster's items come apart; null when they never do. */
+export const splittingZoom = (
+  items: readonly Coordinates[],
+  radius: number,
+  zoom: number,
+): number | null => {
+  for (let closer = Math.floor(zoom) + 1; closer <= MAX_ZOOM; closer++)
+    if (clusterIndex(items, radius, closer)(WORLD).length > 1) return closer;
+  return null;
 };

@@ -13,13 +13,15 @@ export const useClusters = <Item extends Coordinates>(
   items: readonly Item[],
   radius: number,
 ) => {
-  const clustersIn = useMemo(() => clusterIndex(items, radius), [items, radius]);
+  const clustersIn = useMemo(() => clusterIndex(items, radius, zoom), [items, radius, zoom]);
   return useMemo(() => {
     const { west, south, east, north } = frame;
     const [across, down] = [(east - west) * MARGIN, (north - south) * MARGIN];
-    return clustersIn(
-      { west: west - across, south: south - down, east: east + across, north: north + down },
-      zoom,
-    );
-  }, [clustersIn, frame, zoom]);
+    return clustersIn({
+      west: west - across,
+      south: south - down,
+      east: east + across,
+      north: north + down,
+    });
+  }, [clustersIn, frame]);
 };

@@ -9,7 +9,7 @@ import {
 } from '@alumni/domain/map';
 import { Notice } from '@alumni/ui';
 
-import type { Cluster } from '../../lib/clusters';
+import { type Cluster, splittingZoom } from '../../lib/clusters';
 import { STAR_SIZE, standStars } from '../../lib/stand-stars';
 import { useAtlas } from '../../model/useAtlas';
 import { useClusters } from '../../model/useClusters';
@@ -78,8 +78,10 @@ export const MapLayers = ({ scene, places, events, selected, ...props }: MapLaye
   });
   useEffect(() => bringIntoView(), [selected?.id]);
 
-  const open = ({ items, lat, long, splitsAt }: Cluster<PinnedPlace>) =>
-    splitsAt === null ? props.onSelect(items[0]) : map.setView([lat, long], splitsAt);
+  const open = ({ items, lat, long }: Cluster<PinnedPlace>) => {
+    const zoom = splittingZoom(items, CLUSTER_RADIUS, scene.zoom);
+    return zoom === null ? props.onSelect(items[0]) : map.setView([lat, long], zoom);
+  };
 
   return (
     <>
