@@ -4,3 +4,4 @@ export * from './LoadingBar';
 export * from './NavigationProvider';
 export * from './useDestination';
 export * from './dynamic';
+export { useDrawLimit } from './useDrawLimit';

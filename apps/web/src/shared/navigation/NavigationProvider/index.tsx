@@ -1,14 +1,16 @@
 'use client';
 
-import { type ReactNode, useOptimistic } from 'react';
+import { type ReactNode, useEffect, useOptimistic } from 'react';
 
 import { LoadingBar } from '../LoadingBar';
 import { OfflineNotice } from '../OfflineNotice';
 import { DestinationContext, SetDestinationContext } from '../navigation-context';
+import { noteFollowingLink } from '../useDrawLimit';
 
 /** Knows where a link is leading, from the click until its page arrives. */
 export const NavigationProvider = ({ children }: { children: ReactNode }) => {
   const [destination, setDestination] = useOptimistic<string | null>(null);
+  useEffect(() => noteFollowingLink(destination !== null), [destination]);
   return (
     <SetDestinationContext value={setDestination}>
       <DestinationContext value={destination}>{children}</DestinationContext>

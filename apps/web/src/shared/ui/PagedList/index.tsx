@@ -4,6 +4,8 @@ import type { InfiniteData } from '@tanstack/react-query';
 
 import type { Page } from '@alumni/domain/paging';
 
+import { useDrawLimit } from '@/shared/navigation';
+
 import { Loaded } from '../Loaded';
 import { ShowMore } from '../ShowMore';
 
@@ -19,6 +21,8 @@ interface PagedListProps<Item> {
   keyOf: (item: Item) => string | number;
   /** The list's name, where no heading gives one. */
   label?: string;
+  /** How many items fill a screen. */
+  screenful?: number;
   className?: string;
   children: (item: Item) => ReactNode;
 }
@@ -31,35 +35,39 @@ export const PagedList = <Item,>({
   empty,
   keyOf,
   label,
+  screenful = 12,
   className,
   children,
-}: PagedListProps<Item>) => (
-  <Loaded
-    query={query}
-    errorTitle={errorTitle}
-    skeleton={
-      <div className={className}>
-        {skeleton}
-        {skeleton}
-        {skeleton}
-      </div>
-    }
-  >
-    {({ pages }) => {
-      const items = pages.flatMap((page) => page.items);
-      if (items.length === 0) return empty;
-      return (
-        <>
-          <ul aria-label={label} className={className}>
-            {items.map((item) => (
-              <li key={keyOf(item)} className="min-w-0">
-                {children(item)}
-              </li>
-            ))}
-          </ul>
-          <ShowMore query={query} />
-        </>
-      );
-    }}
-  </Loaded>
-);
+}: PagedListProps<Item>) => {
+  const limit = useDrawLimit(screenful);
+  return (
+    <Loaded
+      query={query}
+      errorTitle={errorTitle}
+      skeleton={
+        <div className={className}>
+          {skeleton}
+          {skeleton}
+          {skeleton}
+        </div>
+      }
+    >
+      {({ pages }) => {
+        const items = pages.flatMap((page) => page.items);
+        if (items.length === 0) return empty;
+        return (
+          <>
+            <ul aria-label={label} className={className}>
+              {items.slice(0, limit).map((item) => (
+                <li key={keyOf(item)} className="min-w-0">
+                  {children(item)}
+                </li>
+              ))}
+            </ul>
+            <ShowMore query={query} />
+          </>
+        );
+      }}
+    </Loaded>
+  );
+};

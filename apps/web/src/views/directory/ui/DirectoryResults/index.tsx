@@ -3,7 +3,7 @@ import { useEffect } from 'react';
 import { countOf } from '@alumni/domain/text';
 import { Button } from '@alumni/ui';
 
-import { dynamic } from '@/shared/navigation';
+import { dynamic, useDrawLimit } from '@/shared/navigation';
 import { Loaded } from '@/shared/ui';
 import { MemberGrid, MemberGridSkeleton } from '@/widgets/member-cards';
 import { MemberProfileDialog, preloadProfileDialog } from '@/widgets/member-profile';
@@ -32,6 +32,7 @@ export const DirectoryResults = ({
   const { query, list, isBehind, putInOrder } = results;
   const { profileId, openProfile } = useOpenProfile();
   const isSearching = filter.q !== '';
+  const limit = useDrawLimit(isList ? 12 : 8);
 
   // Whoever has searched, or touches the cards, is likely to open one next.
   useEffect(() => {
@@ -51,14 +52,14 @@ export const DirectoryResults = ({
           ) : (
             <>
               <MemberGrid
-                members={members}
+                members={members.slice(0, limit)}
                 q={page?.search.q ?? q}
                 isSearching={isSearching}
                 newIds={newIds}
                 isCompact={isList}
                 onOpen={openProfile}
               />
-              {!isBehind && <NextPage query={query} />}
+              {!isBehind && members.length <= limit && <NextPage query={query} />}
               {newIds.length > 0 && (
                 <Button
                   className="fixed right-4 bottom-dock z-10 mb-4 outline-2 outline-page"

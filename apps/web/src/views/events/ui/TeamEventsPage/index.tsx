@@ -66,6 +66,7 @@ export const TeamEventsPage = () => {
         skeleton={<Skeleton className="h-48" />}
         empty={<NoEvents {...filters} />}
         keyOf={({ id }) => id}
+        screenful={4}
         className="space-y-4"
       >
         {(event) => <EventCard event={event} />}

@@ -4,6 +4,9 @@ import { type Frame, isInFrame } from '@alumni/domain/map';
 import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState, FilterCheckbox } from '@alumni/ui';
 
+import { useIsNarrow } from '@/shared/hooks';
+import { useDrawLimit } from '@/shared/navigation';
+
 import type { Stop } from '../../lib/list-stops';
 import { PlaceLine } from '../PlaceLine';
 
@@ -19,6 +22,8 @@ const AT_A_TIME = 20;
 export const PlacesPanel = ({ stops, frame, onOpen }: PlacesPanelProps) => {
   const [followsMap, setFollowsMap] = useState(true);
   const [shown, setShown] = useState(AT_A_TIME);
+  // On a narrow screen the map leaves no room for them.
+  const limit = useDrawLimit(useIsNarrow() ? 0 : AT_A_TIME);
   const listed = followsMap && frame ? stops.filter((stop) => isInFrame(stop, frame)) : stops;
   const outside = stops.length - listed.length;
 
@@ -36,7 +41,7 @@ export const PlacesPanel = ({ stops, frame, onOpen }: PlacesPanelProps) => {
       <div className="relative min-h-0 flex-1 overflow-y-auto">
         {listed.length > 0 ? (
           <ol aria-label="Places, most members first" className="divide-y divide-ink/10">
-            {listed.slice(0, shown).map((stop) => (
+            {listed.slice(0, Math.min(shown, limit)).map((stop) => (
               <li key={stop.id}>
                 <PlaceLine stop={stop} onOpen={() => onOpen(stop.id)} />
               </li>

@@ -20,10 +20,12 @@ const NavDrawer = dynamic(() => import('../NavDrawer').then((module) => module.N
   loading: LoadingBar,
 });
 
+/** Apart, so that a tap on a link does not draw the whole header again. */
+const Title = () => useHeaderTitle();
+
 export const TeamHeader = () => {
   const { team, me } = useWorkspace();
   const unread = useUnreadNote();
-  const title = useHeaderTitle();
   const [isDrawerOpen, setDrawerOpen] = useState(false);
 
   return (
@@ -44,7 +46,7 @@ export const TeamHeader = () => {
             )}
           </IconButton>
           <span className="truncate font-scoreboard text-[clamp(0.625rem,3vw,0.875rem)] leading-normal">
-            {title}
+            <Title />
           </span>
         </div>
         {isDrawerOpen && <NavDrawer onClose={() => setDrawerOpen(false)} />}
