@@ -70,6 +70,35 @@ test('people come first, and Back closes one dialog at a time', async ({ openAs 
   await expect(page).toHaveURL(`/team/${team.id}`);
 });
 
+test('a tap finds its script in the browser, a long list fills in, and Back returns far down it', async ({
+  openAs,
+}) => {
+  const { team, page } = await openHome(openAs);
+  await Promise.all(Array.from({ length: 20 }, () => addMember(team)));
+  await page.waitForLoadState('networkidle');
+  const downloaded = (pattern) =>
+    page.evaluate(
+      (wanted) =>
+        performance
+          .getEntriesByType('resource')
+          .filter(({ name, transferSize }) => wanted.test(name) && transferSize > 0).length,
+      pattern,
+    );
+  expect(await downloaded(/_rsc/)).toBe(0);
+  const scripts = await downloaded(/\.js$/);
+
+  await dock(page).getByRole('link', { name: 'Directory' }).click();
+  await expect(names(page)).toHaveCount(24);
+  await names(page).last().scrollIntoViewIfNeeded();
+  await dock(page).getByRole('link', { name: 'Maps' }).click();
+  await expect(mapOf(page)).toBeVisible();
+  expect(await downloaded(/\.js$/)).toBe(scripts);
+  await expect.poll(() => downloaded(/_rsc/)).toBe(2);
+
+  await page.goBack();
+  await expect(names(page).nth(23)).toBeInViewport();
+});
+
 test('the map fills the screen, names only its own towns, and leads to an invitation', async ({
   openAs,
 }) => {

@@ -1,1 +1,2 @@
+export type { SectionScripts } from './model/useScriptsAhead';
 export * from './ui/TeamShell';

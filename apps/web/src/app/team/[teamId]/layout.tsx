@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { getPulse, getWorkspace } from '@alumni/core/workspace';
 
 import { type TeamProps, load } from '@/app/_server';
+import { teamScripts } from '@/app/_server/team-scripts';
 import { TeamShell } from '@/views/team-shell';
 
 const TeamLayout = async ({ params, children }: TeamProps & { children: ReactNode }) => {
@@ -12,7 +13,7 @@ const TeamLayout = async ({ params, children }: TeamProps & { children: ReactNod
     load(getWorkspace, { teamId }),
   ]);
   return (
-    <TeamShell key={teamId} workspace={workspace} pulse={pulse}>
+    <TeamShell key={teamId} workspace={workspace} pulse={pulse} scripts={teamScripts()}>
       {children}
     </TeamShell>
   );

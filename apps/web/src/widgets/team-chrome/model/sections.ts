@@ -58,3 +58,5 @@ export const SECTIONS: Section[] = [
     isOffered: ({ me }) => can(me, 'roster.manage'),
   },
 ];
+
+export const DOCKED_SECTIONS = SECTIONS.filter(({ isDocked }) => isDocked);

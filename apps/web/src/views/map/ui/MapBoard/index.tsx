@@ -8,6 +8,7 @@ import { Card, FilterCheckbox, Skeleton } from '@alumni/ui';
 
 import { placesQuery } from '@/entities/places';
 import { dynamic } from '@/shared/navigation';
+import type * as Canvas from '@/widgets/map-canvas';
 import { MapList, type Opened } from '@/widgets/map-list';
 
 import type { MapData } from '../../model/useMapData';
@@ -16,11 +17,14 @@ import { MapLegend } from '../MapLegend';
 import { MapTotals } from '../MapTotals';
 import { NothingFound } from '../NothingFound';
 
-const MapCanvas = dynamic(async () => (await import('@/widgets/map-canvas')).MapCanvas, {
-  ssr: false,
-  loading: () => <Skeleton className="size-full" />,
-});
-// It is always shown, so its script can travel while the rest of the page is drawn.
+// `require` makes Leaflet part of the page's script, which is fetched ahead, yet never runs it on
+// the server. With `import()` a first visit would wait for its 53 KB after the page had come.
+const MapCanvas = dynamic(
+  // eslint-disable-next-line @typescript-eslint/no-require-imports
+  () => Promise.resolve((require('@/widgets/map-canvas') as typeof Canvas).MapCanvas),
+  { ssr: false, loading: () => <Skeleton className="size-full" /> },
+);
+// It is always shown, so it can be ready when the rest of the page is drawn.
 if (typeof window !== 'undefined') MapCanvas.preload();
 
 interface Display {

@@ -9,10 +9,15 @@ import { LastingAddressNotice } from '@/widgets/account-settings';
 import { ProfileNudgeNotice } from '@/widgets/graduation';
 import { BelowHeader, TeamHeader, TeamNav } from '@/widgets/team-chrome';
 
+import type { SectionScripts } from '../../model/useScriptsAhead';
 import { PageOutlet } from '../PageOutlet';
 
+interface TeamShellProps extends ComponentProps<typeof WorkspaceProvider> {
+  scripts: SectionScripts;
+}
+
 /** The frame of every page of a team. */
-export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof WorkspaceProvider>) => (
+export const TeamShell = ({ children, scripts, ...workspace }: TeamShellProps) => (
   <WorkspaceProvider {...workspace}>
     <TeamHeader />
     <BelowHeader className="flex pb-dock">
@@ -27,7 +32,7 @@ export const TeamShell = ({ children, ...workspace }: ComponentProps<typeof Work
           <ProfileNudgeNotice />
           <LastingAddressNotice />
         </div>
-        <PageOutlet>{children}</PageOutlet>
+        <PageOutlet scripts={scripts}>{children}</PageOutlet>
       </MainContent>
     </BelowHeader>
   </WorkspaceProvider>

@@ -4,7 +4,6 @@ import { type Frame, isInFrame } from '@alumni/domain/map';
 import { countOf } from '@alumni/domain/text';
 import { Button, EmptyState, FilterCheckbox } from '@alumni/ui';
 
-import { useIsNarrow } from '@/shared/hooks';
 import { useDrawLimit } from '@/shared/navigation';
 
 import type { Stop } from '../../lib/list-stops';
@@ -22,8 +21,8 @@ const AT_A_TIME = 20;
 export const PlacesPanel = ({ stops, frame, onOpen }: PlacesPanelProps) => {
   const [followsMap, setFollowsMap] = useState(true);
   const [shown, setShown] = useState(AT_A_TIME);
-  // On a narrow screen the map leaves no room for them.
-  const limit = useDrawLimit(useIsNarrow() ? 0 : AT_A_TIME);
+  // The map comes first.
+  const limit = useDrawLimit(0);
   const listed = followsMap && frame ? stops.filter((stop) => isInFrame(stop, frame)) : stops;
   const outside = stops.length - listed.length;
 
@@ -54,7 +53,7 @@ export const PlacesPanel = ({ stops, frame, onOpen }: PlacesPanelProps) => {
               : 'Nobody to show on the map. Try another search or filter.'}
           </EmptyState>
         )}
-        {listed.length > shown && (
+        {listed.length > shown && limit > 0 && (
           <div className="p-4 text-center">
             <Button variant="outline" onClick={() => setShown(shown * 2)}>
               Show more places

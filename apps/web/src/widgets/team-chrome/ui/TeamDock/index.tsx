@@ -6,7 +6,7 @@ import { useWorkspace } from '@/entities/workspace';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
-import { SECTIONS } from '../../model/sections';
+import { DOCKED_SECTIONS } from '../../model/sections';
 import { useCurrentSection } from '../../model/useCurrentSection';
 import { useUnreadNote } from '../../model/useUnreadNote';
 
@@ -25,7 +25,7 @@ export const TeamDock = ({ onMore }: { onMore: () => void }) => {
       aria-label="Main destinations"
       className="fixed inset-x-0 bottom-0 z-30 flex h-14 border-t-2 bg-page wide:hidden print:hidden short:hidden"
     >
-      {SECTIONS.filter(({ isDocked }) => isDocked).map((entry) => (
+      {DOCKED_SECTIONS.map((entry) => (
         <Link
           key={entry.label}
           href={paths.team(team.id, entry.section)}
