@@ -9,8 +9,9 @@ export const noteFollowingLink = (isFollowing: boolean) => {
 };
 
 /**
- * How many items of a list to draw. A page reached by a link shows one screenful first, and the rest
- * a moment later. A page load or Back draws them all, since it may return to a place far down.
+ * How many items of a list to draw. A page reached by a link shows one screenful first, a third of
+ * the directory's elements, and the rest a moment later. A page load or Back draws them all, since
+ * it may return to a place far down.
  */
 export const useDrawLimit = (screenful: number): number => {
   // Not `useDeferredValue`, which skips its first value inside the router's own deferred render.

@@ -18,7 +18,7 @@ import { MapTotals } from '../MapTotals';
 import { NothingFound } from '../NothingFound';
 
 // `require` makes Leaflet part of the page's script, which is fetched ahead, yet never runs it on
-// the server. With `import()` a first visit would wait for its 53 KB after the page had come.
+// the server. With `import()` its 53 KB, 0.4 s on a slow line, would follow the page.
 const MapCanvas = dynamic(
   // eslint-disable-next-line @typescript-eslint/no-require-imports
   () => Promise.resolve((require('@/widgets/map-canvas') as typeof Canvas).MapCanvas),
