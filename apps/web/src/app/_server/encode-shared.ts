@@ -17,14 +17,16 @@ const isObject = (value: unknown) => typeof value === 'object' && value !== null
  */
 export const encodeShared = (output: object): Buffer<ArrayBuffer> => {
   const fields = Object.entries(output).filter(([, value]) => value !== undefined);
-  const pieces: Buffer[] = [];
+  const pieces: Uint8Array[] = [];
   const write = (text: string) => pieces.push(Buffer.from(text));
   write('{');
   fields.forEach(([name, value]: [string, unknown], at) => {
     write(`${at > 0 ? ',' : ''}${JSON.stringify(name)}:`);
     if (Array.isArray(value) && value.length > 0 && value.every(isObject)) {
       write('[');
-      pieces.push(Buffer.concat(value.map(encodeItem)).subarray(1));
+      value.forEach((item, n) =>
+        pieces.push(n > 0 ? encodeItem(item) : encodeItem(item).subarray(1)),
+      );
       write(']');
     } else write(JSON.stringify(value));
   });

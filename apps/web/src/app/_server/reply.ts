@@ -41,17 +41,16 @@ const compress = (bytes: Uint8Array) =>
     chunkSize: 1024 + Math.ceil(bytes.length / 3),
   });
 
-const encoded = new WeakMap<
-  object,
-  { plain: Buffer<ArrayBuffer>; gzip?: ReturnType<typeof compress> }
->();
+type Bytes = Buffer<ArrayBuffer> | Promise<Buffer<ArrayBuffer>>;
 
-/** Next.js compresses every reply afresh. This keeps the bytes for as long as the output lives. */
+const kept = { plain: new WeakMap<object, Bytes>(), gzip: new WeakMap<object, Bytes>() };
+
+/** Next.js compresses every reply afresh. This keeps what was sent for as long as the output lives. */
 export const repeatedReply = async (output: object, cookies: Cookie[], asGzip: boolean) => {
-  const bytes = encoded.get(output) ?? { plain: encodeShared(output) };
-  encoded.set(output, bytes);
-  const body = asGzip ? await (bytes.gzip ??= compress(bytes.plain)) : bytes.plain;
-  return new Response(body, { headers: jsonHeaders(cookies) });
+  const sent = kept[asGzip ? 'gzip' : 'plain'];
+  if (!sent.has(output))
+    sent.set(output, asGzip ? compress(encodeShared(output)) : encodeShared(output));
+  return new Response(await sent.get(output), { headers: jsonHeaders(cookies) });
 };
 
 export const gzipped = async (reply: Response) =>

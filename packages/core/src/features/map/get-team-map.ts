@@ -17,7 +17,7 @@ import {
   searchedMembers,
 } from '../members';
 import { upcomingEvents } from './map-rows';
-import { HIDDEN, type Pins, tallyPlaces } from './tally-places';
+import { HIDDEN, type Pins, UNPLACED, tallyPlaces } from './tally-places';
 
 const recall = defineTeamMemo<TeamMap>({
   name: 'maps',
@@ -41,7 +41,8 @@ const readMap = async (teamId: string, found: Prisma.Sql) => {
 };
 
 const buildMap = (filter: MemberFilter, terms: SearchTerm[], viewer: Viewer): Promise<TeamMap> => {
-  const pins = Prisma.sql`m.type, CASE WHEN ${HIDES_PLACES} THEN ${HIDDEN}::int ELSE ${pinOf(filter.where)} END AS pin`;
+  const pins = Prisma.sql`m.type, CASE WHEN ${HIDES_PLACES} THEN ${HIDDEN}::int
+    ELSE coalesce(${pinOf(filter.where)}, ${UNPLACED}) END AS pin`;
   const table = searchedMembers(viewer, filter.where);
   const select = (columns: Prisma.Sql, conditions: Prisma.Sql[]) =>
     matchingMembers(columns, filter, viewer, conditions);

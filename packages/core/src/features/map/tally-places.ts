@@ -5,16 +5,16 @@ import {
   type TypeCounts,
   headcount,
 } from '@alumni/domain/map';
-import { MEMBER_TYPES, type MemberType } from '@alumni/domain/members';
+import type { MemberType } from '@alumni/domain/members';
 
 import { processWide } from '../../platform/process-wide';
 import { placeById } from '../places';
 
-/** The pin of a member who hides their places. No place has this id. */
-export const HIDDEN = -1;
+/** The pins of members who are on no map. No place has these ids. */
+export const [HIDDEN, UNPLACED] = [-1, 0];
 
-/** For each type, every member's place id: null for one who has none. */
-export type Pins = Partial<Record<MemberType, (number | null)[] | null>>;
+/** For each type, every member's pin. */
+export type Pins = Partial<Record<MemberType, number[] | null>>;
 
 /** Regions of the US that have a postal code but are not states. */
 const NOT_STATES = new Set(['DC', 'PR', 'GU', 'VI', 'AS', 'MP']);
@@ -40,44 +40,46 @@ const townAt = (id: number) => {
 const areEqual = (a: TypeCounts, b: TypeCounts) =>
   a.student === b.student && a.alumni === b.alumni && a.coach === b.coach;
 
-/** Comparing names would double the work of a tally, so the browser orders equals by name. */
-const byRank = (a: MapPlace, b: MapPlace) =>
-  headcount(b.counts) - headcount(a.counts) || a.id - b.id;
-
 const countByPin = (pins: Pins) => {
-  const tallies = new Map<number | null, TypeCounts>();
-  for (const type of MEMBER_TYPES) {
-    for (const pin of pins[type] ?? []) {
-      let counts = tallies.get(pin);
-      if (!counts) tallies.set(pin, (counts = { student: 0, alumni: 0, coach: 0 }));
-      counts[type]++;
-    }
-  }
-  return tallies;
+  const tallies = new Map<number, TypeCounts>();
+  const countsAt = (pin: number) => {
+    let counts = tallies.get(pin);
+    if (!counts) tallies.set(pin, (counts = { student: 0, alumni: 0, coach: 0 }));
+    return counts;
+  };
+  for (const pin of pins.student ?? []) countsAt(pin).student++;
+  for (const pin of pins.alumni ?? []) countsAt(pin).alumni++;
+  for (const pin of pins.coach ?? []) countsAt(pin).coach++;
+  return { pinsInOrder: new Int32Array([...tallies.keys()]).sort(), countsAt };
 };
 
+/** Places of equal size come by id: comparing names would double the work, so the browser does it. */
 export const tallyPlaces = (pins: Pins): Omit<TeamMap, 'events' | 'search'> => {
-  const places: MapPlace[] = [];
+  const { pinsInOrder, countsAt } = countByPin(pins);
+  const bySize: MapPlace[][] = [];
   const states = new Set<string>();
   const countries = new Set<string>();
   let [members, unplaced, hidden] = [0, 0, 0];
 
-  countByPin(pins).forEach((counts, pin) => {
-    const town = pin === null ? undefined : townAt(pin);
-    members += headcount(counts);
-    if (pin === HIDDEN) hidden += headcount(counts);
-    else if (!town) unplaced += headcount(counts);
+  for (const pin of pinsInOrder) {
+    const counts = countsAt(pin);
+    const size = headcount(counts);
+    const town = townAt(pin);
+    members += size;
+    if (pin === HIDDEN) hidden += size;
+    else if (!town) unplaced += size;
     else {
       // Most places are as on the last map. Sharing them spares memory, and encoding them again.
       if (!areEqual(counts, town.lastDrawn.counts)) town.lastDrawn = { ...town.lastDrawn, counts };
-      places.push(town.lastDrawn);
+      (bySize[size] ??= []).push(town.lastDrawn);
       countries.add(town.country);
       if (town.state) states.add(town.state);
     }
-  });
+  }
 
+  const places = bySize.reduceRight((larger, equals) => larger.concat(equals), []);
   return {
-    places: places.sort(byRank),
+    places,
     unplaced,
     hidden,
     totals: { members, cities: places.length, states: states.size, countries: countries.size },
