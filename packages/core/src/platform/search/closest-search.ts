@@ -1,7 +1,7 @@
 import { Prisma } from '@alumni/db';
 import { type SearchReading, type SearchTerm, describeSearch } from '@alumni/domain/search';
 
-import { selectRows } from '../runtime';
+import { selectPrepared } from '../runtime';
 import { type Searched, anyOf, searchConditions, searchCost, termCondition } from './search-sql';
 
 const MOST_WORDS = 10;
@@ -30,15 +30,21 @@ const wordsToDrop = async <Page>({ terms, table, select }: Search<Page>): Promis
   if (words.length === 0 || words.length > MOST_WORDS) return [];
   if (words.length === 1) return filters.length > 0 ? words : [];
 
-  const meets = words.map((word) => termCondition(word, table));
-  const columns = Prisma.sql`ARRAY[${Prisma.join(meets)}] AS met, ${searchCost(words, table)} AS cost`;
+  // Null for a word that the row lacks, so that it is not then sought in every tier.
+  const costs = words.map(
+    (word) =>
+      Prisma.sql`CASE WHEN ${termCondition(word, table)} THEN ${searchCost([word], table)} END`,
+  );
   const conditions =
     filters.length > 0
       ? searchConditions(filters, table)
       : [anyOf(words.filter((word) => !isScrap(word)).map((word) => termCondition(word, table)))];
-  const [best] = await selectRows<{ met: boolean[] }>(Prisma.sql`
-    SELECT met FROM (${select(columns, conditions)}) found GROUP BY met
-    ORDER BY cardinality(array_positions(met, true)) DESC, min(cost), count(*), met DESC LIMIT 1`);
+  const found = select(Prisma.sql`ARRAY[${Prisma.join(costs)}] AS costs`, conditions);
+  const [best] = await selectPrepared<{ met: boolean[] }>(Prisma.sql`
+    SELECT met FROM (SELECT costs, count(*) AS people FROM (${found}) found GROUP BY costs) alike,
+      LATERAL (SELECT array_agg(cost IS NOT NULL) AS met, count(cost) AS kept, sum(cost) AS cost
+        FROM unnest(costs) cost) words
+    GROUP BY met, kept ORDER BY kept DESC, min(cost), sum(people), met DESC LIMIT 1`);
   return best ? words.filter((_, at) => !best.met[at]) : [];
 };
 
