@@ -88,9 +88,9 @@ Sue Orr,2020,Marketing,"Denver, CO",Banking`);
     expect((await suggestRosterSpellings(member, misspelt)).items).toEqual([]);
   });
 
-  it('takes two queries', async () => {
-    const member = await addMember(team);
-    expect(await countQueries(() => rosterOf(team, { q: 'jose' }, member))).toBe(2);
+  it('takes two queries, for an admin too', async () => {
+    for (const reader of [await addMember(team), team.owner])
+      expect(await countQueries(() => rosterOf(team, { q: 'jose' }, reader))).toBe(2);
   });
 });
 

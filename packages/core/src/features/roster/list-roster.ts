@@ -14,13 +14,12 @@ import type { SearchTerm } from '@alumni/domain/search';
 
 import { defineRead } from '../../platform/operation';
 import { defineCursor, matchRank, rankedPosition, selectRankedPage } from '../../platform/paging';
-import { db } from '../../platform/runtime';
 import { closestSearch } from '../../platform/search';
 import { type Viewer, recordJson } from './record-privacy';
 import { readRosterSearch, recordCost, searchedRecords } from './record-search';
 import { RANK, filterConditions, selectRecords } from './record-sql';
 import { switchedOff } from './roster-access';
-import { fingerprintOf } from './selection';
+import { FINGERPRINT } from './selection';
 
 const rosterCursor = defineCursor('roster', rankedPosition);
 
@@ -43,9 +42,9 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
   const conditions = filterConditions(input, viewer, terms);
   const isFiltered = conditions.length > 0;
   const columns = Prisma.sql`${rankOf(input, terms, viewer)} AS rank, r.sort_name, r.id`;
-  const { items, last, total, rosterSize, isOn } = await selectRankedPage<
+  const { items, last, total, rosterSize, isOn, shown } = await selectRankedPage<
     RosterRecord,
-    { total: number | null; rosterSize: number; isOn: boolean }
+    { total: number | null; rosterSize: number; isOn: boolean; shown: string | null }
   >({
     found: selectRecords(columns, viewer, conditions),
     isFiltered,
@@ -54,6 +53,7 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
     item: Prisma.sql`(SELECT ${recordJson(viewer)} FROM roster_records r WHERE r.id = page.id)`,
     extras: Prisma.sql`
       ${isFiltered ? Prisma.sql`(SELECT count(*)::int FROM found)` : Prisma.sql`NULL::int`} AS total,
+      ${isAdmin && !input.cursor ? Prisma.sql`(SELECT ${FINGERPRINT} FROM found)` : Prisma.sql`NULL`} AS shown,
       (SELECT count(*)::int FROM roster_records WHERE team_id = ${teamId}) AS "rosterSize",
       (SELECT historical_view FROM teams WHERE id = ${teamId}) AS "isOn"`,
   });
@@ -62,11 +62,12 @@ const readPage = async (viewer: Viewer, input: ListInput, terms: SearchTerm[]) =
     items,
     total: total ?? rosterSize,
     rosterSize,
+    shown,
     nextCursor: last && rosterCursor.encode(last),
   };
 };
 
-const readRosterPage = (viewer: Viewer, input: ListInput): Promise<RosterPage> =>
+const readRosterPage = (viewer: Viewer, input: ListInput) =>
   closestSearch({
     q: input.q,
     terms: readRosterSearch(input.q),
@@ -81,18 +82,12 @@ export const listRoster = defineRead({
   access: 'team.view',
   input: rosterListInput,
   run: async ({ input, member, teamId }): Promise<RosterPage & { shown: string | null }> => {
-    const isAdmin = can(member, 'roster.manage');
-    const read = async (q: string) => {
-      const asked = { ...input, q, searcherId: member.id };
-      // Before the page, so that it never stands for records newer than those on screen.
-      const shown = isAdmin && !input.cursor ? await fingerprintOf(db(), teamId, asked) : null;
-      return { ...(await readRosterPage({ teamId, isAdmin, memberId: member.id }, asked)), shown };
-    };
-    const page = await read(input.q);
+    const viewer = { teamId, isAdmin: can(member, 'roster.manage'), memberId: member.id };
+    const page = await readRosterPage(viewer, input);
     const { search } = page;
     // "Select all" acts on what the search became once words were dropped.
     return page.shown !== null && search.dropped.length > 0
-      ? { ...(await read(search.q)), search }
+      ? { ...(await readRosterPage(viewer, { ...input, q: search.q })), search }
       : page;
   },
 });

@@ -19,7 +19,7 @@ import {
 } from '@alumni/domain/search';
 
 import { type Searched, holdsText, searchCost } from '../../platform/search';
-import { isMentoring, offersAny, readSearch } from '../members';
+import { isMentoring, offersAny, readSearch, selectMembers } from '../members';
 import { placeIdsWithin } from '../places';
 import { type Viewer, hidesPlaces } from './record-privacy';
 
@@ -80,8 +80,8 @@ export const readRosterSearch = (q: string): SearchTerm[] =>
     return isLabel ? { ...term, isFiller: true } : { ...term, tags: [word] };
   });
 
-const isMember = (teamId: string, condition: Prisma.Sql) => Prisma.sql`(r.membership_id IN (
-  SELECT m.id FROM memberships m WHERE m.team_id = ${teamId}::uuid AND ${condition})) IS TRUE`;
+const isMember = (teamId: string, condition: Prisma.Sql) =>
+  Prisma.sql`(r.membership_id IN (${selectMembers(Prisma.sql`m.id`, teamId, [condition])})) IS TRUE`;
 
 /** A record knows no member type, so for someone who has not joined, the year decides. */
 const UNJOINED_TYPE = Prisma.sql`CASE WHEN r.shown_year >= extract(year FROM now() + interval '6 months')

@@ -1,20 +1,19 @@
+import { Prisma } from '@alumni/db';
 import { AppError } from '@alumni/domain/errors';
-import { type RosterFilter, type RosterSelection, WHOLE_ROSTER } from '@alumni/domain/roster';
+import type { RosterSelection } from '@alumni/domain/roster';
 
 import type { Transaction } from '../../platform/runtime';
 import { isSelected } from './record-sql';
 
-/** Stands for exactly the records that a filter finds, whatever their number and order. */
-export const fingerprintOf = async (
-  client: Transaction,
-  teamId: string,
-  filter: RosterFilter & Pick<RosterSelection, 'searcherId'>,
-) => {
-  const everyone = { ...WHOLE_ROSTER, ...filter, mode: 'except' as const, ids: [] };
-  const [row] = await client.$queryRaw<{ fingerprint: string | null }[]>`
-    SELECT bit_xor(uuid_hash_extended(r.id, 0))::text AS fingerprint
-    FROM roster_records r WHERE ${isSelected(teamId, everyone)}`;
-  return row?.fingerprint ?? '0';
+/** An aggregate that stands for exactly the records of a query, whatever their number and order. */
+export const FINGERPRINT = Prisma.sql`coalesce(bit_xor(uuid_hash_extended(id, 0)), 0)::text`;
+
+/** Of all that the selection's filter finds, the unticked included. */
+const fingerprintOf = async (client: Transaction, teamId: string, selection: RosterSelection) => {
+  const [row] = await client.$queryRaw<{ fingerprint: string }[]>`
+    SELECT ${FINGERPRINT} AS fingerprint
+    FROM roster_records r WHERE ${isSelected(teamId, { ...selection, ids: [] })}`;
+  return row?.fingerprint;
 };
 
 export const selectionChanged = () =>
