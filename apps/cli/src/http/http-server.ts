@@ -1,7 +1,7 @@
 import http from 'node:http';
 import { setTimeout as sleep } from 'node:timers/promises';
 
-import { noteRead } from '@alumni/core/platform/give-way';
+import { noteRead, turnToStart } from '@alumni/core/platform/give-way';
 
 import { createForwardingFilter } from './forwarded-headers';
 import { type SecurityOptions, createSecurityHeaders } from './security-headers';
@@ -21,6 +21,9 @@ const hasReadablePath = ({ url = '' }: http.IncomingMessage) => {
   }
 };
 
+const teamAskedFor = ({ url = '' }: http.IncomingMessage) =>
+  /^\/(?:api\/teams|team)\/([\da-f-]{36})/i.exec(url)?.[1]?.toLowerCase() ?? null;
+
 const refuseAddress = (response: http.ServerResponse) =>
   response
     .writeHead(400, { 'Content-Type': 'text/plain' })
@@ -33,6 +36,13 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
   let openRequests = 0;
   const finishRequest = () => openRequests--;
 
+  const handleRead = async (request: http.IncomingMessage, response: http.ServerResponse) => {
+    const teamId = teamAskedFor(request);
+    response.on('close', noteRead(teamId));
+    if (teamId) await turnToStart(teamId);
+    handle(request, response);
+  };
+
   const server = http.createServer(
     // Idle connections outlast a proxy's (Caddy keeps them two minutes), and a slow upload is not cut off.
     { keepAliveTimeout: 125 * SECOND, requestTimeout: 900 * SECOND },
@@ -42,14 +52,14 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
 
       openRequests++;
       response.on('close', finishRequest);
-      if (request.method === 'GET') response.on('close', noteRead());
       if (!server.listening) response.setHeader('Connection', 'close');
       filterForwarding(request.headers, peer);
       // Next.js does not tell a layout which page is wanted, and the team guard must lead back to it.
       request.headers['x-requested-path'] = request.url;
       setSecurityHeaders(request, response);
-      if (hasReadablePath(request)) handle(request, response);
-      else refuseAddress(response);
+      if (!hasReadablePath(request)) refuseAddress(response);
+      else if (request.method === 'GET') void handleRead(request, response);
+      else handle(request, response);
     },
   );
   server.setTimeout(180 * SECOND);

@@ -29,9 +29,9 @@ const refresh = async (teamId: string, before: StampedTraits[] = []) => {
   const ids = [...unread].map((stamp) => stamp.slice(0, stamp.indexOf('/')));
   const toTraits = traitsReader();
   for (let from = 0; from < ids.length; from += READ_AT_ONCE) {
+    if (from > 0) await giveWay(teamId);
     const rows = await readPickFacts(teamId, ids.slice(from, from + READ_AT_ONCE), 'teammate');
     traits.push(...rows.map((row) => Object.assign(toTraits(row), { stamp: row.stamp })));
-    await giveWay();
   }
   return traits;
 };

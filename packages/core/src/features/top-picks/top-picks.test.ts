@@ -26,7 +26,7 @@ it('shows eight strong matches, and the others on asking', async () => {
     items: [],
     nextCursor: null,
   });
-  expect(await countQueries(() => listTopPicks(student, { teamId: team.id }))).toBe(4);
+  expect(await countQueries(() => listTopPicks(student, { teamId: team.id }))).toBe(3);
 });
 
 it('stops naming a place the moment its owner hides it', async () => {

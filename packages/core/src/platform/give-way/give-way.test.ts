@@ -2,14 +2,14 @@ import { setImmediate, setTimeout } from 'node:timers/promises';
 
 import { expect, it, onTestFinished, vi } from 'vitest';
 
-import { asLongRead, giveWay, noteRead } from '.';
+import { giveWay, noteRead, turnToStart } from '.';
 
 /** Long work has just had a long turn, a read is under way, and the clock stands still. */
 const duringRead = async () => {
   await giveWay();
   const clock = { now: performance.now() + 1000 };
   const spy = vi.spyOn(performance, 'now').mockImplementation(() => clock.now);
-  const endRead = noteRead();
+  const endRead = noteRead('quiet');
   onTestFinished(() => (endRead(), spy.mockRestore(), giveWay()));
   return { clock, endRead };
 };
@@ -29,8 +29,38 @@ it.each([
   expect(await resting).toBe('resumed');
 });
 
+it('keeps rest that it has earned for the next read', async () => {
+  (await duringRead()).endRead();
+  await giveWay();
+  const endRead = noteRead(null);
+
+  const resting = giveWay().then(() => 'resumed');
+
+  expect(await Promise.race([resting, manyTurns()])).toBe('still resting');
+  endRead();
+  expect(await resting).toBe('resumed');
+});
+
 it('does not hold a long read back for itself', async () => {
   await duringRead();
-  const resting = asLongRead(giveWay).then(() => 'resumed');
+  const resting = giveWay('quiet').then(() => 'resumed');
   expect(await Promise.race([resting, manyTurns()])).toBe('resumed');
+});
+
+it('holds a team’s burst back for a quieter team, and never the other way round', async () => {
+  const { clock, endRead } = await duringRead();
+  const started = [];
+  const ask = (teamId, name) => turnToStart(teamId).then(() => started.push(name));
+  const burst = [1, 2, 3].map((number) => {
+    onTestFinished(noteRead('busy'));
+    return ask('busy', number);
+  });
+  clock.now += 1;
+
+  await Promise.all([ask('quiet', 'a'), ask('quiet', 'b'), manyTurns()]);
+
+  expect(started).toEqual([1, 'a', 'b']);
+  endRead();
+  await Promise.all(burst);
+  expect(started).toEqual([1, 'a', 'b', 2, 3]);
 });

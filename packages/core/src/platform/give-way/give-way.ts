@@ -9,38 +9,41 @@ const LONGEST_REST_MS = 60;
 const REST_PER_WORK = 2;
 
 const state = processWide('give-way', () => ({
-  reads: new Set<{ startedAt: number }>(),
-  longReads: 0,
+  reads: new Set<{ teamId: string | null; startedAt: number }>(),
+  /** Rest that long work has earned and not yet taken. */
+  restMs: 0,
   resumedAt: 0,
 }));
 
 /** Counts a read as under way until the function it gives is called. */
-export const noteRead = (): (() => void) => {
-  const read = { startedAt: performance.now() };
+export const noteRead = (teamId: string | null): (() => void) => {
+  const read = { teamId, startedAt: performance.now() };
   state.reads.add(read);
   return () => void state.reads.delete(read);
 };
 
-/** For a read that gives way: without this, it would wait for itself. */
-export const asLongRead = <Result>(work: () => Promise<Result>): Promise<Result> => {
-  state.longReads++;
-  return work().finally(() => state.longReads--);
-};
-
-const hasQuickRead = () => {
-  if (state.reads.size <= state.longReads) return false;
-  const since = performance.now() - QUICK_MS;
-  return [...state.reads].some(({ startedAt }) => startedAt > since);
+/** Of two teams, the one whose reads have taken longer in all gives way, and never both. */
+const hasReadToWaitFor = (ownTeamId?: string) => {
+  const now = performance.now();
+  const taken = new Map<string | null | undefined, number>();
+  for (const { teamId, startedAt } of state.reads)
+    taken.set(teamId, (taken.get(teamId) ?? 0) + now - startedAt);
+  const own = taken.get(ownTeamId) ?? Infinity;
+  return [...state.reads].some(
+    ({ teamId, startedAt }) => now - startedAt < QUICK_MS && (taken.get(teamId) ?? 0) < own,
+  );
 };
 
 /**
- * For long work to call between its batches. A request takes many turns of the event loop, so it
- * would wait for a batch at each of them if the work only yielded once.
+ * For long work to call between its batches. A read takes many turns of the event loop, so the
+ * work rests until it is answered. Work that is part of a read names its team.
  */
-export const giveWay = async (): Promise<void> => {
+export const giveWay = async (ownTeamId?: string): Promise<void> => {
   const now = performance.now();
-  const until = now + Math.min(LONGEST_REST_MS, (now - state.resumedAt) * REST_PER_WORK);
+  const earned = (now - state.resumedAt) * REST_PER_WORK;
+  const until = now + Math.min(LONGEST_REST_MS, state.restMs + earned);
   await setImmediate();
-  while (performance.now() < until && hasQuickRead()) await setTimeout(1);
+  while (performance.now() < until && hasReadToWaitFor(ownTeamId)) await setTimeout(1);
   state.resumedAt = performance.now();
+  state.restMs = Math.max(0, until - state.resumedAt);
 };

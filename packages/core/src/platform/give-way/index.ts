@@ -1,1 +1,2 @@
 export * from './give-way';
+export * from './turn-to-start';
