@@ -35,11 +35,14 @@ const spacingsOf = (name: NameParts): NameParts[] => {
   return spacings;
 };
 
+/** Spacing only adds to the front of a surname, which rules out most pairs at a glance. */
+const isSameSomeWay = (a: NameParts, b: NameParts) =>
+  (a.last.endsWith(b.last) || b.last.endsWith(a.last)) &&
+  spacingsOf(a).some((name) => spacingsOf(b).some((other) => isSameName(name, other)));
+
 /** Whether any name of one person is any name of the other, however it is spaced. */
-export const shareName = (a: NameParts[], b: NameParts[]): boolean => {
-  const others = b.flatMap(spacingsOf);
-  return a.flatMap(spacingsOf).some((name) => others.some((other) => isSameName(name, other)));
-};
+export const shareName = (a: NameParts[], b: NameParts[]): boolean =>
+  a.some((name) => b.some((other) => isSameSomeWay(name, other)));
 
 /** Only the end of a surname is the same however it is spaced. */
 export const matchKeyEnding = ({ last }: NameParts): string => Array.from(last).slice(-2).join('');

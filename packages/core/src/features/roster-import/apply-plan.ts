@@ -1,9 +1,16 @@
-import { type StoredEntry, inTurns, keepSnapshot, matchEveryone } from '../roster';
+import {
+  type StoredEntry,
+  inTurns,
+  keepSnapshot,
+  linkMatches,
+  mapInTurns,
+  planMatches,
+} from '../roster';
 import { readMatchHistory } from './match-history';
 import { readOutreach } from './outreach';
 import { type Plan, writesOf } from './plan-import';
 import { type UndoSteps, changeOf, digestOf } from './undo-steps';
-import { type LateWork, writeRecords } from './write-records';
+import { type LateWork, finishWrites, startWrites } from './write-records';
 
 /** Carries a plan out on the roster that it was made for. The caller holds the roster's lock. */
 export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[]) => {
@@ -16,17 +23,21 @@ export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[
   const added: UndoSteps['added'] = {};
   for await (const entries of inTurns(plan.added))
     for (const entry of entries) added[entry.id] = digestOf(entry);
+  const changed = await mapInTurns(plan.changed, changeOf);
 
-  await writeRecords(work, writes);
-  await matchEveryone(work, teamId);
+  const unmatched = new Map<string, StoredEntry>();
+  for await (const entries of inTurns([...stored, ...writes.updated, ...plan.added]))
+    for (const entry of entries) unmatched.set(entry.id, entry);
+
+  const pending = await startWrites(work, writes);
+  const matches = await planMatches(tx, teamId, pending);
+  await finishWrites(work, pending);
+  await linkMatches(work, teamId, matches);
 
   const links = await tx.rosterRecord.findMany({
     where: { teamId, membershipId: { not: null } },
     select: { id: true, membershipId: true },
   });
-  const unmatched = new Map(
-    [...stored, ...writes.updated, ...plan.added].map((entry) => [entry.id, entry]),
-  );
   const linked = links.flatMap(({ id, membershipId: memberId }) => {
     const was = unmatched.get(id);
     return memberId && was?.memberId === null
@@ -39,7 +50,7 @@ export const applyPlan = async (work: LateWork, plan: Plan, stored: StoredEntry[
   ]);
   const steps: UndoSteps = {
     added,
-    changed: plan.changed.map(changeOf),
+    changed,
     removed: plan.removed,
     linked,
     history: history.filter(({ id }) => touched.has(id)),

@@ -31,7 +31,7 @@ const OLD = 'Name,Class Year\nAda Wrenfield,2001\n';
 let team;
 const run = (operation, input = {}) => operation(team.owner, { teamId: team.id, ...input });
 const names = async () => (await rosterOf(team)).map(({ name }) => name);
-const exported = async () => (await run(exportRoster, WHOLE_ROSTER)).file;
+const exported = async () => String((await run(exportRoster, WHOLE_ROSTER)).file.body);
 const many = (name, count) =>
   `Name\n${Array.from({ length: count }, (_, index) => `${name} N${index}`).join('\n')}`;
 
@@ -75,7 +75,7 @@ it('keeps the last ten rosters it replaced', async () => {
   await importCsv(team, 'Name\nBo Larkspur\n');
   const [kept] = (await run(listRosterSnapshots)).items;
   const { file } = await run(getRosterSnapshot, { snapshotId: kept.id });
-  expect(file.body).toBe(before.body);
+  expect(file.body).toBe(before);
   expect(file.saveAs).toMatch(/^historical_members_backup_\d{4}-\d\d-\d\d\.csv$/);
 
   for (let size = 2; size <= 12; size++) await importCsv(team, many('Bo', size), REPLACE);
@@ -95,10 +95,10 @@ it('lets one of two simultaneous imports win whole', async () => {
 
 it('exports no formula, and imports its export unchanged', async () => {
   await importCsv(team, 'Name,Weight,Awards,Is Joined\n=1+1,-5,"""MVP""\nCaptain",TRUE\nBo,,,\n');
-  const { body } = await exported();
+  const body = await exported();
   expect(body).toContain(`'=1+1,,,,,"""MVP""\nCaptain",,,,,'-5,`);
   await importCsv(team, body, REPLACE);
-  expect((await exported()).body).toBe(body);
+  expect(await exported()).toBe(body);
 });
 
 it('takes no file and no record that would make its export too large to import', async () => {
@@ -112,14 +112,14 @@ it('takes no file and no record that would make its export too large to import',
   await db().rosterRecord.deleteMany({ where: { teamId: team.id } });
   await insertRecords(db(), team.id, full);
   const add = (awards) => run(addRosterRecord, { name: 'Bo Ek', awards });
-  const room = ROSTER_LIMITS.fileBytes - Buffer.byteLength((await exported()).body);
+  const room = ROSTER_LIMITS.fileBytes - Buffer.byteLength(await exported());
   expect(room).toBeGreaterThan(100);
   await expect(add('é'.repeat(room / 2))).rejects.toThrow('The roster is full');
   // More than get their record at once, which alone would fit.
   const people = Array.from({ length: 500 }, (_, n) => ({ name: 'Cy Ek', email: `${n}@x.test` }));
   await expect(run(sendInvitations, { people })).rejects.toThrow('The roster is full');
   await add('Captain');
-  expect(Buffer.byteLength((await exported()).body)).toBeLessThan(ROSTER_LIMITS.fileBytes);
+  expect(Buffer.byteLength(await exported())).toBeLessThan(ROSTER_LIMITS.fileBytes);
 });
 
 it('imports its own template', async () => {
@@ -253,6 +253,36 @@ it('lets a member leave while it writes all the records but members’ own', asy
     );
   });
   expect(await rosterOf(team)).toMatchObject([{ major: 'Art', memberId: null }, { name: 'Bo Ek' }]);
+});
+
+describe('matching, which is worked out before members’ records are written', () => {
+  const join = (firstName) => addMember(team, { firstName, lastName: 'Ek', classYear: '1961' });
+  const members = async () =>
+    Object.fromEntries((await rosterOf(team)).map(({ name, memberId }) => [name, memberId]));
+
+  it('gives a member whose record goes the new one that is theirs', async () => {
+    const al = await join('Al');
+    await importCsv(team, `Name,Class Year,Email\nBuzz Orrel,1965,${al.email}`, REPLACE);
+    expect(await members()).toEqual({ 'Buzz Orrel': al.memberId });
+
+    expect(await importCsv(team, 'Name,Class Year\nAl Ek,1961', REPLACE)).toMatchObject({
+      removed: 1,
+    });
+    expect(await members()).toEqual({ 'Al Ek': al.memberId });
+  });
+
+  it.each([
+    ['year', () => 'Cy Ek,1961,cy@x.test', 'Cy'],
+    ['address', ({ email }) => `Cy Ek,1962,${email}`, 'Di'],
+  ])('goes by the new %s of a record that someone has disowned', async (_, rowFor, firstName) => {
+    await importCsv(team, 'Name,Class Year,Email\nCy Ek,1962,cy@x.test', REPLACE);
+    const [member, [{ id: recordId }]] = [await join(firstName), await rosterOf(team)];
+    await db().rosterMismatch.create({ data: { recordId, membershipId: team.owner.memberId } });
+
+    await importCsv(team, `Name,Class Year,Email\n${rowFor(member)}`);
+
+    expect(await rosterOf(team)).toMatchObject([{ id: recordId, memberId: member.memberId }]);
+  });
 });
 
 describe('undoing', () => {

@@ -50,7 +50,7 @@ export const importRoster = defineWrite({
     await lockRoster(tx, teamId);
     const stored = await readAllEntries(tx, teamId, WHOLE_ROSTER);
     const plan = await planImport(file, stored, mode);
-    if (effect && effect !== effectOf(plan)) {
+    if (effect && effect !== (await effectOf(plan))) {
       throw new AppError(
         'conflict',
         'The roster has changed since this preview, so nothing was imported. Please check the preview again.',

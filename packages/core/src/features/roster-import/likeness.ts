@@ -98,7 +98,7 @@ export interface Sign {
 
 const always = () => true;
 
-const byNameAndYear = ({ nameAndYear }: Likeness) => [nameAndYear];
+export const byNameAndYear = ({ nameAndYear }: Likeness) => [nameAndYear];
 
 const byWholeName = ({ names }: Likeness) => names.map(({ first, last }) => `${first} ${last}`);
 

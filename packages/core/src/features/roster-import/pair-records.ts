@@ -1,26 +1,29 @@
 import { ROSTER_FIELDS, groupBy } from '@alumni/domain/roster';
 
-import { type StoredEntry, inTurns } from '../roster';
+import { type StoredEntry, inTurns, mapInTurns } from '../roster';
 import type { RowEntry } from './file/read-row';
-import { Likeness, RESEMBLANCE, SIGNS, type Sign } from './likeness';
+import { Likeness, RESEMBLANCE, SIGNS, type Sign, byNameAndYear } from './likeness';
 
 type Row = Likeness<RowEntry>;
 type Stored = Likeness<StoredEntry>;
 
 /** Past this many with one key nobody could be singled out, and comparing them all would be slow. */
 const LARGEST_CROWD = 50;
-const TURN = 500;
+
+const groupInTurns = async <Item>(items: Iterable<Item>, keysOf: (item: Item) => string[]) => {
+  const groups = new Map<string, Item[]>();
+  for await (const batch of inTurns([...items]))
+    for (const item of batch)
+      for (const key of new Set(keysOf(item)))
+        if (!groups.get(key)?.push(item)) groups.set(key, [item]);
+  return groups;
+};
 
 /** For each row, the records that a sign points to. */
 const candidatesBy = async ({ keysOf, fits }: Sign, rows: Row[], records: Stored[]) => {
-  const index = new Map<string, Stored[]>();
-  for await (const batch of inTurns(records, TURN))
-    for (const record of batch)
-      for (const key of new Set(keysOf(record)))
-        (index.get(key) ?? index.set(key, []).get(key))?.push(record);
-
+  const index = await groupInTurns(records, keysOf);
   const found = new Map<Row, Stored[]>();
-  for await (const batch of inTurns(rows, TURN)) {
+  for await (const batch of inTurns(rows)) {
     for (const row of batch) {
       const crowds = keysOf(row).map((key) => index.get(key) ?? []);
       if (crowds.some((crowd) => crowd.length > LARGEST_CROWD)) continue;
@@ -31,12 +34,8 @@ const candidatesBy = async ({ keysOf, fits }: Sign, rows: Row[], records: Stored
   return found;
 };
 
-const likenessesOf = async <Entry extends RowEntry>(entries: Entry[]) => {
-  const all: Likeness<Entry>[] = [];
-  for await (const batch of inTurns(entries, TURN))
-    all.push(...batch.map((entry) => new Likeness(entry)));
-  return all;
-};
+const likenessesOf = <Entry extends RowEntry>(entries: Entry[]) =>
+  mapInTurns(entries, (entry) => new Likeness(entry));
 
 const joinedFirst = (a: Likeness, b: Likeness) =>
   Number(b.entry.isJoined) - Number(a.entry.isJoined);
@@ -67,11 +66,8 @@ export const pairRecords = async (entries: RowEntry[], stored: StoredEntry[]) =>
       entries.some((entry) => entry[field] !== null),
   );
   const allTold = ({ entry }: Likeness<RowEntry>) => told.map((field) => entry[field]).join('\0');
-  const namesakes = groupBy(left.records, ({ nameAndYear }) => nameAndYear);
-  for await (const batch of inTurns(
-    [...groupBy(left.rows, ({ nameAndYear }) => nameAndYear)],
-    TURN,
-  )) {
+  const namesakes = await groupInTurns(left.records, byNameAndYear);
+  for await (const batch of inTurns([...(await groupInTurns(left.rows, byNameAndYear))])) {
     for (const [key, rows] of batch) {
       const alike = groupBy(namesakes.get(key) ?? [], allTold);
       for (const [cells, same] of groupBy(rows, allTold)) {
@@ -87,10 +83,13 @@ export const pairRecords = async (entries: RowEntry[], stored: StoredEntry[]) =>
       : new Map<Row, Stored[]>();
   for (const sign of SIGNS) {
     const found = await candidates(sign);
-    const claims = groupBy([...found.values()].flat(), ({ entry }) => entry.id);
-    for (const [row, [record, ...rivals]] of found)
-      if (record && rivals.length === 0 && claims.get(record.entry.id)?.length === 1)
-        pair(row, record);
+    const claims = await groupInTurns(found.values(), (records) =>
+      records.map(({ entry }) => entry.id),
+    );
+    for await (const batch of inTurns([...found]))
+      for (const [row, [record, ...rivals]] of batch)
+        if (record && rivals.length === 0 && claims.get(record.entry.id)?.length === 1)
+          pair(row, record);
   }
   for (const [row, [record]] of await candidates(RESEMBLANCE))
     if (record) lookalikes.set(row.entry, record.entry);

@@ -106,10 +106,10 @@ export const planImport = async (
       if (record) update(number, entry, record);
       else
         plan.added.push({
-          ...entry,
-          stillAlive: entry.stillAlive ?? true,
           id: crypto.randomUUID(),
           memberId: null,
+          ...entry,
+          stillAlive: entry.stillAlive ?? true,
         });
       if (!lookalike) continue;
       const year = shownYearOf(lookalike) ?? 'no year';
@@ -129,10 +129,12 @@ export const planImport = async (
 };
 
 /** Stands for all that a plan would overwrite or remove. */
-export const effectOf = ({ changed, removed }: Plan): string => {
+export const effectOf = async ({ changed, removed }: Plan): Promise<string> => {
   const effect = createHash('sha256');
-  for (const { before, fields } of changed)
-    effect.update(JSON.stringify([before.id, fields.map((field) => before[field])]));
-  for (const { id, isJoined } of removed) effect.update(`${id} ${isJoined}`);
+  for await (const updates of inTurns(changed))
+    for (const { before, fields } of updates)
+      effect.update(JSON.stringify([before.id, fields.map((field) => before[field])]));
+  for await (const entries of inTurns(removed))
+    for (const { id, isJoined } of entries) effect.update(`${id} ${isJoined}`);
   return effect.digest('base64url');
 };

@@ -16,7 +16,7 @@ import { excerpt } from '@alumni/domain/text';
 
 import { defineRead } from '../../platform/operation';
 import { db } from '../../platform/runtime';
-import { readAllEntries, whenNextInLine } from '../roster';
+import { mapInTurns, readAllEntries, whenNextInLine } from '../roster';
 import type { FileRow } from './file/read-roster-file';
 import { type Plan, type Update, effectOf, planImport } from './plan-import';
 import { readUpload, weighUpload } from './read-upload';
@@ -27,6 +27,16 @@ const LONGEST_DETAIL = 80;
 const listed = <Item, Shown>(items: Item[], show: (item: Item) => Shown) => ({
   items: items.slice(0, IMPORT_LIMITS.listed).map(show),
   total: items.length,
+});
+
+const itemOf = ({ entry }: FileRow) => ({
+  name: entry.name,
+  classYear: entry.classYear,
+  shownYear: shownYearOf(entry),
+  jerseys: parseJerseys(entry.jerseyNumber ?? ''),
+  hometown: entry.hometown,
+  highSchool: entry.highSchool,
+  stillAlive: entry.stillAlive ?? true,
 });
 
 const personOf = (entry: RosterEntry) => ({
@@ -63,7 +73,6 @@ const describe = (plan: Plan) => {
       joined: joined.length,
     },
     unchanged: plan.unchanged,
-    effect: effectOf(plan),
   };
 };
 
@@ -98,15 +107,7 @@ export const previewRosterImport = defineRead({
       const { errors, warnings, ...problems } = file.problems.report();
       const notices = file.table?.notices ?? [];
       return {
-        items: file.rows.map(({ entry }) => ({
-          name: entry.name,
-          classYear: entry.classYear,
-          shownYear: shownYearOf(entry),
-          jerseys: parseJerseys(entry.jerseyNumber ?? ''),
-          hometown: entry.hometown,
-          highSchool: entry.highSchool,
-          stillAlive: entry.stillAlive ?? true,
-        })),
+        items: await mapInTurns(file.rows, itemOf),
         errors: file.failure ? [file.failure] : errors,
         warnings: [...notices, ...warnings],
         notices,
@@ -116,6 +117,7 @@ export const previewRosterImport = defineRead({
         accented: accentedIn(file.rows),
         rosterSize: stored.length,
         ...describe(plan),
+        effect: await effectOf(plan),
         checksum,
       };
     }),

@@ -9,7 +9,7 @@ import { db } from '../../platform/runtime';
 import { lockTeamLate } from '../../platform/team-lock';
 import { leaveTeam, removeMember } from '../departures';
 import { lockRoster } from '../roster';
-import { writeRecords } from './write-records';
+import { startWrites, writeRecords } from './write-records';
 
 it('lets a member leave while it deletes records that they had suggested, invited or disowned', async () => {
   const team = await createTeam();
@@ -40,6 +40,38 @@ it('lets a member leave while it deletes records that they had suggested, invite
 
   expect(await rosterOf(team)).toEqual([]);
   expect(await db().membership.count({ where: { id: memberId } })).toBe(0);
+});
+
+it('leaves an invited record until the team is held only if its address changes', async () => {
+  const team = await createTeam();
+  await importCsv(team, 'Name,Email\nAda Ek,ada@x.test\nBo Ek,bo@x.test\n');
+  const [ada, bo] = await rosterOf(team);
+  await db().invitationLink.createMany({
+    data: [ada, bo].map(({ id }) => ({
+      recordId: id,
+      inviterId: team.owner.memberId,
+      tokenHash: id,
+      sharedToken: '',
+      expiresAt: new Date(),
+    })),
+  });
+  const updated = [
+    { ...ada, major: 'Art' },
+    { ...bo, email: 'bo@y.test' },
+  ];
+
+  const pending = await transact(async (work) => {
+    const rest = await startWrites(
+      { ...work, teamId: team.id },
+      { inserted: [], updated, deleted: [] },
+    );
+    await db()
+      .$queryRaw`SELECT FROM invitation_links WHERE inviter_id = ${team.owner.memberId}::uuid FOR UPDATE NOWAIT`;
+    return rest;
+  });
+
+  expect(pending.updated).toEqual([updated[1]]);
+  expect(await rosterOf(team)).toMatchObject([{ major: 'Art' }, { email: 'bo@x.test' }]);
 });
 
 it('does not deadlock with a removal that replaces the invite', async () => {

@@ -4,6 +4,7 @@ import { countOf } from '@alumni/domain/text';
 
 import type { Work } from '../../platform/operation';
 import {
+  type PendingWrites,
   type StoredEntry,
   deleteRecords,
   insertRecords,
@@ -17,10 +18,8 @@ export interface LateWork extends Work {
   holdTeam: () => Promise<void>;
 }
 
-export interface Writes {
+export interface Writes extends PendingWrites {
   inserted: StoredEntry[];
-  updated: StoredEntry[];
-  deleted: StoredEntry[];
 }
 
 /** Refuses writes that would take a roster past its limits. */
@@ -39,38 +38,62 @@ export const requireRoom = async (
   await requireFileToFit(result);
 };
 
-/** Records on which, or on whose rows elsewhere, someone's leaving would write. */
-const tiedToMembers = async ({ tx, teamId }: LateWork) => {
-  const tied = await tx.$queryRaw<{ id: string }[]>`
-    SELECT tie.id FROM memberships m JOIN (
-      SELECT id, membership_id FROM roster_records
-      UNION ALL SELECT id, second_record_of FROM roster_records
-      UNION ALL SELECT record_id, membership_id FROM roster_mismatches
-      UNION ALL SELECT record_id, member_id FROM address_suggestions
-      UNION ALL SELECT record_id, inviter_id FROM invitation_links) tie ON tie.membership_id = m.id
-    WHERE m.team_id = ${teamId}::uuid AND tie.membership_id IS NOT NULL`;
-  return new Set(tied.map(({ id }) => id));
+/** A record on which, or on whose rows elsewhere, someone's leaving would write. */
+interface Tie {
+  id: string;
+  email: string | null;
+  hasMember: boolean;
+}
+
+const readTies = async ({ tx, teamId }: LateWork) => {
+  const ties = await tx.$queryRaw<Tie[]>`
+    SELECT id, email, coalesce(membership_id, second_record_of) IS NOT NULL AS "hasMember"
+    FROM roster_records WHERE id = ANY (ARRAY(
+      SELECT tie.id FROM memberships m JOIN (
+        SELECT id, membership_id FROM roster_records
+        UNION ALL SELECT id, second_record_of FROM roster_records
+        UNION ALL SELECT record_id, membership_id FROM roster_mismatches
+        UNION ALL SELECT record_id, member_id FROM address_suggestions
+        UNION ALL SELECT record_id, inviter_id FROM invitation_links) tie ON tie.membership_id = m.id
+      WHERE m.team_id = ${teamId}::uuid AND tie.membership_id IS NOT NULL))`;
+  return new Map(ties.map((tie) => [tie.id, tie]));
+};
+
+const change = async ({ tx, teamId }: LateWork, { updated, deleted }: PendingWrites) => {
+  await updateRecords(tx, teamId, updated);
+  await deleteRecords(
+    tx,
+    teamId,
+    deleted.map(({ id }) => id),
+  );
 };
 
 /**
- * Ends holding the team's lock. Records tied to members come last, so that leaving or being
- * removed neither waits for all the others nor deadlocks with this.
+ * Makes the writes that someone's leaving cannot meet, so that it neither waits for them nor
+ * deadlocks with them. Gives the rest, for `finishWrites`.
  */
-export const writeRecords = async (work: LateWork, { inserted, updated, deleted }: Writes) => {
-  const { tx, teamId } = work;
-  const tied = await tiedToMembers(work);
-  const change = async (ofMembers: boolean) => {
-    const isDue = ({ id }: StoredEntry) => tied.has(id) === ofMembers;
-    await updateRecords(tx, teamId, updated.filter(isDue));
-    await deleteRecords(
-      tx,
-      teamId,
-      deleted.filter(isDue).map(({ id }) => id),
-    );
+export const startWrites = async (work: LateWork, writes: Writes): Promise<PendingWrites> => {
+  const ties = await readTies(work);
+  // An update reaches rows elsewhere only by changing the address, which ends invitation links.
+  const meetsMember = ({ id, email }: StoredEntry) => {
+    const tie = ties.get(id);
+    return !!tie && (tie.hasMember || tie.email !== email);
   };
-  await insertRecords(tx, teamId, inserted);
-  await change(false);
-  await work.holdTeam();
-  await change(true);
-  work.changes.toTeam(teamId, 'roster');
+  const those = (meeting: boolean) => ({
+    updated: writes.updated.filter((entry) => meetsMember(entry) === meeting),
+    deleted: writes.deleted.filter(({ id }) => ties.has(id) === meeting),
+  });
+  await insertRecords(work.tx, work.teamId, writes.inserted);
+  await change(work, those(false));
+  return those(true);
 };
+
+/** Takes the team's lock: from here to the commit, leaving and removal wait. */
+export const finishWrites = async (work: LateWork, pending: PendingWrites) => {
+  await work.holdTeam();
+  await change(work, pending);
+  work.changes.toTeam(work.teamId, 'roster');
+};
+
+export const writeRecords = async (work: LateWork, writes: Writes) =>
+  finishWrites(work, await startWrites(work, writes));

@@ -13,3 +13,13 @@ export const inTurns = async function* <Item>(items: readonly Item[], size = BAT
     yield items.slice(start, start + size);
   }
 };
+
+export const mapInTurns = async <Item, Result>(
+  items: readonly Item[],
+  convert: (item: Item) => Result,
+  size?: number,
+): Promise<Result[]> => {
+  const results: Result[] = [];
+  for await (const batch of inTurns(items, size)) results.push(...batch.map(convert));
+  return results;
+};

@@ -4,18 +4,16 @@ import { Prisma } from '@alumni/db';
 import {
   type MatchableMember,
   type MatchableRecord,
-  groupBy,
   matchKeysOf,
   matchRecords,
 } from '@alumni/domain/roster';
 
 import { transact } from '../../platform/changes';
-import { giveWay } from '../../platform/give-way';
 import type { Work } from '../../platform/operation';
 import { defineJob } from '../../platform/queue';
 import type { Transaction } from '../../platform/runtime';
 import { lockTeam } from '../../platform/team-lock';
-import { linkRecords, promoteSecondRecords } from './link-records';
+import { linkRecords } from './link-records';
 import { holdRosterStill, lockRoster } from './roster-access';
 
 export const findMembers = (tx: Transaction, teamId: string, condition: Prisma.Sql) =>
@@ -27,7 +25,7 @@ export const findMembers = (tx: Transaction, teamId: string, condition: Prisma.S
     WHERE m.team_id = ${teamId}::uuid AND ${condition}`;
 
 /** The members whom any of these records could be. */
-const findClaimants = (
+export const findClaimants = (
   tx: Transaction,
   teamId: string,
   records: Pick<MatchableRecord, 'email' | 'shownYear'>[],
@@ -42,15 +40,20 @@ const findClaimants = (
   );
 };
 
-/** The records that any of these members could be. Only indexes are searched. */
-const findRecords = (tx: Transaction, teamId: string, members: MatchableMember[]) => {
+/** The records that any of these members could be, and those of `alsoIds`. Only indexes are searched. */
+export const findRecords = (
+  tx: Transaction,
+  teamId: string,
+  members: MatchableMember[],
+  alsoIds: string[] = [],
+) => {
   const keys = [...new Set(members.flatMap(matchKeysOf))];
   return tx.$queryRaw<MatchableRecord[]>`
     SELECT id, name, former_name AS "formerName", email, shown_year AS "shownYear",
       coalesce(membership_id, second_record_of) AS "memberId",
       ARRAY(SELECT membership_id::text FROM roster_mismatches WHERE record_id = r.id) AS "notMemberIds"
     FROM roster_records r WHERE team_id = ${teamId}::uuid AND (
-      email = ANY (${members.map(({ email }) => email)}::text[])
+      id = ANY (${alsoIds}::uuid[]) OR email = ANY (${members.map(({ email }) => email)}::text[])
       OR match_key = ANY (${keys}::text[]) OR former_match_key = ANY (${keys}::text[]))`;
 };
 
@@ -79,21 +82,6 @@ const matchSome = async (work: Work, teamId: string, members: MatchableMember[])
 
 export const matchOne = async (work: Work, teamId: string, memberId: string) =>
   matchSome(work, teamId, await findMembers(work.tx, teamId, Prisma.sql`m.id = ${memberId}::uuid`));
-
-/** After an import. The caller holds the roster's lock. */
-export const matchEveryone = async (work: Work, teamId: string): Promise<void> => {
-  await promoteSecondRecords(work, teamId);
-  const seeking = await findMembers(
-    work.tx,
-    teamId,
-    Prisma.sql`NOT EXISTS (SELECT FROM roster_records WHERE membership_id = m.id)`,
-  );
-  // A class at a time, as only classmates and those who share an address can be confused.
-  for (const classmates of groupBy(seeking, ({ classYear }) => String(classYear)).values()) {
-    await matchSome(work, teamId, classmates);
-    await giveWay();
-  }
-};
 
 /** After one record is added or edited. The caller holds the roster's lock. */
 export const matchNewRecord = async (

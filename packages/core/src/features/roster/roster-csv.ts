@@ -15,19 +15,21 @@ export const CSV_HEADER = toCsv([Object.values(EXPORT_HEADINGS)]);
 export const csvRows = (entries: RosterEntry[]): string =>
   toCsv(entries.map(exportCells)).replace(/^\uFEFF/, '');
 
+/** Each batch is encoded as it comes: a whole roster's text at once would hold up other requests. */
 export const rosterCsv = async (batches: AsyncIterable<RosterEntry[]>) => {
-  const file = { csv: CSV_HEADER, recordCount: 0 };
+  const parts = [Buffer.from(CSV_HEADER)];
+  let recordCount = 0;
   for await (const entries of batches) {
-    file.csv += csvRows(entries);
-    file.recordCount += entries.length;
+    parts.push(Buffer.from(csvRows(entries)));
+    recordCount += entries.length;
   }
-  return file;
+  return { csv: Buffer.concat(parts), recordCount };
 };
 
 export const exportName = (date: Date, { isBackup }: { isBackup: boolean }): string =>
   `historical_members_${isBackup ? 'backup_' : ''}${dayOf(date)}`;
 
-export const datedCsv = (csv: string, date: Date, kind: { isBackup: boolean }) =>
+export const datedCsv = (csv: FileReply['file']['body'], date: Date, kind: { isBackup: boolean }) =>
   new FileReply({
     body: csv,
     contentType: 'text/csv; charset=utf-8',

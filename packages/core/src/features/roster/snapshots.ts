@@ -24,7 +24,7 @@ export const keepSnapshot = async (
   if (recordCount === 0) return;
   await tx.$executeRaw`
     INSERT INTO roster_snapshots (team_id, record_count, csv, created_at)
-    VALUES (${teamId}::uuid, ${recordCount}, ${csv}, clock_timestamp())`;
+    VALUES (${teamId}::uuid, ${recordCount}, ${csv.toString()}, clock_timestamp())`;
   await tx.$executeRaw`
     DELETE FROM roster_snapshots WHERE id IN (
       SELECT id FROM roster_snapshots WHERE team_id = ${teamId}::uuid

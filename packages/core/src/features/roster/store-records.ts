@@ -13,7 +13,7 @@ import {
 import { giveWay } from '../../platform/give-way';
 import { type Transaction, columnOf } from '../../platform/runtime';
 import { placesMeant, resolvePlace } from '../places';
-import { BATCH_SIZE, FEW_ROWS, inTurns } from './in-turns';
+import { BATCH_SIZE, FEW_ROWS, inTurns, mapInTurns } from './in-turns';
 import { searchColumns } from './record-search';
 import { RANK, RECORD_COLUMNS, isSelected } from './record-sql';
 
@@ -44,11 +44,7 @@ const rowMaker = () => {
       likely_place_id: placeOf(entry.likelyLocation ?? '')?.id ?? null,
     };
   };
-  return async (entries: (RosterEntry & { id?: string })[]) => {
-    const rows = [];
-    for await (const few of inTurns(entries, FEW_ROWS)) rows.push(...few.map(toRow));
-    return rows;
-  };
+  return (entries: (RosterEntry & { id?: string })[]) => mapInTurns(entries, toRow, FEW_ROWS);
 };
 
 const givenRows = (rows: object[]) =>
@@ -126,7 +122,7 @@ export const readEntries = async function* (
           STORED_FIELDS.map((field, at) => [field, cells[at]]),
         ) as unknown as StoredEntry,
     );
-    await giveWay();
+    if (batches.length > 0) await giveWay();
   }
 };
 

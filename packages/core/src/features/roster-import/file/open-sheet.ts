@@ -1,3 +1,5 @@
+import { isUtf8 } from 'node:buffer';
+
 import iconv from 'iconv-lite';
 import { chardet } from 'jschardet';
 
@@ -28,14 +30,21 @@ export interface Sheet extends Pick<FileLayout, 'sheets' | 'sheet' | 'separator'
 export const firstCells = (rows: SheetRow[]): string[][] =>
   rows.slice(0, HEADER_WITHIN_ROWS).map(({ cells }) => cells);
 
+/** The detector would hold up every other request for a tenth of a second on 3 MB. */
+const DETECTED_FROM_BYTES = 16 * 1024;
+
 /** Offering the old Mac and DOS sets too makes short Windows files read wrongly. */
-const GUESSED_ENCODINGS = ['utf-8', 'utf-16', 'utf-16-le', 'utf-16-be', 'cp1252'];
+const guessEncoding = (bytes: Buffer) => {
+  const likely = isUtf8(bytes) ? 'utf-8' : 'cp1252';
+  return chardet.detect(bytes, {
+    includeEncodings: [likely, 'utf-16', 'utf-16-le', 'utf-16-be'],
+    noMatchEncoding: likely,
+    maxBytes: DETECTED_FROM_BYTES,
+  }).encoding;
+};
 
 const decode = (bytes: Buffer, chosen?: string) => {
-  const encoding =
-    chosen ??
-    chardet.detect(bytes, { includeEncodings: GUESSED_ENCODINGS, maxBytes: bytes.length + 1 })
-      .encoding;
+  const encoding = chosen ?? guessEncoding(bytes);
   if (encoding && iconv.encodingExists(encoding)) return iconv.decode(bytes, encoding);
   throw new UnreadableFile(
     'This kind of file cannot be read. Save it as an Excel workbook (.xlsx) or as CSV, without a password, or copy its rows and paste them here.',

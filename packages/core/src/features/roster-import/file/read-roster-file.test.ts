@@ -48,9 +48,9 @@ describe('rosters as people save them', () => {
     );
   });
 
-  it('finds an accent far into a Windows file', async () => {
+  it.each(['win1252', 'utf8'])('finds an accent far into a %s file', async (encoding) => {
     const text = `Name,Awards\n${`Al Ek,${'x'.repeat(300)}\n`.repeat(1000)}José Muñoz,\n`;
-    expect((await read(iconv.encode(text, 'win1252'))).entries.at(-1).name).toBe('José Muñoz');
+    expect((await read(iconv.encode(text, encoding))).entries.at(-1).name).toBe('José Muñoz');
   });
 
   it('decodes a file as the admin says it was saved', async () => {
