@@ -50,17 +50,17 @@ it('does not hold a long read back for itself', async () => {
 it('holds a team’s burst back for a quieter team, and never the other way round', async () => {
   const { clock, endRead } = await duringRead();
   const started = [];
-  const ask = (teamId, name) => turnToStart(teamId).then(() => started.push(name));
-  const burst = [1, 2, 3].map((number) => {
-    onTestFinished(noteRead('busy'));
-    return ask('busy', number);
-  });
+  const ask = (teamId) => turnToStart(teamId).then(() => started.push(teamId));
+  const [busy, quiet] = [Array(9).fill('busy'), Array(4).fill('quiet')];
+  for (const end of busy.map(noteRead)) onTestFinished(end);
+  const quietReads = [endRead, ...quiet.map(noteRead)];
   clock.now += 1;
 
-  await Promise.all([ask('quiet', 'a'), ask('quiet', 'b'), manyTurns()]);
+  const burst = Promise.all(busy.map(ask));
+  await Promise.all([...quiet.map(ask), manyTurns()]);
 
-  expect(started).toEqual([1, 'a', 'b']);
-  endRead();
-  await Promise.all(burst);
-  expect(started).toEqual([1, 'a', 'b', 2, 3]);
+  expect(started).toEqual(quiet);
+  for (const end of quietReads) end();
+  await burst;
+  expect(started).toEqual([...quiet, ...busy]);
 });

@@ -22,6 +22,9 @@ export const noteRead = (teamId: string | null): (() => void) => {
   return () => void state.reads.delete(read);
 };
 
+export const countReads = (teamId: string): number =>
+  [...state.reads].filter((read) => read.teamId === teamId).length;
+
 /** Of two teams, the one whose reads have taken longer in all gives way, and never both. */
 const hasReadToWaitFor = (ownTeamId?: string) => {
   const now = performance.now();

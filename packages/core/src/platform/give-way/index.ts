@@ -1,2 +1,2 @@
-export * from './give-way';
+export { giveWay, noteRead } from './give-way';
 export * from './turn-to-start';
