@@ -1,3 +1,5 @@
+import { buffer } from 'node:stream/consumers';
+
 import { addMember, createTeam } from '@tests/support';
 import { addInvited, addSuggestion } from '@tests/support/invitations';
 import { csvFile, importCsv, previewCsv, rosterOf } from '@tests/support/roster';
@@ -31,7 +33,8 @@ const OLD = 'Name,Class Year\nAda Wrenfield,2001\n';
 let team;
 const run = (operation, input = {}) => operation(team.owner, { teamId: team.id, ...input });
 const names = async () => (await rosterOf(team)).map(({ name }) => name);
-const exported = async () => String((await run(exportRoster, WHOLE_ROSTER)).file.body);
+const exported = async () =>
+  String(await buffer((await run(exportRoster, WHOLE_ROSTER)).file.body));
 const many = (name, count) =>
   `Name\n${Array.from({ length: count }, (_, index) => `${name} N${index}`).join('\n')}`;
 

@@ -1,11 +1,11 @@
 import * as z from 'zod';
 
 import { AppError } from '@alumni/domain/errors';
-import { IMPORT_TIMEOUT_MS, WHOLE_ROSTER } from '@alumni/domain/roster';
+import { IMPORT_TIMEOUT_MS } from '@alumni/domain/roster';
 import { type ImportOutcome, rosterUploadSchema } from '@alumni/domain/roster-import';
 
 import { defineWrite } from '../../platform/operation';
-import { lockRoster, readAllEntries, waitInLine } from '../roster';
+import { lockRoster, readWholeRoster, waitInLine } from '../roster';
 import { applyPlan } from './apply-plan';
 import { effectOf, planImport } from './plan-import';
 import { readUpload, weighUpload } from './read-upload';
@@ -48,7 +48,7 @@ export const importRoster = defineWrite({
       prepared: { file, leaveLine },
     } = work;
     await lockRoster(tx, teamId);
-    const stored = await readAllEntries(tx, teamId, WHOLE_ROSTER);
+    const stored = await readWholeRoster(tx, teamId);
     const plan = await planImport(file, stored, mode);
     if (effect && effect !== (await effectOf(plan))) {
       throw new AppError(

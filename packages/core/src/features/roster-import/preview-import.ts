@@ -4,7 +4,6 @@ import {
   IMPORT_TIMEOUT_MS,
   ROSTER_TEXT_FIELDS,
   type RosterEntry,
-  WHOLE_ROSTER,
   shownYearOf,
 } from '@alumni/domain/roster';
 import {
@@ -15,8 +14,8 @@ import {
 import { excerpt } from '@alumni/domain/text';
 
 import { defineRead } from '../../platform/operation';
-import { db } from '../../platform/runtime';
-import { mapInTurns, readAllEntries, whenNextInLine } from '../roster';
+import { inTransaction } from '../../platform/team-lock';
+import { mapInTurns, readWholeRoster, whenNextInLine } from '../roster';
 import type { FileRow } from './file/read-roster-file';
 import { type Plan, type Update, effectOf, planImport } from './plan-import';
 import { readUpload, weighUpload } from './read-upload';
@@ -102,7 +101,10 @@ export const previewRosterImport = defineRead({
   run: async (context) =>
     whenNextInLine(await weighUpload(context), async (): Promise<RosterPreview> => {
       const { file, checksum } = await readUpload(context);
-      const stored = await readAllEntries(db(), context.teamId, WHOLE_ROSTER);
+      const stored = await inTransaction(
+        (tx) => readWholeRoster(tx, context.teamId),
+        IMPORT_TIMEOUT_MS,
+      );
       const plan = await planImport(file, stored, context.input.mode);
       const { errors, warnings, ...problems } = file.problems.report();
       const notices = file.table?.notices ?? [];

@@ -2,7 +2,7 @@ import * as z from 'zod';
 
 import { AppError } from '@alumni/domain/errors';
 import { noInput, recordId } from '@alumni/domain/fields';
-import { IMPORT_TIMEOUT_MS, ROSTER_FIELDS, WHOLE_ROSTER } from '@alumni/domain/roster';
+import { IMPORT_TIMEOUT_MS, ROSTER_FIELDS } from '@alumni/domain/roster';
 import type { LastImport } from '@alumni/domain/roster-import';
 
 import { defineRead, defineWrite } from '../../platform/operation';
@@ -15,7 +15,7 @@ import {
   linkRecords,
   lockRoster,
   matchEveryone,
-  readAllEntries,
+  readWholeRoster,
   waitInLine,
 } from '../roster';
 import { restoreMatchHistory, unmatchRecords } from './match-history';
@@ -108,7 +108,7 @@ export const undoImport = defineWrite({
       );
 
     const steps = JSON.parse(last.steps) as UndoSteps;
-    const stored = await readAllEntries(tx, teamId, WHOLE_ROSTER);
+    const stored = await readWholeRoster(tx, teamId);
     const { deleted, updated, unlinked, kept } = await planUndo(steps, stored);
     const writes = { inserted: steps.removed, updated, deleted };
     await requireRoom(stored, writes);

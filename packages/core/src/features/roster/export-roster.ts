@@ -10,8 +10,9 @@ import {
 } from '@alumni/domain/roster';
 
 import { defineRead } from '../../platform/operation';
-import { db } from '../../platform/runtime';
+import { type Transaction, db } from '../../platform/runtime';
 import { csvReply, xlsxReply } from '../../platform/spreadsheets';
+import { inTransaction } from '../../platform/team-lock';
 import { estimateExportBytes } from './export-size';
 import { datedCsv, exportCells, exportName, rosterCsv } from './roster-csv';
 import { requireAsShown } from './selection';
@@ -22,6 +23,16 @@ const asCells = async function* (batches: AsyncIterable<RosterEntry[]>) {
   for await (const entries of batches) yield entries.map(exportCells);
 };
 
+/** The file is whole before it is sent, so a slow download holds no connection to the database. */
+const streamOf = (parts: Uint8Array[]) =>
+  new ReadableStream<Uint8Array>({
+    pull: (stream) => {
+      const part = parts.shift();
+      if (part) stream.enqueue(part);
+      else stream.close();
+    },
+  });
+
 export const exportRoster = defineRead({
   access: 'roster.manage',
   input: rosterSelectionSchema.extend({
@@ -31,16 +42,19 @@ export const exportRoster = defineRead({
   timeoutMs: IMPORT_TIMEOUT_MS,
   run: async ({ teamId, input }) => {
     await requireAsShown(db(), teamId, input);
-    return whenNextInLine(await estimateExportBytes(db(), teamId), async () => {
-      const records = readEntries(db(), teamId, input);
+    const writeFile = async (tx: Transaction) => {
+      const records = readEntries(tx, teamId, input);
       if (input.format === 'csv')
-        return datedCsv((await rosterCsv(records)).csv, new Date(), input);
+        return datedCsv(streamOf((await rosterCsv(records)).parts), new Date(), input);
       return xlsxReply(`${exportName(new Date(), input)}.xlsx`, {
         name: 'Roster',
         headings: Object.values(EXPORT_HEADINGS),
         batches: asCells(records),
       });
-    });
+    };
+    return whenNextInLine(await estimateExportBytes(db(), teamId), () =>
+      inTransaction(writeFile, IMPORT_TIMEOUT_MS),
+    );
   },
 });
 

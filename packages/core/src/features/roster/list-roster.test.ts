@@ -115,7 +115,7 @@ describe('bulk actions', () => {
       { id: michael.id },
     ]);
     const { file } = await run(exportRoster, { ...WHOLE_ROSTER, q: 'walt' });
-    expect(String(file.body).trim().split('\r\n')).toHaveLength(2);
+    expect((await new Response(file.body).text()).trim().split('\r\n')).toHaveLength(2);
 
     const { shown } = await run(listRoster, { q: '1998' });
     await run(deleteRosterRecords, { q: '1998', shown, mode: 'except', ids, count: 1 });

@@ -15,15 +15,14 @@ export const CSV_HEADER = toCsv([Object.values(EXPORT_HEADINGS)]);
 export const csvRows = (entries: RosterEntry[]): string =>
   toCsv(entries.map(exportCells)).replace(/^\uFEFF/, '');
 
-/** Each batch is encoded as it comes: a whole roster's text at once would hold up other requests. */
+/** In parts, as encoding or copying a whole roster's text at once would hold up other requests. */
 export const rosterCsv = async (batches: AsyncIterable<RosterEntry[]>) => {
-  const parts = [Buffer.from(CSV_HEADER)];
-  let recordCount = 0;
+  const file = { parts: [Buffer.from(CSV_HEADER)], recordCount: 0 };
   for await (const entries of batches) {
-    parts.push(Buffer.from(csvRows(entries)));
-    recordCount += entries.length;
+    file.parts.push(Buffer.from(csvRows(entries)));
+    file.recordCount += entries.length;
   }
-  return { csv: Buffer.concat(parts), recordCount };
+  return file;
 };
 
 export const exportName = (date: Date, { isBackup }: { isBackup: boolean }): string =>

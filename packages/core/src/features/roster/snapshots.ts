@@ -20,11 +20,11 @@ export const keepSnapshot = async (
   teamId: string,
   batches: AsyncIterable<RosterEntry[]>,
 ): Promise<void> => {
-  const { csv, recordCount } = await rosterCsv(batches);
+  const { parts, recordCount } = await rosterCsv(batches);
   if (recordCount === 0) return;
   await tx.$executeRaw`
     INSERT INTO roster_snapshots (team_id, record_count, csv, created_at)
-    VALUES (${teamId}::uuid, ${recordCount}, ${csv.toString()}, clock_timestamp())`;
+    VALUES (${teamId}::uuid, ${recordCount}, ${parts.join('')}, clock_timestamp())`;
   await tx.$executeRaw`
     DELETE FROM roster_snapshots WHERE id IN (
       SELECT id FROM roster_snapshots WHERE team_id = ${teamId}::uuid

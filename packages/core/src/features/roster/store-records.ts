@@ -4,6 +4,7 @@ import {
   ROSTER_FIELDS,
   type RosterEntry,
   type RosterSelection,
+  WHOLE_ROSTER,
   matchKey,
   nameParts,
   shownYearOf,
@@ -103,36 +104,53 @@ export const deleteRecords = async (tx: Transaction, teamId: string, ids: string
 
 const STORED_FIELDS = [...ROSTER_FIELDS, 'memberId', 'id'];
 
-/** One query, so one moment's roster. Its batches are parsed, and let go, one at a time. */
+interface Batch {
+  json: string;
+}
+
+/** One query, so one moment's roster. */
+const batchesOf = (teamId: string, selection: RosterSelection) => Prisma.sql`
+  SELECT json_agg(cells ORDER BY n)::text AS json FROM (
+    SELECT json_build_array(${RECORD_COLUMNS}, r.membership_id, r.id) AS cells,
+      row_number() OVER (ORDER BY ${RANK.newest}, r.sort_name, r.id) - 1 AS n
+    FROM roster_records r WHERE ${isSelected(teamId, selection)}) numbered
+  GROUP BY n / ${Prisma.raw(String(BATCH_SIZE))} ORDER BY min(n)`;
+
+const entriesIn = ({ json }: Batch) =>
+  (JSON.parse(json) as unknown[][]).map(
+    (cells) =>
+      Object.fromEntries(
+        STORED_FIELDS.map((field, at) => [field, cells[at]]),
+      ) as unknown as StoredEntry,
+  );
+
+/** Through a cursor, which needs a transaction: megabytes arriving at once would hold up other requests. */
 export const readEntries = async function* (
   tx: Transaction,
   teamId: string,
   selection: RosterSelection,
 ) {
-  const batches = await tx.$queryRaw<{ json: string }[]>`
-    SELECT json_agg(cells ORDER BY n)::text AS json FROM (
-      SELECT json_build_array(${RECORD_COLUMNS}, r.membership_id, r.id) AS cells,
-        row_number() OVER (ORDER BY ${RANK.newest}, r.sort_name, r.id) - 1 AS n
-      FROM roster_records r WHERE ${isSelected(teamId, selection)}) numbered
-    GROUP BY n / ${Prisma.raw(String(BATCH_SIZE))} ORDER BY min(n)`;
-  for (let batch = batches.shift(); batch; batch = batches.shift()) {
-    yield (JSON.parse(batch.json) as unknown[][]).map(
-      (cells) =>
-        Object.fromEntries(
-          STORED_FIELDS.map((field, at) => [field, cells[at]]),
-        ) as unknown as StoredEntry,
-    );
-    if (batches.length > 0) await giveWay();
+  const next = async () => (await tx.$queryRaw<Batch[]>`FETCH entries`)[0];
+  await tx.$executeRaw`DECLARE entries NO SCROLL CURSOR FOR ${batchesOf(teamId, selection)}`;
+  for (let batch = await next(); batch; batch = await next()) {
+    yield entriesIn(batch);
+    await giveWay();
   }
+  await tx.$executeRaw`CLOSE entries`;
 };
 
-/** For a few records, or a caller that needs them all at once. */
+export const readWholeRoster = async (tx: Transaction, teamId: string) => {
+  const entries: StoredEntry[] = [];
+  for await (const batch of readEntries(tx, teamId, WHOLE_ROSTER)) entries.push(...batch);
+  return entries;
+};
+
+/** In one trip to the database, for a small part of a roster. */
 export const readAllEntries = async (
   tx: Transaction,
   teamId: string,
   selection: RosterSelection,
 ) => {
-  const entries: StoredEntry[] = [];
-  for await (const batch of readEntries(tx, teamId, selection)) entries.push(...batch);
-  return entries;
+  const batches = await tx.$queryRaw<Batch[]>(batchesOf(teamId, selection));
+  return (await mapInTurns(batches, entriesIn, 1)).flat();
 };
