@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
-import { catchUp, editedFields, mergeEdits, reopen } from '.';
+import { catchUp, editedFields, mergeEdits, missedASave, reopen } from '.';
 import { TEAM_MERGERS } from '../teams';
 
 describe('merging with what was saved meanwhile', () => {
@@ -95,4 +95,14 @@ it("never puts one person's pin on another's place, in an open form or a draft",
       clashes: ['location'],
     });
   }
+});
+
+it.each([
+  ['is up to date', { revision: 2, saveId: 'laptop' }, 'phone', false],
+  ['made the last save', { revision: 1, saveId: 'phone' }, 'phone', false],
+  ['names no revision', { saveId: null }, 'phone', false],
+  ['is behind', { revision: 1, saveId: 'laptop' }, 'phone', true],
+  ['is behind a save with no mark, like its own', { revision: 1, saveId: null }, null, true],
+])('knows whether a form that %s has missed a save', (_, form, lastSaveId, hasMissed) => {
+  expect(missedASave(form, { revision: 2, lastSaveId })).toBe(hasMissed);
 });

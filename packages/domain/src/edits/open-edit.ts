@@ -1,5 +1,6 @@
 import { isSame } from './is-same';
 import { type FieldSets, type Mergers, mergeEdits, pickFields, setOf } from './merge-edits';
+import { savedLast } from './unseen-saves';
 
 /** An edit in progress of something that others, or its owner elsewhere, can save meanwhile. */
 export interface OpenEdit<Values> {
@@ -28,7 +29,8 @@ export const catchUp = <Values extends object>(
   mergers?: Mergers<Values>,
   sets?: FieldSets<Values>,
 ) => {
-  const ownFields = edit.sent?.saveId === lastSaveId ? edit.sent.fields : null;
+  const ownFields =
+    edit.sent && savedLast(edit.sent.saveId, { lastSaveId }) ? edit.sent.fields : null;
   const known = { ...edit.base, ...pickFields(theirs, ownFields ?? []) };
   const { mine, base, clashes } = mergeEdits(
     { base: known, mine: edit.mine, theirs },

@@ -1,7 +1,7 @@
 import * as z from 'zod';
 
 import type { Event } from '@alumni/db';
-import { changedMeanwhile } from '@alumni/domain/edits';
+import { changedMeanwhile, missedASave } from '@alumni/domain/edits';
 import { eventSchema, whereEventIs } from '@alumni/domain/events';
 import { saveId } from '@alumni/domain/fields';
 
@@ -35,8 +35,12 @@ export const editEvent = defineWrite({
     const hasMoved = timeAndPlace(wanted) !== timeAndPlace(before);
     if (!hasMoved && wording(wanted) === wording(before) && wanted.placeId === before.placeId)
       return readEvent(tx, member, eventId);
-    const isOwnSave = lastSaveId !== null && lastSaveId === before.lastSaveId;
-    if (sequence !== undefined && sequence !== before.sequence && !isOwnSave)
+    if (
+      missedASave(
+        { revision: sequence, saveId: lastSaveId },
+        { ...before, revision: before.sequence },
+      )
+    )
       throw changedMeanwhile('This event');
 
     const after = await tx.event.update({

@@ -1,6 +1,6 @@
 import * as z from 'zod';
 
-import { changedMeanwhile } from '@alumni/domain/edits';
+import { changedMeanwhile, missedASave } from '@alumni/domain/edits';
 import { AppError } from '@alumni/domain/errors';
 import { recordId, saveId } from '@alumni/domain/fields';
 import { jobPostSchema } from '@alumni/domain/jobs';
@@ -19,25 +19,19 @@ export const editJobPost = defineWrite({
     revision: z.int32('Please reload the page').optional(),
     saveId,
   }),
-  run: async ({
-    tx,
-    changes,
-    teamId,
-    member,
-    input: { jobId, revision, saveId: lastSaveId, ...details },
-  }) => {
+  run: async ({ tx, changes, teamId, member, input }) => {
+    const { jobId, revision, saveId: lastSaveId, ...details } = input;
     const where = { id: jobId, teamId };
+    await tx.$executeRaw`SELECT FROM job_posts WHERE id = ${jobId}::uuid AND team_id = ${teamId}::uuid FOR NO KEY UPDATE`;
     const post = await tx.jobPost.findUnique({ where });
     if (!post) throw noSuchPost('job');
     if (post.authorId !== member.id)
       throw new AppError('forbidden', 'Only its poster can edit a job.');
-    // A form has seen its own last save, though the reply never reached it.
-    const hasSeen = lastSaveId && lastSaveId === post.lastSaveId ? { lastSaveId } : { revision };
-    const { count } = await tx.jobPost.updateMany({
-      where: { ...where, ...hasSeen },
+    if (missedASave({ revision, saveId: lastSaveId }, post)) throw changedMeanwhile('This job');
+    await tx.jobPost.update({
+      where,
       data: { ...details, lastSaveId, revision: { increment: 1 } },
     });
-    if (count === 0) throw changedMeanwhile('This job');
     // Those who have yet to be told of the job hear of it as it now is.
     if ((await recallPostMail(tx, post)) > 0)
       await notifyOfPost.enqueue(tx, [{ topic: 'jobs', postId: jobId }]);

@@ -1,7 +1,7 @@
 import type * as z from 'zod';
 
 import type { Membership } from '@alumni/db';
-import { changedMeanwhile, replacesUnseen } from '@alumni/domain/edits';
+import { changedMeanwhile, replacesUnseen, savedLast } from '@alumni/domain/edits';
 import { editProfileSchema, profileEditSchema, toProfileValues } from '@alumni/domain/profiles';
 import { TEAM_PARTS } from '@alumni/domain/workspace';
 
@@ -15,8 +15,7 @@ const readEdit = (
   { profile, base, saveId }: z.output<typeof editProfileSchema>,
 ) => {
   const saved = toProfileValues(storedProfile(row));
-  const isOwnSave = saveId !== null && saveId === row.lastSaveId;
-  if (base && !isOwnSave && replacesUnseen(saved, profile, base))
+  if (base && !savedLast(saveId, row) && replacesUnseen(saved, profile, base))
     throw changedMeanwhile('Your profile');
   return parseInput(profileEditSchema(saved), { profile }).profile;
 };

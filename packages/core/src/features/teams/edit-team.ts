@@ -1,3 +1,4 @@
+import { missedASave } from '@alumni/domain/edits';
 import { AppError } from '@alumni/domain/errors';
 import { editTeamSchema } from '@alumni/domain/teams';
 
@@ -11,20 +12,19 @@ export const editTeam = defineWrite({
   input: editTeamSchema,
   run: async ({ tx, changes, account, teamId, input }) => {
     const { bannerId, crestId, galleryIds, ...details } = input.team;
-    const { revision, saveId } = input;
-    // A form has seen its own last save, though the reply never reached it.
-    const hasSeen = saveId ? [{ revision }, { lastSaveId: saveId }] : [{ revision }];
-    // Of two saves from the same revision, the second waits for the row and then matches nothing.
-    const { count } = await tx.team.updateMany({
-      where: { id: teamId, OR: hasSeen },
-      data: { ...(await teamColumns(tx, details)), revision: { increment: 1 }, lastSaveId: saveId },
-    });
-    if (count === 0) {
+    const where = { id: teamId };
+    const columns = await teamColumns(tx, details);
+    await tx.$executeRaw`SELECT FROM teams WHERE id = ${teamId}::uuid FOR NO KEY UPDATE`;
+    if (missedASave(input, await tx.team.findUniqueOrThrow({ where }))) {
       throw new AppError(
         'conflict',
         'Another admin has just saved changes. Nothing you typed is lost: look them over, then save again.',
       );
     }
+    await tx.team.update({
+      where,
+      data: { ...columns, revision: { increment: 1 }, lastSaveId: input.saveId },
+    });
     const owner = { teamId, uploaderId: account.id };
     await setPictures(tx, { ...owner, bannerId, crestId });
     await attachImages(tx, { ...owner, kind: 'gallery', ids: galleryIds });
