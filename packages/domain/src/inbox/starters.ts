@@ -1,12 +1,7 @@
 import type { MemberProfile } from '../members';
 import type { Offer } from '../profiles';
-
-/** For people who know each other already. */
-export const PLAIN_STARTERS = [
-  'Are you free to talk this week?',
-  'Want to grab coffee?',
-  "Let's catch up!",
-];
+import { isAtHome, isNonAnswer } from '../vocabulary';
+import { PLAIN_STARTERS } from './plain-starters';
 
 const FOR_STRANGERS = PLAIN_STARTERS.slice(0, 2);
 
@@ -23,20 +18,27 @@ interface Pair {
   shared: string | undefined;
 }
 
-const callAbout = ({ company, occupation }: Person) => {
-  const subject = company
-    ? `your work at ${company}`
-    : occupation
-      ? 'your work'
-      : 'life after college';
-  return `Would you have 15 minutes for a call about ${subject}?`;
+const isWork = (answer: string | null) =>
+  answer !== null && !isNonAnswer(answer) && !isAtHome(answer);
+
+const isRetired = ({ occupation, company }: Person) =>
+  /\bret(ired)?\b/i.test([occupation, company].join());
+
+const atEmployer = (alum: Person) =>
+  isWork(alum.company) && !isRetired(alum) ? ` at ${alum.company ?? ''}` : '';
+
+const subjectOfCall = (alum: Person) => {
+  if (isRetired(alum)) return 'your career';
+  return isWork(alum.company) || isWork(alum.occupation)
+    ? `your work${atEmployer(alum)}`
+    : 'life after college';
 };
 
 const ASKS: Record<Offer, (alum: Person) => string> = {
-  call: callAbout,
+  call: (alum) => `Would you have 15 minutes for a call about ${subjectOfCall(alum)}?`,
   resume: () => 'You offered a résumé read: could I send you mine?',
-  referral: ({ company }) =>
-    `You offered a referral: could I tell you about the kind of role I am looking for${company ? ` at ${company}` : ''}?`,
+  referral: (alum) =>
+    `You offered a referral: could I tell you about the kind of role I am looking for${atEmployer(alum)}?`,
   stay: ({ location }) =>
     `You offered a place to stay: could I ask you about a visit${location ? ` to ${location}` : ''}?`,
 };

@@ -6,7 +6,7 @@ import {
   usStateCode,
   usStateName,
 } from '../places';
-import { disciplinesTouched } from '../vocabulary';
+import { disciplinesTouched, employerNamed, specialtiesIn, usualNamesIn } from '../vocabulary';
 import { seasonYears } from '../years';
 import { nicknamesOf } from './nicknames';
 import {
@@ -16,6 +16,7 @@ import {
   nicknameWord,
   partsOf,
   storedWords,
+  usualWord,
   wordsOf,
 } from './search-words';
 
@@ -40,10 +41,20 @@ const placeWords = (text: string, pin?: Place | null) => {
   };
 };
 
-const withDisciplines = (text: string) => [
+const subjectWords = (text: string, usualNames: string[]) => [
   ...storedWords(text),
-  ...disciplinesTouched(text).map(conceptWord),
+  ...[...usualNames, ...specialtiesIn(text)].map(usualWord),
+  ...disciplinesTouched([text, ...usualNames].join()).map(conceptWord),
 ];
+
+/** An analyst at a bank is in finance, but less surely than someone who says so. */
+const companyWords = (text: string) => {
+  const employer = employerNamed(text);
+  const typed = [...storedWords(text), partsOf(text).slice(0, 3).join('')];
+  return employer
+    ? { main: [...typed, usualWord(employer.name)], lesser: [conceptWord(employer.field)] }
+    : { main: typed };
+};
 
 const nameWords = (text: string) => [...storedWords(text), ...joinedWords(text)];
 
@@ -58,15 +69,18 @@ const INDEX_AS = {
     name: nameWords(text),
     nickname: partsOf(text).flatMap(nicknamesOf).map(nicknameWord),
   }),
-  work: (text) => ({ main: withDisciplines(text) }),
-  company: (text) => ({ main: [...storedWords(text), partsOf(text).slice(0, 3).join('')] }),
+  work: (text) => ({ main: subjectWords(text, []) }),
+  industry: (text) => ({ main: subjectWords(text, usualNamesIn('industry', text)) }),
+  company: companyWords,
   home: (text, pin) => {
     const { town, area } = placeWords(text, pin);
     return { main: town, lesser: area };
   },
   main: (text) => ({ main: storedWords(text) }),
-  study: (text) => ({ lesser: withDisciplines(text) }),
-  lesser: (text) => ({ lesser: storedWords(text) }),
+  study: (text) => ({ lesser: subjectWords(text, usualNamesIn('major', text)) }),
+  position: (text) => ({
+    lesser: [...storedWords(text), ...usualNamesIn('position', text).map(usualWord)],
+  }),
   hometown: (text, pin) => ({ rest: Object.values(placeWords(text, pin)).flat() }),
   seasons: (text) => ({ rest: [...storedWords(text), ...seasonYears(text).map(String)] }),
   rest: (text) => ({ rest: storedWords(text) }),

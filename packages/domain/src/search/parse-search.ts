@@ -1,6 +1,7 @@
 import { parseJerseys } from '../members/jerseys';
 import { fold } from '../text';
 import { isClassYear } from '../years';
+import { joinChoices } from './join-choices';
 import { type PlaceReader, readPhrase } from './read-phrase';
 import { readWord, standInsFor } from './read-word';
 import { SEARCH_TAGS } from './search-tags';
@@ -11,7 +12,8 @@ import { wordsOf } from './search-words';
 const FILLER = new Set(
   `a an and any anyone are as at find for from i in is live lives living looking me near of on our people someone
   team that the to was who with wore work working works worked can could did does has have help majored
-  majoring majors played show studied studying who's`.split(/\s+/),
+  majoring majors played show studied studying who's about career careers dr get industry into job jobs mr
+  mrs my need somebody talk want went were`.split(/\s+/),
 );
 
 const LONGEST_PHRASE = 8;
@@ -34,7 +36,7 @@ const isYear = (piece: string) => /^\d{4}$/.test(piece) && isClassYear(Number(pi
 const jerseyTerm = (pieces: string[]): SearchTerm | undefined => {
   const words = pieces.map(trimmed);
   const isLabel = (at: number) =>
-    /^(jersey|number|no)$/.test(words[at] ?? '') &&
+    /^(jersey|number|no|wore)$/.test(words[at] ?? '') &&
     words[at - 1] !== 'new' &&
     /^#?\d{1,3}(,|$)/.test(words[at + 1] ?? '');
   // After a leading #, "12, 44" is a list of jerseys, but a year is still a year.
@@ -94,7 +96,7 @@ export const parseSearch = (line: string, readPlace?: PlaceReader): SearchTerm[]
     unread = unread.slice(next.at.length);
   }
 
-  const terms = read.filter(asksForSomething);
+  const terms = joinChoices(read.filter(asksForSomething), pieces);
   // A line of punctuation finds nobody, rather than everybody.
   if (terms.length === 0) return read.slice(0, 1);
   const hasOnlyFiller = terms.every(({ isFiller }) => isFiller);

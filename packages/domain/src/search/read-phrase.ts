@@ -2,7 +2,8 @@ import type { MemberType } from '../members';
 import { DEFAULT_NEAR_MILES } from '../members/member-filter';
 import { type Place, metroNamed, usStateCode } from '../places';
 import { disciplineNamed } from '../vocabulary';
-import { parseClassYear, yearSpan } from '../years';
+import { classesCalled, parseClassYear, yearSpan } from '../years';
+import { otherNamesFor } from './read-word';
 import { SEARCH_TAGS as TAGS } from './search-tags';
 import type { SearchFact, SearchTerm } from './search-term';
 import { conceptWord, wordsOf } from './search-words';
@@ -23,14 +24,19 @@ const mentoring = (mentors: boolean, mentees: boolean): SearchFact => ({
 });
 
 const FILTERS: [RegExp, chip: string, SearchFact][] = [
-  [/^(alumni|alumnae|alumnus|alumna|alums)$/, 'Alumni', type('alumni')],
+  [/^(alumni|alumnae|alumnus|alumna|alums?|grads)$/, 'Alumni', type('alumni')],
   [/^((active|current) )?students$/, 'Students', type('student')],
   [/^coaches$/, 'Coaches', type('coach')],
   [/^(will |can |open to )?mentor(s|ing)?$/, 'Open to mentor', mentoring(true, false)],
   [/^(mentees?|seeking mentorship)$/, 'Seeking mentorship', mentoring(false, true)],
   [/^mentorship$/, 'Offers or seeks mentorship', mentoring(true, true)],
-  [/^(when i played|played with me|my teammates)$/, 'Played with me', { kind: 'teammate' }],
+  [
+    /^(when i played|played with me|my (years|era)|(my )?(old )?teammates)$/,
+    'Played with me',
+    { kind: 'teammate' },
+  ],
   [/^resumes?( (read|review))?$/, 'Offers a résumé read', { kind: 'offer', offer: 'resume' }],
+  [/^(a|to) (phone )?call$/, 'Offers a call', { kind: 'offer', offer: 'call' }],
   [/^referrals?$/, 'Offers a referral', { kind: 'offer', offer: 'referral' }],
   [/^places? to stay$/, 'Offers a place to stay', { kind: 'offer', offer: 'stay' }],
 ];
@@ -62,10 +68,18 @@ const nearMe: Reader = (phrase) =>
   phrase === 'near me' ? { spellings: [wordsOf(phrase)], within: 'name' } : undefined;
 
 const classOf: Reader = (phrase) => {
-  const year = parseClassYear(/^(?:class of '?|')(\d\d|\d{4})$/.exec(phrase)?.[1] ?? '');
+  const year = parseClassYear(
+    /^(?:(?:class(?: of)?|graduated(?: in)?) '?|')(\d\d|\d{4})$/.exec(phrase)?.[1] ?? '',
+  );
   return year
     ? { tags: [TAGS.classOf(year)], spellings: phrase.startsWith("'") ? [[phrase]] : [] }
     : undefined;
+};
+
+/** Someone may coach juniors, so the word still counts as it is. */
+const standing: Reader = (phrase) => {
+  const tags = classesCalled(phrase).map(TAGS.classOf);
+  return tags.length > 0 ? { tags, spellings: [wordsOf(phrase)], within: 'word' } : undefined;
 };
 
 const years: Reader = (phrase) => {
@@ -105,7 +119,14 @@ const origin: Reader = (phrase, readPlace) => {
   return place ? { spellings: [wordsOf(where)], ...concept(where), isOrigin: true } : undefined;
 };
 
-const READERS = [filter, nearMe, near, origin, classOf, years, concept];
+/** Several words that are one name, such as "investment banker". A single word is `readWord`'s. */
+const longName: Reader = (phrase) => {
+  const standIns = phrase.includes(' ') ? otherNamesFor(phrase) : [];
+  const words = wordsOf(phrase);
+  return standIns.length > 0 ? { standIns, spellings: [words, [words.join('')]] } : undefined;
+};
+
+const READERS = [filter, nearMe, near, origin, classOf, standing, years, concept, longName];
 
 /** What a phrase of one or more words asks for, if it is more than text. */
 export const readPhrase: Reader = (phrase, readPlace) => {

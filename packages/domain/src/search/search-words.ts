@@ -35,6 +35,10 @@ export const joinedWords = (text: string): string[] => {
 export const conceptWord = (label: string): string =>
   `<${label.replace(/[^A-Za-z]/g, '').toUpperCase()}>`;
 
+/** A usual name as one stored word, which costs nothing for someone who wrote just that word. */
+export const usualWord = (name: string): string =>
+  /^\w+$/.test(name) ? name.toLowerCase() : conceptWord(name);
+
 /** A name that someone may also go by. In capitals too, or "Erin" would find Kate by "Katherine". */
 export const nicknameWord = (name: string): string => name.toUpperCase();
 

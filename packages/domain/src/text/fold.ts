@@ -31,3 +31,6 @@ const NEEDS_MORE = /[^ -_a-~]|^ | {2}| $/;
 /** The form in which text is compared: no case, no accents, one kind of apostrophe and dash. */
 export const fold = (text: string): string =>
   NEEDS_MORE.test(text) ? foldAnyText(text) : text.toLowerCase();
+
+/** Folded, and without spaces or punctuation: "Self-Employed" is "selfemployed". */
+export const lettersOf = (text: string): string => fold(text).replace(/[^\p{L}\p{N}]/gu, '');

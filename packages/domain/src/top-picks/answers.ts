@@ -1,90 +1,88 @@
-import { fold } from '../text';
+import { fold, lettersOf } from '../text';
 import {
   type Discipline,
+  type NamedAnswer,
+  employerKey,
   holdsDiscipline,
-  isNonAnswer,
+  interestsIn,
+  isAtHome,
+  itemsListed,
   mainDisciplines,
-  pastimesIn,
+  usualName,
+  usualNamesIn,
 } from '../vocabulary';
 
 /** Something a member wrote, ready to compare. */
 export interface Answer {
   text: string;
-  /** Equal for two spellings of one answer. */
+  /** Equal for two spellings of one answer. Empty if sharing it means nothing. */
   key: string;
   /** What it lists. Two answers are alike if they share an item, or a field. */
   items: string[];
   disciplines: Discipline[];
 }
 
-const keyOf = (text: string) => fold(text).replace(/[^\p{L}\p{N}]/gu, '');
-
-const listed = (text: string) =>
-  text
-    .split(/[,;/\n&+]|\band\b/i)
-    .filter((item) => !isNonAnswer(item))
-    .map(fold);
-
 const answer = (text: string, parts: Partial<Answer>): Answer => ({
   text,
-  key: keyOf(text),
+  key: lettersOf(text),
   items: [],
   disciplines: [],
   ...parts,
 });
 
-const COMPANY_TRIMMINGS = /^the\b|&|\band\b|\b(inc|llc|llp|ltd|corp|corporation|company|co)\b\.?$/g;
-
 /** Last words that unlike positions share: a running back is no defensive back. */
-const VAGUE_POSITION = /^(back|end|line|side|team|player|specialist)s?$/;
+const VAGUE_POSITION = /^(back|base|end|line|side|team|player|specialist)s?$/;
 
-/** Model-compiled. Each position, then what else it is called. */
-const POSITION_NAMES = new Map(
-  `goalie, goalkeeper, goaltender, keeper, gk; midfield, mid, middie, mf; coxswain, cox; quarterback, qb;
-  pitcher, rhp, lhp; butterfly, fly; freestyle, free; breaststroke, breast; receiver, wr, wideout;
-  running back, rb, tailback; tight end, te; guard, pg, sg; defense, defender, defenseman, defence`
-    .split(';')
-    .map((row) => row.trim().split(', '))
-    .flatMap((names) => names.map((name) => [name, names[0]] as const)),
-);
+const lastWord = (text: string) => fold(text).split(' ').at(-1) ?? '';
 
-/** "Point Guard" and "Shooting Guard" are both guards, and "Midfielder" is "Midfield". */
-const positionKind = (position: string) => {
-  const last = position.split(' ').at(-1) ?? '';
-  if (VAGUE_POSITION.test(last)) return position;
-  return (POSITION_NAMES.get(last) ?? last).replace(/(?<=.{4})(ers?|m[ae]n|s)$/, '');
+/** "PG" and "Shooting Guard" are both guards, and "Attacking mid" is "Midfield". */
+const positionKind = (typed: string) => {
+  const position = usualName('position', typed) ?? typed;
+  const last = lastWord(position);
+  if (VAGUE_POSITION.test(last)) return fold(position);
+  return lastWord(usualName('position', last) ?? last).replace(/(?<=.{4})(ers?|m[ae]n|s)$/, '');
 };
 
-/** A fair occupation to share, but no employer. */
-const AT_HOME = /^(stayathome|homemaker|fulltime(mom|dad|parent))/;
+/** A rank is no line of work: two partners may be a lawyer and an architect. */
+const RANKS =
+  /\b(senior|sr|junior|jr|lead|retired|former|ii|iii)\b|^(partner|associate|(managing )?director|manager|vp|vice president|intern)$/g;
 
-const SHORTEST_INTEREST = 4;
-/** Nearly everyone lists these. */
-const UNIVERSAL_INTEREST = /\b(family|friends|kids|children|fun|life|more|stuff|things)\b/;
+/** A major or an industry. One that the vocabulary lacks still matches itself. */
+const subject = (kind: NamedAnswer) => (text: string) =>
+  answer(text, {
+    items: itemsListed(text).map((item) => lettersOf(usualName(kind, item) ?? item)),
+    disciplines: mainDisciplines([text, ...usualNamesIn(kind, text)].join()),
+  });
 
 /** How each kind of question is read. */
 export const READERS = {
-  /** A major or an industry. One that the vocabulary lacks still matches itself. */
-  subject: (text: string) =>
-    answer(text, { items: listed(text).map(keyOf), disciplines: mainDisciplines(text) }),
+  major: subject('major'),
+  industries: subject('industry'),
   /** A goal or a job title, whose pieces, such as "Director", say nothing alone. */
-  work: (text: string) =>
-    answer(text, { items: [keyOf(text)], disciplines: mainDisciplines(text) }),
-  company: (text: string) =>
-    AT_HOME.test(keyOf(text))
-      ? null
-      : answer(text, { key: keyOf(fold(text).replace(COMPANY_TRIMMINGS, '')) }),
-  position: (text: string) => answer(text, { items: listed(text).map(positionKind) }),
-  interests: (text: string) => {
-    const items = listed(text).filter(
-      (item) => item.length >= SHORTEST_INTEREST && !UNIVERSAL_INTEREST.test(item),
+  work: (text: string) => {
+    const trade = isAtHome(text)
+      ? 'home'
+      : lettersOf(
+          fold(text)
+            .replace(RANKS, '')
+            .replace(/\bmgr\b/, 'manager'),
+        );
+    return answer(
+      text,
+      trade ? { items: [trade], disciplines: mainDisciplines(text) } : { key: '' },
     );
-    const unlisted = items.filter((item) => pastimesIn(item).length === 0);
-    return answer(text, { items: [...new Set([...pastimesIn(text), ...unlisted])] });
   },
+  company: (text: string) => (isAtHome(text) ? null : answer(text, { key: employerKey(text) })),
+  position: (text: string) =>
+    answer(text, {
+      key: lettersOf(usualName('position', text) ?? text),
+      items: itemsListed(text).map(positionKind),
+    }),
+  interests: (text: string) => answer(text, { items: interestsIn(text) }),
 };
 
-export const same = (a: Answer | null, b: Answer | null): boolean => a !== null && a.key === b?.key;
+export const same = (a: Answer | null, b: Answer | null): boolean =>
+  a !== null && a.key !== '' && a.key === b?.key;
 
 const related =
   (isRelated: (mine: Discipline, theirs: Discipline) => boolean) =>

@@ -44,13 +44,13 @@ export const traitsReader = () => {
   return (facts: PickFacts) => {
     const { id, type, firstName, lastName, classYear, photoId, hasLink } = facts;
     const answers = {
-      major: read('subject', facts.major),
+      major: read('major', facts.major),
       position: read('position', facts.position),
       interests: read('interests', facts.interests),
       goals: read('work', facts.futureGoals),
       occupation: read('work', facts.occupation),
       company: read('company', facts.company),
-      industries: read('subject', facts.industries),
+      industries: read('industries', facts.industries),
       hometown: toPlace(facts.hometown),
       location: toPlace(facts.location),
     };

@@ -1,3 +1,6 @@
+export * from './blank-answers';
+export * from './employers';
 export * from './find-disciplines';
 export * from './non-answers';
 export * from './pastimes';
+export * from './usual-names';

@@ -1,18 +1,24 @@
-import { fold } from '../text';
-
-const lettersOf = (text: string) => fold(text).replace(/[^\p{L}\p{N}]/gu, '');
+import { fold, lettersOf } from '../text';
+import { isBlankAnswer } from './blank-answers';
 
 /** Model-compiled. */
 const NON_ANSWERS = new Set(
-  `, n/a, none, no, nothing, nothing much, not applicable, tbd, tba, unknown, unsure, not sure, not sure yet, idk,
-  undecided, undeclared, other, various, many, misc, etc, all, everything, anything, self, myself, self employed,
-  freelance, freelancer, independent, retired, semi retired, unemployed, not working, between jobs, looking,
-  looking for work, open to work, student, home, private, private practice, confidential, undisclosed,
-  prefer not to say, stealth, stealth startup, startup, family business, small business, my own business,
-  own business, my own company, my own firm, my own practice, solo practice, sole proprietor, independent contractor`
+  `no, nothing, nothing much, not applicable, unknown, other, various, many, misc, etc, all, everything, anything,
+  ba, bs, ma, ms, self, myself, self employed, freelance, freelancer, independent, retired, semi retired,
+  happily retired, unemployed, not working, between jobs, looking, looking for work, job hunting, open to work,
+  student, home, private, private practice, confidential, undisclosed, prefer not to say, stealth, stealth startup,
+  startup, family business, small business, own business, solo practice, sole proprietor, independent contractor`
     .split(',')
     .map(lettersOf),
 );
 
+const UNNAMED_EMPLOYER =
+  /^(an?|my|local) (.* )?(firm|company|business|practice|startup|agency|bank|hospital|school|nonprofit)$/;
+
 /** "N/A", "Self-employed" and the like: two people who wrote the same share nothing by it. */
-export const isNonAnswer = (text: string): boolean => NON_ANSWERS.has(lettersOf(text));
+export const isNonAnswer = (text: string): boolean =>
+  isBlankAnswer(text) || NON_ANSWERS.has(lettersOf(text)) || UNNAMED_EMPLOYER.test(fold(text));
+
+/** A fair occupation to share, but no employer, and no work to ask about. */
+export const isAtHome = (text: string): boolean =>
+  /^(stayathome|sah[md]$|homemaker|fulltime(mom|dad|parent))/.test(lettersOf(text));

@@ -1,4 +1,5 @@
 import { fold } from '../text';
+import { slipMender } from './mend-slip';
 
 /** The words of a text, with each punctuation mark that ends a phrase as a word of its own. */
 const tokensOf = (text: string): string[] =>
@@ -9,7 +10,7 @@ const tokensOf = (text: string): string[] =>
     .replaceAll('&', ' and ')
     .match(/[\p{L}\p{N}]+|[,;:/()|!]/gu) ?? [];
 
-const NEGATIONS = new Set(['not', 'no', 'never', 'dont', 'except', 'avoid']);
+const NEGATIONS = new Set(['not', 'no', 'never', 'dont', 'except', 'avoid', 'hate', 'dislike']);
 const LONGEST_PHRASE = 5;
 
 /** Whether the clause has said "not" or "anything but" by this word. */
@@ -28,8 +29,8 @@ export interface Mention<Meaning> {
 }
 
 /**
- * Finds listed phrases and their plurals in free text, the longest first. Each entry is a meaning
- * and its phrases, with commas between. Phrases whose meaning is null shield the words in them.
+ * Finds listed phrases, plural or misspelt too, in free text, the longest first. Each entry is a
+ * meaning and its phrases, with commas between. Those whose meaning is null shield their words.
  */
 export const phraseBook = <Meaning>(entries: (readonly [Meaning | null, string])[]) => {
   const listed = entries.flatMap(([meaning, phrases]) =>
@@ -44,6 +45,8 @@ export const phraseBook = <Meaning>(entries: (readonly [Meaning | null, string])
     ...listed,
   ]);
 
+  const mend = slipMender(listed.flatMap(([phrase]) => phrase.split(' ')));
+
   const longestAt = (tokens: string[], start: number) => {
     for (let end = Math.min(tokens.length, start + LONGEST_PHRASE); end > start; end--) {
       const meaning = meanings.get(tokens.slice(start, end).join(' '));
@@ -54,10 +57,10 @@ export const phraseBook = <Meaning>(entries: (readonly [Meaning | null, string])
 
   return {
     /** The meaning of a text that is one listed phrase and no more. */
-    meaningOf: (text: string) => meanings.get(tokensOf(text).join(' ')) ?? undefined,
+    meaningOf: (text: string) => meanings.get(tokensOf(text).map(mend).join(' ')) ?? undefined,
 
     mentionsIn: (text: string): Mention<Meaning>[] => {
-      const tokens = tokensOf(text);
+      const tokens = tokensOf(text).map(mend);
       const found: { meaning: Meaning; start: number; end: number }[] = [];
       for (let at = 0; at < tokens.length;) {
         const match = longestAt(tokens, at);
@@ -72,3 +75,7 @@ export const phraseBook = <Meaning>(entries: (readonly [Meaning | null, string])
     },
   };
 };
+
+/** Entries from "Goalie, keeper, gk; Defense, d": each group means the first name in it. */
+export const byFirstName = (groups: string) =>
+  groups.split(';').map((names) => [names.split(',', 1).join('').trim(), names] as const);

@@ -1,3 +1,4 @@
+export * from './class-standing';
 export * from './class-year';
 export * from './seasons';
 export * from './year-span';

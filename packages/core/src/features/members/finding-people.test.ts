@@ -48,7 +48,8 @@ describe('names', () => {
       'Ines|Garcia-Lopez': { company: 'JPMorgan Chase' },
       'Jack|Orr': { classYear: '1965' },
       'John|Orr': {},
-      Kate: {},
+      Kate: { company: 'Wells Fargo' },
+      'Wells|Fargo': { classYear: '1950' },
     });
   });
 
@@ -63,9 +64,10 @@ describe('names', () => {
   });
 
   it.each([
-    ['JP Morgan', ['T.J.', 'Ines']],
-    ['J. P. Morgan', ['T.J.', 'Ines']],
+    ['JP Morgan', ['Ines', 'T.J.']],
+    ['J. P. Morgan', ['Ines', 'T.J.']],
     ['jpmorgan', ['Ines', 'T.J.']],
+    ['Wells Fargo', ['Wells', 'Kate']],
     ['TJ', ['T.J.']],
     ['Marybeth Vanderquill', ['Mary Beth']],
     ['vice-president', ['Mary Beth']],
@@ -246,6 +248,113 @@ describe('everyday wording', () => {
   it('says that it left out "near me"', async () => {
     const { search } = await team.ask(listMembers, { q: 'alumni near me' });
     expect(search.dropped).toEqual(['near me']);
+  });
+});
+
+describe('short forms and other names', () => {
+  let team;
+  beforeAll(async () => {
+    team = await teamOf({
+      Owen: {
+        classYear: '2004',
+        occupation: 'IB Analyst',
+        company: 'JPMorgan Chase',
+        major: 'Econ',
+        position: 'GK',
+        interests: 'family, ski trips',
+      },
+      Tasha: {
+        classYear: '2003',
+        occupation: 'Invesment banker',
+        company: 'J.P. Morgan',
+        major: 'Math & Economics',
+        position: 'Goalie',
+        interests: 'Skiing, family',
+      },
+      Dee: {
+        classYear: '2002',
+        occupation: 'Associate',
+        company: 'Goldman',
+        position: 'D',
+        offers: ['call'],
+      },
+      Joy: {
+        classYear: '2001',
+        company: 'EY',
+        industries: 'PE',
+        location: 'St. Louis, MO',
+        position: 'Middie',
+      },
+      Civ: {
+        classYear: '1979',
+        occupation: 'Civil Engineer, PE (ret.)',
+        company: 'Hatchby',
+        major: 'Mech E',
+      },
+      Rob: { classYear: '1980', occupation: 'between jobs', industries: 'Consulting' },
+    });
+  });
+
+  it.each([
+    ['investment banking', ['Owen', 'Tasha']],
+    ['investment bankers', ['Owen', 'Tasha']],
+    ['private equity', ['Joy']],
+    ['jobs in finance', ['Owen', 'Tasha', 'Joy', 'Dee']],
+    ['I want to work in finance', ['Owen', 'Tasha', 'Joy', 'Dee']],
+    ['private equity or consulting', ['Joy', 'Rob']],
+    ['consultants', ['Rob']],
+    ['mechanical engineering', ['Civ']],
+    ['Goldman Sachs', ['Dee']],
+    ['Ernst & Young', ['Joy']],
+    ['goalkeepers', ['Owen', 'Tasha']],
+    ['defenseman', ['Dee']],
+    ['skiers', ['Tasha']],
+    ['Saint Louis', ['Joy']],
+    ['someone to call', ['Dee']],
+    ['graduated in 1979', ['Civ']],
+    ['before 1980', ['Civ']],
+    ['the seventies', ['Civ']],
+    ['between 2001 and 2002', ['Dee', 'Joy']],
+  ])('finds %s', async (q, found) => {
+    expect(await team.names(q)).toEqual(found);
+    expect((await team.ask(listMembers, { q })).search.dropped).toEqual([]);
+  });
+
+  it.each([
+    ['position', 'Goalie'],
+    ['major', 'Economics'],
+    ['company', 'J.P. Morgan'],
+  ])('lists the names of one %s as one choice', async (facet, label) => {
+    expect((await team.ask(countFacet, { facet })).items).toContainEqual({
+      value: label,
+      label,
+      count: 2,
+    });
+    expect(await team.names({ [facet]: label })).toEqual(['Owen', 'Tasha']);
+  });
+
+  it('sees what two people share under different names, and leaves out "family"', async () => {
+    const { Owen, Tasha } = team.members;
+    const { inCommon } = await team.ask(getMember, { memberId: Tasha.memberId }, Owen);
+    expect(inCommon).toEqual(
+      expect.arrayContaining([
+        'You both work at J.P. Morgan',
+        'You both studied Economics',
+        'You both like skiing',
+      ]),
+    );
+  });
+
+  it.each([
+    ['Civ', 'your career'],
+    ['Rob', 'life after college'],
+    ['Dee', 'your work at Goldman'],
+  ])('has a student ask %s about %s', async (name, subject) => {
+    const { memberId } = team.members[name];
+    const student = await addMember(team, { type: 'student' });
+    expect((await team.ask(getMember, { memberId }, student)).starters[0]).toContain(
+      `about ${subject}?`,
+    );
   });
 });
 

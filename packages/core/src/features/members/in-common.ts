@@ -1,7 +1,7 @@
 import { startersFor } from '@alumni/domain/inbox';
 import type { MemberProfile, TextFacet } from '@alumni/domain/members';
 import { fold } from '@alumni/domain/text';
-import { isNonAnswer } from '@alumni/domain/vocabulary';
+import { interestsIn, isNonAnswer } from '@alumni/domain/vocabulary';
 import { academicSpans } from '@alumni/domain/years';
 
 import { FACET_FIELDS, facetKey, facetKeys, facetValues } from './facet-values';
@@ -24,6 +24,7 @@ const sameText = (mine: string | null, theirs: string | null) =>
 const sharedThings = (me: Comparable, them: Comparable) => {
   const facet = (name: TextFacet) =>
     sharedValues(name, me[FACET_FIELDS[name]], them[FACET_FIELDS[name]]);
+  const myInterests = interestsIn(me.interests ?? '');
   const hometown = sameText(me.hometown, them.hometown);
   return {
     'both wore': them.jerseys.filter((n) => me.jerseys.includes(n)).map((n) => `#${n}`),
@@ -35,7 +36,7 @@ const sharedThings = (me: Comparable, them: Comparable) => {
     'both have ties to': facet('industry'),
     'both studied': facet('major'),
     'both played': facet('position'),
-    'both like': sharedValues('major', me.interests, them.interests),
+    'both like': interestsIn(them.interests ?? '').filter((item) => myInterests.includes(item)),
   };
 };
 
@@ -74,7 +75,7 @@ export const whatTheyShare = (me: Comparable, them: Comparable) => {
       .map(([opening, values]) => `${opening} ${list.format(values)}`),
     starters: startersFor({
       me,
-      them: { ...them, company: them.company && !isNonAnswer(them.company) ? them.company : null },
+      them,
       wereTeammates: years.length > 0,
       shared: best && `${best} ${list.format(things[best])}`,
     }),

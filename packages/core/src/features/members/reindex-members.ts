@@ -4,7 +4,7 @@ import { updateMemberships } from './update-memberships';
 
 export const reindexMembers = defineReindex({
   table: 'memberships',
-  version: 3,
+  version: 4,
   part: 'members',
   rewrite: async (tx, ids) => {
     const members = await tx.membership.findMany({

@@ -33,11 +33,11 @@ const KEPT_APART = new Set<string>([...PRIVATE_FIELDS, ...PLACE_FIELDS, 'jerseyN
 const KINDS: Partial<Record<RosterTextField, IndexKind>> = {
   name: 'name',
   formerName: 'name',
-  likelyIndustry: 'work',
+  likelyIndustry: 'industry',
   knownCompanies: 'company',
   likelyLocation: 'home',
   major: 'study',
-  position: 'lesser',
+  position: 'position',
   hometown: 'hometown',
   seasons: 'seasons',
 };

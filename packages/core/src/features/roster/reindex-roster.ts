@@ -5,7 +5,7 @@ import { readAllEntries, updateRecords } from './store-records';
 
 export const reindexRoster = defineReindex({
   table: 'roster_records',
-  version: 3,
+  version: 4,
   part: 'roster',
   rewrite: async (tx, ids) => {
     const records = await tx.rosterRecord.findMany({
