@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 
 import type { MemberCard, MemberType, SearchedField } from '@alumni/domain/members';
 import { countOf } from '@alumni/domain/text';
+import { isBlankAnswer } from '@alumni/domain/vocabulary';
 
 import type { Explainer } from '../lib/explain-matches';
 import { MarkedText } from '../ui/MarkedText';
@@ -38,7 +39,7 @@ export const faceOf = (member: MemberCard, explain?: Explainer) => {
     match ? <MarkedText pieces={match.piecesOf(field)} /> : member[field];
 
   const lines: ReactNode[] = fields
-    .filter(([field]) => member[field])
+    .filter(([field]) => !isBlankAnswer(String(member[field] ?? '')))
     .map(([field, opening]) => (
       <>
         {opening}

@@ -77,12 +77,30 @@ test('a card shows the part of an omitted field that matched', async () => {
 test.each([
   ['finance', { occupation: 'Private Equity Associate' }, 'Private Equity Associate'],
   ['finance', { industries: 'Law, Banking' }, 'Banking'],
+  ['finance', { company: 'Goldman' }, 'Goldman'],
+  ['investment banking', { occupation: 'IB Analyst' }, 'IB'],
+  ['goalkeeper', { position: 'GK' }, 'GK'],
   ['nyc', { hometown: 'Hoboken, NJ', inMetro: 'hometown' }, 'Hoboken, NJ'],
   ['1990s', { classYear: 2002, seasons: '1998-02' }, '1998-02'],
 ])('a card says why %s found it', async (q, fields, reason) => {
   serveMembers([card('Bo', fields)]);
   renderInTeam(<DirectoryPage />, { search: `?q=${q}` });
   expect(await screen.findByText(reason, { selector: 'mark' })).toBeVisible();
+});
+
+test('a card leaves out "N/A", but not "Retired"', async () => {
+  serveMembers([card('Bo', { occupation: 'Retired', company: 'N/A' })]);
+  renderInTeam(<DirectoryPage />);
+  expect(await screen.findByText('Retired')).toBeVisible();
+  expect(screen.queryByText('N/A')).not.toBeInTheDocument();
+});
+
+test('a name that is only half found offers the historical roster, with the whole name', async () => {
+  serveMembers([card('Bo')], { q: 'Bo', dropped: ['Smith'] });
+  api.use(http.get(`${MEMBERS}/spellings`, () => HttpResponse.json({ items: [] })));
+  renderInTeam(<DirectoryPage />, { search: '?q=Bo+Smith', team: { historicalView: true } });
+  const link = await screen.findByRole('link', { name: 'Search the Historical Roster' });
+  expect(link).toHaveAttribute('href', `/team/${TEAM_ID}/historical?q=Bo+Smith`);
 });
 
 test('an empty result offers near spellings, and each filter to take off', async () => {

@@ -27,6 +27,7 @@ import { useDirectoryList } from '../../model/useDirectoryList';
 import { DirectoryActions } from '../DirectoryActions';
 import { DirectoryResults } from '../DirectoryResults';
 import { MissingTeammatesLink } from '../MissingTeammatesLink';
+import { RosterSearchLink } from '../RosterSearchLink';
 import { SortToggle } from '../SortToggle';
 import { ViewToggle } from '../ViewToggle';
 
@@ -129,7 +130,10 @@ export const DirectoryPage = () => {
         {filter.teammates && <MissingTeammatesLink />}
         <DroppedWords words={page?.search.dropped} />
         {list && page && page.search.dropped.length > 0 && (
-          <NearSpellings filter={{ ...filter, q: list.q }} onChange={change} className="mb-4" />
+          <>
+            {chips.length === 0 && <RosterSearchLink q={list.q} />}
+            <NearSpellings filter={{ ...filter, q: list.q }} onChange={change} className="mb-4" />
+          </>
         )}
         <DirectoryResults
           results={results}

@@ -36,6 +36,7 @@ it('offers starters, adds a line on Shift+Enter and sends on Enter', async () =>
   expect(screen.getByRole('button', { name: 'Send' })).toBeDisabled();
   await user.click(await screen.findByRole('button', { name: "Let's catch up!" }));
   expect(screen.getByLabelText('Your message')).toHaveFocus();
+  expect(screen.queryByRole('button', { name: "Let's catch up!" })).not.toBeInTheDocument();
   await user.type(screen.getByLabelText('Your message'), '{Shift>}{Enter}{/Shift}Soon{Enter}');
 
   await waitFor(() => expect(requests).toMatchObject([{ content: "Let's catch up!\nSoon" }]));

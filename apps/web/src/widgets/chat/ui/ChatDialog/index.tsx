@@ -49,6 +49,9 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
     box.current?.focus();
   };
 
+  // A starter fills the box, so it is offered only while there is nothing in it to lose.
+  const offersStarters =
+    messages.length + unsent.length === 0 && !draft.text && !hasLeft && !isBlocked;
   const start = (text: string) => {
     draft.change(text);
     box.current?.focus();
@@ -92,11 +95,7 @@ export const ChatDialog = ({ partner, chatId = partner?.id ?? '', onClose }: Cha
           {() => (
             <div className="space-y-4">
               <ShowMore query={query} label="Show Earlier Messages" />
-              {messages.length + unsent.length > 0 || hasLeft || isBlocked ? (
-                messageList
-              ) : (
-                <ChatStarters partnerId={chatId} onChoose={start} />
-              )}
+              {offersStarters ? <ChatStarters partnerId={chatId} onChoose={start} /> : messageList}
             </div>
           )}
         </Loaded>

@@ -76,7 +76,6 @@ export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialog
     <Dialog open onOpenChange={onClose} title={event ? 'Edit Event' : 'Post Event'}>
       <DraftForm
         {...formProps}
-
         errors={errors}
         submitLabel={event ? 'Save' : 'Post Event'}
         isSubmitting={isSaving}
@@ -86,19 +85,21 @@ export const EventEditorDialog = ({ event, onSaved, onClose }: EventEditorDialog
         <Field label="Title" required error={errors.title?.message}>
           <Input autoFocus {...register('title')} />
         </Field>
-        <div role="group" aria-label="Suggested titles" className="flex flex-wrap gap-1.5">
-          {TITLE_PRESETS.map((title) => (
-            <Button
-              key={title}
-              variant="outline"
-              size="sm"
-              className="border-ink/25 px-2 text-xs"
-              onClick={() => setValue('title', title, { shouldValidate: true })}
-            >
-              {title}
-            </Button>
-          ))}
-        </div>
+        {!event && (
+          <div role="group" aria-label="Suggested titles" className="flex flex-wrap gap-1.5">
+            {TITLE_PRESETS.map((title) => (
+              <Button
+                key={title}
+                variant="outline"
+                size="sm"
+                className="border-ink/25 px-2 text-xs"
+                onClick={() => setValue('title', title, { shouldValidate: true })}
+              >
+                {title}
+              </Button>
+            ))}
+          </div>
+        )}
         <Field label="Venue" error={errors.venue?.message}>
           <Input {...register('venue')} />
         </Field>

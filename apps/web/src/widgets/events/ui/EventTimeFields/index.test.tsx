@@ -14,7 +14,7 @@ const Fields = ({ endDate }) => {
 
 it.each([
   ['takes an end on the same day along', '2027-03-20', '2027-03-06'],
-  ['leaves an end on another day alone', '2027-03-22', '2027-03-22'],
+  ['keeps a weekend as long as it was', '2027-03-22', '2027-03-08'],
 ])('a new date %s', (_, endDate, expected) => {
   renderInApp(<Fields endDate={endDate} />);
   for (const value of ['2027-03-13', '', '2027-03-06'])

@@ -1,9 +1,12 @@
+import { useState } from 'react';
+
 import { type UseFormReturn, useController, useWatch } from 'react-hook-form';
 
 import type { EventInput } from '@alumni/domain/events';
 import { Checkbox, Field, Select } from '@alumni/ui';
 
 import { OTHER_ZONE, ZONE_OPTIONS, otherZoneOptions } from '../../model/event-options';
+import { isDay, movedAlong } from '../../model/moved-along';
 import { ClockFields } from '../ClockFields';
 
 const ZoneFields = ({ form: { control } }: { form: UseFormReturn<EventInput> }) => {
@@ -39,16 +42,21 @@ export const EventTimeFields = ({ form }: { form: UseFormReturn<EventInput> }) =
     const { date, hour, minute, period } = form.getValues();
     form.setValue('end', isOn ? { date, hour, minute, period } : null);
   };
-  const dateBefore = useWatch({ control: form.control, name: 'date' });
-  // Otherwise a dinner that is moved a week earlier would last a week.
-  const keepEndOnSameDay = () => {
-    const { date, end } = form.getValues();
-    if (end?.date === dateBefore)
-      form.setValue('end.date', date, { shouldValidate: form.formState.isSubmitted });
+  const date = useWatch({ control: form.control, name: 'date' });
+  // A date is empty while it is being retyped.
+  const [lastDate, setLastDate] = useState(date);
+  if (date !== lastDate && isDay(date)) setLastDate(date);
+  // Otherwise a reunion that is moved a week earlier would last a week longer.
+  const takeEndAlong = () => {
+    const { date: newDate, end } = form.getValues();
+    if (end && isDay(newDate))
+      form.setValue('end.date', movedAlong(end.date, lastDate, newDate), {
+        shouldValidate: form.formState.isSubmitted,
+      });
   };
   return (
     <>
-      <ClockFields form={form} onDateChange={keepEndOnSameDay} />
+      <ClockFields form={form} onDateChange={takeEndAlong} />
       <Checkbox checked={hasEnd} onChange={setHasEnd}>
         Add an end time
       </Checkbox>

@@ -74,7 +74,6 @@ export const JobPostFormDialog = ({ job, onClose }: { job?: JobPost; onClose: ()
     <Dialog open onOpenChange={onClose} title={job ? 'Edit Job' : 'Post a Job'}>
       <DraftForm
         {...formProps}
-
         errors={errors}
         submitLabel={job ? 'Save' : 'Post Job'}
         isSubmitting={isSaving}

@@ -15,11 +15,7 @@ const Row = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) => {
     member.type === 'coach' ? [face.banner, ...face.lines] : [...face.lines, face.banner];
   return (
     <li className="relative flex items-center gap-3 py-1.5 pr-1 pl-2 wrap-anywhere hover:bg-muted">
-      <CardPortrait
-        member={member}
-
-        className="size-12 shrink-0 border"
-      />
+      <CardPortrait member={member} className="size-12 shrink-0 border" />
       <div className="min-w-0 flex-1">
         <div className="flex flex-wrap items-center gap-x-2">
           <MemberName member={member} face={face} onOpen={onOpen} />

@@ -1,18 +1,25 @@
 import { MapPin } from 'lucide-react';
 
 import type { MemberProfile } from '@alumni/domain/members';
+import { isBlankAnswer } from '@alumni/domain/vocabulary';
 
 import { MemberStanding, MemberTypeBadge, RoleBadge } from '@/entities/members';
 import { CardPortrait } from '@/widgets/member-cards';
 
 import { markIfHidden } from '../../lib/mark-if-hidden';
 
+const said = (answer: string | null) => (isBlankAnswer(answer ?? '') ? null : answer);
+
 const leadOf = (member: MemberProfile) =>
   ({
-    alumni: { work: member.occupation, company: member.company, place: member.location },
+    alumni: {
+      work: said(member.occupation),
+      company: said(member.company),
+      place: member.location,
+    },
     coach: { work: member.coachRole, company: null, place: member.location },
     student: {
-      work: member.major && `Studies ${member.major}`,
+      work: said(member.major) && `Studies ${member.major ?? ''}`,
       company: null,
       place: member.hometown && `From ${member.hometown}`,
     },
