@@ -21,7 +21,7 @@ const either = (first: SearchTerm, or: SearchTerm, second: SearchTerm): SearchTe
 
 const isChoice = ({ chip, isFiller }: SearchTerm) => !chip && !isFiller;
 
-/** Joins "finance or consulting", but not "Portland, OR finance". */
+/** Joins "finance or consulting", but not "Portland, OR finance". A filter takes no second choice. */
 export const joinChoices = (terms: SearchTerm[], pieces: string[]) => {
   const isOr = ({ at: [at = 0] }: SearchTerm) =>
     pieces[at] === 'or' && !pieces[at - 1]?.endsWith(',');
@@ -30,6 +30,7 @@ export const joinChoices = (terms: SearchTerm[], pieces: string[]) => {
     const [first, or] = [joined.at(-2), joined.at(-1)];
     if (first && or && isOr(or) && isChoice(first) && isChoice(next))
       joined.splice(-2, 2, either(first, or, next));
+    else if (first?.chip && or && isOr(or)) joined.splice(-1, 1, { ...or, isFiller: true }, next);
     else joined.push(next);
   }
   return joined;

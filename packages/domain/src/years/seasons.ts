@@ -2,6 +2,8 @@ import { countOf } from '../text';
 import { type Mention, type Run, seasonRuns } from './season-runs';
 
 const COLLEGE_YEARS = 4;
+/** "The late 70s" names no season, least of all that of 1970. */
+const DECADE = /\d{1,3}0['’]?s\b/gi;
 
 const yearsFrom = (first: number, last: number) =>
   Array.from({ length: Math.max(last - first + 1, 1) }, (_, offset) => first + offset);
@@ -33,7 +35,7 @@ const rangeYears = ({ from, to }: Required<Run>, classYear: number | null) => {
 
 /** The academic years that the text names, each by the year it ends in: 1994–95 is 1995. */
 export const academicYears = (seasons: string, classYear: number | null): number[] => {
-  const runs = seasonRuns(seasons, classYear);
+  const runs = seasonRuns(seasons.replace(DECADE, ''), classYear);
   const named = runs.map(({ from, to = from }) => to.year);
   // Whoever played four years before their class year, and not in it, played in autumn.
   const isAutumnSport =

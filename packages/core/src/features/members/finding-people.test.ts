@@ -245,6 +245,12 @@ describe('everyday wording', () => {
     expect(await team.names({ near, miles: '25', where: 'hometown' })).toEqual(['Both']);
   });
 
+  it('keeps everyone near the first of two places, and says that it left out the second', async () => {
+    const q = 'in Chicago or Tulsa';
+    expect(await team.names(q)).toEqual(await team.names('in Chicago'));
+    expect((await team.ask(listMembers, { q })).search.dropped).toEqual(['Tulsa']);
+  });
+
   it('says that it left out "near me"', async () => {
     const { search } = await team.ask(listMembers, { q: 'alumni near me' });
     expect(search.dropped).toEqual(['near me']);
@@ -372,6 +378,8 @@ describe('numbers and years', () => {
         jerseyNumber: '12',
         location: 'Newark, NJ',
       },
+      Vague: { classYear: '1979', seasons: 'late 70s' },
+      Mate: { classYear: '1978' },
       Young: { classYear: '2022', seasons: '2018-2022' },
     });
   });
@@ -397,6 +405,7 @@ describe('numbers and years', () => {
     ['Early', ['Fall']],
     ['Late', []],
     ['Young', ['Still']],
+    ['Vague', ['Mate']],
   ])('%s played with %j', async (name, teammates) => {
     expect(await team.names({ teammates: 'true' }, team.members[name])).toEqual(teammates);
   });

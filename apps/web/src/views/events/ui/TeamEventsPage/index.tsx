@@ -12,7 +12,7 @@ import { Button, EmptyState, Select, Skeleton } from '@alumni/ui';
 import { type EventFilters, eventFilterParsers, eventsQuery } from '@/entities/events';
 import { TeamPageTop, useWorkspace } from '@/entities/workspace';
 import { PagedList } from '@/shared/ui';
-import { EventCard, EventEditorDialog, SampleEvent } from '@/widgets/events';
+import { EventCard, EventEditorDialog, SampleEvent, useEventEditor } from '@/widgets/events';
 
 const PERIOD_OPTIONS = [
   { value: 'upcoming', label: 'Upcoming Events' },
@@ -33,6 +33,8 @@ const NoEvents = ({ when, event }: EventFilters) => {
 export const TeamEventsPage = () => {
   const [filters, setFilters] = useQueryStates(eventFilterParsers, { history: 'push' });
   const [isPosting, setPosting] = useState(false);
+  const query = useInfiniteQuery(eventsQuery(useWorkspace().team.id, filters));
+  const { edit, editor } = useEventEditor(query.data?.pages.flatMap(({ items }) => items) ?? []);
   const show = (when: EventPeriod) => void setFilters({ when, event: null });
 
   return (
@@ -61,7 +63,7 @@ export const TeamEventsPage = () => {
         }
       />
       <PagedList
-        query={useInfiniteQuery(eventsQuery(useWorkspace().team.id, filters))}
+        query={query}
         errorTitle="Error Loading Events"
         skeleton={<Skeleton className="h-48" />}
         empty={<NoEvents {...filters} />}
@@ -69,8 +71,9 @@ export const TeamEventsPage = () => {
         screenful={4}
         className="space-y-4"
       >
-        {(event) => <EventCard event={event} />}
+        {(event) => <EventCard event={event} onEdit={edit} />}
       </PagedList>
+      {editor}
       {isPosting && (
         <EventEditorDialog
           onClose={() => setPosting(false)}

@@ -1,7 +1,5 @@
 'use client';
 
-import { useState } from 'react';
-
 import { CalendarPlus, Pencil, Pin, PinOff } from 'lucide-react';
 
 import type { TeamEvent } from '@alumni/domain/events';
@@ -16,16 +14,19 @@ import { DeleteButton } from '@/shared/ui';
 import { AttendeesButton } from '../AttendeesButton';
 import { EventSummary } from '../EventSummary';
 import { RsvpButton } from '../RsvpButton';
-import { EventEditorDialog, GuestsSelect } from '../lazy-dialogs';
+import { GuestsSelect } from '../lazy-dialogs';
 
-export const EventCard = ({ event }: { event: TeamEvent }) => {
+interface EventCardProps {
+  event: TeamEvent;
+  onEdit: (event: TeamEvent) => void;
+}
+
+export const EventCard = ({ event, onEdit }: EventCardProps) => {
   const { id, title, author, isPinned, isPast } = event;
   const { me } = useWorkspace();
   const pin = usePinEvent();
   const remove = useRemoveEvent();
-
   const calendar = useCalendarFile();
-  const [isEditing, setEditing] = useState(false);
   const canManage = canManagePost(me, author?.id ?? null);
 
   const actions = (
@@ -44,7 +45,7 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
           </IconButton>
         )}
         {canManage && (
-          <IconButton label={`Edit ${title}`} onClick={() => setEditing(true)}>
+          <IconButton label={`Edit ${title}`} onClick={() => onEdit(event)}>
             <Pencil />
           </IconButton>
         )}
@@ -87,13 +88,6 @@ export const EventCard = ({ event }: { event: TeamEvent }) => {
           )
         }
       />
-      {isEditing && (
-        <EventEditorDialog
-          event={event}
-          onSaved={() => setEditing(false)}
-          onClose={() => setEditing(false)}
-        />
-      )}
     </PostCard>
   );
 };

@@ -6,20 +6,24 @@ import { featuredEventQuery } from '@/entities/events';
 import { useWorkspace } from '@/entities/workspace';
 import { Loaded } from '@/shared/ui';
 
+import { useEventEditor } from '../../model/useEventEditor';
 import { EventCard } from '../EventCard';
 
-export const FeaturedEvent = () => (
-  <Loaded
-    query={useQuery(featuredEventQuery(useWorkspace().team.id))}
-    errorTitle="Error Loading the Featured Event"
-    skeleton={null}
-  >
-    {({ event }) =>
-      event && (
-        <div>
-          <EventCard key={event.id} event={event} />
-        </div>
-      )
-    }
-  </Loaded>
-);
+export const FeaturedEvent = () => {
+  const query = useQuery(featuredEventQuery(useWorkspace().team.id));
+  const { edit, editor } = useEventEditor(query.data?.event ? [query.data.event] : []);
+  return (
+    <>
+      <Loaded query={query} errorTitle="Error Loading the Featured Event" skeleton={null}>
+        {({ event }) =>
+          event && (
+            <div>
+              <EventCard key={event.id} event={event} onEdit={edit} />
+            </div>
+          )
+        }
+      </Loaded>
+      {editor}
+    </>
+  );
+};

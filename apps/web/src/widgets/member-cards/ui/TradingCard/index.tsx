@@ -19,7 +19,8 @@ const Front = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) =>
       className={`relative flex flex-col wrap-anywhere ${isMe ? 'ring-4 ring-gold-bright' : ''}`}
     >
       <li>
-        <div className="order-last flex flex-1 flex-col p-2 wide:gap-0.5 wide:p-3">
+        {/* At 200% zoom a laptop has room for the art or the name, so the name goes first. */}
+        <div className="order-last flex flex-1 flex-col p-2 wide:gap-0.5 wide:p-3 [@media(max-height:28rem)]:order-none">
           <MemberName
             member={member}
             face={face}
