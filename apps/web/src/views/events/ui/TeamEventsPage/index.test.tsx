@@ -26,6 +26,7 @@ const serveEvents = (...items) =>
 
 it('keeps what is being typed about an event that leaves the list', async () => {
   serveEvents(reunion);
+  api.use(http.get('/api/places', () => HttpResponse.json({ items: [] })));
   const { user, pulse, queryClient } = renderInTeam(<TeamEventsPage />, { me: { role: 'admin' } });
   await user.click(await screen.findByRole('button', { name: 'Edit Reunion' }));
   await user.type(await screen.findByLabelText('Description'), 'Bring a chair');
