@@ -14,6 +14,10 @@ it.each([
     'Wren\tAda\tada@example.test\nWhitcomb\tMargaret\tmw@example.test',
     [ADA, { name: 'Margaret Whitcomb', email: 'mw@example.test', classYear: null }],
   ],
+  [
+    'Ada Wren\tGoalkeeper\tada@example.test\nIvy Quillby\tWing\tivy@example.test',
+    [ADA, { name: 'Ivy Quillby', email: 'ivy@example.test', classYear: null }],
+  ],
   ['ada@example.test - Ada Wren', [ADA]],
   ['Ada\tWren\t1998\tmailto:ada@example.test', [{ ...ADA, classYear: 1998 }]],
   ["Ada Wren '74, ada@example.test", [{ ...ADA, classYear: 1974 }]],
@@ -22,6 +26,32 @@ it.each([
     [ADA, { name: 'José O’Quill', email: 'jo@example.test', classYear: null }],
   ],
 ])('reads %s', (text, people) => expect(readPastedPeople(text)).toEqual({ people, unread: [] }));
+
+it.each([
+  'Ada Wren - ada@example.test - 612-555-2010',
+  'Ada Wren (612) 555-1998 ada@example.test',
+  '12. Ada Wren ada@example.test',
+  '#12 Ada Wren ada@example.test',
+  '12\tAda Wren\tada@example.test',
+  '• Ada Wren – ada@example.test',
+  'Ada Wren: ada@example.test.',
+  'Ada Wren (ada@example.test)',
+  'To: Ada Wren <ada@example.test>',
+  "'Ada Wren' <ada@example.test>",
+  'Ada Wren, ada@example.test, Denver',
+  'Ada\tWren\tada@example.test\tDenver',
+  'Ada Wren ada@example.test or wren@work.test',
+])('finds only the name and the address in %s', (text) =>
+  expect(readPastedPeople(text)).toEqual({ people: [ADA], unread: [] }),
+);
+
+it.each([
+  ['Mary Ann\tWren', 'Mary Ann Wren'],
+  ['van der Quill\tMargaret', 'Margaret van der Quill'],
+  ['Ada Wren (goalie)', 'Ada Wren (goalie)'],
+])('keeps all of %s', (text, name) =>
+  expect(readPastedPeople(`${text}\t${ADA.email}`).people).toEqual([{ ...ADA, name }]),
+);
 
 it('shows the lines it cannot read, and keeps the others', () => {
   const unread = [

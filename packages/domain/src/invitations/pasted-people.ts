@@ -8,56 +8,77 @@ export interface PastedPerson extends Addressee {
 }
 
 const WORD = /[^\s<>,;:"()[\]]+/g;
-const YEAR = /(?:class of )?['‘’]?\b\d{2,4}\b/i;
+/** Two digits alone may as well be a jersey. */
+const YEAR = /(?:class of ['‘’]?|['‘’])\d{2}\b|(?:class of )?\b\d{4}\b/i;
+const PHONE = /\(?\d{3}\)?[ .-]?\d{3}[ .-]?\d{4}/g;
+/** A mail header's name, a bullet or a list's numbering. */
+const LINE_MARKER = /^\s*(?:(?:to|cc|bcc|from):|[•·▪*]|\d{1,3}[.)])/i;
+/** An aside such as "(Peg)" keeps its brackets, so that it is never taken for a surname. */
+const ASIDE_OR_CLUTTER = /(\(\p{L}[^()]*\))|mailto:|[<>"()[\]:#+]|\d+/giu;
+const LOOSE_ENDS = /^[\s\p{Pd}]+|(?<![\s\p{Pd}])[\s\p{Pd}]+$/gu;
+/** Outlook writes 'Ada Wren' <ada@example.org>. */
+const QUOTED = /^'(.*)'$/;
+const BEFORE_SECOND_ADDRESS = /^\s*(?:or|and|\/)\s*$/i;
 /** A first and a last name. With more cells there is no telling which are the name. */
 const MOST_NAME_CELLS = 2;
 
 /** People write a space after a comma, as in "Wren, Ada". Spreadsheets do not. */
-const BETWEEN_CELLS = /[\t;]|,(?! )/;
+const BETWEEN_CELLS = /[\t;|]|,(?! )| \p{Pd} /u;
 
-const readEntry = (around: string, email: string) => {
-  const year = YEAR.exec(around)?.[0] ?? '';
-  const classYear = parseClassYear(year);
-  const cells = around
-    .replace(classYear ? year : '', '')
-    .replace(/mailto:|[<>"()[\]:]/gi, ' ')
+const cellsOf = (text: string) =>
+  text
+    .replace(YEAR, '')
     .split(BETWEEN_CELLS)
     .map((cell) =>
       cell
+        .replace(ASIDE_OR_CLUTTER, '$1 ')
         .split(',')
-        .flatMap((part) => part.trim().replace(/^- | -$/g, '') || [])
+        .filter((part) => /\p{L}/u.test(part))
+        .map((part) => part.replace(LOOSE_ENDS, '').replace(QUOTED, '$1'))
         .join(', '),
     )
     .filter(Boolean);
-  return { cells, email, classYear };
+
+/** The name is on one side of the address. What follows both is a city, a phone or a remark. */
+const readEntry = (before: string, address: string, after: string) => {
+  const leading = cellsOf(before);
+  return {
+    cells: leading.length > 0 ? leading : cellsOf(after),
+    email: address.replace(/\.$/, '').replace(QUOTED, '$1'),
+    classYear: parseClassYear(YEAR.exec(`${before}\t${after}`.replace(PHONE, ''))?.[0] ?? ''),
+  };
 };
 
 type Entry = ReturnType<typeof readEntry>;
 
-/** Two columns of names have one order all the way down, which the familiar first names give away. */
-const areSurnamesFirst = (entries: Entry[]) => {
+/** Columns have one order all the way down, which the familiar first names give away. */
+const firstColumnOf = (entries: Entry[]) => {
+  const rows = entries.flatMap(({ cells }) => (cells.length > 1 ? [cells] : []));
   const knownIn = (column: number) =>
-    entries.filter(
-      ({ cells }) =>
-        cells.length === MOST_NAME_CELLS && isKnownFirstName(cells[column]?.split(' ')[0]),
-    ).length;
-  return knownIn(1) > knownIn(0);
+    rows.filter((cells) => isKnownFirstName(cells[column]?.split(' ')[0])).length;
+  if (knownIn(1) > knownIn(0)) return 'surnames';
+  // One cell of two words may be a Mary Ann.
+  const whole = rows.filter(([first]) => first?.includes(' '));
+  return whole.length > Math.max(1, rows.length / 2) ? 'whole names' : 'first names';
 };
 
-const personOf = ({ cells, email, classYear }: Entry, isSurnameFirst: boolean) => {
-  const name = (isSurnameFirst ? [...cells].reverse() : cells).join(' ');
-  if (cells.length > MOST_NAME_CELLS || !/\p{L}/u.test(name)) return undefined;
-  return pastedPersonSchema.safeParse({ name, email, classYear }).data;
+const personOf = ({ cells, ...rest }: Entry, firstColumn: ReturnType<typeof firstColumnOf>) => {
+  const parts = firstColumn === 'whole names' && cells[0]?.includes(' ') ? [cells[0]] : [...cells];
+  if (parts.length > MOST_NAME_CELLS) return undefined;
+  if (firstColumn === 'surnames') parts.reverse();
+  return pastedPersonSchema.safeParse({ name: parts.join(' '), ...rest }).data;
 };
 
-/** One address takes the whole line as its name. Of several, as in a To field, each takes what precedes it. */
-const entriesOn = (line: string) => {
+/** One address has the whole line. Of several, as in a To field, each takes what precedes it. */
+const entriesOn = (typed: string) => {
+  const line = typed.replace(LINE_MARKER, '');
   const addresses = [...line.matchAll(WORD)].filter(([word]) => word.includes('@'));
   let from = 0;
-  return addresses.map(({ 0: email, index }) => {
+  return addresses.flatMap(({ 0: address, index }, place) => {
     const before = line.slice(from, index);
-    from = index + email.length;
-    return readEntry(addresses.length === 1 ? `${before}\t${line.slice(from)}` : before, email);
+    from = index + address.length;
+    if (place > 0 && BEFORE_SECOND_ADDRESS.test(before)) return [];
+    return readEntry(before, address, addresses.length === 1 ? line.slice(from) : '');
   });
 };
 
@@ -68,9 +89,9 @@ export const readPastedPeople = (text: string) => {
   const lines = text
     .split(/[\r\n]+/)
     .flatMap((line) => (line.trim() ? { line, entries: entriesOn(line) } : []));
-  const isSurnameFirst = areSurnamesFirst(lines.flatMap(({ entries }) => entries));
+  const firstColumn = firstColumnOf(lines.flatMap(({ entries }) => entries));
   for (const { line, entries } of lines) {
-    const found = entries.map((entry) => personOf(entry, isSurnameFirst));
+    const found = entries.map((entry) => personOf(entry, firstColumn));
     for (const person of found) if (person) people.push(person);
     if (found.length === 0 || found.includes(undefined)) unread.push(line.trim());
   }

@@ -2,13 +2,16 @@ import type { UseFormRegisterReturn } from 'react-hook-form';
 
 import type { PastedPerson } from '@alumni/domain/invitations';
 import { countOf, excerpt } from '@alumni/domain/text';
+import { shortYear } from '@alumni/domain/years';
 import { Field, Notice, Textarea } from '@alumni/ui';
 
 const LINES_SHOWN = 3;
 
 const hintFor = (people: PastedPerson[]) => {
   if (people.length === 0) return "One person a line, or a mail's To field. They join your roster.";
-  const names = people.slice(0, LINES_SHOWN).map(({ name }) => name);
+  const names = people
+    .slice(0, LINES_SHOWN)
+    .map(({ name, classYear }) => (classYear ? `${name} ${shortYear(classYear)}` : name));
   return `Read as ${names.join(' · ')}${people.length > LINES_SHOWN ? ' …' : ''}`;
 };
 
