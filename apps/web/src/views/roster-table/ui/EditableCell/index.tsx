@@ -1,11 +1,13 @@
 'use client';
 
-import { type KeyboardEvent, useId, useRef, useState } from 'react';
+import { type KeyboardEvent, use, useEffect, useId, useRef, useState } from 'react';
 
 import { EXPORT_HEADINGS, type RosterRecord } from '@alumni/domain/roster';
 import { Button, Input, cn } from '@alumni/ui';
 
 import { useEditRecord } from '@/entities/roster';
+
+import { HoldRow } from '../../model/useSteadyRows';
 
 interface CellProps {
   record: RosterRecord;
@@ -22,6 +24,8 @@ const CellInput = ({ onDone, ...cell }: CellProps & { onDone: (hadFocus: boolean
   const [text, setText] = useState(opened);
   const input = useRef<HTMLInputElement>(null);
   const errorId = useId();
+  const hold = use(HoldRow);
+  useEffect(() => hold?.(record.id), [hold, record.id]);
   const isDone = useRef(false);
   const finish = () => {
     isDone.current = true;

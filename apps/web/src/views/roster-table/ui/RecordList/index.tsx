@@ -18,6 +18,7 @@ import {
   useSelection,
 } from '@/widgets/roster-records';
 
+import { HoldRow, useSteadyRows } from '../../model/useSteadyRows';
 import { useTableFilter } from '../../model/useTableFilter';
 import { RecordTable } from '../RecordTable';
 import { RosterFilters } from '../RosterFilters';
@@ -27,7 +28,8 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
   const list = useRosterList(toRosterFilter(asked), asked.sort);
   const selection = useSelection(list);
   const [edited, setEdited] = useState<RosterRecord | null>(null);
-  const { query, records, total, isBehind } = list;
+  const { query, total, isBehind } = list;
+  const { rows, hold } = useSteadyRows(list, asked.sort);
   const isByClass = asked.sort !== 'name' && list.filter.q.trim() === '';
 
   return (
@@ -47,7 +49,7 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
           skeleton={<Skeleton className="h-96" />}
         >
           {() =>
-            total === 0 ? (
+            rows.length === 0 ? (
               <EmptyState
                 action={
                   <Button variant="outline" onClick={() => setAsked(null)}>
@@ -58,9 +60,9 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
                 No record fits these filters.
               </EmptyState>
             ) : (
-              <>
+              <HoldRow value={hold}>
                 <RecordTable
-                  records={records}
+                  rows={rows}
                   classes={isByClass ? classes : null}
                   selection={selection}
                   sort={sortInEffect(asked)}
@@ -68,7 +70,7 @@ export const RecordList = ({ classes }: { classes: ClassCoverage[] }) => {
                   onEdit={setEdited}
                 />
                 <ShowMore query={query} />
-              </>
+              </HoldRow>
             )
           }
         </Loaded>

@@ -13,6 +13,7 @@ import { Table, TableBody, TableHead, TableHeaderCell, TableRow } from '@alumni/
 import type { Selection } from '@/widgets/roster-records';
 
 import { classTitle } from '../../lib/class-title';
+import type { SteadyRow } from '../../model/useSteadyRows';
 import { RecordRow } from '../RecordRow';
 
 interface SortHeadProps {
@@ -47,7 +48,7 @@ const CLASS_DIRECTIONS = {
 } as const;
 
 interface RecordTableProps {
-  records: RosterRecord[];
+  rows: SteadyRow[];
   /** Given when the records come class by class, for the headings. */
   classes: ClassCoverage[] | null;
   selection: Selection;
@@ -57,14 +58,14 @@ interface RecordTableProps {
 }
 
 export const RecordTable = ({
-  records,
+  rows,
   classes,
   selection,
   sort,
   onSort,
   onEdit,
 }: RecordTableProps) => {
-  const groups = groupBy(records, ({ shownYear }) => (classes ? classTitle(shownYear) : ''));
+  const groups = groupBy(rows, ({ year }) => (classes ? classTitle(year) : ''));
   return (
     <Table
       label="Roster records"
@@ -114,7 +115,7 @@ export const RecordTable = ({
                 </th>
               </TableRow>
             )}
-            {members.map((record) => (
+            {members.map(({ record }) => (
               <RecordRow
                 key={record.id}
                 record={record}
