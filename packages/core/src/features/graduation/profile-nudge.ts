@@ -6,23 +6,28 @@ import { PROFILE_FIELD_NAMES, fieldFor, missingAnswers } from '@alumni/domain/pr
 import { columnOf } from '../../platform/runtime';
 import { lastEndedDay } from './athletics-ended';
 
-const REQUIRED = PROFILE_FIELD_NAMES.filter((name) => fieldFor(name).requiredOf);
-
-/** The type and required answers of membership `m`, as one JSON value for `profileNudge`. */
-export const REQUIRED_ANSWERS = Prisma.raw(
-  `json_build_object('type', m.type, ${REQUIRED.map((name) => `'${name}', m.${columnOf(name)}`).join(', ')})`,
+const PROMPTED = PROFILE_FIELD_NAMES.filter(
+  (name) => name === 'occupation' || fieldFor(name).requiredOf,
 );
 
-export interface RequiredAnswers {
+/** What `profileNudge` weighs of membership `m`, as one JSON value. */
+export const PROMPTED_ANSWERS = Prisma.raw(
+  `json_build_object('type', m.type, ${PROMPTED.map((name) => `'${name}', m.${columnOf(name)}`).join(', ')})`,
+);
+
+export interface PromptedAnswers {
   type: MemberType;
   athleticsEndDate: string | null;
+  occupation: string | null;
 }
 
-export const profileNudge = (answers: RequiredAnswers): ProfileNudge | null => {
-  const { type, athleticsEndDate } = answers;
+export const profileNudge = (answers: PromptedAnswers): ProfileNudge | null => {
+  const { type, athleticsEndDate, occupation } = answers;
   if (type === 'student' && athleticsEndDate && new Date(athleticsEndDate) <= lastEndedDay())
     return 'become-alumni';
   const missing = missingAnswers(answers);
   if (missing.includes('location')) return 'add-location';
+  // It is optional, but search and Top Picks have little to go on without it.
+  if (type === 'alumni' && !occupation) return 'add-occupation';
   return missing.length > 0 ? 'finish-profile' : null;
 };

@@ -219,12 +219,14 @@ it('saves a profile whose required answers are missing, and prompts for them', a
   const saved = await getMyProfile(account, { teamId });
 
   await editProfile(account, { teamId, profile: { ...saved, company: 'Acme' } });
+  expect(await nudge()).toBe('add-occupation');
+  await editProfile(account, { teamId, profile: { occupation: 'Retired teacher' } });
   expect(await nudge()).toBe('finish-profile');
   await expect(editProfile(account, { teamId, profile: { classYear: '' } })).rejects.toThrow(
     'Class year is required',
   );
 
-  await editProfile(account, { teamId, profile: profileInput() });
+  await editProfile(account, { teamId, profile: { ...profileInput(), occupation: 'Judge' } });
   expect(await nudge()).toBeNull();
   expect((await getMyProfile(account, { teamId })).company).toBe('Acme');
 });

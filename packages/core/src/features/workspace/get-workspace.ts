@@ -6,17 +6,17 @@ import type { Workspace } from '@alumni/domain/workspace';
 
 import { defineRead } from '../../platform/operation';
 import { selectRows } from '../../platform/runtime';
-import { REQUIRED_ANSWERS, type RequiredAnswers, profileNudge } from '../graduation';
+import { PROMPTED_ANSWERS, type PromptedAnswers, profileNudge } from '../graduation';
 import { memberSummaryOf } from '../members';
 
 interface WorkspaceRow {
-  answers: RequiredAnswers;
+  answers: PromptedAnswers;
   team: Workspace['team'];
   me: MemberSummary;
 }
 
 const workspaceOf = (memberId: string) => Prisma.sql`
-  SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, ${REQUIRED_ANSWERS} AS answers,
+  SELECT ${memberSummaryOf(Prisma.sql`m.id`)} AS me, ${PROMPTED_ANSWERS} AS answers,
     json_build_object('id', t.id, 'title', t.title, 'donationUrl', t.donation_url,
       'historicalView', t.historical_view, 'sport', t.sport, 'color', t.color,
       'crestId', t.crest_id, 'onlyAdminsMailAll', t.only_admins_mail_all) AS team

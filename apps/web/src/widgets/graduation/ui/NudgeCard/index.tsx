@@ -2,7 +2,7 @@
 
 import { usePathname } from 'next/navigation';
 
-import { GraduationCap, MapPin, UserRoundPen, X } from 'lucide-react';
+import { BriefcaseBusiness, GraduationCap, MapPin, UserRoundPen, X } from 'lucide-react';
 
 import { Button, Card, IconButton } from '@alumni/ui';
 
@@ -26,6 +26,13 @@ const NUDGES = {
     action: 'Add My Location',
     query: { field: 'location' },
   },
+  'add-occupation': {
+    Icon: BriefcaseBusiness,
+    title: 'What do you do, or what did you do?',
+    text: 'Students and teammates look for alumni by their line of work.',
+    action: 'Add My Work',
+    query: { field: 'occupation' },
+  },
   'finish-profile': {
     Icon: UserRoundPen,
     title: 'Help teammates place you',
@@ -38,9 +45,9 @@ const NUDGES = {
 export const NudgeCard = () => {
   const { team, me } = useWorkspace();
   const path = usePathname();
-  // The gentlest of them keeps to Home, and so never stands between a newcomer and their classmates.
+  // The gentler ones keep to Home, and so never stand between a newcomer and their classmates.
   const belongsHere =
-    me.nudge === 'finish-profile'
+    me.nudge === 'add-occupation' || me.nudge === 'finish-profile'
       ? path === paths.team(team.id)
       : path !== paths.team(team.id, 'edit-profile');
   const { isDismissed, dismiss } = useDismissal(`${me.id}:${String(me.nudge)}`);
