@@ -129,6 +129,14 @@ test('a 900-row workbook becomes 500 invitations, and an alumna is in from her p
     await expect(button(phone, 'Join the Team')).toBeVisible();
   });
 
+  await test.step('someone who signed up without the mail finds it on My Teams', async () => {
+    const phone = await openAs(await createPerson({ email: addresses[2] }), { viewport: 'phone' });
+    await phone.goto('/teams');
+    await expectAccessible(phone);
+    await button(phone, "Open Invitation to Women's Soccer").click();
+    await expect(link(phone, "Yes, That's Me")).toBeVisible();
+  });
+
   await test.step('one click in a mail app opts a classmate out, and the coach sees both', async () => {
     const { headers } = await mailbox.waitFor(addresses[47], /invited you/);
     const mailApp = await openAs(null);

@@ -64,6 +64,12 @@ export const cases = {
       body: ANSWERS,
     }),
   },
+  'POST /api/account/invitations/[recordId]': {
+    allowed: 'account',
+    request: async (_world, { email = uniqueEmail() }) => ({
+      params: { recordId: (await addInvited(await createTeam(), { email })).id },
+    }),
+  },
   'POST /api/invitations/[token]/renewal': {
     allowed: 'anyone',
     request: async ({ team }) => ({

@@ -32,6 +32,14 @@ export type PersonalLink =
   | (AnyLink & { stage: 'member' })
   | (AnyLink & { stage: 'expired'; maskedEmail: string });
 
+/** One that was mailed to the account's address, and has not been taken up. */
+export interface MyInvitation {
+  recordId: string;
+  teamTitle: string;
+  school: string;
+  optOutToken: string;
+}
+
 export const teammatesAreIn = (count: number): string =>
   `${countOf(count, 'person', 'people')} from your years ${count === 1 ? 'is' : 'are'} already in.`;
 

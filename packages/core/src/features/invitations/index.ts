@@ -4,6 +4,7 @@ export * from './disown-claim';
 export * from './get-roster-profile';
 export * from './list-suggestions';
 export * from './mail-rule';
+export * from './my-invitations';
 export * from './nudge';
 export * from './open-link';
 export * from './opt-out';

@@ -1,8 +1,9 @@
+import { listMyInvitations } from '@alumni/core/invitations';
 import { listSentJoinRequests } from '@alumni/core/joining';
 import { listNotices } from '@alumni/core/notices';
 import { listMyTeams } from '@alumni/core/teams';
 
-import { type SearchProps, Seeded, requireAccount, seed } from '@/app/_server';
+import { type SearchProps, Seeded, load, requireAccount, seed } from '@/app/_server';
 import { sentJoinRequestsQuery } from '@/entities/joining';
 import { noticesQuery } from '@/entities/notices';
 import { myTeamsQuery } from '@/entities/teams';
@@ -20,7 +21,10 @@ const Page = async ({ searchParams }: SearchProps) => {
         seed(noticesQuery, listNotices),
       ]}
     >
-      <MyTeamsPage wasTurnedAway={(await searchParams).from === 'team'} />
+      <MyTeamsPage
+        wasTurnedAway={(await searchParams).from === 'team'}
+        invitations={await load(listMyInvitations)}
+      />
     </Seeded>
   );
 };

@@ -11,6 +11,7 @@ export const invitationRoutes = {
   suggestions: route('GET /api/teams/[teamId]/address-suggestions'),
   suggest: route('POST /api/teams/[teamId]/address-suggestions'),
   decide: route('PUT /api/teams/[teamId]/address-suggestions/[suggestionId]'),
+  openMine: route('POST /api/account/invitations/[recordId]'),
 };
 
 /** Their only authority is the token of a mailed link. */

@@ -2,8 +2,9 @@
 
 import { writeHook } from '@/shared/writes';
 
-import { linkRoutes } from '../api/invitation-routes';
+import { invitationRoutes, linkRoutes } from '../api/invitation-routes';
 
+export const useOpenMyInvitation = writeHook(invitationRoutes.openMine);
 export const useAcceptInvitation = writeHook(linkRoutes.accept, { showsError: true });
 export const useRenewInvitation = writeHook(linkRoutes.renew, { showsError: true });
 export const useDisownClaim = writeHook(linkRoutes.disown, { showsError: true });

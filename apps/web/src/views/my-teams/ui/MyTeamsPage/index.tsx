@@ -2,6 +2,7 @@
 
 import { useQuery } from '@tanstack/react-query';
 
+import type { MyInvitation } from '@alumni/domain/invitations';
 import { Button, PageTop, Skeleton } from '@alumni/ui';
 
 import { myTeamsQuery } from '@/entities/teams';
@@ -11,10 +12,16 @@ import { CreateTeamButton } from '@/widgets/early-access';
 import { FirstSteps } from '@/widgets/first-steps';
 import { SentJoinRequests } from '@/widgets/join-requests';
 
+import { MyInvitations } from '../MyInvitations';
 import { TeamNotices } from '../TeamNotices';
 import { TeamTile } from '../TeamTile';
 
-export const MyTeamsPage = ({ wasTurnedAway }: { wasTurnedAway: boolean }) => (
+interface MyTeamsPageProps {
+  wasTurnedAway: boolean;
+  invitations: MyInvitation[];
+}
+
+export const MyTeamsPage = ({ wasTurnedAway, invitations }: MyTeamsPageProps) => (
   <>
     <PageTop
       trail={['Athlete Alumni', 'Teams']}
@@ -29,6 +36,7 @@ export const MyTeamsPage = ({ wasTurnedAway }: { wasTurnedAway: boolean }) => (
       }
     />
     <TeamNotices wasTurnedAway={wasTurnedAway} />
+    {invitations.length > 0 && <MyInvitations invitations={invitations} />}
     <SentJoinRequests />
     <Loaded
       query={useQuery(myTeamsQuery)}

@@ -77,7 +77,7 @@ export const MailedCodeForm = ({ to, onLoggedIn, onWrongAddress }: MailedCodeFor
       <Field
         label={`${MAILED_CODE_LENGTH}-digit code`}
         error={errors.code?.message}
-        hint={`It works for ${MAILED_CODE_MINUTES} minutes. Nothing there? Look in your spam folder${to.firstName ? '' : ', or try another address you use'}.`}
+        hint={`It works for ${MAILED_CODE_MINUTES} minutes. Nothing there? Look in your spam folder${to.firstName ? '' : ', try another address you use, or sign up if you have not joined yet'}.`}
       >
         <CodeInput
           className="h-16 text-center text-3xl pointer-coarse:text-3xl"
