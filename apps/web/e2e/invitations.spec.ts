@@ -11,6 +11,8 @@ import { expect, expectAccessible, test } from './support';
 const button = (scope, name) => scope.getByRole('button', { name, exact: true });
 const link = (scope, name) => scope.getByRole('link', { name, exact: true });
 
+const PHONE_AT_DOUBLE_ZOOM = { width: 195, height: 422 };
+
 const FIRST = 'Ada Bea Cleo Dara Edie Faye Gwen Hope Ivy June Kit Lena Mona Nell Opal'.split(' ');
 const STEMS = 'Alder Ash Bell Brook Cald Dun Fair Glen Harrow Kings Marl Nor Pell Quill Tarn'.split(
   ' ',
@@ -113,6 +115,25 @@ test('a 900-row workbook becomes 500 invitations, and an alumna is in from her p
       .click();
     await finishJoining(phone);
     await expect(phone.getByRole('tabpanel')).toContainText('Margaret Whitcomb');
+  });
+
+  await test.step('months later, the same mail leads her back in under the team’s name', async () => {
+    const phone = await openAs(null, { viewport: 'phone' });
+    await phone.setViewportSize(PHONE_AT_DOUBLE_ZOOM);
+    await phone.goto(invitation.links[0]);
+    await link(phone, 'Log In').click();
+    await field(phone, 'Email').fill(addresses[0]);
+    await expect(phone.getByRole('main')).toContainText("Women's Soccer");
+    await button(phone, 'Email Me a Code').click();
+    await field(phone, '6-digit code').fill(
+      /\d{6}/.exec((await mailbox.waitFor(addresses[0], /code/)).text)[0],
+    );
+    await phone.waitForURL(/\/directory/);
+    await phone.goto(phone.url().replace(/\/directory.*/, ''));
+    const question = await phone.getByText('What do you do').boundingBox();
+    expect(question.width).toBeGreaterThan(PHONE_AT_DOUBLE_ZOOM.width / 2);
+    await link(phone, 'Add My Work').click();
+    await expect(field(phone, 'Occupation')).toBeFocused();
   });
 
   await test.step('someone who has an account logs in under the team’s name, typing only a code', async () => {

@@ -6,11 +6,10 @@ import { inviteKeyIn } from '@alumni/domain/invites';
 
 import { tryLoad } from './load';
 
-/** The open personal invitation that a path leads to. */
+/** The personal invitation that a path leads to. */
 export const personalLinkIn = cache(async (path: string | undefined) => {
   const token = /^\/welcome\/([\w-]+)/.exec(path ?? '')?.[1];
-  const link = token ? await tryLoad(openPersonalLink, { token }) : undefined;
-  return link?.stage === 'open' ? link : undefined;
+  return token ? tryLoad(openPersonalLink, { token }) : undefined;
 });
 
 /** The team whose invite a path leads to, so that its name and look stay on the screens before it. */

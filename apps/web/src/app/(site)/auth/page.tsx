@@ -21,12 +21,13 @@ const Page = async ({ searchParams }: SearchProps) => {
   // Someone who is signed in can still have forgotten their password.
   if (query.tab !== 'forgot' && (await currentAccount())) redirect(next ?? '/');
 
+  const link = await personalLinkIn(next);
   const { smtpUrl, bookingUrl } = settings();
   return (
     <AuthPage
       next={next}
       team={await teamInvitingTo(next)}
-      invitedEmail={(await personalLinkIn(next))?.email}
+      invitedEmail={link?.stage === 'open' ? link.email : undefined}
       awaited={await tryLoad(getAwaitedMail)}
       isMailPrinted={!smtpUrl}
       bookingUrl={bookingUrl}

@@ -15,8 +15,10 @@ const Page = async ({ params }: TokenProps) => {
   const { token } = await params;
   const link = await loadLink(token);
   if (link?.stage === 'member') redirect(paths.team(link.team.id, 'directory'));
-  if (link?.stage !== 'open') return <ClosedLinkPage link={link} token={token} />;
-  return <GreetingPage link={link} token={token} account={await currentAccount()} />;
+  const account = await currentAccount();
+  if (link?.stage !== 'open')
+    return <ClosedLinkPage link={link} token={token} isLoggedIn={account !== null} />;
+  return <GreetingPage link={link} token={token} account={account} />;
 };
 
 export default Page;

@@ -155,7 +155,7 @@ export const AuthPage = ({
 
   if (!team) return <AuthLayout bookingUrl={bookingUrl}>{tabs}</AuthLayout>;
   return (
-    <InvitedTeamCard team={team} lead="You are invited to join">
+    <InvitedTeamCard team={team} lead={tab === 'log-in' ? 'Log in to' : 'You are invited to join'}>
       <p>It is free, and only teammates see your profile.</p>
       {tabs}
     </InvitedTeamCard>

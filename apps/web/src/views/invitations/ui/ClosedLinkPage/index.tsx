@@ -10,9 +10,10 @@ import { RenewButton } from '../lazy-buttons';
 interface ClosedLinkPageProps {
   link: Exclude<PersonalLink, OpenLink> | null;
   token: string;
+  isLoggedIn: boolean;
 }
 
-export const ClosedLinkPage = ({ link, token }: ClosedLinkPageProps) => {
+export const ClosedLinkPage = ({ link, token, isLoggedIn }: ClosedLinkPageProps) => {
   if (!link) {
     return (
       <FocusCard
@@ -43,7 +44,11 @@ export const ClosedLinkPage = ({ link, token }: ClosedLinkPageProps) => {
         to. If that is you, log in: a code by email will do, with no password.
       </p>
       <Button asChild size="lg" className="w-full">
-        <a href={paths.logIn(paths.team(link.team.id))}>Log In</a>
+        {isLoggedIn ? (
+          <a href={paths.team(link.team.id)}>Go to the Team</a>
+        ) : (
+          <a href={paths.logIn(paths.welcome(token))}>Log In</a>
+        )}
       </Button>
       <SomeoneElseButton sharedToken={link.sharedToken} />
     </InvitedTeamCard>

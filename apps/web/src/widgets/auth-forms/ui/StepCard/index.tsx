@@ -15,7 +15,7 @@ interface StepCardProps {
 
 export const StepCard = ({ team, title, description, children }: StepCardProps) =>
   team ? (
-    <InvitedTeamCard team={team} lead="You are joining">
+    <InvitedTeamCard team={team} lead="On your way to">
       <div>
         <h2 className="text-xl font-bold">{title}</h2>
         {description && <p className="mt-1 text-sm wrap-anywhere text-subtle">{description}</p>}
