@@ -95,6 +95,9 @@
 /* A phone on its side, or a laptop at 200% zoom: there is no room for bars that stay in view. */
 @custom-variant short (@media (height < 30rem));
 
+/* A phone at 200% zoom: ornaments and second columns give their room to the words. */
+@custom-variant zoomed (@media (width < 18rem));
+
 /* The top bar is showing this page's title. `:has()` or `~` would keep restyling the page. */
 @custom-variant titled {
   @media (width < 64.0625rem) {

@@ -11,7 +11,7 @@ interface WordmarkProps {
 export const Wordmark = ({ inverted = false, compact = false, className }: WordmarkProps) => (
   <span
     className={cn(
-      'inline-flex items-center gap-3 align-middle font-scoreboard text-[0.625rem] leading-none whitespace-nowrap',
+      'inline-flex items-center gap-3 align-middle font-scoreboard text-[0.625rem] leading-none whitespace-nowrap zoomed:whitespace-normal',
       inverted && 'text-white',
       className,
     )}

@@ -55,7 +55,7 @@ export const AcceptForm = ({ link, token }: { link: OpenLink; token: string }) =
             {!wantsToEdit && (
               <button
                 type="button"
-                className="min-h-11 text-link"
+                className="min-h-11 text-left text-link"
                 onClick={() => setWantsToEdit(true)}
               >
                 Change name, year or city
@@ -68,7 +68,7 @@ export const AcceptForm = ({ link, token }: { link: OpenLink; token: string }) =
           {wantsToEdit && (
             <>
               {link.account === 'new' && (
-                <div className="grid grid-cols-2 gap-4">
+                <div className="grid grid-cols-2 gap-4 zoomed:grid-cols-1">
                   <Field label="First name" required error={errors.firstName}>
                     <Input autoFocus autoComplete="given-name" {...text('firstName')} />
                   </Field>

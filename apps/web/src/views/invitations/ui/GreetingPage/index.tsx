@@ -26,7 +26,9 @@ export const GreetingPage = ({ link, token, account }: GreetingPageProps) => {
       team={team}
       lead={invitedBy ? `${invitedBy} invited you to` : 'You are invited to'}
     >
-      <h2 className="text-2xl leading-tight font-bold wrap-anywhere">Are you {name}?</h2>
+      <h2 className="text-2xl leading-tight font-bold wrap-anywhere zoomed:text-lg">
+        Are you {name}?
+      </h2>
       <p>
         {teammates > 0 && <b>{teammatesAreIn(teammates)}</b>} Joining is free, and only teammates
         see your profile.

@@ -10,7 +10,7 @@ export const InvitationShell = ({ children }: { children: ReactNode }) => (
     <MainContent>{children}</MainContent>
     <footer className="flex flex-wrap items-center justify-center gap-x-6 px-4 pb-4">
       <Wordmark />
-      <a href="/privacy" className="py-3.5 label-mono text-subtle underline">
+      <a href="/privacy" target="_blank" className="py-3.5 label-mono text-subtle underline">
         Privacy
       </a>
     </footer>

@@ -23,11 +23,11 @@ export const KnownFacts = ({ firstName, lastName, profile }: KnownFactsProps) =>
   });
   return (
     <div className="wrap-anywhere">
-      <h2 className="text-2xl leading-tight font-bold">
+      <h2 className="text-2xl leading-tight font-bold zoomed:text-lg">
         {nameWithYear({ firstName, lastName, classYear: Number(profile.classYear) || null })}
       </h2>
       <p className="text-subtle">{MEMBER_TYPE_LABELS[profile.type]}</p>
-      <dl className="mt-3 grid grid-cols-2 gap-x-4 gap-y-2 empty:hidden">
+      <dl className="mt-3 grid grid-cols-2 gap-x-4 gap-y-2 empty:hidden zoomed:grid-cols-1">
         {facts.map(({ label, text }) => (
           <div key={label} className="min-w-0">
             <dt className="label-mono text-subtle">{label}</dt>

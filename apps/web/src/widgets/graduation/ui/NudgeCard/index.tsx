@@ -55,11 +55,11 @@ export const NudgeCard = () => {
 
   const { Icon, title, text, action, query } = NUDGES[me.nudge];
   return (
-    <Card role="note" className="mb-6 flex shadow-hard">
-      <span className="inverse px-3 py-4">
+    <Card role="note" className="mb-6 flex shadow-hard zoomed:flex-col">
+      <span className="inverse px-3 py-4 zoomed:hidden">
         <Icon aria-hidden className="size-5" />
       </span>
-      <div className="flex min-w-0 flex-1 flex-wrap items-center gap-x-4 gap-y-2 py-3 pl-4">
+      <div className="flex min-w-0 flex-1 flex-wrap items-center gap-x-4 gap-y-2 py-3 pl-4 zoomed:px-3 zoomed:pb-0">
         <p className="min-w-0 grow basis-64">
           <strong className="block">{title}</strong> {text}
         </p>
@@ -70,7 +70,7 @@ export const NudgeCard = () => {
       <IconButton
         label="Dismiss"
         variant="ghost"
-        className="m-2 self-start sm:self-center"
+        className="m-2 self-start sm:self-center zoomed:m-0 zoomed:self-end"
         onClick={dismiss}
       >
         <X />
