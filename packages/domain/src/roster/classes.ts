@@ -5,9 +5,10 @@ export interface ClassCoverage {
   living: number;
   joined: number;
   joinedThisMonth: number;
-  /** These two are among those who have not joined. */
+  /** These three are among those who have not joined. */
   invited: number;
   noAddress: number;
+  refused: number;
 }
 
 export interface YearSpan {

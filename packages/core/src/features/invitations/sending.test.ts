@@ -1,6 +1,6 @@
 import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 
-import { WHOLE_ROSTER, onlyRecords } from '@alumni/domain/roster';
+import { WHOLE_ROSTER, onlyRecords, sumOf } from '@alumni/domain/roster';
 
 import {
   decideSuggestion,
@@ -37,6 +37,7 @@ import { settings } from '../../platform/settings';
 import { DAY, ago } from '../../platform/time';
 import { leaveTeam, removeMember } from '../departures';
 import { INVITATION_STATE, invitationJoin } from '../invitation-states';
+import { getRosterCoverage } from '../roster';
 import { runDueJobs } from '../worker';
 
 let team;
@@ -111,6 +112,8 @@ describe('inviting', () => {
     expect([await stateOf(margaret), await stateOf(bounces)]).toEqual(['sent', 'refused']);
     const refused = await rosterOf(team, { refused: 'true' });
     expect(refused.map(({ email }) => email).sort()).toEqual(['gone@example.test', bounces.email]);
+    const coverage = await getRosterCoverage(team.owner, { teamId });
+    expect(sumOf(coverage.items, 'refused')).toBe(2);
     expect(await inviteAll()).toMatchObject({ queued: 0, reasons: { invited: 1, refused: 2 } });
   });
 

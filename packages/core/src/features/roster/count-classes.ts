@@ -5,7 +5,7 @@ import type { ClassCoverage } from '@alumni/domain/roster';
 import { defineRead } from '../../platform/operation';
 import { db, selectRows } from '../../platform/runtime';
 import { DAY } from '../../platform/time';
-import { INVITATION_STATE, invitationJoin } from '../invitation-states';
+import { INVITATION_STATE, IS_REFUSED, invitationJoin } from '../invitation-states';
 import { IS_MISSING } from './record-sql';
 import { requireRoster } from './roster-access';
 
@@ -36,6 +36,7 @@ export const getRosterCoverage = defineRead({
         ${countOf(Prisma.sql`r.still_alive AND r.is_joined`)} AS joined,
         ${countOf(Prisma.sql`${IS_MISSING} AND i.record_id IS NOT NULL AND ${INVITATION_STATE} IN ('queued', 'sent')`)} AS invited,
         ${countOf(Prisma.sql`${IS_MISSING} AND r.email IS NULL`)} AS "noAddress",
+        ${countOf(Prisma.sql`${IS_MISSING} AND ${IS_REFUSED}`)} AS refused,
         ${countOf(Prisma.sql`r.still_alive AND r.membership_id IN (
           SELECT id FROM memberships
           WHERE team_id = ${teamId} AND joined_at >= date_trunc('month', now(), 'UTC'))`)} AS "joinedThisMonth"
