@@ -76,6 +76,7 @@ test('a 900-row workbook becomes 500 invitations, and an alumna is in from her p
     await mailbox.waitFor(founder.email, /^Test: Dana Whistlecroft invited you/);
     await button(dialog, 'Send 500 Invitations').click();
     await expect(coach.getByText('500 invitations are on their way')).toBeVisible();
+    await expect(button(coach, 'Turn On Historical Directory')).toBeVisible();
     await expect
       .poll(() => addresses.filter((to) => mailbox.all(to).length === 1).length, {
         timeout: 90_000,

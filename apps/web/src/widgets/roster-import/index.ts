@@ -1,1 +1,2 @@
 export * from './ui/ImportDialog';
+export * from './ui/SwitchOffer';

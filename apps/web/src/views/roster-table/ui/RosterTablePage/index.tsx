@@ -6,6 +6,7 @@ import { useQuery } from '@tanstack/react-query';
 import { Plus, Upload } from 'lucide-react';
 
 import { can } from '@alumni/domain/permissions';
+import type { ImportOutcome } from '@alumni/domain/roster-import';
 import { Button, EmptyState, Skeleton } from '@alumni/ui';
 
 import { CoverageSummary, coverageQuery } from '@/entities/roster';
@@ -27,6 +28,10 @@ import { RecordList } from '../RecordList';
 const ImportDialog = dynamic(() =>
   import('@/widgets/roster-import').then((module) => module.ImportDialog),
 );
+const SwitchOffer = dynamic(
+  () => import('@/widgets/roster-import').then((module) => module.SwitchOffer),
+  { ssr: false },
+);
 
 const PUSH = { history: 'push' } as const;
 
@@ -35,6 +40,12 @@ const Roster = () => {
   const [{ view }, setFilter] = useTableFilter();
   const [dialog, setDialog] = useState<'add' | 'import' | 'invite' | null>(null);
   const close = () => setDialog(null);
+  // Going straight on to inviting is no answer to the first import's offer, so the page keeps it.
+  const [offer, setOffer] = useState<ImportOutcome['switchOffer']>(null);
+  const goOnToInviting = ({ switchOffer }: ImportOutcome) => {
+    setOffer(switchOffer);
+    setDialog('invite');
+  };
   const isByClass = view === 'classes';
 
   const actions = (
@@ -81,6 +92,7 @@ const Roster = () => {
             </EmptyState>
           ) : (
             <div className="space-y-4">
+              {offer && <SwitchOffer offer={offer} />}
               <CoverageSummary classes={classes} action={switchView} />
               <SuggestedAddresses />
               {isByClass ? (
@@ -95,8 +107,11 @@ const Roster = () => {
       {dialog === 'add' && <AddRecordDialog onClose={close} />}
       {dialog === 'import' && (
         <ImportDialog
-          onImported={() => setFilter(null)}
-          onInvite={() => setDialog('invite')}
+          onImported={() => {
+            setOffer(null);
+            void setFilter(null);
+          }}
+          onInvite={goOnToInviting}
           onClose={close}
         />
       )}

@@ -3,6 +3,7 @@
 import { useState } from 'react';
 
 import { AppError, hasErrorCode } from '@alumni/domain/errors';
+import type { ImportOutcome } from '@alumni/domain/roster-import';
 import { Button, Dialog, Notice } from '@alumni/ui';
 
 import { useConfirmImport, useImportDraft } from '@/entities/roster-import';
@@ -20,7 +21,7 @@ const explain = (error: Error) =>
 interface ImportDialogProps {
   onImported: () => void;
   /** The admin goes on from a finished import to inviting its people. */
-  onInvite: () => void;
+  onInvite: (outcome: ImportOutcome) => void;
   onClose: () => void;
 }
 
@@ -93,7 +94,7 @@ export const ImportDialog = ({ onImported, onInvite, onClose }: ImportDialogProp
         <FinishedStep
           outcome={confirm.data}
           isCsv={isCsv}
-          onInvite={onInvite}
+          onInvite={() => onInvite(confirm.data)}
           onUndone={startOver}
         />
       );
