@@ -24,6 +24,10 @@ test('a coach corrects the roster while members cannot see it', async ({ openAs 
 
   await page.goto(`/team/${team.id}`);
   await expect(page.getByRole('img', { name: 'Done' })).toHaveCount(1);
+  await expect(page.getByRole('link', { name: 'Open the Poster' })).toHaveAttribute(
+    'href',
+    /as=student/,
+  );
   await expectAccessible(page);
   await page.getByRole('navigation', { name: 'Team' }).getByText('Manage Roster').click();
   await expect(page.getByText('0 of 4 joined')).toBeVisible();

@@ -64,10 +64,10 @@ export const TeamChecklist = ({ children }: { children: ReactNode }) => {
     },
     {
       title: 'Put up the poster',
-      detail: 'Its QR code brings in everyone who passes the locker room.',
+      detail: 'Its QR code brings in the students who pass the locker room.',
       isDone: isKnown && poster.isDismissed,
       actions: (
-        <StepLink href={paths.invitePoster(team.id)} onClick={poster.dismiss}>
+        <StepLink href={paths.invitePoster(team.id, 'student')} onClick={poster.dismiss}>
           Open the Poster
         </StepLink>
       ),

@@ -7,7 +7,7 @@ import { ChoiceGroup } from '@alumni/ui';
 const TYPES = MEMBER_TYPES.map((value) => ({ value, label: MEMBER_TYPE_LABELS[value] }));
 
 const TYPE_HINTS = {
-  student: 'You are on the team now.',
+  student: 'You are at college, and compete for the team.',
   alumni: 'You were on the team in the past.',
   coach: 'You coach the team, or used to.',
 };
