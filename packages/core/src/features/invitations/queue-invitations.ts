@@ -19,7 +19,7 @@ interface Send extends Sending {
 }
 
 const TEAM_PAUSED =
-  "This team's invitations are paused because too many of its addresses were refused. The site's operator can resume them.";
+  "This team's invitations are paused. To have them resumed, write to the site's operator through Give Us Feedback.";
 
 /**
  * Marks who is to be written to, in one statement, and leaves the letters to a job. The caller holds

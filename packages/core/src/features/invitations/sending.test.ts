@@ -264,7 +264,7 @@ describe('no way to spam', () => {
     await aWeekPasses();
     expect((await inviteAll()).queued).toBe(1);
     await pauseTeamMail(db(), teamId, 'Mostly refused');
-    await expect(inviteAll()).rejects.toThrow('paused');
+    await expect(inviteAll()).rejects.toThrow(/paused\. .*Give Us Feedback/);
   });
 
   it('caps a member at 20 a day, and lets them help only while they may see the roster', async () => {
