@@ -196,7 +196,8 @@ test('a forwarded invitation is undone, and its rightful reader gets in', async 
   await expect(friend.getByRole('tabpanel')).not.toContainText('Young Blood');
 
   const margaret = await openAs(null, { viewport: 'phone' });
-  await margaret.goto((await mailbox.waitFor(email, /^Welcome to/)).links.at(-1));
+  const served = await margaret.goto((await mailbox.waitFor(email, /^Welcome to/)).links.at(-1));
+  expect(await served.text()).toMatch(/<button[^>]* disabled=""/);
   await button(margaret, "This Wasn't Me").click();
   await expect(margaret.getByText('It is undone')).toBeVisible();
   expect((await friend.request.get(`/api/teams/${team.id}/members`)).status()).toBe(401);

@@ -3,6 +3,7 @@
 import { Button, FocusCard, Notice } from '@alumni/ui';
 
 import { useDisownClaim } from '@/entities/invitations';
+import { useIsHydrated } from '@/shared/hooks';
 import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
@@ -14,6 +15,7 @@ interface NotMePageProps {
 }
 
 export const NotMePage = ({ token, claim }: NotMePageProps) => {
+  const isHydrated = useIsHydrated();
   const { isSuccess, isPending, error, mutate } = useDisownClaim();
   if (!claim) {
     return (
@@ -46,6 +48,7 @@ export const NotMePage = ({ token, claim }: NotMePageProps) => {
             variant="danger"
             size="lg"
             className="w-full"
+            disabled={!isHydrated}
             pending={isPending}
             onClick={() => mutate({ token })}
           >

@@ -4,6 +4,7 @@ import type { OptOutScope } from '@alumni/domain/invitations';
 import { Button, FocusCard, Notice } from '@alumni/ui';
 
 import { useOptOut } from '@/entities/invitations';
+import { useIsHydrated } from '@/shared/hooks';
 
 import { OutcomeNotice } from '../OutcomeNotice';
 
@@ -15,6 +16,7 @@ interface OptOutPageProps {
 }
 
 export const OptOutPage = ({ token, teamTitle, maskedEmail }: OptOutPageProps) => {
+  const isHydrated = useIsHydrated();
   const { isSuccess, isPending, error, variables, mutate } = useOptOut();
   const stopped = isSuccess ? variables.scope : null;
   const choice = (scope: OptOutScope, label: string) => (
@@ -22,6 +24,7 @@ export const OptOutPage = ({ token, teamTitle, maskedEmail }: OptOutPageProps) =
       variant={scope === 'team' ? 'solid' : 'outline'}
       size="lg"
       className="w-full"
+      disabled={!isHydrated}
       pending={isPending && variables.scope === scope}
       onClick={() => mutate({ token, scope })}
     >

@@ -4,10 +4,12 @@ import { NOTHING_LEFT } from '@alumni/domain/invitations';
 import { Button, Notice } from '@alumni/ui';
 
 import { useRenewInvitation } from '@/entities/invitations';
+import { useIsHydrated } from '@/shared/hooks';
 
 import { OutcomeNotice } from '../OutcomeNotice';
 
 export const RenewButton = ({ token }: { token: string }) => {
+  const isHydrated = useIsHydrated();
   const { data, error, isPending, mutate } = useRenewInvitation();
   if (data?.isOnlyPrinted) return <OutcomeNotice tone="danger">{NOTHING_LEFT}</OutcomeNotice>;
   if (data)
@@ -15,7 +17,13 @@ export const RenewButton = ({ token }: { token: string }) => {
   return (
     <>
       {error && <Notice tone="danger">{error.message}</Notice>}
-      <Button size="lg" className="w-full" pending={isPending} onClick={() => mutate({ token })}>
+      <Button
+        size="lg"
+        className="w-full"
+        disabled={!isHydrated}
+        pending={isPending}
+        onClick={() => mutate({ token })}
+      >
         Send Me a New Link
       </Button>
     </>

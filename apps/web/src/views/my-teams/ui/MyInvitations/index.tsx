@@ -1,15 +1,20 @@
+import { useRouter } from 'next/navigation';
+
 import { MailOpen } from 'lucide-react';
 
 import type { MyInvitation } from '@alumni/domain/invitations';
 import { Button, FramedSection } from '@alumni/ui';
 
 import { useOpenMyInvitation } from '@/entities/invitations';
-import { loadPage, paths } from '@/shared/routes';
+import { useIsHydrated } from '@/shared/hooks';
+import { paths } from '@/shared/routes';
 import { Row, Rows } from '@/shared/ui';
 
 export const MyInvitations = ({ invitations }: { invitations: MyInvitation[] }) => {
+  const router = useRouter();
+  const isHydrated = useIsHydrated();
   const open = useOpenMyInvitation({
-    onSuccess: ({ token }) => loadPage(paths.welcome(token)),
+    onSuccess: ({ token }) => router.push(paths.welcome(token)),
   });
   return (
     <FramedSection title="You are invited" icon={<MailOpen />} className="mb-6">
@@ -26,6 +31,7 @@ export const MyInvitations = ({ invitations }: { invitations: MyInvitation[] }) 
                 </Button>
                 <Button
                   aria-label={`Open Invitation to ${teamTitle}`}
+                  disabled={!isHydrated}
                   pending={open.isPending && open.variables.recordId === recordId}
                   onClick={() => open.mutate({ recordId })}
                 >

@@ -5,6 +5,7 @@ import { BellRing, Check } from 'lucide-react';
 import { Button } from '@alumni/ui';
 
 import { useNudge } from '@/entities/invitations';
+import { useIsHydrated } from '@/shared/hooks';
 
 import { announceSent } from '../../model/announce-sent';
 
@@ -13,6 +14,7 @@ interface NudgeButtonProps {
 }
 
 export const NudgeButton = ({ record }: NudgeButtonProps) => {
+  const isHydrated = useIsHydrated();
   const nudge = useNudge({ onSuccess: (outcome) => announceSent(outcome, 'nudge') });
   const isSent = nudge.data?.isOnlyPrinted === false;
   if (record.wasJustInvited && nudge.isIdle)
@@ -23,6 +25,7 @@ export const NudgeButton = ({ record }: NudgeButtonProps) => {
       size="sm"
       aria-label={`${isSent ? 'Nudged' : 'Nudge'} ${record.name}`}
       aria-disabled={isSent}
+      disabled={!isHydrated}
       pending={nudge.isPending}
       onClick={() => isSent || nudge.mutate({ recordId: record.id })}
     >
