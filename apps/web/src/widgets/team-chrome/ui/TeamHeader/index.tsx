@@ -65,7 +65,9 @@ export const TeamHeader = () => {
           <InviteButton
             size="sm"
             className="relative label-mono before:pointer-events-none before:absolute before:inset-0 before:-z-1 before:animate-beckon before:bg-ink before:opacity-0 max-sm:px-2"
-          />
+          >
+            <span className="zoomed:sr-only">Invite</span>
+          </InviteButton>
           <ProfileMenu />
         </div>
       </TopBar>
