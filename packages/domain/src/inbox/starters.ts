@@ -1,6 +1,6 @@
 import type { MemberProfile } from '../members';
 import type { Offer } from '../profiles';
-import { isAtHome, isNonAnswer } from '../vocabulary';
+import { isAtHome, isNonAnswer, namesAnEmployer } from '../vocabulary';
 import { PLAIN_STARTERS } from './plain-starters';
 
 const FOR_STRANGERS = PLAIN_STARTERS.slice(0, 2);
@@ -25,7 +25,7 @@ const isRetired = ({ occupation, company }: Person) =>
   /\bret(ired)?\b/i.test([occupation, company].join());
 
 const atEmployer = (alum: Person) =>
-  isWork(alum.company) && !isRetired(alum) ? ` at ${alum.company ?? ''}` : '';
+  alum.company && namesAnEmployer(alum.company) && !isRetired(alum) ? ` at ${alum.company}` : '';
 
 const subjectOfCall = (alum: Person) => {
   if (isRetired(alum)) return 'your career';

@@ -8,6 +8,7 @@ import {
   isAtHome,
   itemsListed,
   mainDisciplines,
+  namesAnEmployer,
   usualName,
   usualNamesIn,
 } from '../vocabulary';
@@ -72,7 +73,8 @@ export const READERS = {
       trade ? { items: [trade], disciplines: mainDisciplines(text) } : { key: '' },
     );
   },
-  company: (text: string) => (isAtHome(text) ? null : answer(text, { key: employerKey(text) })),
+  company: (text: string) =>
+    namesAnEmployer(text) ? answer(text, { key: employerKey(text) }) : null,
   position: (text: string) =>
     answer(text, {
       key: lettersOf(usualName('position', text) ?? text),

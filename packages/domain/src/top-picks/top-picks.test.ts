@@ -139,6 +139,10 @@ describe('the reasons', () => {
     ['major', 'Buisness', 'Business', ['Similar major: Business']],
     ['company', 'EY', 'Ernst & Young LLP', ['Same company: Ernst & Young LLP']],
     ['company', 'a law firm', 'A law firm', []],
+    ['company', 'Small law firm', 'small law firm', []],
+    ['company', 'Not working right now', 'not working right now', []],
+    ['company', 'State Farm', 'State Farm', ['Same company: State Farm']],
+    ['career', 'Sound engineer', 'Civil engineer', []],
     ['company', 'N/A', 'N/A', []],
     ['company', 'Self-employed', 'Self-employed', []],
   ])('%s: %s with %s', (kind, mine, theirs, expected) => {
@@ -156,16 +160,14 @@ describe('the reasons', () => {
     return { precision: right / given.length, recall: right / pairs.filter(isTrue).length };
   };
 
-  it('are nearly all true, and miss few, on the pairs that shaped the vocabulary', () => {
-    const { precision, recall } = measure('labelled-pairs.txt');
-    expect(precision).toBeGreaterThanOrEqual(0.95);
-    expect(recall).toBeGreaterThanOrEqual(0.95);
-  });
-
-  it('do as well on unseen pairs as the docs say', () => {
-    const { precision, recall } = measure('unseen-pairs.txt');
-    expect(precision).toBeGreaterThanOrEqual(0.9);
-    expect(recall).toBeGreaterThanOrEqual(0.655);
+  it.each([
+    ['labelled-pairs.txt', 0.95],
+    ['hard-pairs.txt', 0.8],
+    ['unseen-pairs.txt', 0.72],
+  ])('are nearly all true, and miss few, on %s', (file, leastRecall) => {
+    const { precision, recall } = measure(file);
+    expect(precision).toBeGreaterThanOrEqual(0.99);
+    expect(recall).toBeGreaterThanOrEqual(leastRecall);
   });
 });
 

@@ -22,3 +22,22 @@ export const isNonAnswer = (text: string): boolean =>
 /** A fair occupation to share, but no employer, and no work to ask about. */
 export const isAtHome = (text: string): boolean =>
   /^(stayathome|sah[md]$|homemaker|fulltime(mom|dad|parent))/.test(lettersOf(text));
+
+/** Model-compiled. Words that say what kind of work someone has, or that they have none. */
+const COMMON_WORK_WORDS = new Set(
+  `a an the my our i im am own owner run for at in of and self myself not no now right currently still moment
+  work working employed employer job jobs between looking retired leave on sabbatical grad graduate student
+  consultant consulting contractor freelance solo small big large mid size boutique local family private public
+  independent multiple several various clients law accounting tech dental medical high middle elementary
+  firm company business practice startup agency bank hospital clinic school district university college
+  nonprofit non profit government state federal city county shop office restaurant`.split(/\s+/),
+);
+
+/** "Hatchby & Vale" does. "Small law firm" and "not working right now" do not. */
+export const namesAnEmployer = (text: string): boolean =>
+  !isNonAnswer(text) &&
+  !isAtHome(text) &&
+  fold(text)
+    .split(/[\s/-]+/)
+    .map(lettersOf)
+    .some((word) => word !== '' && !COMMON_WORK_WORDS.has(word));

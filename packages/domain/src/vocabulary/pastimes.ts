@@ -11,7 +11,7 @@ const PASTIMES = `hiking, hike, backpacking; camping; running, runner, marathon,
   weightlifting, lifting, powerlifting, weight training; working out, gym, fitness;
   basketball; baseball; softball; soccer; football; hockey;
   lacrosse; volleyball; rowing; rugby; bowling; cooking, cook, recipe; baking, bake; grilling, barbecue, bbq; wine;
-  brewing, homebrewing, craft beer; coffee; gardening, garden; woodworking, woodwork, carpentry, building furniture;
+  brewing, homebrewing, craft beer; coffee; eating out, foodie, restaurants; gardening, garden; woodworking, woodwork, carpentry, building furniture;
   sewing, quilting; knitting, knit, crochet; pottery, ceramics;
   painting, watercolor; drawing, sketching; photography, photographer, taking photos;
   reading, reader, books, book club, novels; writing; poetry; chess; poker; board games;
@@ -22,7 +22,8 @@ const PASTIMES = `hiking, hike, backpacking; camping; running, runner, marathon,
   thrifting, thrift; genealogy, family history; meditation; skateboarding; cars; motorcycles, motorcycle; investing; history; politics; astronomy; scuba diving, scuba`;
 
 const FALSE_FRIENDS = `running my, running a, running the, running errands, running after, surfing the web,
-  surf the web, channel surfing, house hunting, job hunting, bargain hunting, writing code, climbing the corporate ladder`;
+  surf the web, channel surfing, house hunting, job hunting, bargain hunting, writing code, climbing the corporate ladder,
+  hot dog, fishing for compliments, running late, running for office, drawing a blank`;
 
 const BOOK = phraseBook([...byFirstName(PASTIMES), [null, FALSE_FRIENDS]]);
 

@@ -2,7 +2,8 @@ import { byFirstName, phraseBook } from './phrase-book';
 
 /** Model-compiled. Each usual name, then what else people write for it as their whole answer. */
 const NAMES = {
-  major: `Accounting, acct, accountancy; Anthropology, anthro; Biochemistry, biochem; Biology, bio, biological sciences;
+  major: `Accounting, acct, accountancy; Aerospace Engineering, aero; Cognitive Science, cog sci;
+    Anthropology, anthro; Biochemistry, biochem; Biology, bio, biological sciences;
     Biomedical Engineering, bme; Business, business administration, business admin; Chemistry, chem;
     Chemical Engineering, chem e, cheme, chem eng, chemical eng; Civil Engineering, civil, civil eng, civ e;
     Communications, comm, comms, communication, communication studies; Computer Science, cs, comp sci, compsci;

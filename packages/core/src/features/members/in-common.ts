@@ -1,7 +1,7 @@
 import { startersFor } from '@alumni/domain/inbox';
 import type { MemberProfile, TextFacet } from '@alumni/domain/members';
 import { fold } from '@alumni/domain/text';
-import { interestsIn, isNonAnswer } from '@alumni/domain/vocabulary';
+import { interestsIn, isNonAnswer, namesAnEmployer } from '@alumni/domain/vocabulary';
 import { academicSpans } from '@alumni/domain/years';
 
 import { FACET_FIELDS, facetKey, facetKeys, facetValues } from './facet-values';
@@ -32,7 +32,7 @@ const sharedThings = (me: Comparable, them: Comparable) => {
     'are both from': hometown,
     // Every state has a Central High, so the name alone proves nothing.
     'both went to': hometown.flatMap(() => sameText(me.highSchool, them.highSchool)),
-    'both work at': facet('company'),
+    'both work at': facet('company').filter(namesAnEmployer),
     'both have ties to': facet('industry'),
     'both studied': facet('major'),
     'both played': facet('position'),
