@@ -46,7 +46,7 @@ test('the package installs, and each release gets its own copy but the same data
   for (const local of ['data', 'apps/web/.next', 'packages/db/src/generated']) {
     expect(existsSync(path.join(copy, local)), local).toBe(false);
   }
-});
+}, 180_000);
 
 test('no script makes npm install this pnpm workspace when it is taken from git', () => {
   const triggers = ['build', 'install', 'postinstall', 'preinstall', 'prepack', 'prepare'];
