@@ -44,6 +44,8 @@ model Membership {
   location           String?
   locationPlaceId    Int?          @map("location_place_id")
   hidePlaces         Boolean       @default(false) @map("hide_places")
+  /// A trigger on their roster record keeps this.
+  inMemoriam         Boolean       @default(false) @map("in_memoriam")
   classYear          Int?          @map("class_year")
   highSchool         String?       @map("high_school")
   major              String?

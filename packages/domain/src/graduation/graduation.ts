@@ -6,4 +6,5 @@ export interface StudentClass {
 }
 
 /** What the shell asks a member to do about their own profile. */
-export type ProfileNudge = 'become-alumni' | 'add-location' | 'add-occupation' | 'finish-profile';
+export type ProfileNudge =
+  'in-memoriam' | 'become-alumni' | 'add-location' | 'add-occupation' | 'finish-profile';

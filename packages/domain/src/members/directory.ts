@@ -32,6 +32,7 @@ export interface MemberCard extends MemberSummary, Partial<MemberDetails> {
   isActiveCoach: boolean;
   openToMentoring: boolean;
   seekingMentorship: boolean;
+  inMemoriam: boolean;
   hometown: string | null;
   location: string | null;
   /** From `near`, to the nearest mile; null without a pin. */

@@ -45,18 +45,20 @@ export const graduateClass = defineWrite({
     );
 
     const { title } = await tx.team.findUniqueOrThrow({ where: { id: teamId } });
-    const mails = students.map((student) =>
-      mailTo(student, 'graduation', {
-        subject: `Welcome to the alumni of ${title}`,
-        paragraphs: [
-          `Hi ${student.firstName}, an admin has moved the class of ${classYear} to alumni. Your profile came with you.`,
-          'Add where you live now, so that teammates can find you on the map.',
-          ...lastingAddressAdvice(student.user.email),
-        ],
-        action: teamLink('Add my location', teamId, '/edit-profile?field=location'),
-        footnote: 'Still a student? You can switch back on the same page.',
-      }),
-    );
+    const mails = students
+      .filter(({ inMemoriam }) => !inMemoriam)
+      .map((student) =>
+        mailTo(student, 'graduation', {
+          subject: `Welcome to the alumni of ${title}`,
+          paragraphs: [
+            `Hi ${student.firstName}, an admin has moved the class of ${classYear} to alumni. Your profile came with you.`,
+            'Add where you live now, so that teammates can find you on the map.',
+            ...lastingAddressAdvice(student.user.email),
+          ],
+          action: teamLink('Add my location', teamId, '/edit-profile?field=location'),
+          footnote: 'Still a student? You can switch back on the same page.',
+        }),
+      );
     await queueMail(tx, mails, { bulk: true });
     await recordInLog(work, {
       teamId,

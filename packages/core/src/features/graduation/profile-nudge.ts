@@ -12,17 +12,20 @@ const PROMPTED = PROFILE_FIELD_NAMES.filter(
 
 /** What `profileNudge` weighs of membership `m`, as one JSON value. */
 export const PROMPTED_ANSWERS = Prisma.raw(
-  `json_build_object('type', m.type, ${PROMPTED.map((name) => `'${name}', m.${columnOf(name)}`).join(', ')})`,
+  `json_build_object('type', m.type, 'inMemoriam', m.in_memoriam,
+    ${PROMPTED.map((name) => `'${name}', m.${columnOf(name)}`).join(', ')})`,
 );
 
 export interface PromptedAnswers {
   type: MemberType;
+  inMemoriam: boolean;
   athleticsEndDate: string | null;
   occupation: string | null;
 }
 
 export const profileNudge = (answers: PromptedAnswers): ProfileNudge | null => {
   const { type, athleticsEndDate, occupation } = answers;
+  if (answers.inMemoriam) return 'in-memoriam';
   if (type === 'student' && athleticsEndDate && new Date(athleticsEndDate) <= lastEndedDay())
     return 'become-alumni';
   const missing = missingAnswers(answers);

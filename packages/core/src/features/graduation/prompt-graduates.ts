@@ -18,7 +18,7 @@ interface Graduate {
 
 /** A student who moved their end date on after being mailed is asked again once that one passes. */
 const isDue = () => Prisma.sql`
-  m.type = 'student' AND m.athletics_end_date <= ${lastEndedDay()}::date
+  m.type = 'student' AND NOT m.in_memoriam AND m.athletics_end_date <= ${lastEndedDay()}::date
   AND (m.graduation_mailed_at IS NULL OR m.graduation_mailed_at < m.athletics_end_date)`;
 
 const promptTeam = async ({ tx, changes }: Work, teamId: string) => {

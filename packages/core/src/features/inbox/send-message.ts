@@ -27,9 +27,10 @@ export const sendMessage = defineWrite({
   run: async ({ tx, changes, teamId, member, input: { chatId, content, sendKey } }) => {
     const partner = await tx.membership.findUnique({
       where: { id: chatId, teamId },
-      select: { id: true },
+      select: { id: true, inMemoriam: true },
     });
     if (!partner) throw noSuchChat();
+    if (partner.inMemoriam) throw new AppError('conflict', 'This teammate is in memoriam.');
     if (partner.id === member.id) throw new AppError('invalid', 'You cannot message yourself.');
 
     // A receipt lasts a day and one session; an unsent message can wait longer for its Retry.

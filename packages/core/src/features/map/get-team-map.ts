@@ -45,7 +45,7 @@ const buildMap = (filter: MemberFilter, terms: SearchTerm[], viewer: Viewer): Pr
     ELSE coalesce(${pinOf(filter.where)}, ${UNPLACED}) END AS pin`;
   const table = searchedMembers(viewer, filter.where);
   const select = (columns: Prisma.Sql, conditions: Prisma.Sql[]) =>
-    matchingMembers(columns, filter, viewer, conditions);
+    matchingMembers(columns, { ...filter, onlyLiving: true }, viewer, conditions);
   return closestSearch({
     q: filter.q,
     terms,

@@ -6,7 +6,6 @@ import {
   FACETS,
   type FacetChoice,
   type FacetCounts,
-  type MemberFilter,
   type TextFacet,
   memberFilterSchema,
 } from '@alumni/domain/members';
@@ -19,7 +18,7 @@ import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
 import { holdsText } from '../../platform/search';
 import { FACET_FIELDS, facetKey, facetLabel } from './facet-values';
-import { matchingMembers } from './matching-members';
+import { type Question, matchingMembers } from './matching-members';
 import { pinOf } from './member-places';
 import type { Viewer } from './member-search';
 
@@ -27,7 +26,7 @@ const MOST_CHOICES = 40;
 const LIMIT = Prisma.raw(`LIMIT ${MOST_CHOICES + 1}`);
 
 interface Counting {
-  filter: MemberFilter;
+  filter: Question;
   viewer: Viewer;
   /** Keeps only the choices that hold this text. */
   find: string;
@@ -100,7 +99,12 @@ export const countFacet = defineRead({
     find: searchText,
   }),
   run: ({ input: { facet, find, ...filter }, member }): Promise<FacetCounts> => {
-    const counting = { filter: { ...filter, [facet]: [] }, viewer: member, find: fold(find) };
+    const onlyLiving = facet === 'place' || facet === 'offer';
+    const counting = {
+      filter: { ...filter, [facet]: [], onlyLiving },
+      viewer: member,
+      find: fold(find),
+    };
     if (facet === 'year') return countYears(counting);
     if (facet === 'offer') return countOffers(counting);
     return facet === 'place' ? countPlaces(counting) : countTexts(facet, counting);

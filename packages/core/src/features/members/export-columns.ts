@@ -36,4 +36,5 @@ export const EXPORT_COLUMNS: Record<string, Cell> = {
   ...Object.fromEntries(
     PROFILE_FIELD_NAMES.filter(isExported).map((name) => [headingOf(name), cellOf(name)]),
   ),
+  'In Memoriam': (member) => (member.inMemoriam ? 'Yes' : null),
 };

@@ -4,6 +4,7 @@ import type { SearchTerm } from '@alumni/domain/search';
 
 import { searchConditions } from '../../platform/search';
 import { facetKey } from './facet-values';
+import { isLiving } from './is-living';
 import { isUnplaced, isWithin, pinOf, requirePlace } from './member-places';
 import { type Viewer, offersAny, playedWith, readSearch, searchedMembers } from './member-search';
 
@@ -23,11 +24,21 @@ const boxesOfOneType = ({ type, mentor, seeking, offer }: MemberFilter) => {
     WHEN 'student' THEN ${seeking ? Prisma.sql`m.seeking_mentorship` : others} ELSE ${others} END`;
 };
 
+/** With `onlyLiving` for a question that leaves out the dead whatever else it asks. */
+export type Question = MemberFilter & { onlyLiving?: boolean };
+
+/** Nobody in memoriam is in a place, or there to help. */
+const asksOfTheLiving = ({ onlyLiving, mentor, seeking, offer, place, near, unplaced }: Question) =>
+  [onlyLiving, mentor, seeking, unplaced, near !== null, offer.length + place.length > 0].some(
+    Boolean,
+  );
+
 /** What a filter asks of membership `m`, apart from its team, its type and its search. */
-export const filterConditions = (filter: MemberFilter, viewer: Viewer): Prisma.Sql[] => {
+export const filterConditions = (filter: Question, viewer: Viewer): Prisma.Sql[] => {
   const { year, place, near, miles, where } = filter;
   const conditions = [
     boxesOfOneType(filter),
+    asksOfTheLiving(filter) && isLiving(viewer.teamId),
     year.length > 0 && Prisma.sql`m.class_year = ANY (${year}::int[])`,
     // "IS TRUE" keeps the planner from making a join of it, which it would size for a small team.
     place.length > 0 && Prisma.sql`(${pinOf(where)} IN (SELECT unnest(${place}::int[]))) IS TRUE`,
@@ -64,7 +75,7 @@ const ofType = ({ type }: MemberFilter) => (type ? [Prisma.sql`m.type = ${type}`
 /** A query for `columns` of the memberships `m` that the whole filter matches. */
 export const matchingMembers = (
   columns: Prisma.Sql,
-  filter: MemberFilter,
+  filter: Question,
   viewer: Viewer,
   search = searchConditions(readSearch(filter.q), searchedMembers(viewer, filter.where)),
 ) =>

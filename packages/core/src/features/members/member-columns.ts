@@ -9,7 +9,7 @@ export const CARD_COLUMNS = Prisma.sql`m.id, m.type, m.role, m.first_name AS "fi
   m.last_name AS "lastName", m.played_as AS "playedAs", m.class_year AS "classYear", m.jerseys,
   m.position, m.major, m.occupation, m.company, m.coach_role AS "coachRole",
   m.is_active_coach AS "isActiveCoach", m.open_to_mentoring AS "openToMentoring",
-  m.seeking_mentorship AS "seekingMentorship"`;
+  m.seeking_mentorship AS "seekingMentorship", m.in_memoriam AS "inMemoriam"`;
 
 export const MEMBER_TEXT = Prisma.sql`m.search_text`;
 
@@ -42,4 +42,4 @@ const answerColumn = (name: ProfileFieldName, reader: Reader) => {
 /** A `MemberProfile` but for what the pair shares, with null for what the member keeps from this reader. */
 export const profileSeenBy = (reader: Reader) =>
   Prisma.raw(`m.id, m.type, m.role, m.first_name AS "firstName", m.last_name AS "lastName", m.jerseys,
-    ${PROFILE_FIELD_NAMES.map((name) => answerColumn(name, reader)).join(', ')}`);
+    m.in_memoriam AS "inMemoriam", ${PROFILE_FIELD_NAMES.map((name) => answerColumn(name, reader)).join(', ')}`);

@@ -5,6 +5,7 @@ import { SEARCH_TAGS, type SearchFact, parseSearch } from '@alumni/domain/search
 
 import { type Searched, holdsText } from '../../platform/search';
 import { readPlace } from '../places';
+import { isLiving } from './is-living';
 import { MEMBER_TEXT } from './member-columns';
 import { isWithin } from './member-places';
 
@@ -29,17 +30,19 @@ export const offersAny = (offers: Offer[]) =>
   Prisma.sql`m.search_tags && ${offers.map(SEARCH_TAGS.offer)}::text[]`;
 
 const meets = (fact: SearchFact, viewer: Viewer, where: PlaceKind) => {
+  const inLife = (condition: Prisma.Sql) =>
+    Prisma.sql`(${condition} AND ${isLiving(viewer.teamId)})`;
   switch (fact.kind) {
     case 'type':
       return Prisma.sql`m.type = ${fact.type}`;
     case 'mentoring':
-      return isMentoring(fact);
+      return inLife(isMentoring(fact));
     case 'offer':
-      return offersAny([fact.offer]);
+      return inLife(offersAny([fact.offer]));
     case 'teammate':
       return playedWith(viewer);
     case 'near':
-      return isWithin(fact.miles, fact.place, where);
+      return inLife(isWithin(fact.miles, fact.place, where));
   }
 };
 

@@ -8,8 +8,13 @@ import { subscribedTo } from './notification-mail';
 /** A large team's mail waits for hours, in which its reader may turn that topic off or block its author. */
 export const STILL_SUBSCRIBED = NOTIFICATION_TOPICS.map((topic): MailRule => ({
   kinds: [`${topic}-notification`],
-  isWanted: async ({ userId, teamId, authorId }) =>
-    userId !== null &&
-    (await db().user.count({ where: { ...subscribedTo(topic), id: userId } })) > 0 &&
-    !(teamId && authorId && (await hasBlocked(db(), { userId, teamId }, authorId))),
+  isWanted: async ({ userId, teamId, authorId }) => {
+    if (userId === null || teamId === null) return false;
+    const reader = { userId, teamId };
+    const where = { ...reader, inMemoriam: false, user: subscribedTo(topic) };
+    return (
+      (await db().membership.count({ where })) > 0 &&
+      !(authorId && (await hasBlocked(db(), reader, authorId)))
+    );
+  },
 }));

@@ -92,7 +92,7 @@ export const startWrites = async (work: LateWork, writes: Writes): Promise<Pendi
 export const finishWrites = async (work: LateWork, pending: PendingWrites) => {
   await work.holdTeam();
   await change(work, pending);
-  work.changes.toTeam(work.teamId, 'roster');
+  work.changes.toTeam(work.teamId, 'roster', 'members');
 };
 
 export const writeRecords = async (work: LateWork, writes: Writes) =>

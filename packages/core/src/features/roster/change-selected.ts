@@ -51,7 +51,7 @@ export const deleteRosterRecords = defineWrite({
     await snapshotRoster(tx, teamId);
     await deleteRecords(tx, teamId, ids);
     await promoteSecondRecords({ tx, changes }, teamId);
-    changes.toTeam(teamId, 'roster');
+    changes.toTeam(teamId, 'roster', 'members');
     return { count: ids.length };
   },
 });

@@ -35,7 +35,7 @@ const requireRecord = async (tx: Transaction, teamId: string, id: string) => {
 const afterSave = async (work: Work, teamId: string, entry: StoredEntry) => {
   await requireRosterToFit(work.tx, teamId);
   await matchNewRecord(work, teamId, { ...entry, shownYear: shownYearOf(entry) });
-  work.changes.toTeam(teamId, 'roster');
+  work.changes.toTeam(teamId, 'roster', 'members');
 };
 
 /** A form holds a year as text, and a blank as empty text. */

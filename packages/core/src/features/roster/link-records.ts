@@ -41,7 +41,7 @@ export const unlinkRecord = async ({ tx, changes }: Work, teamId: string, record
       wasHiding: false,
     },
   });
-  changes.toTeam(teamId, 'roster');
+  changes.toTeam(teamId, 'roster', 'members');
 };
 
 /** Unlinks a record, and keeps matching from pairing it with that member again. */

@@ -21,7 +21,8 @@ type StampedTraits = Traits & { stamp: string };
  */
 const refresh = async (teamId: string, before: StampedTraits[] = []) => {
   const [team] = await selectRows<{ stamps: string | null }>(
-    Prisma.sql`SELECT string_agg(${STAMP}, ' ') AS stamps FROM memberships m WHERE team_id = ${teamId}`,
+    Prisma.sql`SELECT string_agg(${STAMP}, ' ') AS stamps FROM memberships m
+      WHERE team_id = ${teamId} AND NOT in_memoriam`,
     'profile-stamps',
   );
   const unread = new Set(team?.stamps?.split(' '));

@@ -3,7 +3,7 @@ import { Badge } from '@alumni/ui';
 
 type Standing = Pick<
   MemberCard,
-  'type' | 'isActiveCoach' | 'openToMentoring' | 'seekingMentorship'
+  'type' | 'isActiveCoach' | 'openToMentoring' | 'seekingMentorship' | 'inMemoriam'
 >;
 
 const standingOf = (member: Standing) => {
@@ -12,8 +12,9 @@ const standingOf = (member: Standing) => {
   return member.seekingMentorship && 'Seeking mentorship';
 };
 
-/** Whether a coach is current, an alum will mentor, or a student would like a mentor. */
+/** Whether a coach is current, an alum will mentor or a student would like a mentor, if they live. */
 export const MemberStanding = ({ member }: { member: Standing }) => {
+  if (member.inMemoriam) return <Badge tone="subtle">In memoriam</Badge>;
   const standing = standingOf(member);
   return (
     standing && (

@@ -2,7 +2,7 @@
 
 import { usePathname } from 'next/navigation';
 
-import { BriefcaseBusiness, GraduationCap, MapPin, UserRoundPen, X } from 'lucide-react';
+import { BriefcaseBusiness, Flower2, GraduationCap, MapPin, UserRoundPen, X } from 'lucide-react';
 
 import { Button, Card, IconButton } from '@alumni/ui';
 
@@ -12,6 +12,13 @@ import { Link } from '@/shared/navigation';
 import { paths } from '@/shared/routes';
 
 const NUDGES = {
+  'in-memoriam': {
+    Icon: Flower2,
+    title: 'This profile is marked In memoriam',
+    text: 'It is off the map, and gets no messages or mail. If that is a mistake, an admin can tick Still Alive on your roster record.',
+    action: 'Write to an Admin',
+    query: {},
+  },
   'become-alumni': {
     Icon: GraduationCap,
     title: 'Finished competing?',
@@ -54,6 +61,7 @@ export const NudgeCard = () => {
   if (!me.nudge || !belongsHere || isDismissed) return null;
 
   const { Icon, title, text, action, query } = NUDGES[me.nudge];
+  const section = me.nudge === 'in-memoriam' ? 'inbox' : 'edit-profile';
   return (
     <Card role="note" className="mb-6 flex shadow-hard zoomed:flex-col">
       <span className="inverse px-3 py-4 zoomed:hidden">
@@ -64,7 +72,7 @@ export const NudgeCard = () => {
           <strong className="block">{title}</strong> {text}
         </p>
         <Button asChild size="sm">
-          <Link href={paths.team(team.id, 'edit-profile', query)}>{action}</Link>
+          <Link href={paths.team(team.id, section, query)}>{action}</Link>
         </Button>
       </div>
       <IconButton

@@ -1,6 +1,6 @@
 import { Fragment, memo } from 'react';
 
-import { Badge } from '@alumni/ui';
+import { Badge, cn } from '@alumni/ui';
 
 import { MemberStanding, RoleBadge } from '@/entities/members';
 
@@ -37,7 +37,7 @@ const Row = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) => {
           ))}
         </p>
       </div>
-      <div className="mr-2 max-sm:hidden">
+      <div className={cn('mr-2', !member.inMemoriam && 'max-sm:hidden')}>
         <MemberStanding member={member} />
       </div>
       <RemoveButton member={member} onRemove={onRemove} />

@@ -59,9 +59,11 @@ export const MemberProfileDialog = ({ memberId, onClose }: MemberProfileDialogPr
           </Link>
         </Button>
       ) : (
-        <Button className="max-sm:grow" onClick={() => setChatting(true)}>
-          <MessageSquare aria-hidden /> Message
-        </Button>
+        !member.inMemoriam && (
+          <Button className="max-sm:grow" onClick={() => setChatting(true)}>
+            <MessageSquare aria-hidden /> Message
+          </Button>
+        )
       )}
     </>
   );

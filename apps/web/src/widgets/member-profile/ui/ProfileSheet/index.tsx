@@ -33,12 +33,16 @@ const Points = ({
 export const ProfileSheet = ({ member }: { member: MemberProfile }) => (
   <>
     <ProfileLead member={member} />
-    <Points
-      title="Offers teammates"
-      lines={member.offers.map((offer) => OFFER_LABELS[offer])}
-      icon={HandHelping}
-    />
-    <Points title="What you have in common" lines={member.inCommon} icon={Check} />
+    {!member.inMemoriam && (
+      <>
+        <Points
+          title="Offers teammates"
+          lines={member.offers.map((offer) => OFFER_LABELS[offer])}
+          icon={HandHelping}
+        />
+        <Points title="What you have in common" lines={member.inCommon} icon={Check} />
+      </>
+    )}
     {member.pastPhotoId && <ProfilePhotos member={member} />}
     <ProfileFacts member={member} />
   </>
