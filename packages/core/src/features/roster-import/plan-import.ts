@@ -1,6 +1,7 @@
 import { createHash } from 'node:crypto';
 
 import {
+  PLACE_FIELDS,
   ROSTER_FIELDS,
   ROSTER_TEXT_LIMITS,
   type RosterField,
@@ -87,6 +88,8 @@ export const planImport = async (
     };
     // Even in replacing, only a cell that says so brings the dead back among those who are invited.
     after.stillAlive = row.stillAlive ?? before.stillAlive;
+    // An export leaves hidden places blank, and importing it must not erase them.
+    if (before.hidesPlaces) for (const field of PLACE_FIELDS) after[field] ??= before[field];
     after.isJoined = before.isJoined || row.isJoined;
     if (mode === 'merge' && givesFormerName(row, before)) after.name = before.name;
     if (row.notes && !erasable.has('notes')) {

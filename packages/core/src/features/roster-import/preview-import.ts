@@ -15,7 +15,7 @@ import { excerpt } from '@alumni/domain/text';
 
 import { defineRead } from '../../platform/operation';
 import { inTransaction } from '../../platform/team-lock';
-import { mapInTurns, readWholeRoster, whenNextInLine } from '../roster';
+import { asAdminsSee, mapInTurns, readWholeRoster, whenNextInLine } from '../roster';
 import type { FileRow } from './file/read-roster-file';
 import { type Plan, type Update, effectOf, planImport } from './plan-import';
 import { readUpload, weighUpload } from './read-upload';
@@ -64,7 +64,11 @@ const describe = (plan: Plan) => {
       plan.changed.toSorted((a, b) => weightOf(b) - weightOf(a)),
       ({ before, after, fields }) => ({
         ...personOf(before),
-        changes: fields.map((field) => ({ field, from: before[field], to: after[field] })),
+        changes: fields.map((field) => ({
+          field,
+          from: asAdminsSee(before)[field],
+          to: after[field],
+        })),
       }),
     ),
     removed: {

@@ -14,10 +14,15 @@ import { type Transaction, db } from '../../platform/runtime';
 import { csvReply, xlsxReply } from '../../platform/spreadsheets';
 import { inTransaction } from '../../platform/team-lock';
 import { estimateExportBytes } from './export-size';
+import { asAdminsSee } from './record-privacy';
 import { datedCsv, exportCells, exportName, rosterCsv } from './roster-csv';
 import { requireAsShown } from './selection';
-import { readEntries } from './store-records';
+import { type StoredEntry, readEntries } from './store-records';
 import { whenNextInLine } from './wait-in-line';
+
+const withoutHidden = async function* (batches: AsyncIterable<StoredEntry[]>) {
+  for await (const entries of batches) yield entries.map(asAdminsSee);
+};
 
 const asCells = async function* (batches: AsyncIterable<RosterEntry[]>) {
   for await (const entries of batches) yield entries.map(exportCells);
@@ -43,7 +48,9 @@ export const exportRoster = defineRead({
   run: async ({ teamId, input }) => {
     await requireAsShown(db(), teamId, input);
     const writeFile = async (tx: Transaction) => {
-      const records = readEntries(tx, teamId, input);
+      const stored = readEntries(tx, teamId, input);
+      // A backup must be able to bring a deleted record back whole.
+      const records = input.isBackup ? stored : withoutHidden(stored);
       if (input.format === 'csv')
         return datedCsv(streamOf((await rosterCsv(records)).parts), new Date(), input);
       return xlsxReply(`${exportName(new Date(), input)}.xlsx`, {

@@ -1,9 +1,11 @@
 import { addMember, createTeam } from '@tests/support';
 import { addRecord } from '@tests/support/records';
-import { importCsv, rosterOf } from '@tests/support/roster';
+import { importCsv, previewCsv, rosterOf } from '@tests/support/roster';
 import { beforeEach, expect, it } from 'vitest';
 
-import { mergeRosterRecords, undoRosterMatch } from '.';
+import { WHOLE_ROSTER } from '@alumni/domain/roster';
+
+import { exportRoster, mergeRosterRecords, undoRosterMatch } from '.';
 import { leaveTeam } from '../departures';
 import { undoImport } from '../roster-import';
 
@@ -35,6 +37,22 @@ it('keeps places hidden once their member has left, until the match is undone', 
 
   await run(undoRosterMatch, { recordId, memberId: null });
   expect(await rosterOf(team, { q: 'Denver' })).toHaveLength(1);
+});
+
+it('leaves them out of an export and a preview, and loses nothing when the export comes back', async () => {
+  await addTess(true);
+  const download = async (options) =>
+    new Response((await run(exportRoster, { ...WHOLE_ROSTER, ...options })).file.body).text();
+  const exported = await download();
+  expect(exported).toContain('Tess Pellworth');
+  expect(exported).not.toContain('Denver');
+  const { changed } = await previewCsv(team, FILE.replace('Denver', 'Aspen'));
+  expect(changed.items[0].changes).toEqual([
+    { field: 'likelyLocation', from: null, to: 'Aspen, CO' },
+  ]);
+
+  await importCsv(team, exported, { mode: 'replace' });
+  expect(await download({ isBackup: true })).toContain('Denver');
 });
 
 it('goes on showing the places of one who left without hiding them', async () => {

@@ -44,3 +44,9 @@ export const recordJson = ({ isAdmin }: Pick<Viewer, 'isAdmin'>) => Prisma.sql`(
       SELECT ${HIDES_PLACES} FROM memberships m
       WHERE m.id = ${MEMBER_ID}), r.was_hiding) AS hides OFFSET 0) hider
   ) record)`;
+
+const NO_PLACES = Object.fromEntries(PLACE_FIELDS.map((field) => [field, null]));
+
+/** A record that was read whole, as an admin may see it. */
+export const asAdminsSee = <Entry extends { hidesPlaces?: boolean }>(entry: Entry): Entry =>
+  entry.hidesPlaces ? { ...entry, ...NO_PLACES } : entry;

@@ -15,12 +15,14 @@ import { giveWay } from '../../platform/give-way';
 import { type Transaction, columnOf } from '../../platform/runtime';
 import { placesMeant, resolvePlace } from '../places';
 import { BATCH_SIZE, FEW_ROWS, inTurns, mapInTurns } from './in-turns';
+import { hidesPlaces } from './record-privacy';
 import { searchColumns } from './record-search';
 import { RANK, RECORD_COLUMNS, isSelected } from './record-sql';
 
 export interface StoredEntry extends RosterEntry {
   id: string;
   memberId: string | null;
+  hidesPlaces?: boolean;
 }
 
 const FIELD_COLUMNS = ROSTER_FIELDS.map((field) => [field, columnOf(field)] as const);
@@ -102,7 +104,7 @@ export const deleteRecords = async (tx: Transaction, teamId: string, ids: string
   }
 };
 
-const STORED_FIELDS = [...ROSTER_FIELDS, 'memberId', 'id'];
+const STORED_FIELDS = [...ROSTER_FIELDS, 'memberId', 'id', 'hidesPlaces'];
 
 interface Batch {
   json: string;
@@ -111,7 +113,7 @@ interface Batch {
 /** One query, so one moment's roster. */
 const batchesOf = (teamId: string, selection: RosterSelection) => Prisma.sql`
   SELECT json_agg(cells ORDER BY n)::text AS json FROM (
-    SELECT json_build_array(${RECORD_COLUMNS}, r.membership_id, r.id) AS cells,
+    SELECT json_build_array(${RECORD_COLUMNS}, r.membership_id, r.id, ${hidesPlaces(teamId)}) AS cells,
       row_number() OVER (ORDER BY ${RANK.newest}, r.sort_name, r.id) - 1 AS n
     FROM roster_records r WHERE ${isSelected(teamId, selection)}) numbered
   GROUP BY n / ${Prisma.raw(String(BATCH_SIZE))} ORDER BY min(n)`;

@@ -32,7 +32,7 @@ export const PrivacyPage = ({ tileHost, ...props }: LegalProps & { tileHost: str
       <li>
         Members of a team see your profile and posts on that team. If you hide your places, nobody
         else sees the hometown or location in your profile, admins included. The roster hides them
-        too, even after you leave, but the admins&apos; own roster files keep what they entered.
+        too, even after you leave, but its backups keep what the admins entered.
       </li>
       <li>You choose who gets your contact email and phone: teammates, admins only, or nobody.</li>
       <li>
