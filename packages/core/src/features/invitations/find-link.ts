@@ -29,13 +29,18 @@ export const findLink = async (client: Transaction, token: string) => {
     WHERE team_id = ${teamId}::uuid AND inbox = inbox_of(${email})`;
 
   const isUsed = link.spentAt !== null || record.isJoined || isMember;
-  // A member's nudge must not get round the team's approval, nor a link that an admin sent
-  // before being removed get round the new code.
-  const needsApproval = link.inviterId
-    ? team.requiresApproval && !terms?.isVouched
-    : team.requiresApproval || link.sharedToken !== team.inviteToken;
+  // An admin may have invited a second address of their own before being removed. Neither that
+  // link nor a reminder may get round the new code, nor a member's nudge the team's approval.
+  const ofGoneSender = await client.invitationLink.findFirst({
+    where: { recordId: record.id, inviterId: null },
+  });
+  const { sharedToken } = ofGoneSender ?? link;
+  const needsApproval = ofGoneSender
+    ? team.requiresApproval || sharedToken !== team.inviteToken
+    : team.requiresApproval && !terms?.isVouched;
   return {
     ...link,
+    sharedToken,
     record,
     email,
     team,

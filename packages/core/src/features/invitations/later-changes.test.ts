@@ -13,6 +13,7 @@ import {
   addInvited,
   addReachable,
   addSuggestion,
+  tokenIn,
   writeLetters,
 } from '@tests/support/invitations';
 import { rosterOf } from '@tests/support/roster';
@@ -75,6 +76,20 @@ it.each([
     });
   },
 );
+
+it("holds a later nudge to the terms of a removed sender's link", async () => {
+  const { memberId } = await addMember(team);
+  const { id: recordId, email } = await addInvited(team, {}, { inviterId: memberId });
+  await run(removeMember, { memberId, replaceInvite: true });
+  await run(nudgeTeammate, { recordId });
+  await writeLetters();
+
+  const [{ action }] = await queuedLetters(email);
+  expect(await open({ token: tokenIn(action.url) })).toMatchObject({
+    needsApproval: true,
+    sharedToken: null,
+  });
+});
 
 it('keeps a suggested address through a merge', async () => {
   const { id: keepId } = await addReachable(team, { email: null });
