@@ -45,8 +45,14 @@ it.each([
   expect(readPastedPeople(text)).toEqual({ people: [ADA], unread: [] }),
 );
 
+it('takes no number off the front of an address', () =>
+  expect(readPastedPeople('23.ada@example.test Ada Wren').people).toEqual([
+    { ...ADA, email: '23.ada@example.test' },
+  ]));
+
 it.each([
   ['Mary Ann\tWren', 'Mary Ann Wren'],
+  ['John Wren 3rd', 'John Wren 3rd'],
   ['van der Quill\tMargaret', 'Margaret van der Quill'],
   ['Ada Wren (goalie)', 'Ada Wren (goalie)'],
 ])('keeps all of %s', (text, name) =>

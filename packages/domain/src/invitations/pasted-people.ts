@@ -12,9 +12,9 @@ const WORD = /[^\s<>,;:"()[\]]+/g;
 const YEAR = /(?:class of ['‘’]?|['‘’])\d{2}\b|(?:class of )?\b\d{4}\b/i;
 const PHONE = /\(?\d{3}\)?[ .-]?\d{3}[ .-]?\d{4}/g;
 /** A mail header's name, a bullet or a list's numbering. */
-const LINE_MARKER = /^\s*(?:(?:to|cc|bcc|from):|[•·▪*]|\d{1,3}[.)])/i;
+const LINE_MARKER = /^\s*(?:(?:to|cc|bcc|from):|[•·▪*]|\d{1,3}[.)](?![^\s<,;]*@))/i;
 /** An aside such as "(Peg)" keeps its brackets, so that it is never taken for a surname. */
-const ASIDE_OR_CLUTTER = /(\(\p{L}[^()]*\))|mailto:|[<>"()[\]:#+]|\d+/giu;
+const ASIDE_OR_CLUTTER = /(\(\p{L}[^()]*\))|mailto:|[<>"()[\]:#+]|\b\d+\b/giu;
 const LOOSE_ENDS = /^[\s\p{Pd}]+|(?<![\s\p{Pd}])[\s\p{Pd}]+$/gu;
 /** Outlook writes 'Ada Wren' <ada@example.org>. */
 const QUOTED = /^'(.*)'$/;
