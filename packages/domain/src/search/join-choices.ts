@@ -1,37 +1,49 @@
+import type { PlaceReader } from './read-phrase';
 import type { SearchTerm } from './search-term';
 
 const conceptAsStandIn = ({ concept }: SearchTerm): SearchTerm['standIns'] =>
   concept ? [{ word: concept.word, tiers: ['main', 'lesser', 'rest'] }] : [];
 
 /** One term that either meets. Only a term's first spelling is ranked, so the other's stands in too. */
-const either = (first: SearchTerm, or: SearchTerm, second: SearchTerm): SearchTerm => {
+const either = (first: SearchTerm, or: SearchTerm, second: SearchTerm, typed: string[]) => {
   const [word, ...more] = second.spellings[0] ?? [];
   const asWord: SearchTerm['standIns'] =
-    word && more.length === 0 ? [{ word, tiers: ['name', 'main', 'lesser', 'rest'] }] : [];
+    word && more.length === 0 && !second.chip
+      ? [{ word, tiers: ['name', 'main', 'lesser', 'rest'] }]
+      : [];
+  const label = ({ chip, at }: SearchTerm) => chip ?? at.map((index) => typed[index]).join(' ');
+  // A filter's own word counts only as a name, and must not be let loose on all the text.
+  const worded = [first, second].filter(({ facts }) => facts.length === 0);
   return {
     ...first,
     at: [...first.at, ...or.at, ...second.at],
-    spellings: [...first.spellings, ...second.spellings],
+    spellings: worded.flatMap(({ spellings }) => spellings),
     within: first.within === second.within ? first.within : 'word',
     standIns: [...first.standIns, ...second.standIns, ...asWord, ...conceptAsStandIn(second)],
     tags: [...first.tags, ...second.tags],
     lesserTags: [...first.lesserTags, ...second.lesserTags],
-  };
+    facts: [...first.facts, ...second.facts],
+    chip: (first.chip ?? second.chip) && `${label(first)} or ${label(second)}`,
+  } satisfies SearchTerm;
 };
 
-const isChoice = ({ chip, isFiller }: SearchTerm) => !chip && !isFiller;
-
-/** Joins "finance or consulting", but not "Portland, OR finance". A filter takes no second choice. */
-export const joinChoices = (terms: SearchTerm[], pieces: string[]) => {
-  const isOr = ({ at: [at = 0] }: SearchTerm) =>
-    pieces[at] === 'or' && !pieces[at - 1]?.endsWith(',');
+/** Joins "finance or consulting" and "alumni or coaches", but not "Bend OR 1998" or "Dana Or 1998". */
+export const joinChoices = (terms: SearchTerm[], typed: string[], readPlace?: PlaceReader) => {
+  const isOr = ({ at: [at = 0] }: SearchTerm) => {
+    const isInOregon = (words: number) =>
+      readPlace?.(`${typed.slice(Math.max(at - words, 0), at).join(' ')}, OR`, {
+        largeOnly: false,
+      });
+    if (typed[at - 1]?.endsWith(',')) return false;
+    return typed[at] === 'or' || (typed[at] === 'OR' && ![1, 2].some(isInOregon));
+  };
   const joined: SearchTerm[] = [];
   for (const next of terms) {
     const [first, or] = [joined.at(-2), joined.at(-1)];
-    if (first && or && isOr(or) && isChoice(first) && isChoice(next))
-      joined.splice(-2, 2, either(first, or, next));
-    else if (first?.chip && or && isOr(or)) joined.splice(-1, 1, { ...or, isFiller: true }, next);
-    else joined.push(next);
+    if (!first || first.isFiller || !or || !isOr(or)) joined.push(next);
+    // The "in" of "finance or in law".
+    else if (next.isFiller) joined.splice(-1, 1, { ...or, at: [...or.at, ...next.at] });
+    else joined.splice(-2, 2, either(first, or, next, typed));
   }
   return joined;
 };

@@ -12,9 +12,12 @@ import { wordsOf } from './search-words';
 const FILLER = new Set(
   `a an and any anyone are as at find for from i in is live lives living looking me near of on our people someone
   team that the to was who with wore work working works worked can could did does has have help majored
-  majoring majors played show studied studying who's about career careers dr get industry into job jobs mr
+  majoring majors played show studied studying who's about careers dr get industry into jobs mr
   mrs my need somebody talk want went were`.split(/\s+/),
 );
+
+/** Filler in "a career in law", but not in "career coach". */
+const FILLER_UNLESS_IN_A_TITLE = /^(career|job)( (in|at|as|with))?$/;
 
 const LONGEST_PHRASE = 8;
 
@@ -25,6 +28,7 @@ const term = (at: number[], meaning: Partial<SearchTerm>): SearchTerm => ({
   standIns: [],
   tags: [],
   lesserTags: [],
+  facts: [],
   ...meaning,
 });
 
@@ -75,7 +79,8 @@ const nextTerm = (pieces: string[], at: number[], readPlace?: PlaceReader): Sear
     return term(initials, {
       spellings: [[wordsOf(textOf(initials)).join('')], wordsOf(textOf(initials))],
     });
-  return term(at.slice(0, 1), { ...readWord(word), isFiller: FILLER.has(word) });
+  const isFiller = FILLER.has(word) || FILLER_UNLESS_IN_A_TITLE.test(textOf(at.slice(0, 2)));
+  return term(at.slice(0, 1), { ...readWord(word), isFiller });
 };
 
 const asksForSomething = ({ spellings, tags, chip, isFiller }: SearchTerm) =>
@@ -96,7 +101,7 @@ export const parseSearch = (line: string, readPlace?: PlaceReader): SearchTerm[]
     unread = unread.slice(next.at.length);
   }
 
-  const terms = joinChoices(read.filter(asksForSomething), pieces);
+  const terms = joinChoices(read.filter(asksForSomething), piecesOf(line), readPlace);
   // A line of punctuation finds nobody, rather than everybody.
   if (terms.length === 0) return read.slice(0, 1);
   const hasOnlyFiller = terms.every(({ isFiller }) => isFiller);

@@ -44,7 +44,14 @@ const FILTERS: [RegExp, chip: string, SearchFact][] = [
 /** Someone may be named Mentor, so the word still finds a name. */
 const filter: Reader = (phrase) => {
   const [, chip, fact] = FILTERS.find(([pattern]) => pattern.test(phrase)) ?? [];
-  return fact && { chip, fact, spellings: phrase.includes(' ') ? [] : [[phrase]], within: 'name' };
+  return (
+    fact && {
+      chip,
+      facts: [fact],
+      spellings: phrase.includes(' ') ? [] : [[phrase]],
+      within: 'name',
+    }
+  );
 };
 
 const NEAR =
@@ -58,7 +65,7 @@ const near: Reader = (phrase, readPlace) => {
   return (
     place && {
       chip: `Within ${miles} miles of ${place.label}`,
-      fact: { kind: 'near', place, miles },
+      facts: [{ kind: 'near', place, miles }],
     }
   );
 };

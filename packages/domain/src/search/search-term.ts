@@ -11,7 +11,7 @@ export type SearchFact =
   | { kind: 'offer'; offer: Offer }
   | { kind: 'near'; place: Place; miles: number };
 
-/** One demand of a search. Any of its spellings or stand-ins, its concept, a tag or its fact meets it. */
+/** One demand of a search. Any of its spellings or stand-ins, its concept, a tag or a fact meets it. */
 export interface SearchTerm {
   /** Which words of the line it stands for, counting from 0. */
   at: number[];
@@ -25,7 +25,7 @@ export interface SearchTerm {
   tags: string[];
   /** They meet the term too, but rank below `tags`. */
   lesserTags: string[];
-  fact?: SearchFact;
+  facts: SearchFact[];
   /** Set for a term that acts as a filter: it shows as a chip, and is never dropped. */
   chip?: string;
   /** It follows "from", so a hometown ranks above where someone lives. */

@@ -18,7 +18,7 @@ export const FAMILIES: (readonly [Row, ...Row[]])[] = [
       gastroenterologist, endocrinologist, nephrologist, pulmonologist, rheumatologist, physiatrist, general practitioner,
       med student, family doc, peds, orthopaedic, orthopedist, dermatology, psychiatry, neurology, anesthesiology`],
     ['Physician Assistant', 'pa school, pre pa, physician associate, physicians assistant', 'pa c'],
-    ['Nursing', 'nurse, nursing school', 'rn, np, fnp, lpn, bsn, crna, midwife'],
+    ['Nursing', 'nurse, nursing school', 'rn, rns, np, fnp, lpn, bsn, crna, midwife'],
     ['Dentistry', 'dentist, dental, dental school', 'orthodontist, periodontist, endodontist, dmd, oral surgeon, dds, hygienist'],
     ['Pharmacy', 'pharmacist, pharmacy school', 'pharmd'],
     ['Physical Therapy', 'physical therapist, pt school, physiotherapy', 'dpt, physiotherapist'],
@@ -62,7 +62,7 @@ export const FAMILIES: (readonly [Row, ...Row[]])[] = [
   [['Finance', 'financial services, wall street, banking', `financial, bank, banker, investment, investing, investor, private equity,
     venture capital, venture capitalist, vc, seed fund, venture fund, mutual fund, fund manager, hedge fund, asset management, wealth, portfolio manager, trader, trading,
     sales and trading, equity research, capital markets, m and a, mergers and acquisitions, fp and a, cfo, cfa,
-    treasurer, loan officer, credit analyst, stockbroker, quant, ib, into pe, in pe, pe associate, pe analyst, pe firm, cfp, mortgage,
+    treasurer, loan officer, credit analyst, stockbroker, quant, ib, into pe, work in pe, pe associate, pe analyst, pe firm, cfp, mortgage,
     buy side, sell side, fixed income`]],
   [['Accounting', 'accountant, accountancy, cpa', 'audit, auditor, tax, controller, comptroller, bookkeeper']],
   [['Insurance', '', 'actuary, actuarial, underwriter, underwriting, claims adjuster, claims manager, state farm']],
@@ -126,6 +126,10 @@ export const FAMILIES: (readonly [Row, ...Row[]])[] = [
   [['Nonprofit', 'non profit, not for profit, philanthropy', 'charity, ngo, fundraising, fundraiser, major gifts, grant writer']],
 ];
 
+/** Here "IB" is the International Baccalaureate. */
+export const SCHOOL_IB = `ib diploma, ib program, ib school, ib history, ib math, ib english, ib spanish, ib biology,
+  ib chemistry, ib physics, ib economics`;
+
 /** Phrases that hold a word of some field, and have nothing to do with it. */
 export const FALSE_FRIENDS = `food bank, blood bank, bachelor of arts, master of arts, state of the art, hrs,
   performing arts, in law, liberal arts, martial arts, language arts, my education,
@@ -133,8 +137,8 @@ export const FALSE_FRIENDS = `food bank, blood bank, bachelor of arts, master of
   my sport, financial freedom, financial independence, financial stability, financial security, build wealth,
   business analyst, business owner, business partner, family business, make history, pilot program,
   human resources business partner, home economics, tree surgeon, pilot plant, pilot project, pilot study,
-  from surgery, after surgery, my surgery, my doctor, my teacher, my professor, ib diploma, farmers market,
-  farm to table, old navy, mariners, sturgeon, salvation army, my mortgage, writing code, grant writing,
+  from surgery, after surgery, my surgery, my doctor, my teacher, my professor, ${SCHOOL_IB}, farmers market,
+  farm to table, old navy, salvation army, my mortgage, writing code, grant writing,
   teach myself, teaching myself, teach my, financial aid, court reporter, sound engineer, audio engineer,
   recording engineer, train engineer, locomotive engineer, building engineer, sanitation engineer,
   domestic engineer, trader joes, trading cards, energy drink, student government`;

@@ -47,5 +47,9 @@ const BY_NAME = new Map(
 /** The large employer that the whole text names, with the label of its field. */
 export const employerNamed = (text: string) => BY_NAME.get(bareName(text));
 
+/** The usual names of the large employers of which another name starts so: "Ernst" gives EY. */
+export const employersStarting = (text: string): string[] =>
+  [...BY_NAME].flatMap(([other, { name }]) => (other.startsWith(lettersOf(text)) ? name : []));
+
 /** Equal for "EY" and "Ernst & Young LLP", and for "The Hatchby Co." and "Hatchby (retired)". */
 export const employerKey = (text: string): string => bareName(employerNamed(text)?.name ?? text);

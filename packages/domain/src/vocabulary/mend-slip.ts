@@ -1,6 +1,8 @@
 /** Among shorter words one slip makes another word: "baking", "framing". */
 const SHORTEST = 7;
 const SHORTEST_WITH_A_SWAP = 8;
+/** Or "Champlain" would be a chaplain. */
+const SHORTEST_WITH_ONE_MORE = 9;
 
 /** A letter added or left out, or two swapped. A changed one is too often meant: "controlled". */
 const isOneSlip = (typed: string, word: string) => {
@@ -9,7 +11,7 @@ const isOneSlip = (typed: string, word: string) => {
   const [rest, wanted] = [typed.slice(at), word.slice(at)];
   const swapped = rest.charAt(1) + rest.charAt(0) + rest.slice(2);
   return (
-    rest.slice(1) === wanted ||
+    (word.length >= SHORTEST_WITH_ONE_MORE && rest.slice(1) === wanted) ||
     rest === wanted.slice(1) ||
     (word.length >= SHORTEST_WITH_A_SWAP && swapped === wanted)
   );

@@ -41,7 +41,10 @@ export const phraseBook = <Meaning>(entries: (readonly [Meaning | null, string])
       .map((phrase) => [phrase, meaning] as const),
   );
   const meanings = new Map([
-    ...listed.map(([phrase, meaning]) => [`${phrase}s`, meaning] as const),
+    // "CSS" is no plural of "CS".
+    ...listed
+      .filter(([phrase]) => phrase.length > 2)
+      .map(([phrase, meaning]) => [`${phrase}s`, meaning] as const),
     ...listed,
   ]);
 

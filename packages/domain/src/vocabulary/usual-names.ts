@@ -1,3 +1,4 @@
+import { SCHOOL_IB } from './disciplines';
 import { byFirstName, phraseBook } from './phrase-book';
 
 /** Model-compiled. Each usual name, then what else people write for it as their whole answer. */
@@ -18,8 +19,8 @@ const NAMES = {
   industry: `Agriculture, ag; Automotive, auto; Consulting, consultant; Information Technology, it;
     Investment Banking, ib; Physical Therapy, pt; Private Equity, pe; Public Relations, pr; Venture Capital, vc`,
   position: `Attack, attacker, attackman, attackmen, att; Defense, d, def, defence, defender, defenseman, defensemen;
-    Forward, fwd; Goalie, goalkeeper, goal keeper, goaltender, keeper, gk; Midfield, mid, middie, middy, midfielder, mf;
-    Quarterback, qb; Running Back, tailback; Wide Receiver, wr, wideout; Tight End, te; Linebacker, ilb, olb;
+    Forward, fwd; Goalie, goalkeeper, goal keeper, goaltender, keeper, gk, gks; Midfield, mid, middie, middy, midfielder, mf;
+    Quarterback, qb, qbs; Running Back, tailback; Wide Receiver, wr, wideout; Tight End, te; Linebacker, ilb, olb;
     Offensive Line, ol, o line, offensive lineman; Defensive Line, dl, d line, defensive lineman; Defensive Back, db;
     Point Guard, pg; Shooting Guard, sg; Power Forward, pf; Pitcher, rhp, lhp; Outfield, outfielder; Infield, infielder;
     First Base, 1b, first baseman; Second Base, 2b, second baseman; Third Base, 3b, third baseman;
@@ -44,12 +45,16 @@ const SPECIALTIES = phraseBook([
     Electrical Engineering, electrical engineer; Chemical Engineering, chemical engineer; Pediatrics, pediatrician, peds;
     Orthopedics, orthopedic, orthopaedic, orthopedist; Surgery, surgeon; Athletic Training, athletic trainer;
     Vice President, vp, svp, evp`),
-  [null, 'ib teacher, ib coordinator, ib diploma, tree surgeon, sturgeon'],
+  [null, `ib teacher, ib coordinator, ${SCHOOL_IB}, tree surgeon`],
 ]);
 
 /** "Economics" for "econ", if the whole of the value is a listed name. */
 export const usualName = (kind: NamedAnswer, value: string): string | undefined =>
   BOOKS[kind].meaningOf(value);
+
+/** The usual names of which another name starts so: "goalk" gives Goalie. */
+export const usualNamesStarting = (kind: NamedAnswer, text: string): string[] =>
+  byFirstName(NAMES[kind]).flatMap(([usual, names]) => (names.includes(`, ${text}`) ? usual : []));
 
 /** The usual names of what an answer lists: "Math & Econ" gives Mathematics and Economics. */
 export const usualNamesIn = (kind: NamedAnswer, text: string): string[] =>

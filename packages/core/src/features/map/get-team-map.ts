@@ -62,7 +62,8 @@ export const getTeamMap = defineRead({
   run: ({ input, member }) => {
     const terms = readSearch(input.q);
     const build = () => buildMap(input, terms, member);
-    const dependsOnViewer = input.teammates || terms.some(({ fact }) => fact?.kind === 'teammate');
+    const dependsOnViewer =
+      input.teammates || terms.some(({ facts }) => facts.some(({ kind }) => kind === 'teammate'));
     return dependsOnViewer ? build() : recall(member, JSON.stringify(input), build);
   },
 });

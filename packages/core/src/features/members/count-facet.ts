@@ -17,7 +17,7 @@ import { yearSpan } from '@alumni/domain/years';
 import { defineRead } from '../../platform/operation';
 import { selectPrepared } from '../../platform/runtime';
 import { holdsText } from '../../platform/search';
-import { FACET_FIELDS, facetKey, facetLabel } from './facet-values';
+import { FACET_FIELDS, facetLabel, keysMeant } from './facet-values';
 import { type Question, matchingMembers } from './matching-members';
 import { pinOf } from './member-places';
 import type { Viewer } from './member-search';
@@ -81,7 +81,7 @@ const countTexts = async (facet: TextFacet, { filter, viewer, find }: Counting) 
     SELECT key, min(typed) AS typed, sum(count)::int AS count FROM (
       SELECT keys, min(typed COLLATE "C") AS typed, count(*)
       FROM (${matchingMembers(columns, filter, viewer)}) m GROUP BY keys) lists, unnest(keys) key
-    WHERE ${holdsText(Prisma.sql`key`, find)} OR key = ${facetKey(facet, find)}
+    WHERE ${holdsText(Prisma.sql`key`, find)} OR key = ANY (${keysMeant(facet, find)}::text[])
     GROUP BY key ORDER BY count DESC, key ${LIMIT}`);
   return firstChoices(
     rows.map(({ key, typed, count }) => {

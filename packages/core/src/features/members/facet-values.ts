@@ -1,12 +1,14 @@
 import type { TextFacet } from '@alumni/domain/members';
-import { fold } from '@alumni/domain/text';
+import { fold, lettersOf } from '@alumni/domain/text';
 import {
   disciplineNamed,
   disciplinesTouched,
   employerNamed,
+  employersStarting,
   isNonAnswer,
   isOneTerm,
   usualName,
+  usualNamesStarting,
 } from '@alumni/domain/vocabulary';
 
 /** The column that members fill in for each facet; `<facet>_keys` holds its values folded. */
@@ -62,6 +64,13 @@ const USUAL_NAME: Record<TextFacet, (value: string) => string | undefined> = {
 /** Equal for two spellings of one value, and for two of its names: "Econ" and "Economics". */
 export const facetKey = (facet: TextFacet, value: string): string =>
   fold(USUAL_NAME[facet](value) ?? value);
+
+/** The keys that someone who has typed this much may mean, besides those that hold it. */
+export const keysMeant = (facet: TextFacet, typed: string): string[] => {
+  if (lettersOf(typed).length < 2) return [facetKey(facet, typed)];
+  const names = facet === 'company' ? employersStarting(typed) : usualNamesStarting(facet, typed);
+  return [typed, ...names].map((name) => facetKey(facet, name));
+};
 
 export const facetKeys = (facet: TextFacet, text: string | null): string[] => [
   ...new Set(facetValues(facet, text).map((value) => facetKey(facet, value))),

@@ -80,7 +80,7 @@ const spellingCondition = (words: string[], { within }: SearchTerm, table: Searc
 export const termCondition = (term: SearchTerm, table: Searched): Prisma.Sql => {
   const tags = [...term.tags, ...term.lesserTags];
   return anyOf([
-    ...(term.fact ? [table.meets(term.fact)] : []),
+    ...term.facts.map(table.meets),
     ...(term.concept ? [table.holds(term.concept.word)] : []),
     ...term.spellings.map((words) => spellingCondition(words, term, table)),
     ...term.standIns.map((standIn) => inAnyWay(standIn.word, tryStandIn(standIn, table), table)),
@@ -93,10 +93,10 @@ export const searchConditions = (terms: SearchTerm[], table: Searched): Prisma.S
   terms.filter(({ isFiller }) => !isFiller).map((term) => termCondition(term, table));
 
 const termCost = (term: SearchTerm, table: Searched) => {
-  const { concept, tags, lesserTags, fact, isFiller, isOrigin } = term;
-  if (fact) {
+  const { concept, tags, lesserTags, facts, isFiller, isOrigin } = term;
+  if (facts.length > 0) {
     const { isOnlyFromThere } = table;
-    return fact.kind === 'near' && isOnlyFromThere
+    return facts.some(({ kind }) => kind === 'near') && isOnlyFromThere
       ? Prisma.sql`(${isOnlyFromThere})::int * ${Prisma.raw(String(COSTS.onlyFromThere))}`
       : [];
   }

@@ -58,7 +58,7 @@ const wholeField =
 const cluesFor = (member: MemberCard, term: SearchTerm): Clue[] => {
   const own = athleteTags(member);
   const hasAny = (tags: string[]) => tags.some((tag) => own.includes(tag));
-  if (term.fact || term.isFiller || hasAny(term.tags)) return [];
+  if (term.facts.length > 0 || term.isFiller || hasAny(term.tags)) return [];
   if (hasAny(term.lesserTags)) return [wholeField(member, 'seasons')];
   if (term.concept?.isPlace && member.inMetro) return [wholeField(member, member.inMetro)];
 
