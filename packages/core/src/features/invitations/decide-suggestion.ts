@@ -5,7 +5,7 @@ import { optionalEmail, recordId, requiredEmail } from '@alumni/domain/fields';
 import { ROSTER_TEXT_LIMITS, mergeEntries, onlyRecords } from '@alumni/domain/roster';
 
 import { defineWrite } from '../../platform/operation';
-import { lockRoster, readAllEntries, requireRosterToFit, updateRecords } from '../roster';
+import { lockRoster, readFewEntries, requireRosterToFit, updateRecords } from '../roster';
 import { selected } from './audience';
 import { queueInvitations } from './queue-invitations';
 
@@ -32,7 +32,7 @@ export const decideSuggestion = defineWrite({
     if (!input.isApproved) return { sent: null };
 
     const selection = onlyRecords([suggestion.recordId]);
-    const [entry] = await readAllEntries(tx, teamId, selection);
+    const [entry] = await readFewEntries(tx, teamId, selection);
     if (!entry || suggestion.email !== email || ![email, replaces].includes(entry.email))
       throw new AppError('conflict', 'One of the addresses has changed. Please look again.');
     // The address that the admins had goes to the notes, so a member's word never erases it.

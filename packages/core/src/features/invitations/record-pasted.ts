@@ -1,7 +1,7 @@
 import { onlyRecords, rosterEntrySchema } from '@alumni/domain/roster';
 
 import type { Work } from '../../platform/operation';
-import { insertRecords, readAllEntries, updateRecords } from '../roster';
+import { insertRecords, readFewEntries, updateRecords } from '../roster';
 
 /** Gives up to `take` pasted people their record, or their record its address. Says how many. */
 export const recordPasted = async (
@@ -16,7 +16,7 @@ export const recordPasted = async (
   });
   if (people.length === 0) return 0;
 
-  const namesakes = await readAllEntries(
+  const namesakes = await readFewEntries(
     tx,
     teamId,
     onlyRecords(people.flatMap(({ recordId }) => recordId ?? [])),

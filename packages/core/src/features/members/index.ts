@@ -3,6 +3,7 @@ export * from './export-members';
 export * from './find-teammate';
 export * from './get-member';
 export * from './hidden-places';
+export * from './is-living';
 export * from './list-members';
 export * from './matching-members';
 export * from './member-places';

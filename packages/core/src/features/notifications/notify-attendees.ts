@@ -51,7 +51,7 @@ export const notifyAttendees = defineJob({
       const { teamId, event, isCancelled, memberIds } = change;
       await lockTeam(tx, teamId, 'shared');
       const readers = await tx.membership.findMany({
-        where: { teamId, id: { in: memberIds } },
+        where: { teamId, id: { in: memberIds }, inMemoriam: false },
         select: { id: true, teamId: true, userId: true, user: { select: { email: true } } },
       });
       const letter = {

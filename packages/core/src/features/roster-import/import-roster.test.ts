@@ -20,7 +20,7 @@ import {
   insertRecords,
   listRosterSnapshots,
   lockRoster,
-  readAllEntries,
+  readFewEntries,
   undoMatch,
 } from '../roster';
 import { applyPlan } from './apply-plan';
@@ -247,7 +247,7 @@ it('lets a member leave while it writes all the records but members’ own', asy
   );
   await transact(async (work) => {
     await lockRoster(work.tx, team.id);
-    const stored = await readAllEntries(work.tx, team.id, WHOLE_ROSTER);
+    const stored = await readFewEntries(work.tx, team.id, WHOLE_ROSTER);
     const holdTeam = () => leaveTeam(ada, { teamId: team.id });
     await applyPlan(
       { ...work, teamId: team.id, holdTeam },

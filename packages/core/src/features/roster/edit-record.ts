@@ -22,12 +22,12 @@ import { linkRecord, linkRecords, promoteSecondRecords, undoMatch } from './link
 import { matchNewRecord, matchOne } from './match-members';
 import { recordJson } from './record-privacy';
 import { lockRoster } from './roster-access';
-import { type StoredEntry, deleteRecords, readAllEntries, updateRecords } from './store-records';
+import { type StoredEntry, deleteRecords, readFewEntries, updateRecords } from './store-records';
 
 const noSuchRecord = () => new AppError('not_found', 'That record is no longer on the roster.');
 
 const requireRecord = async (tx: Transaction, teamId: string, id: string) => {
-  const [entry] = await readAllEntries(tx, teamId, onlyRecords([id]));
+  const [entry] = await readFewEntries(tx, teamId, onlyRecords([id]));
   if (!entry) throw noSuchRecord();
   return entry;
 };

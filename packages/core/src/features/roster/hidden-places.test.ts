@@ -63,7 +63,10 @@ it('goes on showing the places of one who left without hiding them', async () =>
 it('keeps them hidden in the record that hers is merged into', async () => {
   const { recordId: dropId, leave } = await addTess(true);
   await leave();
-  await run(mergeRosterRecords, { dropId, keepId: await addRecord(team, { name: 'T. P.' }) });
+  await run(mergeRosterRecords, {
+    dropId,
+    keepId: await addRecord(team, { name: 'T. P.', likelyLocation: 'Aspen, CO' }),
+  });
   await expectHidden();
 });
 

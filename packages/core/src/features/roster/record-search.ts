@@ -19,7 +19,7 @@ import {
 } from '@alumni/domain/search';
 
 import { type Searched, holdsText, searchCost } from '../../platform/search';
-import { isMentoring, offersAny, readSearch, selectMembers } from '../members';
+import { isLiving, isMentoring, offersAny, readSearch, selectMembers } from '../members';
 import { placeIdsWithin } from '../places';
 import { type Viewer, hidesPlaces } from './record-privacy';
 
@@ -80,8 +80,8 @@ export const readRosterSearch = (q: string): SearchTerm[] =>
     return isLabel ? { ...term, isFiller: true } : { ...term, tags: [word] };
   });
 
-const isMember = (teamId: string, condition: Prisma.Sql) =>
-  Prisma.sql`(r.membership_id IN (${selectMembers(Prisma.sql`m.id`, teamId, [condition])})) IS TRUE`;
+const isMember = (teamId: string, ...conditions: Prisma.Sql[]) =>
+  Prisma.sql`(r.membership_id IN (${selectMembers(Prisma.sql`m.id`, teamId, conditions)})) IS TRUE`;
 
 /** A record knows no member type, so for someone who has not joined, the year decides. */
 const UNJOINED_TYPE = Prisma.sql`CASE WHEN r.shown_year >= extract(year FROM now() + interval '6 months')
@@ -103,9 +103,9 @@ const meets = (fact: SearchFact, viewer: Viewer): Prisma.Sql => {
       return Prisma.sql`CASE WHEN r.membership_id IS NULL THEN ${UNJOINED_TYPE} = ${fact.type}
         ELSE ${isMember(teamId, Prisma.sql`m.type::text = ${fact.type}`)} END`;
     case 'mentoring':
-      return isMember(teamId, isMentoring(fact));
+      return isMember(teamId, isMentoring(fact), isLiving(teamId));
     case 'offer':
-      return isMember(teamId, offersAny([fact.offer]));
+      return isMember(teamId, offersAny([fact.offer]), isLiving(teamId));
     case 'teammate':
       return playedWith(viewer);
     case 'near':

@@ -1,7 +1,7 @@
 import { groupBy, onlyRecords } from '@alumni/domain/roster';
 
 import { defineReindex } from '../../platform/reindex';
-import { readAllEntries, updateRecords } from './store-records';
+import { readFewEntries, updateRecords } from './store-records';
 
 export const reindexRoster = defineReindex({
   table: 'roster_records',
@@ -14,7 +14,7 @@ export const reindexRoster = defineReindex({
     });
     for (const [teamId, own] of groupBy(records, (record) => record.teamId)) {
       const selection = onlyRecords(own.map(({ id }) => id));
-      await updateRecords(tx, teamId, await readAllEntries(tx, teamId, selection));
+      await updateRecords(tx, teamId, await readFewEntries(tx, teamId, selection));
     }
   },
 });

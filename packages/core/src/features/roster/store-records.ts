@@ -148,7 +148,7 @@ export const readWholeRoster = async (tx: Transaction, teamId: string) => {
 };
 
 /** In one trip to the database, for a small part of a roster. */
-export const readAllEntries = async (
+export const readFewEntries = async (
   tx: Transaction,
   teamId: string,
   selection: RosterSelection,

@@ -11,7 +11,7 @@ interface Addressee {
 /** The owner and the admins, for `mailTo`. */
 export const findAdmins = (tx: Transaction, teamId: string): Promise<Addressee[]> =>
   tx.membership.findMany({
-    where: { teamId, role: { not: 'member' } },
+    where: { teamId, role: { not: 'member' }, inMemoriam: false },
     select: { teamId: true, userId: true, user: { select: { email: true } } },
   });
 

@@ -25,7 +25,7 @@ export const NewMessageDialog = ({ onClose }: { onClose: () => void }) => {
       ...found,
       pages: found.pages.map((page) => ({
         ...page,
-        items: page.items.filter(({ id }) => id !== me.id),
+        items: page.items.filter(({ id, inMemoriam }) => id !== me.id && !inMemoriam),
       })),
     }),
   });
