@@ -41,7 +41,7 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
     const teamId = teamAskedFor(request);
     response.on('close', noteRead(teamId));
     if (teamId) await turnToStart(teamId);
-    handle(request, response);
+    if (!response.destroyed) handle(request, response);
   };
 
   const server = http.createServer(
