@@ -86,6 +86,7 @@ test('a tap finds its script in the browser, a long list fills in, and Back retu
     );
   expect(await downloaded(/_rsc/)).toBe(0);
   const scripts = await downloaded(/\.js$/);
+  expect(scripts).toBeGreaterThan(0);
 
   await dock(page).getByRole('link', { name: 'Directory' }).click();
   await expect(names(page)).toHaveCount(24);

@@ -1,4 +1,4 @@
-import { readFileSync } from 'node:fs';
+import { existsSync, readFileSync } from 'node:fs';
 
 import type { SectionScripts } from '@/views/team-shell';
 
@@ -9,12 +9,14 @@ interface BuiltRoute {
   firstLoadChunkPaths: string[];
 }
 
-/** Turbopack writes this report with every build. The phone journey fails if an upgrade changes it. */
+/** Turbopack writes this with every build. The phone journey fails if an upgrade changes it. */
+const REPORT = '.next/diagnostics/route-bundle-stats.json';
+
+const isBuilt = () =>
+  process.env.NODE_ENV === 'production' && existsSync(/* turbopackIgnore: true */ REPORT);
+
 const readBuild = (): SectionScripts => {
-  const report = readFileSync(
-    /* turbopackIgnore: true */ '.next/diagnostics/route-bundle-stats.json',
-    'utf8',
-  );
+  const report = readFileSync(/* turbopackIgnore: true */ REPORT, 'utf8');
   const pages = (JSON.parse(report) as BuiltRoute[]).filter(({ route }) =>
     route.startsWith(TEAM_ROUTE),
   );
@@ -34,5 +36,4 @@ const readBuild = (): SectionScripts => {
 let scripts: SectionScripts | undefined;
 
 /** What each page of a team adds to the script of their shell. Under hot reload nothing is built. */
-export const teamScripts = (): SectionScripts =>
-  (scripts ??= process.env.NODE_ENV === 'production' ? readBuild() : {});
+export const teamScripts = (): SectionScripts => (scripts ??= isBuilt() ? readBuild() : {});

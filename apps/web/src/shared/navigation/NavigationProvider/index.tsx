@@ -10,7 +10,12 @@ import { noteFollowingLink } from '../useDrawLimit';
 /** Knows where a link is leading, from the click until its page arrives. */
 export const NavigationProvider = ({ children }: { children: ReactNode }) => {
   const [destination, setDestination] = useOptimistic<string | null>(null);
-  useEffect(() => noteFollowingLink(destination !== null), [destination]);
+  useEffect(() => {
+    noteFollowingLink(destination !== null);
+    const turnBack = () => noteFollowingLink(false);
+    addEventListener('popstate', turnBack);
+    return () => removeEventListener('popstate', turnBack);
+  }, [destination]);
   return (
     <SetDestinationContext value={setDestination}>
       <DestinationContext value={destination}>{children}</DestinationContext>

@@ -64,7 +64,7 @@ export const PagedList = <Item,>({
                 </li>
               ))}
             </ul>
-            <ShowMore query={query} />
+            {items.length <= limit && <ShowMore query={query} />}
           </>
         );
       }}

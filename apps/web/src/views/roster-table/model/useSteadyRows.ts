@@ -21,7 +21,10 @@ export const HoldRow = createContext<((recordId: string) => () => void) | null>(
  * A row that changes class or leaves the filter would take an open cell's text with it. So while a
  * cell is open, the rows keep their places and only their contents follow the roster.
  */
-export const useSteadyRows = ({ records, filter, isBehind }: RosterList, sort: RosterSort) => {
+export const useSteadyRows = (
+  { records, filter, askedFor, isBehind }: RosterList,
+  sort: RosterSort,
+) => {
   const teamId = useWorkspace().team.id;
   const [cells, setCells] = useState<{ recordId: string }[]>([]);
   const hold = useCallback((recordId: string) => {
@@ -30,7 +33,8 @@ export const useSteadyRows = ({ records, filter, isBehind }: RosterList, sort: R
     return () => setCells((open) => open.filter((other) => other !== cell));
   }, []);
 
-  const heldView = cells.length > 0 && !isBehind ? JSON.stringify([filter, sort]) : null;
+  const heldView =
+    cells.length > 0 && !isBehind ? JSON.stringify({ ...filter, q: askedFor, sort }) : null;
   const [held, setHeld] = useState({ view: heldView, records: [] as RosterRecord[] });
   if (held.view !== heldView) setHeld({ view: heldView, records: heldView ? records : [] });
 

@@ -34,7 +34,7 @@ export const TeamEventsPage = () => {
   const [filters, setFilters] = useQueryStates(eventFilterParsers, { history: 'push' });
   const [isPosting, setPosting] = useState(false);
   const query = useInfiniteQuery(eventsQuery(useWorkspace().team.id, filters));
-  const { edit, editor } = useEventEditor(query.data?.pages.flatMap(({ items }) => items) ?? []);
+  const { edit, editor } = useEventEditor();
   const show = (when: EventPeriod) => void setFilters({ when, event: null });
 
   return (

@@ -41,11 +41,11 @@ export const ClosedLinkPage = ({ link, token, isLoggedIn }: ClosedLinkPageProps)
     <InvitedTeamCard team={link.team} lead="Your invitation to">
       <p>
         <b>This invitation is no longer needed.</b> The person it was for has joined, or has asked
-        to. If that is you, log in: a code by email will do, with no password.
+        to.{!isLoggedIn && ' If that is you, log in: a code by email will do, with no password.'}
       </p>
       <Button asChild size="lg" className="w-full">
         {isLoggedIn ? (
-          <a href={paths.team(link.team.id)}>Go to the Team</a>
+          <a href="/teams">My Teams</a>
         ) : (
           <a href={paths.logIn(paths.welcome(token))}>Log In</a>
         )}

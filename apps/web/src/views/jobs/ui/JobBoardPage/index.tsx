@@ -28,6 +28,7 @@ export const JobBoardPage = () => {
   const edited = query.data?.pages
     .flatMap(({ items }) => items)
     .find(({ id }) => id === form?.job?.id);
+  if (edited && edited !== form?.job) setForm({ job: edited });
 
   return (
     <>
@@ -55,7 +56,7 @@ export const JobBoardPage = () => {
           />
         )}
       </PagedList>
-      {form && <JobPostFormDialog job={edited ?? form.job} onClose={() => setForm(null)} />}
+      {form && <JobPostFormDialog job={form.job} onClose={() => setForm(null)} />}
       {poster && <ChatDialog partner={poster} onClose={() => setPoster(null)} />}
     </>
   );

@@ -21,3 +21,10 @@ it.each([
     fireEvent.change(screen.getByLabelText(/^Date/), { target: { value } });
   expect(screen.getByLabelText(/^End Date/)).toHaveValue(expected);
 });
+
+it('leaves an end date that was just typed', () => {
+  renderInApp(<Fields endDate="2027-03-22" />);
+  fireEvent.change(screen.getByLabelText(/^End Date/), { target: { value: '2027-03-29' } });
+  fireEvent.change(screen.getByLabelText(/^Date/), { target: { value: '2027-03-27' } });
+  expect(screen.getByLabelText(/^End Date/)).toHaveValue('2027-03-29');
+});

@@ -46,10 +46,11 @@ export const EventTimeFields = ({ form }: { form: UseFormReturn<EventInput> }) =
   // A date is empty while it is being retyped.
   const [lastDate, setLastDate] = useState(date);
   if (date !== lastDate && isDay(date)) setLastDate(date);
+  const [isEndTyped, setEndTyped] = useState(false);
   // Otherwise a reunion that is moved a week earlier would last a week longer.
   const takeEndAlong = () => {
     const { date: newDate, end } = form.getValues();
-    if (end && isDay(newDate))
+    if (end && isDay(newDate) && (!isEndTyped || end.date === lastDate))
       form.setValue('end.date', movedAlong(end.date, lastDate, newDate), {
         shouldValidate: form.formState.isSubmitted,
       });
@@ -60,7 +61,7 @@ export const EventTimeFields = ({ form }: { form: UseFormReturn<EventInput> }) =
       <Checkbox checked={hasEnd} onChange={setHasEnd}>
         Add an end time
       </Checkbox>
-      {hasEnd && <ClockFields form={form} isEnd />}
+      {hasEnd && <ClockFields form={form} isEnd onDateChange={() => setEndTyped(true)} />}
       <ZoneFields form={form} />
     </>
   );

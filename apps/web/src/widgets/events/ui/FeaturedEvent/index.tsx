@@ -11,7 +11,7 @@ import { EventCard } from '../EventCard';
 
 export const FeaturedEvent = () => {
   const query = useQuery(featuredEventQuery(useWorkspace().team.id));
-  const { edit, editor } = useEventEditor(query.data?.event ? [query.data.event] : []);
+  const { edit, editor } = useEventEditor();
   return (
     <>
       <Loaded query={query} errorTitle="Error Loading the Featured Event" skeleton={null}>

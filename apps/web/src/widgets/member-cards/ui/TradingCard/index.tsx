@@ -20,7 +20,7 @@ const Front = ({ member, explain, isMe, isNew, onOpen, onRemove }: FaceProps) =>
     >
       <li>
         {/* At 200% zoom a laptop has room for the art or the name, so the name goes first. */}
-        <div className="order-last flex flex-1 flex-col p-2 wide:gap-0.5 wide:p-3 [@media(max-height:28rem)]:order-none">
+        <div className="order-last flex flex-1 flex-col p-2 wide:gap-0.5 wide:p-3 short:order-none">
           <MemberName
             member={member}
             face={face}
