@@ -9,7 +9,6 @@ import { type SecurityOptions, createSecurityHeaders } from './security-headers'
 type HttpOptions = SecurityOptions & { trustedProxies: readonly string[] };
 
 const SECOND = 1000;
-const ACCEPTING_MS = 5;
 const DRAIN_LIMIT_MS = 12 * SECOND;
 
 /** Next.js answers 500 to a path whose percent-escapes are not UTF-8. */
@@ -65,7 +64,11 @@ export const createHttpServer = (options: HttpOptions, handle: http.RequestListe
   );
   server.setTimeout(180 * SECOND);
   // Node accepts one connection in each turn of its loop, so others may be waiting unseen behind this.
-  server.on('connection', () => setTimeout(noteRead(null), ACCEPTING_MS));
+  // They get only the next turn: a backlog opens connections, and longer rests would feed it.
+  server.on('connection', () => {
+    const done = noteRead(null);
+    setImmediate(() => setImmediate(done));
+  });
 
   /** Takes no new connections, and lets requests under way finish. */
   const drain = async () => {

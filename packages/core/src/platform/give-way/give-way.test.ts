@@ -64,3 +64,18 @@ it('holds a team’s burst back for a quieter team, and never the other way roun
   await burst;
   expect(started).toEqual([...quiet, ...busy]);
 });
+
+it('starts more of a team’s reads at a turn the longer they have waited', async () => {
+  const { clock, endRead } = await duringRead();
+  const busy = Array(9).fill('busy');
+  for (const end of busy.map(noteRead)) onTestFinished(end);
+  let started = 0;
+  const burst = busy.map((teamId) => turnToStart(teamId).then(() => started++));
+
+  clock.now += 160;
+  endRead();
+  await burst[0];
+
+  expect(started).toBe(3);
+  await Promise.all(burst);
+});

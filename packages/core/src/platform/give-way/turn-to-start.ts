@@ -5,13 +5,18 @@ import { countReads, giveWay } from './give-way';
 /** As many as one page asks for together. */
 const FEW_READS = 3;
 
+/** Each time a line has lasted this long, a turn starts one more, or a team that stays busy would fall behind. */
+const ONE_MORE_EVERY_MS = 75;
+
 const lines = new Map<string, (() => void)[]>();
 
 const serveLine = async (teamId: string, line: (() => void)[]) => {
   lines.set(teamId, line);
-  for (let start = line.shift(); start; start = line.shift()) {
+  const formedAt = performance.now();
+  while (line.length > 0) {
     await giveWay(teamId);
-    start();
+    const more = Math.floor((performance.now() - formedAt) / ONE_MORE_EVERY_MS);
+    for (const start of line.splice(0, 1 + more)) start();
     await setImmediate();
   }
   lines.delete(teamId);
