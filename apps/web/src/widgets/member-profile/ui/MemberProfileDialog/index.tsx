@@ -48,7 +48,10 @@ export const MemberProfileDialog = ({ memberId, onClose }: MemberProfileDialogPr
   const isGone = hasErrorCode(query.error, 'not_found', 'invalid');
   const member = isGone ? undefined : query.data;
 
-  const actions = member && (
+  const hasActions =
+    member &&
+    (!member.inMemoriam || member.id === me.id || Boolean(member.linkedinUrl ?? member.socialUrl));
+  const actions = hasActions && (
     <>
       <OutsideLink href={member.linkedinUrl}>LinkedIn</OutsideLink>
       <OutsideLink href={member.socialUrl}>Social media</OutsideLink>
